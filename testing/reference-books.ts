@@ -19,7 +19,7 @@ export interface ReferenceLog {
 	machineId: string;
 	siteId: string;
 	workerId: string;
-	hours: number;
+	hours: number | null;
 	rate: number;
 	deleted?: boolean;
 }
@@ -37,7 +37,7 @@ const rounded = (value: number, times: number, over: number) => {
 	return Number(product / divisor) + (2n * (product % divisor) >= divisor ? 1 : 0);
 };
 
-export const revenueOf = ({ hours, rate }: ReferenceLog) => rounded(hours, rate, 100);
+export const revenueOf = ({ hours, rate }: ReferenceLog) => rounded(hours ?? 0, rate, 100);
 
 /** Every move with its balance after it; null if a day ends below zero. */
 export const stockLedgerOf = ({ moves, logs }: ReferenceBooks) => {
@@ -95,7 +95,7 @@ export const wageDaysOf = ({ marks, rates }: ReferenceBooks) =>
 export const wageSharesOf = (books: ReferenceBooks) =>
 	wageDaysOf(books).flatMap(({ workerId, date, amount }) => {
 		const logs = books.logs.filter((log) => !log.deleted && log.workerId === workerId && log.date === date);
-		const hoursOfFirst = (count: number) => logs.slice(0, count).reduce((total, { hours }) => total + hours, 0);
+		const hoursOfFirst = (count: number) => logs.slice(0, count).reduce((total, { hours }) => total + (hours ?? 0), 0);
 		const shareOfFirst = (count: number) => rounded(amount, hoursOfFirst(count), hoursOfFirst(logs.length));
 		return logs.map(({ id, machineId, siteId }, index) => ({
 			...{ workLogId: id, machineId, siteId },

@@ -15,23 +15,18 @@ export interface Labels {
 }
 
 const writeMove = (change: Change, move: CaseBooks["stockMoves"][number]): string => {
-	const { itemId, qty, note, date } = move;
-	const basics = { itemId, qty, note };
-	if (move.type === "count") return stockMoveRepository.writeCount(change, null, { ...basics, date, at: move.at });
+	if (move.type === "count") return stockMoveRepository.writeCount(change, null, move);
+	if (move.type === "return") return stockMoveRepository.writeReturn(change, null, move);
 	if (move.type === "in") {
-		const price = move.amount === null ? { unitCost: move.unitCost ?? 0 } : { amount: move.amount };
-		return stockMoveRepository.writePurchase(change, null, {
-			...basics,
-			...price,
-			date,
-			vendorBillId: move.vendorBillId,
-		});
+		const { amount, unitCost, ...purchase } = move;
+		const price = amount === null ? { unitCost: unitCost ?? 0 } : { amount };
+		return stockMoveRepository.writePurchase(change, null, { ...purchase, ...price });
 	}
-	const { workLogId, machineId, siteId } = move;
-	return stockMoveRepository.writeIssue(change, null, {
-		...basics,
-		...(workLogId ? { workLogId } : { date, machineId, siteId }),
-	});
+	const { workLogId, date, machineId, siteId, ...use } = move;
+	const destination = workLogId ? { workLogId } : { date, machineId, siteId };
+	return use.type === "out"
+		? stockMoveRepository.writeIssue(change, null, { ...use, ...destination })
+		: stockMoveRepository.writeDirect(change, null, { ...use, ...destination });
 };
 
 /** Enters a business's books as one change, through the app's own repositories. */
@@ -75,9 +70,10 @@ export const loadBooks = async (store: Store, books: CaseBooks): Promise<Labels>
 		enter("site", books.sites, (row) => recordRepository.writeNamed(change, "site", null, row));
 		enter("item", books.items, (row) => recordRepository.writeNamed(change, "item", null, row));
 		const rates = new Map(books.machines.map(({ id, hourlyRate }) => [labels.idOf("machine", id), hourlyRate]));
-		enter("workLog", books.workLogs, (row) =>
-			workLogRepository.write(change, null, { ...row, rate: row.rate ?? rates.get(row.machineId) ?? 0 }, []),
-		);
+		enter("workLog", books.workLogs, ({ hours, rate, minimumHours, ...row }) => {
+			const price = { rate: rate ?? rates.get(row.machineId) ?? 0, minimumSeconds: minimumHours || null };
+			return workLogRepository.write(change, null, { ...row, ...hours, ...price }, []);
+		});
 		enter("attendance", books.attendance, (row) => attendanceRepository.markNew(change, row));
 		enter("advance", books.advances, (row) => change.create("advance", row));
 		enter("wagePayment", books.wagePayments, (row) => change.create("wagePayment", row));
@@ -85,6 +81,7 @@ export const loadBooks = async (store: Store, books: CaseBooks): Promise<Labels>
 		enter("vendorBill", books.vendorBills, (row) => change.create("vendorBill", row));
 		enter("vendorPayment", books.vendorPayments, (row) => change.create("vendorPayment", row));
 		enter("expense", books.expenses, (row) => change.create("expense", { ...row, receiptId: null }));
+		enter("adjustment", books.adjustments, (row) => change.create("adjustment", row));
 		enter("stockMove", books.stockMoves, (row) => writeMove(change, row));
 	};
 

@@ -1,4 +1,5 @@
 import {
+	type AccountKind,
 	type Cents,
 	DECIMALS,
 	NO_PROFIT_LINES,
@@ -7,10 +8,11 @@ import {
 	profitOf,
 	shiftDay,
 	toFixed,
+	toHundredths,
 	utilization,
 } from "@digbook/core";
 import { EVERY_ROW } from "@/database/sql";
-import type { AccountKind, Db } from "@/database/tables";
+import type { Db } from "@/database/tables";
 import { accountRepository } from "@/repositories/accounts";
 import { businessRepository } from "@/repositories/business";
 import { itemRepository } from "@/repositories/items";
@@ -24,7 +26,7 @@ export type Figures = Record<string, Table>;
 const money = (amount: Cents): string => toFixed(amount, DECIMALS.money);
 
 const splitFigures = (lines: ProfitLines): Record<string, string> => ({
-	hours: toFixed(lines.hours, DECIMALS.hours),
+	hours: toFixed(toHundredths(lines.seconds), DECIMALS.hours),
 	revenue: money(lines.revenue),
 	stock: money(lines.stockUsed + lines.stockLosses),
 	wages: money(lines.wages),
@@ -48,7 +50,7 @@ export const readFigures = async (
 			const lines = rows.get(id) ?? NO_PROFIT_LINES;
 			return {
 				...splitFigures(lines),
-				...(kind === "machine" && { utilization: toFixed(utilization(lines.hours, period, hoursPerDay), 1) }),
+				...(kind === "machine" && { utilization: toFixed(utilization(lines.seconds, period, hoursPerDay), 1) }),
 			};
 		});
 		return { ...named, unassigned: splitFigures(rows.get(null) ?? NO_PROFIT_LINES) };

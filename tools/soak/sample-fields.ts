@@ -1,7 +1,7 @@
 import {
 	ATTENDANCE_STATUSES,
 	EXPENSE_CATEGORIES,
-	type FieldsOf,
+	type EnteredFields,
 	JOB_TYPES,
 	keysOf,
 	type NamedKind,
@@ -56,7 +56,7 @@ export const NAMED_SAMPLES: { [K in NamedKind]: (desk: Desk) => Promise<NamedFie
 	}),
 };
 
-export const samplePay = (desk: Desk): Omit<FieldsOf<"payRate">, "workerId"> => ({
+export const samplePay = (desk: Desk): Omit<EnteredFields<"payRate">, "workerId"> => ({
 	from: desk.day(),
 	payType: desk.random.pick(keysOf(PAY_TYPES)),
 	rate: desk.amount(),
@@ -66,7 +66,7 @@ export type PlainKind =
 	"assignment" | "advance" | "wagePayment" | "clientPayment" | "vendorBill" | "vendorPayment" | "expense";
 
 /** The kinds that a form saves as they are. */
-export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<FieldsOf<K>> } = {
+export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<EnteredFields<K>> } = {
 	assignment: async (desk) => ({
 		date: desk.day(),
 		machineId: await desk.idOf("machine"),

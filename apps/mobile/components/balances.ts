@@ -1,5 +1,4 @@
-import type { Cents } from "@digbook/core";
-import type { AccountKind } from "@/database/tables";
+import type { AccountKind, Cents } from "@digbook/core";
 import type { Figure } from "./Figures";
 
 type Format = (amount: Cents) => string;

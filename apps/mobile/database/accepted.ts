@@ -12,7 +12,7 @@ import {
 } from "@digbook/core";
 import { sql, type Selectable } from "kysely";
 import { refreshDerived } from "./derived";
-import { DERIVED_TABLES } from "./derived/rebuild";
+import { DERIVED_TABLES } from "./derived/schema";
 import { replayItems } from "./derived/stock";
 import { findRecords, localBooks } from "./local-books";
 import { serializeRecord } from "./outbox";

@@ -1,14 +1,15 @@
 import {
 	differsIn,
+	type EnteredFields,
 	type Entry,
 	fieldNamesOf,
-	type FieldsOf,
 	identityOf,
 	ifLive,
 	type Kind,
 	KINDS,
 	parseEntry,
 	Refusal,
+	upgradeRecord,
 } from "@digbook/core";
 import { findRecords } from "./local-books";
 import { refusedChangeOf } from "./outbox";
@@ -30,16 +31,16 @@ export interface Change {
 	userId: string;
 	now: number;
 	/** Returns the id. A kind whose id derives from its fields ignores the one given. */
-	create<K extends Kind>(kind: K, fields: FieldsOf<K>, id?: string): string;
+	create<K extends Kind>(kind: K, fields: EnteredFields<K>, id?: string): string;
 	/** Returns the id, which is new if the fields that it derives from changed. */
-	update<K extends Kind>(kind: K, existing: Stored<K>, fields: Partial<FieldsOf<K>>): string;
+	update<K extends Kind>(kind: K, existing: Stored<K>, fields: Partial<EnteredFields<K>>): string;
 	/** Updates `existing` if there is one, and otherwise creates. */
-	put<K extends Kind>(kind: K, existing: Stored<K> | null | undefined, fields: FieldsOf<K>, id?: string): string;
+	put<K extends Kind>(kind: K, existing: Stored<K> | null | undefined, fields: EnteredFields<K>, id?: string): string;
 	/**
 	 * `put` for a form that fills a slot, such as a seat, and found `seen` in it. If somebody has filled an empty one
 	 * since, the two meet as a conflict, as they would have offline.
 	 */
-	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: FieldsOf<K>): Promise<void>;
+	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: EnteredFields<K>): Promise<void>;
 	remove<K extends Kind>(kind: K, existing: Stored<K>): void;
 	/** Tables that are not synced and were written through `db`, to be announced with the records. */
 	localTables: Set<TableName>;
@@ -87,7 +88,7 @@ export const startChange = (store: Store, db: Db): { change: Change; drafts: Map
 		create(kind, fields, id): string {
 			const now = store.stamp();
 			const stamps = {
-				id: identityOf(kind, fields) ?? id ?? store.newId(),
+				id: identityOf(kind, upgradeRecord(kind, fields)) ?? id ?? store.newId(),
 				createdAt: now,
 				updatedAt: now,
 				deleted: false,

@@ -1,3 +1,4 @@
+import { BOOLEAN_FIELDS } from "@digbook/core";
 import {
 	CompiledQuery,
 	type DatabaseConnection,
@@ -22,7 +23,7 @@ export interface SqliteFile {
 }
 
 /** SQLite has no booleans, so result columns of these names are turned back into them. */
-export const BOOLEAN_COLUMNS = ["deleted", "active", "verified", "mocked", "late", "complete", "membersUnconfirmed"];
+export const BOOLEAN_COLUMNS = [...BOOLEAN_FIELDS, "complete", "membersUnconfirmed"];
 
 const USE_THE_LOG = "pragma journal_mode = wal";
 

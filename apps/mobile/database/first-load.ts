@@ -1,6 +1,7 @@
 import { ALL_KINDS, fieldNamesOf, groupBy } from "@digbook/core";
 import { type Accepted, adoptPulled } from "./accepted";
-import { DERIVED_TABLES, rebuildDerived } from "./derived/rebuild";
+import { rebuildDerived } from "./derived/rebuild";
+import { DERIVED_TABLES } from "./derived/schema";
 import { preparePut } from "./put-rows";
 import { shelveIndexes, unshelveIndexes } from "./shelved-indexes";
 import type { Write } from "./store";

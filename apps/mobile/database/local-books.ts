@@ -59,6 +59,7 @@ const MOVE_COLUMNS = [
 	"move.createdAt",
 	"move.type",
 	"move.at",
+	"move.afterCount",
 	"move.qty",
 	"move.amount",
 	"move.workLogId",

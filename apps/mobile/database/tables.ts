@@ -1,4 +1,16 @@
-import type { Cents, Day, DayWage, Kind, Month, MoveType, RecordOf, StockState, Thousandths } from "@digbook/core";
+import type {
+	AccountKind,
+	Cents,
+	Day,
+	DayWage,
+	Kind,
+	Month,
+	MoveType,
+	RecordOf,
+	Seconds,
+	StockState,
+	Thousandths,
+} from "@digbook/core";
 import type { Generated, Kysely } from "kysely";
 
 export type SyncState = "pending" | "synced" | "failed";
@@ -10,8 +22,6 @@ export interface SyncColumns {
 }
 
 export type Stored<K extends Kind> = RecordOf<K> & SyncColumns;
-
-export type AccountKind = "worker" | "client" | "vendor";
 
 /** One record of an unsent change. A change is the rows that share a `changeId`. */
 export interface OutboxRow {
@@ -73,6 +83,18 @@ export interface StockLedgerRow extends StockState {
 	workLogId: string | null;
 	qtyChange: Thousandths;
 	valueChange: Cents;
+	/** What it takes from the profit. */
+	cost: Cents;
+	/** What that cost is for: the quantity used or lost. */
+	costedQty: Thousandths;
+}
+
+/** A log that has the day's minimum, with the part of it that the log carries and what it then bills. */
+export interface MinimumShareRow {
+	date: Day;
+	workLogId: string;
+	minimumSeconds: Seconds | null;
+	amount: Cents;
 }
 
 export interface WageDayRow extends DayWage {
@@ -109,6 +131,7 @@ export type Tables = { [K in Kind]: Stored<K> } & {
 	/** An unfinished closing sheet, as JSON. */
 	draft: { date: Day; data: string };
 	stockLedger: StockLedgerRow;
+	minimumShare: MinimumShareRow;
 	wageDay: WageDayRow;
 	wageShare: WageShareRow;
 	accountMonth: AccountMonthRow;

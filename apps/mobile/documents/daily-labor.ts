@@ -1,13 +1,15 @@
 import {
 	ATTENDANCE_STATUSES,
 	type Cents,
+	crewOf,
 	type Day,
 	dayPeriod,
 	distinct,
 	formatDistance,
-	formatHours,
+	formatSeconds,
 	formatTime,
-	PAID_HALVES,
+	isAtWork,
+	secondsOf,
 	sumOf,
 } from "@digbook/core";
 import { EVERY_ROW } from "@/database/sql";
@@ -39,7 +41,7 @@ export const dailyLabor = async (
 	const seats = await assignmentRepository.ofDay(db, date);
 	const rows = (await recordRepository.choices(db, "worker")).flatMap(({ id, name }) => {
 		const { status = null, wage = null, checkIns = [] } = sheet.get(id) ?? {};
-		const ownLogs = logs.filter(({ workerId }) => workerId === id);
+		const ownLogs = logs.filter((log) => crewOf(log).includes(id));
 		if (status === null && ownLogs.length === 0) return [];
 		const places = ownLogs.length > 0 ? ownLogs : seats.filter(({ workerId }) => workerId === id);
 		return [
@@ -50,14 +52,14 @@ export const dailyLabor = async (
 				checkIns.map(verification).join("; ") || (status ? "Marked by the office" : ""),
 				distinct(places.map(({ siteName }) => siteName)).join(", "),
 				distinct(places.map(({ machineName }) => machineName)).join(", "),
-				ownLogs.length > 0 ? formatHours(sumOf(ownLogs, ({ hours }) => hours)) : "",
+				ownLogs.length > 0 ? formatSeconds(sumOf(ownLogs, secondsOf)) : "",
 				money(wage ?? 0),
 			],
 		];
 	});
 	const days = [...sheet.values()];
-	const atWork = String(days.filter(({ status }) => status && PAID_HALVES[status] > 0).length);
-	const hours = formatHours(sumOf(logs, (log) => log.hours));
+	const atWork = String(days.filter(({ status }) => isAtWork(status)).length);
+	const hours = formatSeconds(sumOf(logs, secondsOf));
 	const wages = money(sumOf(days, ({ wage }) => wage ?? 0));
 	return {
 		title: "Daily Labor Report",

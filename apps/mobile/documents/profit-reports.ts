@@ -2,7 +2,7 @@ import {
 	type Cents,
 	COST_LINES,
 	costOf,
-	formatHours,
+	formatSeconds,
 	keysOf,
 	marginOfLog,
 	type Period,
@@ -46,32 +46,32 @@ export const workSummary = async (db: Db, split: Split, period: Period, money: M
 	const all: LogSummary = {
 		name: "Total",
 		logs: totalOf("logs"),
-		hours: totalOf("hours"),
+		seconds: totalOf("seconds"),
 		amount: totalOf("amount"),
 		jobCost: totalOf("jobCost"),
-		operatorWage: totalOf("operatorWage"),
+		crewWage: totalOf("crewWage"),
 	};
 	const cells = (group: LogSummary): string[] => {
 		const margin = marginOfLog(group);
 		return [
 			group.name,
 			String(group.logs),
-			formatHours(group.hours),
-			...[group.amount, group.jobCost, group.operatorWage].map(money),
+			formatSeconds(group.seconds),
+			...[group.amount, group.jobCost, group.crewWage].map(money),
 			margin < 0 ? `${money(-margin)} loss` : money(margin),
 		];
 	};
 	return {
 		title: `Work by ${split}`,
 		summary: [
-			{ caption: "Hours", value: formatHours(all.hours) },
+			{ caption: "Hours", value: formatSeconds(all.seconds) },
 			{ caption: "Amount", value: money(all.amount) },
 			{ caption: "Job cost", value: money(all.jobCost) },
 			{ caption: resultCaption("Margin", marginOfLog(all)), value: money(Math.abs(marginOfLog(all))) },
 		],
 		columns: [
 			...texts(split === "machine" ? "Machine" : "Site"),
-			...numbers("Logs", "Hours", "Amount", "Job cost", "Operator wage", "Margin"),
+			...numbers("Logs", "Hours", "Amount", "Job cost", "Crew wage", "Margin"),
 		],
 		rows: groups.map(cells),
 		totals: cells(all),

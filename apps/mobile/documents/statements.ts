@@ -1,74 +1,83 @@
 import {
+	byId,
 	type Cents,
-	compareText,
-	type Day,
+	describeBilled,
 	formatDay,
-	formatHours,
+	formatDuration,
+	formatQuantity,
+	formatSeconds,
+	isMinimumBilled,
 	JOB_TYPES,
 	type Period,
 	sumOf,
 } from "@digbook/core";
+import type { PostingType } from "@/database/postings";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { accountRepository } from "@/repositories/accounts";
 import type { PartyKind } from "@/repositories/parties";
-import { type PaymentRow, paymentRepository } from "@/repositories/payments";
+import { type NamedPosting, postingRepository } from "@/repositories/postings";
 import { recordRepository } from "@/repositories/records";
 import { vendorBillRepository } from "@/repositories/vendor-bills";
-import { workLogRepository } from "@/repositories/work-logs";
+import { titleOfPosting } from "./posting-words";
 import { type Column, numbers, type ReportBody, texts } from "./report";
 
 type Money = (amount: Cents) => string;
 
-interface Line {
-	date: Day;
-	/** The cells between the date and the amounts. */
-	details: string[];
-	charged: Cents | null;
-	paid: Cents | null;
-}
-
+/** The columns between the date and the amounts. */
 interface Layout {
-	details: Column[];
+	columns: Column[];
+	cellsOf: (posting: NamedPosting) => string[];
+	totals: string[];
+	/** What the usual charges are called. */
 	charged: string;
-	/** Oldest first. */
-	charges: Line[];
-	detailsOfPayment: (payment: PaymentRow) => string[];
-	/** The totals of the detail columns. */
-	totals?: string[];
 }
 
-const paymentText = ({ method, reference }: PaymentRow): string =>
-	["Payment", method, reference].filter(Boolean).join(" · ");
+const describe = (posting: NamedPosting): string => {
+	const { itemName, qty, unit, remark } = posting;
+	const title = posting.log ? JOB_TYPES[posting.log.jobType] : titleOfPosting(posting);
+	if (posting.type === "bill") return `${title} ${remark}`.trim();
+	const slip = posting.log && remark ? `Slip ${remark}` : remark;
+	return [title, itemName, qty && unit && formatQuantity(qty, unit), slip].filter(Boolean).join(" · ");
+};
 
 /** Never a log's notes, costs or margin: this goes to the client. */
-const clientLayout = async (db: Db, clientId: string, period: Period, money: Money): Promise<Layout> => {
-	const logs = (await workLogRepository.list(db, { period, clientId }, EVERY_ROW)).reverse();
+const clientLayout = (postings: NamedPosting[], money: Money): Layout => {
+	const isAllByHours = postings.every(({ log }) => !log || (log.per === "hour" && !isMinimumBilled(log)));
 	return {
-		details: [...texts("Job", "Site", "Machine"), ...numbers("Hours", "Rate")],
+		columns: [...texts("Job", "Site", "Machine"), ...numbers(isAllByHours ? "Hours" : "Billed", "Rate")],
+		cellsOf(posting): string[] {
+			const { log, siteName, machineName } = posting;
+			const price = log ? [(isAllByHours ? formatDuration : describeBilled)(log), money(log.rate)] : [];
+			return [describe(posting), siteName ?? "", machineName ?? "", ...price];
+		},
+		totals: isAllByHours ? ["", "", "", formatSeconds(sumOf(postings, ({ seconds }) => seconds))] : [],
 		charged: "Work",
-		charges: logs.map((log) => ({
-			date: log.date,
-			details: [JOB_TYPES[log.jobType], log.siteName, log.machineName, formatHours(log.hours), money(log.rate)],
-			charged: log.amount,
-			paid: null,
-		})),
-		detailsOfPayment: (payment) => [paymentText(payment), payment.siteName ?? ""],
-		totals: ["", "", "", formatHours(sumOf(logs, ({ hours }) => hours))],
 	};
 };
 
-const vendorLayout = async (db: Db, vendorId: string, period: Period): Promise<Layout> => ({
-	details: texts("Entry", "Due"),
-	charged: "Billed",
-	charges: (await vendorBillRepository.list(db, { period, vendorId }, EVERY_ROW)).reverse().map((bill) => ({
-		date: bill.date,
-		details: [`Bill ${bill.billNo}`.trim(), bill.dueDate ? `Due ${formatDay(bill.dueDate)}` : ""],
-		charged: bill.amount,
-		paid: null,
-	})),
-	detailsOfPayment: (payment) => [paymentText(payment)],
-});
+const vendorLayout = async (db: Db, vendorId: string, period: Period, money: Money): Promise<Layout> => {
+	const bills = byId(await vendorBillRepository.list(db, { period, vendorId }, EVERY_ROW));
+	return {
+		columns: texts("Entry", "Due"),
+		cellsOf(posting): string[] {
+			const bill = posting.type === "bill" ? bills.get(posting.id) : undefined;
+			const listed = (bill?.amount ?? 0) - posting.owed;
+			const working = bill && listed > 0 ? ` · ${money(bill.amount)} less ${money(listed)} already on account` : "";
+			return [describe(posting) + working, bill?.dueDate ? `Due ${formatDay(bill.dueDate)}` : ""];
+		},
+		totals: [],
+		charged: "Billed",
+	};
+};
+
+const isCash = ({ type }: NamedPosting): boolean => type === "payment" || type === "refund";
+
+/** What a summary names apart from the usual charges and payments, when there is any. */
+const UNUSUAL: Record<PartyKind, Partial<Record<PostingType, string>>> = {
+	client: { add: "Charges", less: "Discounts", supplied: "Supplied by client", refund: "Refunded" },
+	vendor: { returned: "Returned", less: "Discounts", refund: "Refunded" },
+};
 
 /** Opens with the balance brought forward and runs a balance down its lines. */
 export const statement = async (
@@ -78,43 +87,52 @@ export const statement = async (
 	period: Period,
 	money: Money,
 ): Promise<ReportBody> => {
-	const layout = await (party === "client" ? clientLayout : vendorLayout)(db, partyId, period, money);
+	const postings = await postingRepository.list(db, party, { ...period, partyId }, "oldest", EVERY_ROW);
+	const layout = party === "client" ? clientLayout(postings, money) : await vendorLayout(db, partyId, period, money);
 	const { opening, closing } = await accountRepository.forPeriod(db, party, partyId, period);
-	const payments = (await paymentRepository.list(db, party, { period, partyId }, EVERY_ROW)).reverse();
-	const lines = [
-		...layout.charges,
-		...payments.map((payment): Line => ({
-			date: payment.date,
-			details: layout.detailsOfPayment(payment),
-			charged: null,
-			paid: payment.amount,
-		})),
-	].sort((a, b) => compareText(a.date, b.date));
 
 	const balanceText = (balance: Cents): string => (balance < 0 ? `${money(-balance)} paid ahead` : money(balance));
-	const row = (first: string, { details, charged, paid }: Omit<Line, "date">, balance: Cents): string[] => [
+	const row = (first: string, cells: string[], amounts: string[], balance: Cents): string[] => [
 		first,
-		...layout.details.map((_, index) => details[index] ?? ""),
-		...[charged, paid].map((amount) => (amount === null ? "" : money(amount))),
+		...layout.columns.map((_, index) => cells[index] ?? ""),
+		...amounts,
 		balanceText(balance),
 	];
 	let balance = opening;
-	const rows = [
-		row(formatDay(period.from), { details: ["Brought forward"], charged: null, paid: null }, opening),
-		...lines.map((line) => row(formatDay(line.date), line, (balance += (line.charged ?? 0) - (line.paid ?? 0)))),
-	];
-	const [charged, paid] = [sumOf(lines, (line) => line.charged ?? 0), sumOf(lines, (line) => line.paid ?? 0)];
+	const rows = postings.map((posting) => {
+		const amounts = isCash(posting) ? ["", money(-posting.owed)] : [money(posting.owed), ""];
+		return row(formatDay(posting.date), layout.cellsOf(posting), amounts, (balance += posting.owed));
+	});
+
+	const owedFor = (counts: (posting: NamedPosting) => boolean): Cents =>
+		sumOf(postings.filter(counts), ({ owed }) => owed);
+	const unusual = Object.entries(UNUSUAL[party])
+		.filter(([type]) => postings.some((posting) => posting.type === type))
+		.map(([type, caption]) => ({ caption, value: money(Math.abs(owedFor((posting) => posting.type === type))) }));
+	const paid = 0 - owedFor(isCash);
+
 	return {
 		title: "Statement",
 		subject: (await recordRepository.get(db, party, partyId))?.name,
 		summary: [
 			{ caption: "Brought forward", value: balanceText(opening) },
-			{ caption: layout.charged, value: money(charged) },
-			{ caption: "Paid", value: money(paid) },
+			{
+				caption: layout.charged,
+				value: money(owedFor((posting) => !isCash(posting) && !UNUSUAL[party][posting.type])),
+			},
+			...unusual,
+			{ caption: "Paid", value: money(0 - owedFor(({ type }) => type === "payment")) },
 			{ caption: "Closing balance", value: balanceText(closing) },
 		],
-		columns: [...texts("Date"), ...layout.details, ...numbers(layout.charged, "Paid", "Balance")],
-		rows: lines.length === 0 && opening === 0 ? [] : rows,
-		totals: row("Total", { details: layout.totals ?? [], charged, paid }, closing),
+		columns: [
+			...texts("Date"),
+			...layout.columns,
+			...numbers(unusual.length > 0 ? "Amount" : layout.charged, "Paid", "Balance"),
+		],
+		rows:
+			rows.length === 0 && opening === 0
+				? []
+				: [row(formatDay(period.from), ["Brought forward"], ["", ""], opening), ...rows],
+		totals: row("Total", layout.totals, [owedFor((posting) => !isCash(posting)), paid].map(money), closing),
 	};
 };

@@ -1,4 +1,4 @@
-import type { FieldsOf, Kind, NamedKind } from "@digbook/core";
+import type { EnteredFields, Kind, NamedKind } from "@digbook/core";
 import type { UseQueryResult } from "@tanstack/react-query";
 import type { Db, Stored } from "@/database/tables";
 import { type NamedFields, recordRepository } from "@/repositories/records";
@@ -17,9 +17,14 @@ export const useChoices = defineQuery(recordRepository.choices);
 export const useHasHistory = defineQuery(recordRepository.hasHistory);
 
 export const useWriteRecord = defineCommand(
-	(change, kind: Kind, existing: Stored<Kind> | null, fields: FieldsOf<Kind>, id?: string) =>
+	(change, kind: Kind, existing: Stored<Kind> | null, fields: EnteredFields<Kind>, id?: string) =>
 		change.put(kind, existing, fields, id),
-) as () => <K extends Kind>(kind: K, existing: Stored<K> | null, fields: FieldsOf<K>, id?: string) => Promise<string>;
+) as () => <K extends Kind>(
+	kind: K,
+	existing: Stored<K> | null,
+	fields: EnteredFields<K>,
+	id?: string,
+) => Promise<string>;
 
 export const useWriteNamed = defineCommand(recordRepository.writeNamed<NamedKind>) as () => <K extends NamedKind>(
 	kind: K,

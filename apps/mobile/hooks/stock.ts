@@ -3,9 +3,8 @@ import type { Db, Stored } from "@/database/tables";
 import { itemRepository } from "@/repositories/items";
 import { recordRepository } from "@/repositories/records";
 import { type MoveRow, stockLedgerRepository } from "@/repositories/stock-ledger";
-import { billedAs, type Delivery, stockMoveRepository } from "@/repositories/stock-moves";
+import { stockMoveRepository } from "@/repositories/stock-moves";
 import { stockQuoteRepository } from "@/repositories/stock-quotes";
-import { vendorBillRepository } from "@/repositories/vendor-bills";
 import { defineCommand } from "./commands";
 import { definePagedQuery, defineQuery } from "./queries";
 
@@ -43,15 +42,7 @@ export const useIssueQuotes = defineQuery(stockQuoteRepository.issues);
 export const useCountQuote = defineQuery(stockQuoteRepository.count);
 export const useEndCounts = defineQuery(stockQuoteRepository.endCounts);
 
-export const useWriteDelivery = defineCommand(
-	async (change, existing: Stored<"stockMove"> | null, delivery: Delivery, lowerBill: boolean) => {
-		if (existing && lowerBill) await vendorBillRepository.dropUncovered(change, existing.id, billedAs(delivery));
-		stockMoveRepository.writeDelivery(change, existing, delivery);
-	},
-);
-export const useRemoveMove = defineCommand(async (change, move: Stored<"stockMove">, lowerBill: boolean) => {
-	if (lowerBill) await vendorBillRepository.dropUncovered(change, move.id, null);
-	change.remove("stockMove", move);
-});
+export const useWriteDelivery = defineCommand(stockMoveRepository.saveDelivery);
+export const useRemoveMove = defineCommand(stockMoveRepository.remove);
 export const useWriteIssue = defineCommand(stockMoveRepository.writeIssue);
 export const useWriteCount = defineCommand(stockMoveRepository.writeCount);

@@ -2,8 +2,9 @@ import { type Day, dayPeriod } from "@digbook/core";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { attendanceRepository } from "@/repositories/attendance";
+import { logEntryRepository } from "@/repositories/log-entries";
 import { logProposalRepository } from "@/repositories/log-proposals";
-import { type EditableLog, type IssueLine, type LogFields, workLogRepository } from "@/repositories/work-logs";
+import { workLogRepository } from "@/repositories/work-logs";
 import { defineCommand, defineLookup } from "./commands";
 import { definePagedQuery, defineQuery } from "./queries";
 
@@ -24,24 +25,5 @@ export const useLogProposal = defineQuery(
 
 export const useMarkLeftBy = defineLookup(attendanceRepository.markLeftBy);
 
-export interface LogEntry {
-	id: string;
-	fields: LogFields;
-	issues: IssueLine[];
-	markPresent: boolean;
-	/** Take back the mark that the log leaves behind by moving to another day or operator. */
-	unmarkOld: boolean;
-}
-
-export const useWriteLog = defineCommand(
-	async (change, existing: EditableLog | null, { id, fields, issues, markPresent, unmarkOld }: LogEntry) => {
-		if (unmarkOld) await attendanceRepository.takeBackMarkLeftBy(change, id, fields);
-		workLogRepository.write(change, existing, fields, issues, id);
-		if (markPresent) await attendanceRepository.markUnmarkedPresent(change, fields.date, [fields.workerId]);
-	},
-);
-
-export const useRemoveLog = defineCommand(async (change, id: string, stock: "return" | "keep", unmark: boolean) => {
-	if (unmark) await attendanceRepository.takeBackMarkLeftBy(change, id, null);
-	await workLogRepository.remove(change, id, stock);
-});
+export const useWriteLog = defineCommand(logEntryRepository.write);
+export const useRemoveLog = defineCommand(logEntryRepository.remove);

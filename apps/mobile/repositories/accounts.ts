@@ -1,7 +1,17 @@
-import { ALL_TIME, type Cents, type Day, monthOf, monthPeriod, type Period, shiftDay, sum } from "@digbook/core";
+import {
+	type AccountKind,
+	ALL_TIME,
+	type Cents,
+	type Day,
+	monthOf,
+	monthPeriod,
+	type Period,
+	shiftDay,
+	sum,
+} from "@digbook/core";
 import { sql } from "kysely";
 import { accountMovements } from "@/database/derived/accounts";
-import type { AccountKind, Db } from "@/database/tables";
+import type { Db } from "@/database/tables";
 
 export interface AccountTotals {
 	/** The sum of the balances above zero. */
@@ -17,7 +27,7 @@ export const accountRepository = {
 		const month = monthOf(through);
 		const { rows } = await sql<{ partyId: string; balance: Cents }>`
 			select partyId, sum(amount) as balance from (
-				select id as partyId, ${account === "worker" ? sql`0` : sql`openingBalance`} as amount from ${sql.table(account)} where not deleted
+				select id as partyId, openingBalance as amount from ${sql.table(account)} where not deleted
 				union all select partyId, amount from ${sql.table("accountMonth")} where account = ${account} and month < ${month}
 				union all select partyId, amount from ${accountMovements(account, { from: monthPeriod(month).from, to: through })}
 			) group by partyId`.execute(db);

@@ -4,10 +4,11 @@ import {
 	type Day,
 	dayPeriod,
 	groupBy,
-	type Hundredths,
 	monthOf,
 	monthPeriod,
 	Refusal,
+	type Seconds,
+	secondsOf,
 	sumOf,
 	wagesFor,
 } from "@digbook/core";
@@ -28,7 +29,7 @@ export interface MachineDay {
 	proposal: LogProposal;
 	helperId: string | null;
 	/** Set once the machine has a log that day. */
-	done: { hours: Hundredths; amount: Cents } | null;
+	done: { seconds: Seconds; amount: Cents } | null;
 }
 
 export interface DayToClose {
@@ -83,7 +84,7 @@ export const dayCloseRepository = {
 			({ machineId, name, ...proposal }): MachineDay => {
 				const logged = logs.get(machineId);
 				const done = logged
-					? { hours: sumOf(logged, ({ hours }) => hours), amount: sumOf(logged, ({ amount }) => amount) }
+					? { seconds: sumOf(logged, secondsOf), amount: sumOf(logged, ({ amount }) => amount) }
 					: null;
 				return { machineId, name, proposal, helperId: helpers.get(machineId) ?? null, done };
 			},

@@ -4,18 +4,18 @@ import {
 	FUEL_BASELINE_DAYS,
 	type FuelComparison,
 	type FuelSpan,
-	type Hundredths,
 	type Period,
+	type Seconds,
 	shiftDay,
 	type Thousandths,
 } from "@digbook/core";
-import { sql } from "kysely";
+import { LOG_SECONDS } from "@/database/postings";
 import { byName, isWithin, type Page, total } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { isListed, type NamedFilter } from "./records";
 import { workLogRepository } from "./work-logs";
 
-export type MachineRow = Stored<"machine"> & { hours: Hundredths };
+export type MachineRow = Stored<"machine"> & { seconds: Seconds };
 
 /** A machine's fuel in one unit. Quantities in different units are never added. */
 export interface FuelUse extends FuelComparison {
@@ -28,7 +28,7 @@ const fuelByUnit = (db: Db, machineId: string, period: Period): Promise<{ unit: 
 	db
 		.selectFrom("stockLedger as ledger")
 		.crossJoin("item")
-		.select(["item.unit", total(sql`-ledger.qtyChange`).as("qty")])
+		.select(["item.unit", total("ledger.costedQty").as("qty")])
 		.where(isWithin("ledger.date", period))
 		.where("ledger.machineId", "=", machineId)
 		.whereRef("item.id", "=", "ledger.itemId")
@@ -46,12 +46,12 @@ export const machineRepository = {
 			.select((query) =>
 				query
 					.selectFrom("workLog")
-					.select(total("hours").as("hours"))
+					.select(total(LOG_SECONDS).as("seconds"))
 					.whereRef("machineId", "=", "machine.id")
 					.where(isWithin("date", period))
 					.where("workLog.deleted", "=", false)
 					.$asScalar()
-					.as("hours"),
+					.as("seconds"),
 			)
 			.where(isListed("machine", filter, "type", "regNo"))
 			.orderBy(byName())
@@ -63,14 +63,14 @@ export const machineRepository = {
 	/** Fuel issued in the period, beside the machine's own days before it. */
 	async fuelUse(db: Db, machineId: string, period: Period): Promise<FuelUse[]> {
 		const before = daysEnding(shiftDay(period.from, -1), FUEL_BASELINE_DAYS);
-		const { hours } = await workLogRepository.totals(db, { period, machineId });
-		const { hours: hoursBefore } = await workLogRepository.totals(db, { period: before, machineId });
+		const { seconds } = await workLogRepository.totals(db, { period, machineId });
+		const { seconds: secondsBefore } = await workLogRepository.totals(db, { period: before, machineId });
 		const fuelBefore = await fuelByUnit(db, machineId, before);
 		return (await fuelByUnit(db, machineId, period)).map(({ unit, qty }) => {
-			const current = { qty, hours };
+			const current = { qty, seconds };
 			const baseline = {
 				qty: fuelBefore.find((fuel) => fuel.unit.toLowerCase() === unit.toLowerCase())?.qty ?? 0,
-				hours: hoursBefore,
+				seconds: secondsBefore,
 			};
 			return { unit, current, baseline, ...compareFuelUse(current, baseline) };
 		});

@@ -18,6 +18,7 @@ export interface PaymentRow {
 	date: Day;
 	amount: Cents;
 	method: string;
+	refund: boolean;
 	/** Only a client's payment has these two. */
 	reference: string;
 	siteName: string | null;
@@ -43,6 +44,7 @@ export const paymentRepository = {
 				"date",
 				"amount",
 				"method",
+				"refund",
 				"syncState",
 				(party === "client" ? sql.ref<string>("reference") : sql.lit<string>("")).as("reference"),
 				(party === "client" ? nameOf<string | null>("site", "clientPayment.siteId") : sql.lit<string | null>(null)).as(
@@ -54,10 +56,11 @@ export const paymentRepository = {
 			.$call(latestFirst(page))
 			.execute(),
 
+	/** Less what was refunded. */
 	totals: (db: Db, party: PartyKind, filter: PaymentFilter): Promise<{ payments: number; amount: Cents }> =>
 		db
 			.selectFrom(PAYMENT_KINDS[party])
-			.select([sql<number>`count(*)`.as("payments"), total("amount").as("amount")])
+			.select([sql<number>`count(*)`.as("payments"), total(sql`iif(refund, -amount, amount)`).as("amount")])
 			.where(isInFilter(party, filter))
 			.executeTakeFirstOrThrow(),
 };

@@ -1,4 +1,4 @@
-import { type FieldsOf, hasHistory, ifLive, type Kind, NAMED_KINDS, type NamedKind } from "@digbook/core";
+import { type EnteredFields, hasHistory, ifLive, type Kind, NAMED_KINDS, type NamedKind } from "@digbook/core";
 import { type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, localBooks } from "@/database/local-books";
@@ -18,7 +18,9 @@ export interface Choice {
 }
 
 /** What a form holds of a machine, worker, client, vendor, site or item. */
-export type NamedFields<K extends NamedKind> = Omit<FieldsOf<K>, "active" | "deactivatedAt"> & { active?: boolean };
+export type NamedFields<K extends NamedKind> = Omit<EnteredFields<K>, "active" | "deactivatedAt"> & {
+	active?: boolean;
+};
 
 /** The condition of a list of named records. */
 export const isListed = (
@@ -71,7 +73,7 @@ export const recordRepository = {
 	): string {
 		const active = fields.active ?? existing?.active ?? true;
 		const deactivatedAt = active ? null : (existing?.deactivatedAt ?? change.now);
-		return change.put(kind, existing, { ...fields, active, deactivatedAt } as FieldsOf<K>, id);
+		return change.put(kind, existing, { ...fields, active, deactivatedAt } as EnteredFields<K>, id);
 	},
 
 	setActive(change: Change, kind: NamedKind, record: Stored<NamedKind>, active: boolean): void {

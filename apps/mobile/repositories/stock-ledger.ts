@@ -23,8 +23,8 @@ export interface QuantityAndValue {
 	value: Cents;
 }
 
-/** opening + in + out + count = closing, where `out` is negative and `count` is either. */
-export type LedgerSummary = Record<"opening" | MoveType | "closing", QuantityAndValue>;
+/** opening + in + out + return + count = closing, where `out` and `return` are negative and `count` is either. */
+export type LedgerSummary = Record<"opening" | Exclude<MoveType, "direct"> | "closing", QuantityAndValue>;
 
 export interface MoveRow extends StockLedgerRow {
 	itemName: string;
@@ -121,6 +121,7 @@ export const stockLedgerRepository = {
 			opening: figures(await stockBefore(db, itemId, period.from)),
 			in: of("in"),
 			out: of("out"),
+			return: of("return"),
 			count: of("count"),
 			closing: figures((await itemRepository.get(db, itemId, period.to)) ?? undefined),
 		};
@@ -162,8 +163,8 @@ export const stockLedgerRepository = {
 				"item.name",
 				"item.kind",
 				"item.unit",
-				total(sql`-qtyChange`).as("qty"),
-				total(sql`-valueChange`).as("value"),
+				total("costedQty").as("qty"),
+				total("cost").as("value"),
 			])
 			.where(isWithin("ledger.date", period))
 			.where(`ledger.${column}`, "=", id)

@@ -4,6 +4,7 @@ import {
 	type CountMoment,
 	type Day,
 	distinct,
+	type EnteredFields,
 	type FieldsOf,
 	sumOf,
 	type TenThousandths,
@@ -13,7 +14,7 @@ import type { Change } from "@/database/change";
 import { findRecords } from "@/database/local-books";
 import type { Db, Stored } from "@/database/tables";
 import { recordRepository } from "./records";
-import type { BilledAs } from "./vendor-bills";
+import { type BilledAs, vendorBillRepository } from "./vendor-bills";
 
 type Move = Stored<"stockMove">;
 
@@ -24,9 +25,14 @@ interface MoveBasics {
 }
 
 export type Price = { unitCost: TenThousandths } | { amount: Cents };
-export type PurchaseFields = MoveBasics & Price & { date: Day; vendorBillId: string | null };
-export type IssueFields = MoveBasics &
-	({ workLogId: string } | { date: Day; machineId: string | null; siteId: string | null });
+type Optional<Name extends keyof Move> = Partial<Pick<Move, Name>>;
+type Destination = { workLogId: string } | { date: Day; machineId: string | null; siteId: string | null };
+
+export type PurchaseFields = MoveBasics &
+	Price & { date: Day; vendorBillId: string | null } & Optional<"vendorId" | "afterCount">;
+export type IssueFields = MoveBasics & Destination & Optional<"afterCount">;
+export type DirectFields = MoveBasics & Price & Destination & Optional<"vendorId" | "vendorBillId" | "fromClient">;
+export type ReturnFields = MoveBasics & { date: Day; amount: Cents } & Optional<"vendorId" | "afterCount">;
 export type CountFields = MoveBasics & { date: Day; at: CountMoment };
 
 /** Several lines bought together: paid on the spot, on a bill that exists, or on a new one. */
@@ -40,7 +46,7 @@ export interface Delivery {
 		| (Pick<FieldsOf<"vendorBill">, "vendorId" | "billNo" | "dueDate"> & { amount: Cents | null });
 }
 
-const NO_OPTIONS: Omit<FieldsOf<"stockMove">, keyof MoveBasics | "type"> = {
+const NO_OPTIONS: Omit<EnteredFields<"stockMove">, keyof MoveBasics | "type"> = {
 	date: null,
 	at: null,
 	unitCost: null,
@@ -113,6 +119,23 @@ export const stockMoveRepository = {
 
 	writeIssue: (change: Change, existing: Move | null, fields: IssueFields, id?: string): string =>
 		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "out" }, id),
+
+	writeDirect: (change: Change, existing: Move | null, fields: DirectFields, id?: string): string =>
+		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "direct", amount: purchaseAmount(fields) }, id),
+
+	writeReturn: (change: Change, existing: Move | null, fields: ReturnFields, id?: string): string =>
+		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "return" }, id),
+
+	/** With `lowerBill`, what an edit takes off a purchase also comes off its bill. */
+	async saveDelivery(change: Change, existing: Move | null, delivery: Delivery, lowerBill: boolean): Promise<void> {
+		if (existing && lowerBill) await vendorBillRepository.dropUncovered(change, existing.id, billedAs(delivery));
+		stockMoveRepository.writeDelivery(change, existing, delivery);
+	},
+
+	async remove(change: Change, move: Move, lowerBill: boolean): Promise<void> {
+		if (lowerBill) await vendorBillRepository.dropUncovered(change, move.id, null);
+		change.remove("stockMove", move);
+	},
 
 	writeCount: (change: Change, existing: Move | null, fields: CountFields): string =>
 		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "count" }),

@@ -56,6 +56,7 @@ export const stockQuoteRepository = {
 				createdAt: entered.get(id) ?? NOT_YET_ENTERED + index,
 				type: "out",
 				at: null,
+				afterCount: false,
 				qty,
 				amount: null,
 				date,
@@ -83,7 +84,16 @@ export const stockQuoteRepository = {
 		const others = (await movesFrom(db, itemId, from)).filter(
 			(move) => move.id !== replacedId && move.date <= date && !(move.date === date && move.at === at),
 		);
-		const draft: DatedMove = { id: "", createdAt: NOT_YET_ENTERED, type: "count", at, qty, amount: null, date };
+		const draft: DatedMove = {
+			id: "",
+			createdAt: NOT_YET_ENTERED,
+			type: "count",
+			at,
+			afterCount: false,
+			qty,
+			amount: null,
+			date,
+		};
 		const costed = replayStock(await stockBefore(db, itemId, from), [...others, draft]).find(
 			({ move }) => move === draft,
 		);

@@ -2,6 +2,7 @@ import { ALL_TIME, type Cents, type Period } from "@digbook/core";
 import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, findReferrers } from "@/database/local-books";
+import { BILL_REMAINDER, BILL_STOCK } from "@/database/postings";
 import { allOf, isWithin, latestFirst, type Page, total } from "@/database/sql";
 import type { Db, Stored, Tables } from "@/database/tables";
 import { nameOf, recordRepository } from "./records";
@@ -38,11 +39,6 @@ export interface Uncovered {
 
 const MOST_CHOICES = 200;
 
-const billStock: RawBuilder<Cents> = sql`(select ${total("line.amount")} from ${sql.table("stockMove")} as line
-	where line.vendorBillId = vendorBill.id and not line.deleted)`;
-
-export const billRemainder: RawBuilder<Cents> = sql`max(0, vendorBill.amount - ${billStock})`;
-
 const isInFilter = ({ period, vendorId }: BillFilter): RawBuilder<SqlBool> =>
 	allOf([sql`not deleted`, isWithin("date", period), vendorId !== undefined && sql`vendorId = ${vendorId}`]);
 
@@ -54,8 +50,8 @@ const selectRows = (db: Db): SelectQueryBuilder<Tables, "vendorBill", BillRow> =
 			nameOf("vendor", "vendorBill.vendorId").as("vendorName"),
 			nameOf<string | null>("machine", "vendorBill.machineId").as("machineName"),
 			nameOf<string | null>("site", "vendorBill.siteId").as("siteName"),
-			billStock.as("stock"),
-			billRemainder.as("remainder"),
+			BILL_STOCK.as("stock"),
+			BILL_REMAINDER.as("remainder"),
 		]);
 
 export const vendorBillRepository = {
@@ -65,7 +61,7 @@ export const vendorBillRepository = {
 	totals: (db: Db, filter: BillFilter): Promise<{ bills: number; amount: Cents; remainder: Cents }> =>
 		db
 			.selectFrom("vendorBill")
-			.select([sql<number>`count(*)`.as("bills"), total("amount").as("amount"), total(billRemainder).as("remainder")])
+			.select([sql<number>`count(*)`.as("bills"), total("amount").as("amount"), total(BILL_REMAINDER).as("remainder")])
 			.where(isInFilter(filter))
 			.executeTakeFirstOrThrow(),
 

@@ -1,21 +1,26 @@
 import {
-	amountForHours,
+	amountOfLog,
 	byId,
 	type Cents,
 	type Day,
-	type FieldsOf,
-	hoursWorked,
+	type EnteredFields,
+	fieldNamesOf,
 	type Hundredths,
 	inOrderOfEntry,
 	LIMITS,
 	type LogSurroundings,
 	type Period,
+	type Seconds,
 	type Thousandths,
+	timeWorked,
+	upgradeRecord,
 } from "@digbook/core";
 import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
+import { asBilled } from "@/database/derived/minimums";
 import { findReferrers } from "@/database/local-books";
-import { allOf, byName, isWithin, latestFirst, type Page, total } from "@/database/sql";
+import { LOG_SECONDS } from "@/database/postings";
+import { allOf, byName, isAmong, isWithin, latestFirst, type Page, total } from "@/database/sql";
 import type { Db, Stored, Tables } from "@/database/tables";
 import { attendanceRepository } from "./attendance";
 import { lastReading } from "./log-proposals";
@@ -32,22 +37,24 @@ export interface LogFilter {
 
 export interface LogTotals {
 	logs: number;
-	hours: Hundredths;
+	seconds: Seconds;
 	amount: Cents;
 }
 
-export type LogSummary = LogTotals & Pick<LogRow, "jobCost" | "operatorWage"> & { name: string };
+export type LogSummary = LogTotals & Pick<LogRow, "jobCost" | "crewWage"> & { name: string };
 
-export type LogRow = Stored<"workLog"> & {
+/** For reading only: its amount and minimum are as billed, once the day has shared its minimum. */
+export type LogRow = Omit<Stored<"workLog">, "version"> & {
 	machineName: string;
 	workerName: string;
+	helperName: string | null;
 	siteName: string;
 	jobCost: Cents;
-	operatorWage: Cents;
+	crewWage: Cents;
 };
 
 /** `hours` counts only where a meter reading is missing. */
-export type LogFields = Omit<FieldsOf<"workLog">, "hours" | "amount" | "createdBy"> & { hours: Hundredths | null };
+export type LogFields = Omit<EnteredFields<"workLog">, "amount" | "createdBy">;
 
 export interface IssueLine {
 	/** The move's id, chosen by the form so that a refusal can point at its line. */
@@ -81,20 +88,25 @@ const isInFilter = ({ period, machineId, siteId, clientId }: LogFilter): RawBuil
 		clientId !== undefined && sql`+siteId in (select id from ${sql.table("site")} where clientId = ${clientId})`,
 	]);
 
+const AS_STORED = [...fieldNamesOf("workLog"), "syncState"].filter(
+	(name) => name !== "amount" && name !== "minimumSeconds",
+) as Exclude<keyof Stored<"workLog">, "amount" | "minimumSeconds">[];
+
 const selectRows = (db: Db): SelectQueryBuilder<Tables, "workLog", LogRow> =>
 	db
 		.selectFrom("workLog")
-		.selectAll()
+		.select(AS_STORED)
 		.select([
+			asBilled("amount").as("amount"),
+			asBilled("minimumSeconds").as("minimumSeconds"),
+			nameOf<string | null>("worker", "workLog.helperId").as("helperName"),
 			nameOf("machine", "workLog.machineId").as("machineName"),
 			nameOf("worker", "workLog.workerId").as("workerName"),
 			nameOf("site", "workLog.siteId").as("siteName"),
-			sql<Cents>`(select ${total(sql`-valueChange`)} from ${sql.table("stockLedger")} where workLogId = workLog.id)`.as(
-				"jobCost",
-			),
+			sql<Cents>`(select ${total("cost")} from ${sql.table("stockLedger")} where workLogId = workLog.id)`.as("jobCost"),
 			sql<Cents>`(select ${total("share.amount")} from ${sql.table("wageShare")} as share
-				where share.date = workLog.date and share.workerId = workLog.workerId and share.workLogId = workLog.id)`.as(
-				"operatorWage",
+				where share.date = workLog.date and share.workerId in (workLog.workerId, workLog.helperId) and share.workLogId = workLog.id)`.as(
+				"crewWage",
 			),
 		]);
 
@@ -117,18 +129,18 @@ const comesBefore = ({ id, date, startMeter, endMeter }: LogDraft): RawBuilder<S
 	return sql`id != ${id} and (date = ${date} and (${enteredLater} or ${runsOn})) is not 1`;
 };
 
-const hoursOn = async (
+const secondsOn = async (
 	db: Db,
 	{ id, date }: LogDraft,
 	column: "machineId" | "workerId",
 	value: string,
-): Promise<Hundredths> => {
+): Promise<Seconds> => {
 	const query = db
 		.selectFrom("workLog")
-		.select(total("hours").as("hours"))
+		.select(total(LOG_SECONDS).as("seconds"))
 		.where(column, "=", value)
 		.where("date", "=", date);
-	return (await query.where("id", "!=", id).where("deleted", "=", false).executeTakeFirstOrThrow()).hours;
+	return (await query.where("id", "!=", id).where("deleted", "=", false).executeTakeFirstOrThrow()).seconds;
 };
 
 export const workLogRepository = {
@@ -139,7 +151,11 @@ export const workLogRepository = {
 	totals: (db: Db, filter: LogFilter): Promise<LogTotals> =>
 		db
 			.selectFrom("workLog")
-			.select([sql<number>`count(*)`.as("logs"), total("hours").as("hours"), total("amount").as("amount")])
+			.select([
+				sql<number>`count(*)`.as("logs"),
+				total(LOG_SECONDS).as("seconds"),
+				total(asBilled("amount")).as("amount"),
+			])
 			.where(isInFilter(filter))
 			.executeTakeFirstOrThrow(),
 
@@ -150,14 +166,17 @@ export const workLogRepository = {
 			.select([
 				sql.ref<string>(`${split}Name`).as("name"),
 				sql<number>`count(*)`.as("logs"),
-				total("hours").as("hours"),
+				total(LOG_SECONDS).as("seconds"),
 				total("amount").as("amount"),
 				total("jobCost").as("jobCost"),
-				total("operatorWage").as("operatorWage"),
+				total("crewWage").as("crewWage"),
 			])
 			.groupBy(`${split}Id`)
 			.orderBy(byName())
 			.execute(),
+
+	find: async (db: Db, ids: string[]): Promise<LogRow[]> =>
+		ids.length === 0 ? [] : selectRows(db).where(isAmong("id", ids)).execute(),
 
 	/** A deleted log too, since its issues may still lead to it. */
 	get: async (db: Db, id: string): Promise<LogRow | null> =>
@@ -170,7 +189,12 @@ export const workLogRepository = {
 			? (await unsentRepository.refused(db, "stockMove")).filter(({ workLogId }) => workLogId === id)
 			: [];
 		const issues = byId([...(await findReferrers(db, "stockMove", "workLogId", [id])), ...refusedIssues.reverse()]);
-		return log && { log, issues: [...issues.values()].filter(({ deleted }) => !deleted).sort(inOrderOfEntry) };
+		return (
+			log && {
+				log,
+				issues: [...issues.values()].filter(({ type, deleted }) => type === "out" && !deleted).sort(inOrderOfEntry),
+			}
+		);
 	},
 
 	async surroundings(db: Db, draft: LogDraft): Promise<LogSurroundings> {
@@ -193,22 +217,18 @@ export const workLogRepository = {
 					.executeTakeFirstOrThrow()
 			).reading,
 			overlapping: overlapping || null,
-			machineHours: await hoursOn(db, draft, "machineId", machineId),
-			workerHours: await hoursOn(db, draft, "workerId", workerId),
+			machineSeconds: await secondsOn(db, draft, "machineId", machineId),
+			workerSeconds: await secondsOn(db, draft, "workerId", workerId),
 			operatorStatus: await attendanceRepository.statusOf(db, workerId, date),
 		};
 	},
 
 	/** Writes a log and makes its issues the given lines. Returns the log's id. */
 	write(change: Change, existing: EditableLog | null, fields: LogFields, lines: IssueLine[], id?: string): string {
-		const hours = hoursWorked(fields, fields.hours) ?? 0;
-		const createdBy = existing?.log.createdBy ?? change.userId;
-		const workLogId = change.put(
-			"workLog",
-			existing?.log,
-			{ ...fields, hours, amount: amountForHours(hours, fields.rate), createdBy },
-			id,
-		);
+		const entered = upgradeRecord("workLog", { createdBy: change.userId, ...existing?.log, ...fields });
+		const work = { ...entered, ...timeWorked(entered, entered) };
+		const workLogId = change.put("workLog", existing?.log, { ...work, amount: amountOfLog(work) }, id);
+
 		const dropped = byId(existing?.issues ?? []);
 		for (const { id: moveId, itemId, qty } of lines) {
 			const issue = dropped.get(moveId) ?? null;

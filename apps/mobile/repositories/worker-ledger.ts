@@ -10,9 +10,11 @@ import {
 	type Period,
 	sumOf,
 } from "@digbook/core";
-import { isWithin } from "@/database/sql";
-import type { Db, SyncState } from "@/database/tables";
+import type { Posting, PostingType } from "@/database/postings";
+import { EVERY_ROW, isWithin } from "@/database/sql";
+import type { Db } from "@/database/tables";
 import { accountRepository } from "./accounts";
+import { postingRepository } from "./postings";
 
 /** Paid days of one month at one rate. `date` is the last of them. */
 export interface WageRun extends Pay {
@@ -24,27 +26,20 @@ export interface WageRun extends Pay {
 	amount: Cents;
 }
 
-export interface CashLine {
-	kind: "advance" | "wagePayment";
-	id: string;
-	createdAt: number;
-	date: Day;
-	amount: Cents;
-	remark: string;
-	syncState: SyncState;
-}
-
-export type LedgerLine = (WageRun | CashLine) & { due: Cents };
+export type LedgerLine = (WageRun | Posting) & { due: Cents };
 
 export interface WorkerLedger {
 	opening: Cents;
 	closing: Cents;
 	earned: Cents;
+	extra: Cents;
+	deductions: Cents;
 	advances: Cents;
+	handedBack: Cents;
 	payments: Cents;
 	/** How `earned` is worked out. */
 	working: WageRun[];
-	/** Oldest first. Each advance or payment cuts a run of days, so the due beside it is the due on its day. */
+	/** Oldest first. Each other entry cuts a run of days, so the due beside it is the due on its day. */
 	lines: LedgerLine[];
 }
 
@@ -81,24 +76,6 @@ const toRuns = (days: DayWage[]): WageRun[] =>
 		];
 	});
 
-const cashLines = async (db: Db, kind: CashLine["kind"], workerId: string, period: Period): Promise<CashLine[]> => {
-	const rows = await db
-		.selectFrom(kind)
-		.select([
-			"id",
-			"createdAt",
-			"date",
-			"amount",
-			"syncState",
-			kind === "advance" ? "note as remark" : "method as remark",
-		])
-		.where("workerId", "=", workerId)
-		.where(isWithin("date", period))
-		.where("deleted", "=", false)
-		.execute();
-	return rows.map((row) => ({ kind, ...row }));
-};
-
 export const workerLedgerRepository = {
 	async forPeriod(db: Db, workerId: string, period: Period): Promise<WorkerLedger> {
 		const { opening, closing } = await accountRepository.forPeriod(db, "worker", workerId, period);
@@ -110,23 +87,26 @@ export const workerLedgerRepository = {
 			.orderBy("date")
 			.execute();
 		const days = attended.filter(({ status }) => PAID_HALVES[status] > 0);
-		const advances = await cashLines(db, "advance", workerId, period);
-		const payments = await cashLines(db, "wagePayment", workerId, period);
-		const cash = [...advances, ...payments].sort((a, b) => compareText(a.date, b.date) || a.createdAt - b.createdAt);
-
+		const cash = (await postingRepository.list(db, "worker", { ...period, partyId: workerId }, "oldest", EVERY_ROW))
+			.filter(({ type }) => type !== "wage")
+			.sort((a, b) => compareText(a.date, b.date) || a.createdAt - b.createdAt);
 		const daysBeforeCash = groupBy(days, (day) => cash.find(({ date }) => date >= day.date));
 		let due = opening;
 		const lines = [...cash, undefined]
-			.flatMap((line): (WageRun | CashLine)[] => [...toRuns(daysBeforeCash.get(line) ?? []), ...(line ? [line] : [])])
-			.map((line) => ({ ...line, due: (due += line.kind === "wage" ? line.amount : -line.amount) }));
+			.flatMap((line): (WageRun | Posting)[] => [...toRuns(daysBeforeCash.get(line) ?? []), ...(line ? [line] : [])])
+			.map((line) => ({ ...line, due: (due += line.kind === "wage" ? line.amount : line.owed) }));
 
-		const amountOf = (rows: { amount: Cents }[]): Cents => sumOf(rows, ({ amount }) => amount);
+		const owedFor = (...types: PostingType[]): Cents =>
+			sumOf(cash, ({ type, owed }) => (types.includes(type) ? owed : 0));
 		return {
 			opening,
 			closing,
-			earned: amountOf(days),
-			advances: amountOf(advances),
-			payments: amountOf(payments),
+			earned: sumOf(days, ({ amount }) => amount),
+			extra: owedFor("add"),
+			deductions: 0 - owedFor("less"),
+			advances: 0 - owedFor("advance"),
+			handedBack: owedFor("refund"),
+			payments: 0 - owedFor("payment"),
 			working: toRuns(days),
 			lines,
 		};

@@ -42,6 +42,7 @@ export const ACCESS: Record<MemberRole, Access> = {
 			checkIn: "own",
 			advance: "own",
 			wagePayment: "own",
+			adjustment: "own",
 			assignment: "own",
 			machine: { fields: NAME },
 			site: { fields: [...NAME, "lat", "lng", "radiusM"] },

@@ -5,6 +5,10 @@ export interface Position {
 	lng: number;
 }
 
+export const hasPosition = <Place extends Record<keyof Position, number | null>>(
+	place: Place,
+): place is Place & Position => place.lat !== null && place.lng !== null;
+
 export type PositionReading = { ok: true; position: Position } | { ok: false; problem: string };
 
 const NUMBER = String.raw`\d+(?:\.\d+)?`;

@@ -1,20 +1,28 @@
 import {
+	ACCOUNT_KINDS,
+	type AccountKind,
 	ALL_TIME,
 	type Cents,
+	type Day,
 	dayPeriod,
-	type Kind,
+	distinct,
+	ifLive,
 	liveVersionsOf,
 	type Month,
 	monthOf,
 	type Period,
+	referredId,
 	spanning,
 	type Transition,
 	transitionsOf,
 	wholeMonths,
 } from "@digbook/core";
 import { type RawBuilder, sql } from "kysely";
-import { allOf, isWithin } from "../sql";
-import type { AccountKind, Db } from "../tables";
+import { findRecords, findReferrers } from "../local-books";
+import { selectPostings, tablesPostingTo, unionOf } from "../postings";
+import { isAmong, isWithin } from "../sql";
+import type { Db } from "../tables";
+import type { ItemReplay } from "./stock";
 import type { WageSpans } from "./wages";
 
 export interface AccountMovement {
@@ -23,29 +31,10 @@ export interface AccountMovement {
 	amount: Cents;
 }
 
-/** The kinds that move each account, and the sign with which they raise what is owed. A worker's wages come on top. */
-const SOURCES = {
-	worker: { advance: -1, wagePayment: -1 },
-	client: { workLog: 1, clientPayment: -1 },
-	vendor: { vendorBill: 1, vendorPayment: -1 },
-} as const satisfies Record<AccountKind, Partial<Record<Kind, 1 | -1>>>;
-
-export const ACCOUNT_KINDS = Object.keys(SOURCES) as AccountKind[];
-
-type SourceKind = { [A in AccountKind]: keyof (typeof SOURCES)[A] }[AccountKind];
-
 /** A subquery of what moves accounts of one kind in a period, as sums by month. */
-export const accountMovements = (account: AccountKind, period: Period): RawBuilder<AccountMovement> => {
-	const sources = Object.entries({ ...SOURCES[account], ...(account === "worker" && { wageDay: 1 }) });
-	const selects = sources.map(([table, sign]) => {
-		const key = sql.ref(table === "workLog" ? "siteId" : `${account}Id`);
-		const partyId = table === "workLog" ? sql`(select clientId from ${sql.table("site")} where id = siteId)` : key;
-		return sql`select ${partyId} as partyId, substr(date, 1, 7) as month, ${sql.lit(sign)} * sum(amount) as amount
-			from ${sql.table(table)} where ${allOf([isWithin("date", period), table !== "wageDay" && sql`not deleted`])}
-			group by month, ${key}`;
-	});
-	return sql`(${sql.join(selects, sql` union all `)})`;
-};
+export const accountMovements = (account: AccountKind, period: Period): RawBuilder<AccountMovement> =>
+	sql`(select partyId, substr(date, 1, 7) as month, sum(owed) as amount
+		from (${unionOf(selectPostings(account, ["partyId", "date", "owed"], period))}) group by month, partyId)`;
 
 export const refreshMonths = async (db: Db, account: AccountKind, months: Period): Promise<void> => {
 	await db
@@ -53,39 +42,63 @@ export const refreshMonths = async (db: Db, account: AccountKind, months: Period
 		.where("account", "=", account)
 		.where(isWithin("month", { from: monthOf(months.from), to: monthOf(months.to) }))
 		.execute();
-	await sql`insert into accountMonth (account, month, partyId, amount)
-		select ${account}, month, partyId, sum(amount) from ${accountMovements(account, months)}
-		where partyId is not null group by month, partyId`.execute(db);
+	// A log that arrived before its site has no client yet.
+	await sql`insert or ignore into accountMonth (account, month, partyId, amount)
+		select ${account}, month, partyId, amount from ${accountMovements(account, months)}`.execute(db);
 };
 
-/** Whether a site's logs now belong to another client, or arrived before the site did. */
-const movesOldLogs = async (db: Db, transitions: readonly Transition[]): Promise<boolean> => {
-	for (const { before, after } of transitionsOf(transitions, "site")) {
-		if (before?.clientId === after?.clientId) continue;
-		const siteId = (after ?? before)?.id ?? "";
-		if (await db.selectFrom("workLog").select("id").where("siteId", "=", siteId).limit(1).executeTakeFirst())
-			return true;
-	}
+/** Whether a site's entries now belong to another client, or arrived before the site did. */
+const movesOldEntries = async (db: Db, transitions: readonly Transition[]): Promise<boolean> => {
+	const siteIds = transitionsOf(transitions, "site").flatMap(({ before, after }) =>
+		before?.clientId === after?.clientId ? [] : ((after ?? before)?.id ?? []),
+	);
+	for (const kind of ["workLog", "stockMove"] as const)
+		if ((await findReferrers(db, kind, "siteId", siteIds, { limit: 1 })).length > 0) return true;
 	return false;
+};
+
+/** A bill and its lines on account divide what is owed between their dates, so a change to one reaches the other's. */
+const daysSharingABill = async (db: Db, billIds: string[]): Promise<Day[]> => {
+	if (billIds.length === 0) return [];
+	const lines = await db
+		.selectFrom("stockMove as line")
+		.crossJoin("stockLedger as placed")
+		.select("placed.date")
+		.where(isAmong("line.vendorBillId", billIds))
+		.whereRef("placed.moveId", "=", "line.id")
+		.execute();
+	return [...lines, ...(await findRecords(db, "vendorBill", billIds))].map(({ date }) => date);
 };
 
 /** Returns whether any account was touched. */
 export const refreshAccounts = async (
 	db: Db,
 	transitions: readonly Transition[],
+	replays: readonly ItemReplay[],
 	wageSpans: WageSpans,
 ): Promise<boolean> => {
-	const indirect: Record<AccountKind, Period[]> = {
+	const moves = replays.flatMap(({ changedMoves }) => changedMoves);
+	const onAccount = moves.filter(({ vendorId }) => vendorId !== null);
+	const billIds = distinct([
+		...onAccount.map(({ vendorBillId }) => vendorBillId),
+		...liveVersionsOf(transitions, "vendorBill").map(({ id }) => id),
+	]);
+	const derived: Record<AccountKind, Period[]> = {
 		worker: [...wageSpans.values()],
-		client: (await movesOldLogs(db, transitions)) ? [ALL_TIME] : [],
-		vendor: [],
+		client: (await movesOldEntries(db, transitions))
+			? [ALL_TIME]
+			: moves.flatMap(({ fromClient, date }) => (fromClient ? dayPeriod(date) : [])),
+		vendor: [...onAccount.map(({ date }) => date), ...(await daysSharingABill(db, billIds))].map(dayPeriod),
 	};
+
 	let touched = false;
 	for (const account of ACCOUNT_KINDS) {
-		const periods = (Object.keys(SOURCES[account]) as SourceKind[])
-			.flatMap((kind) => liveVersionsOf(transitions, kind))
-			.map(({ date }) => dayPeriod(date))
-			.concat(indirect[account]);
+		const tables = tablesPostingTo(account);
+		const records = transitions.flatMap(({ kind, before, after }) =>
+			tables.includes(kind) ? [ifLive(before), ifLive(after)] : [],
+		);
+		const days = distinct(records.map((record) => record && referredId(record, "date")));
+		const periods = days.map(dayPeriod).concat(derived[account]);
 		if (periods.length === 0) continue;
 		await refreshMonths(db, account, wholeMonths(periods.reduce(spanning)));
 		touched = true;

@@ -1,6 +1,8 @@
-import type { Transition } from "@digbook/core";
+import { distinct, liveVersionsOf, type Transition } from "@digbook/core";
+import { isAmong } from "../sql";
 import type { Db, TableName } from "../tables";
 import { refreshAccounts } from "./accounts";
+import { refreshMinimums } from "./minimums";
 import { type ItemReplay, storeReplays } from "./stock";
 import { refreshWages, wageSpansOf } from "./wages";
 
@@ -15,10 +17,13 @@ export const refreshDerived = async (
 	await storeReplays(db, replays);
 	if (replays.length > 0) touched.add("stockLedger");
 
+	const logDays = distinct(liveVersionsOf(transitions, "workLog").map(({ date }) => date));
+	if (logDays.length > 0) await refreshMinimums(db, isAmong("date", logDays));
+
 	const wageSpans = await wageSpansOf(db, transitions);
 	await refreshWages(db, wageSpans);
 	if (wageSpans.size > 0) touched.add("wageDay").add("wageShare");
 
-	if (await refreshAccounts(db, transitions, wageSpans)) touched.add("accountMonth");
+	if (await refreshAccounts(db, transitions, replays, wageSpans)) touched.add("accountMonth");
 	return touched;
 };

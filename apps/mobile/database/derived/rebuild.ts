@@ -1,12 +1,13 @@
-import { ALL_TIME, chunks, NO_STOCK } from "@digbook/core";
+import { ACCOUNT_KINDS, ALL_TIME, chunks, NO_STOCK } from "@digbook/core";
 import { everyMoveOf } from "../local-books";
 import { putRows } from "../put-rows";
-import type { Db, TableName } from "../tables";
-import { ACCOUNT_KINDS, refreshMonths } from "./accounts";
+import { isWithin } from "../sql";
+import type { Db } from "../tables";
+import { refreshMonths } from "./accounts";
+import { refreshMinimums } from "./minimums";
+import { DERIVED_TABLES } from "./schema";
 import { ledgerOf } from "./stock";
 import { refreshWorkers } from "./wages";
-
-export const DERIVED_TABLES = ["stockLedger", "wageDay", "wageShare", "accountMonth"] as const satisfies TableName[];
 
 /** Bounds how many years of days are in memory at once. */
 const WORKERS_AT_ONCE = 10;
@@ -21,5 +22,6 @@ export const rebuildDerived = async (db: Db): Promise<void> => {
 		await putRows(db, "stockLedger", ledgerOf(itemId, NO_STOCK, await everyMoveOf(db, itemId)));
 	for (const workerIds of chunks(await idsIn(db, "worker"), WORKERS_AT_ONCE))
 		await refreshWorkers(db, workerIds, ALL_TIME);
+	await refreshMinimums(db, isWithin("date", ALL_TIME));
 	for (const account of ACCOUNT_KINDS) await refreshMonths(db, account, ALL_TIME);
 };

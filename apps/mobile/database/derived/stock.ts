@@ -4,6 +4,7 @@ import {
 	groupBy,
 	type ItemChange,
 	LIMITS,
+	type PlacedMove,
 	Refusal,
 	replayStock,
 	type StockState,
@@ -19,13 +20,15 @@ import type { Db, StockLedgerRow } from "../tables";
 /** The days of an item's ledger that a change alters, worked out but not yet stored. */
 export interface ItemReplay {
 	itemId: string;
+	/** The moves that the change touched, as they were and as they are. */
+	changedMoves: PlacedMove[];
 	/** What those days hold now, as `storedDays` gives it. */
 	replaced: Map<Day, string>;
 	rows: StockLedgerRow[];
 }
 
 export const ledgerOf = (itemId: string, opening: StockState, moves: ChargedMove[]): StockLedgerRow[] =>
-	replayStock(opening, moves).map(({ move, position, qtyChange, valueChange, after }) => ({
+	replayStock(opening, moves).map(({ move, position, qtyChange, valueChange, cost, after }) => ({
 		moveId: move.id,
 		itemId,
 		date: move.date,
@@ -36,11 +39,15 @@ export const ledgerOf = (itemId: string, opening: StockState, moves: ChargedMove
 		position,
 		qtyChange,
 		valueChange,
+		cost,
+		costedQty: move.type === "direct" ? move.qty : move.type === "in" ? 0 : 0 - qtyChange,
 		...after,
 	}));
 
 const COMPARED = Object.keys({
 	moveId: true,
+	cost: true,
+	costedQty: true,
 	valueChange: true,
 	position: true,
 	type: true,
@@ -54,7 +61,7 @@ const COMPARED = Object.keys({
 	lastQty: true,
 } satisfies Record<Exclude<keyof StockLedgerRow, "itemId" | "date">, true>) as (keyof StockLedgerRow)[];
 
-type ComparedRow = [moveId: string, valueChange: Cents, ...rest: unknown[]];
+type ComparedRow = [moveId: string, cost: Cents, ...rest: unknown[]];
 
 /** Each day's rows as one JSON text, which is far cheaper to read and compare than the rows. */
 const storedDays = async (db: Db, itemId: string, from: Day): Promise<Map<Day, string>> => {
@@ -77,7 +84,7 @@ const textOfDay = (rows: StockLedgerRow[]): string =>
  */
 export const replayItems = async (db: Db, changes: readonly ItemChange<ChargedMove>[]): Promise<ItemReplay[]> => {
 	const replays: ItemReplay[] = [];
-	for (const { itemId, touched, opening, moves } of changes) {
+	for (const { itemId, shifts, touched, opening, moves } of changes) {
 		const replayed = ledgerOf(itemId, opening, moves);
 		const replaced = await storedDays(db, itemId, touched.from);
 		const rows: StockLedgerRow[] = [];
@@ -85,7 +92,8 @@ export const replayItems = async (db: Db, changes: readonly ItemChange<ChargedMo
 			if (replaced.has(date) && replaced.get(date) === textOfDay(dayRows)) replaced.delete(date);
 			else rows.push(...dayRows);
 		}
-		replays.push({ itemId, replaced, rows });
+		const changedMoves = shifts.flatMap(({ before, after }) => [before ?? [], after ?? []].flat());
+		replays.push({ itemId, changedMoves, replaced, rows });
 	}
 	return replays;
 };
@@ -133,9 +141,9 @@ export const repricingOf = (replays: readonly ItemReplay[], transitions: readonl
 	const repricing: Repricing = { issues: { moves: 0, difference: 0 }, counts: { moves: 0, difference: 0 } };
 	for (const { replaced, rows } of replays) {
 		const stored = [...replaced.values()].flatMap((text): ComparedRow[] => JSON.parse(text));
-		const oldValues = new Map(stored.map(([moveId, valueChange]) => [moveId, valueChange]));
-		for (const { moveId, type, valueChange } of rows) {
-			const difference = (oldValues.get(moveId) ?? valueChange) - valueChange;
+		const oldCosts = new Map(stored.map(([moveId, cost]) => [moveId, cost]));
+		for (const { moveId, type, cost } of rows) {
+			const difference = cost - (oldCosts.get(moveId) ?? cost);
 			if (difference === 0 || written.has(moveId)) continue;
 			const tally = type === "count" ? repricing.counts : repricing.issues;
 			tally.moves += 1;

@@ -1,6 +1,7 @@
 import {
 	ALL_TIME,
 	type AttendedDay,
+	crewOf,
 	dayPeriod,
 	distinct,
 	groupBy,
@@ -13,10 +14,11 @@ import {
 	wagesFor,
 	wholeMonths,
 } from "@digbook/core";
+import { sql } from "kysely";
 import { findReferrers } from "../local-books";
 import { putRows } from "../put-rows";
 import { allOf, isAmong, isWithin } from "../sql";
-import type { Db, WageDayRow, WageShareRow } from "../tables";
+import type { Db, Stored, WageDayRow, WageShareRow } from "../tables";
 
 /** The whole months to work out again, for each worker that a change touched. */
 export type WageSpans = Map<string, Period>;
@@ -26,7 +28,8 @@ export const wageSpansOf = async (db: Db, transitions: readonly Transition[]): P
 	const touch = (workerId: string, period: Period): void =>
 		void spans.set(workerId, spanning(spans.get(workerId), period));
 	for (const kind of ["attendance", "checkIn", "workLog"] as const) {
-		for (const { workerId, date } of liveVersionsOf(transitions, kind)) touch(workerId, dayPeriod(date));
+		for (const record of liveVersionsOf(transitions, kind))
+			for (const workerId of crewOf(record)) touch(workerId, dayPeriod(record.date));
 	}
 	const changedRates = liveVersionsOf(transitions, "payRate");
 	const changedIds = new Set(changedRates.map(({ id }) => id));
@@ -62,17 +65,15 @@ export const refreshWorkers = async (db: Db, workerIds: string[], period: Period
 	const checkIns = byWorker(
 		await db.selectFrom("checkIn").select(["workerId", "date"]).where(inSpan).where("deleted", "=", false).execute(),
 	);
-	const logs = groupBy(
-		await db
-			.selectFrom("workLog")
-			.select(["id", "createdAt", "workerId", "date", "hours", "machineId", "siteId"])
-			// Only those who attended have a wage to share.
-			.where(isAmong("workerId", distinct([...marks.keys(), ...checkIns.keys()])))
-			.where(isWithin("date", period))
-			.where("deleted", "=", false)
-			.execute(),
-		({ workerId, date }) => workerId + date,
+	// Only those who attended have a wage to share.
+	const attendedIds = distinct([...marks.keys(), ...checkIns.keys()]);
+	const [operated, helped] = (["workerId", "helperId"] as const).map(
+		(seat) =>
+			sql`select id, createdAt, ${sql.ref(seat)} as workerId, date, hours, minutes, machineId, siteId from workLog
+			where ${isAmong(seat, attendedIds)} and ${isWithin("date", period)} and not deleted`,
 	);
+	const seats = await sql<Stored<"workLog">>`${operated} union all ${helped}`.execute(db);
+	const logs = groupBy(seats.rows, ({ workerId, date }) => workerId + date);
 
 	const days: WageDayRow[] = [];
 	const shares: WageShareRow[] = [];

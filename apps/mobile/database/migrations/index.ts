@@ -1,11 +1,26 @@
+import { upgradeRecord } from "@digbook/core";
 import { sql } from "kysely";
+import { rebuildDerived } from "../derived/rebuild";
+import { DERIVED_SCHEMA } from "../derived/schema";
+import { serializeRecord } from "../outbox";
+import { putRows } from "../put-rows";
 import { unshelveIndexes } from "../shelved-indexes";
 import type { Db } from "../tables";
 import { firstFormat } from "./001-first-format";
+import { pricesAndAccounts } from "./002-prices-and-accounts";
 
 /** A released migration never changes: append the next one. */
-const MIGRATIONS: string[][] = [firstFormat];
+const MIGRATIONS: string[][] = [firstFormat, pricesAndAccounts];
 
+const upgradeCopies = async (db: Db): Promise<void> => {
+	for (const table of ["outbox", "accepted"] as const) {
+		const rows = await db.selectFrom(table).selectAll().execute();
+		for (const row of rows) row.data = serializeRecord(row.kind, upgradeRecord(row.kind, JSON.parse(row.data)));
+		await putRows(db, table, rows);
+	}
+};
+
+/** Brings the tables up to date, then the records kept as JSON, and then works every derived result out anew. */
 export const migrate = (db: Db): Promise<void> =>
 	db.transaction().execute(async (transaction) => {
 		const { rows } = await sql<{ user_version: number }>`pragma user_version`.execute(transaction);
@@ -16,6 +31,9 @@ export const migrate = (db: Db): Promise<void> =>
 		if (format === MIGRATIONS.length) return;
 		// A migration may name an index, also when it meets half a first pull.
 		if (format > 0) await unshelveIndexes(transaction);
-		for (const statement of MIGRATIONS.slice(format).flat()) await sql.raw(statement).execute(transaction);
+		for (const statement of [...MIGRATIONS.slice(format).flat(), ...DERIVED_SCHEMA])
+			await sql.raw(statement).execute(transaction);
+		await upgradeCopies(transaction);
+		await rebuildDerived(transaction);
 		await sql`pragma user_version = ${sql.lit(MIGRATIONS.length)}`.execute(transaction);
 	});

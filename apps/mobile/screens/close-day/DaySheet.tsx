@@ -1,4 +1,4 @@
-import { countOf, type Day, formatHours, sumOf } from "@digbook/core";
+import { countOf, type Day, describeSeconds, sumOf } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useState } from "react";
 import { useWatch } from "react-hook-form";
@@ -133,7 +133,7 @@ export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): 
 							title={name}
 							facts={["Done", describeDropped(draft?.rows[machineId])]}
 							amount={money(done.amount)}
-							caption={`${formatHours(done.hours)} h`}
+							caption={describeSeconds(done.seconds)}
 							tone="income"
 						/>
 					) : (

@@ -38,7 +38,10 @@ const Warnings = ({ date, machineId, workerId, live, otherHours }: WarningsProps
 		endMeter: live.endMeter,
 	}).data;
 	if (!around) return null;
-	return logWarnings(live, { ...around, workerHours: around.workerHours + otherHours }).map((warning) => (
+	return logWarnings(
+		{ ...live, minutes: null },
+		{ ...around, workerSeconds: around.workerSeconds + otherHours * 36 },
+	).map((warning) => (
 		<Note key={warning} kind="warning">
 			{warning}
 		</Note>

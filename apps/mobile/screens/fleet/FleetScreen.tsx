@@ -1,4 +1,4 @@
-import { countOf, formatHours, formatPercent, PERIOD_PRESETS, utilization } from "@digbook/core";
+import { countOf, describeSeconds, formatSeconds, formatPercent, PERIOD_PRESETS, utilization } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
@@ -29,7 +29,7 @@ export const FleetScreen = (): ReactElement => {
 					<Card title="This month" facts={[countOf(totals.logs, "work log")]}>
 						<FigureGrid
 							figures={[
-								{ caption: "Hours", value: formatHours(totals.hours) },
+								{ caption: "Hours", value: formatSeconds(totals.seconds) },
 								{ caption: "Revenue", value: headline(totals.amount), tone: "income" },
 							]}
 						/>
@@ -41,8 +41,8 @@ export const FleetScreen = (): ReactElement => {
 					icon={NAMED_ICONS.machine}
 					title={machine.name}
 					facts={[machine.type, machine.regNo, `${money(machine.hourlyRate)}/h`]}
-					amount={`${formatHours(machine.hours)} h`}
-					caption={`${formatPercent(utilization(machine.hours, period, business.hoursPerDay))} used`}
+					amount={describeSeconds(machine.seconds)}
+					caption={`${formatPercent(utilization(machine.seconds, period, business.hoursPerDay))} used`}
 					tone="income"
 					record={machine}
 					onPress={() => navigation.navigate("MachineDetail", { id: machine.id })}

@@ -1,5 +1,6 @@
 import {
-	formatHours,
+	describeSeconds,
+	SECONDS_IN,
 	formatPercent,
 	formatQuantity,
 	FUEL_BASELINE_DAYS,
@@ -13,20 +14,20 @@ import { type Figure, FigureGrid } from "@/components/Figures";
 import { Note } from "@/components/Note";
 import type { FuelUse } from "@/repositories/machines";
 
-const rateFigure = (caption: string, { qty, hours }: FuelSpan, unit: string): Figure => {
+const rateFigure = (caption: string, { qty, seconds }: FuelSpan, unit: string): Figure => {
 	// Two decimals are all that a dipstick or a pump can support.
-	const rate = qty > 0 ? perHour(qty, hours * 10) : null;
+	const rate = qty > 0 ? perHour(qty, seconds * 10) : null;
 	return {
 		caption,
 		value: rate === null ? "None" : formatQuantity(rate * 10, `${unit}/h`),
-		note: `${formatQuantity(qty, unit)} in ${formatHours(hours)} h`,
+		note: `${formatQuantity(qty, unit)} in ${describeSeconds(seconds)}`,
 	};
 };
 
 const verdictOn = ({ change, current, baseline }: FuelUse): string => {
 	if (change === null) return "There is nothing to compare yet.";
-	if (Math.min(current.hours, baseline.hours) < FUEL_FLAG_LEAST_HOURS)
-		return `Too early to judge: each span needs ${formatHours(FUEL_FLAG_LEAST_HOURS)} logged hours.`;
+	if (Math.min(current.seconds, baseline.seconds) < FUEL_FLAG_LEAST_HOURS * SECONDS_IN.hour)
+		return `Too early to judge: each span needs ${FUEL_FLAG_LEAST_HOURS} logged hours.`;
 	return change === 0
 		? "The same as before."
 		: `${formatPercent(Math.abs(change))} ${change > 0 ? "more" : "less"} than before.`;

@@ -1,4 +1,4 @@
-import { formatHours, formatPercent, formatQuantity, utilization } from "@digbook/core";
+import { formatSeconds, formatPercent, formatQuantity, utilization } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
@@ -41,9 +41,9 @@ export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): Re
 								figures={[
 									{
 										caption: "Utilization",
-										value: formatPercent(utilization(lines.hours, period, business.hoursPerDay)),
+										value: formatPercent(utilization(lines.seconds, period, business.hoursPerDay)),
 									},
-									{ caption: "Hours", value: formatHours(lines.hours), onPress: openLogs },
+									{ caption: "Hours", value: formatSeconds(lines.seconds), onPress: openLogs },
 									{
 										caption: "Fuel used",
 										value: fuel.map(({ current, unit }) => formatQuantity(current.qty, unit)).join(", ") || "None",

@@ -36,6 +36,7 @@ export const STATUS_ICONS: Record<AttendanceStatus, IconName> = {
 	half: "circle-half-full",
 	absent: "close",
 	leave: "beach",
+	paidOff: "sofa-outline",
 };
 
 const StatusButtons = ({

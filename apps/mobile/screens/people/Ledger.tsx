@@ -4,6 +4,7 @@ import { balanceFigure } from "@/components/balances";
 import { Card } from "@/components/Card";
 import { Lines } from "@/components/Figures";
 import { Row } from "@/components/Row";
+import { titleOfPosting } from "@/documents/posting-words";
 import { useMoney } from "@/hooks/money";
 import type { LedgerLine, WorkerLedger } from "@/repositories/worker-ledger";
 
@@ -23,7 +24,10 @@ export const LedgerSummary = ({ ledger }: { ledger: WorkerLedger }): ReactElemen
 						value: money(ledger.earned),
 						note: ledger.working.map((run) => describeWage(run, currency)).join("\n"),
 					},
+					ledger.extra > 0 && { caption: "Extra pay", value: money(ledger.extra) },
+					ledger.deductions > 0 && { caption: "Deductions", value: money(-ledger.deductions) },
 					{ caption: "Advances", value: money(-ledger.advances) },
+					ledger.handedBack > 0 && { caption: "Handed back", value: money(ledger.handedBack) },
 					{ caption: "Paid", value: money(-ledger.payments) },
 					{ ...closing, caption: `${closing.caption} at the end`, isTotal: true },
 				]}
@@ -47,9 +51,9 @@ export const LedgerRow = ({ line, onPress }: { line: LedgerLine; onPress?: () =>
 	) : (
 		<Row
 			icon={line.kind === "advance" ? "cash-fast" : "cash-check"}
-			title={line.kind === "advance" ? "Advance" : "Wage payment"}
+			title={titleOfPosting(line)}
 			facts={[formatDay(line.date), line.remark, balance]}
-			amount={money(-line.amount)}
+			amount={money(line.owed)}
 			tone="plain"
 			record={line}
 			onPress={onPress}

@@ -1,24 +1,28 @@
 import {
 	EXPENSE_CATEGORIES,
 	formatDay,
-	formatHours,
+	type Kind,
+	describeBilled,
 	formatPeriod,
 	formatQuantity,
 	PROFIT_LINES,
 	type ProfitLine,
 } from "@digbook/core";
+import { StackActions } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { FigureGrid } from "@/components/Figures";
 import { ListPage } from "@/components/ListPage";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Row } from "@/components/Row";
+import { titleOfPosting } from "@/documents/posting-words";
 import { choosePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useProfitEntries, useProfitLines } from "@/hooks/profit";
 import { useRecord } from "@/hooks/records";
-import type { ScreenProps } from "@/navigation/routes";
-import type { ProfitEntry, ProfitFilter } from "@/repositories/profit";
+import type { ScreenName, ScreenProps } from "@/navigation/routes";
+import type { NamedPosting } from "@/repositories/postings";
+import type { ProfitFilter } from "@/repositories/profit";
 import type { IconName } from "@/theme";
 import { BILL_ICON } from "../money/BillsScreen";
 import { MOVE_ICONS, nameOfDifference } from "../stock/stock-words";
@@ -32,19 +36,23 @@ const LINE_ICONS: Record<ProfitLine, IconName> = {
 	bills: BILL_ICON,
 };
 
-const SOURCE_SCREENS = {
+const SCREEN_OF: Partial<Record<Kind, ScreenName>> = {
 	workLog: "WorkLogDetail",
 	worker: "WorkerDetail",
 	stockMove: "MoveDetail",
 	expense: "ExpenseForm",
 	vendorBill: "BillDetail",
-} as const;
+};
 
-const titleOf = ({ line, machineName, category, subjectName }: ProfitEntry): string =>
-	(line === "revenue" ? machineName : category ? EXPENSE_CATEGORIES[category] : subjectName) ?? "";
+const titleOf = (entry: NamedPosting): string => {
+	const { kind, log, machineName, category, itemName, partyName } = entry;
+	if (kind === "adjustment") return `${titleOfPosting(entry)}: ${partyName}`;
+	return (log ? machineName : category ? EXPENSE_CATEGORIES[category] : (itemName ?? partyName)) ?? "";
+};
 
-const captionOf = ({ line, hours, qty, unit }: ProfitEntry): string | undefined => {
-	if (qty === null || unit === null) return hours > 0 ? `${formatHours(hours)} h` : undefined;
+const captionOf = ({ line, log, qty, unit }: NamedPosting): string | undefined => {
+	if (log) return describeBilled(log);
+	if (qty === null || unit === null || (line === "stockUsed" && qty === 0)) return undefined;
 	return (
 		formatQuantity(Math.abs(qty), unit) +
 		(line === "stockLosses" && qty !== 0 ? ` ${nameOfDifference(-qty).toLowerCase()}` : "")
@@ -63,25 +71,27 @@ export const ProfitEntriesScreen = ({ route, navigation }: ScreenProps<"ProfitEn
 		useRecord("site", subject.siteId),
 		useRecord("item", subject.itemId),
 	].map(({ data }) => data?.name);
-	const open = ({ source, id }: ProfitEntry): void => {
-		if (source === "worker") choosePeriod("ledger", period);
-		navigation.push(SOURCE_SCREENS[source], { id });
+	const open = ({ kind, id }: NamedPosting): void => {
+		const screen = SCREEN_OF[kind];
+		if (kind === "worker") choosePeriod("ledger", period);
+		if (screen) navigation.dispatch(StackActions.push(screen, { id }));
 	};
 	return (
 		<ListPage
 			title={PROFIT_LINES[subject.line]}
 			rows={useProfitEntries(filter)}
-			keyOf={({ id, date }) => `${id} ${date}`}
+			keyOf={({ id, date, partyId }) => `${id} ${date} ${partyId}`}
 			empty={{ icon: LINE_ICONS[subject.line], title: "No entries for this period" }}
 			renderRow={(entry) => (
 				<Row
-					icon={LINE_ICONS[entry.line]}
+					icon={LINE_ICONS[subject.line]}
 					title={titleOf(entry)}
 					facts={[
 						formatDay(entry.date),
-						entry.line !== "revenue" && entry.machineName,
+						entry.kind === "adjustment" && entry.remark,
+						!entry.log && entry.machineName,
 						entry.siteName,
-						entry.source === "worker" && "No work log that day",
+						entry.kind === "worker" && "No work log that day",
 					]}
 					amount={money(entry.amount)}
 					caption={captionOf(entry)}

@@ -36,7 +36,7 @@ export const ProfitLinesCard = ({ title, lines, scope }: ProfitLinesCardProps): 
 		note: line === "stockLosses" && lines[line] < 0 ? "Counts found more than the books held" : undefined,
 		onPress: () => navigation.dispatch(StackActions.push("ProfitEntries", { ...scope, line })),
 	});
-	const costPerHour = isJob ? perHour(costOf(lines), lines.hours) : null;
+	const costPerHour = isJob ? perHour(costOf(lines), lines.seconds) : null;
 	return (
 		<Card title={title} testID="profit lines">
 			<Lines

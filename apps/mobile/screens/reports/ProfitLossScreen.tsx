@@ -1,4 +1,13 @@
-import { costOf, formatHours, formatPeriod, monthOf, type Period, profitOf, shiftMonth, spanning } from "@digbook/core";
+import {
+	costOf,
+	describeSeconds,
+	formatPeriod,
+	monthOf,
+	type Period,
+	profitOf,
+	shiftMonth,
+	spanning,
+} from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { asRowAmount, resultFigure } from "@/components/balances";
 import { Button } from "@/components/Buttons";
@@ -71,7 +80,7 @@ export const ProfitLossScreen = ({ navigation }: ScreenProps<"ProfitLoss">): Rea
 					icon={id ? NAMED_ICONS[split] : "help"}
 					title={name ?? "Not assigned"}
 					facts={[
-						row.hours > 0 && `${formatHours(row.hours)} h`,
+						row.seconds > 0 && describeSeconds(row.seconds),
 						row.revenue > 0 && `revenue ${money(row.revenue)}`,
 						`cost ${money(costOf(row))}`,
 					]}

@@ -1,4 +1,4 @@
-import { formatHours, formatPosition } from "@digbook/core";
+import { formatSeconds, formatPosition, hasPosition } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
@@ -31,11 +31,17 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 					<ChipRow>
 						<PeriodFilter scope="figures" />
 					</ChipRow>
-					<Card title={site.name} facts={[client?.name, formatPosition(site), `${site.radiusM} m radius`]}>
+					<Card
+						title={site.name}
+						facts={[
+							client?.name,
+							...(hasPosition(site) ? [formatPosition(site), `${site.radiusM} m radius`] : ["No position"]),
+						]}
+					>
 						<Marks record={site} />
 						<FigureGrid
 							figures={[
-								lines && { caption: "Hours", value: formatHours(lines.hours), onPress: openLogs },
+								lines && { caption: "Hours", value: formatSeconds(lines.seconds), onPress: openLogs },
 								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openLogs },
 							]}
 						/>

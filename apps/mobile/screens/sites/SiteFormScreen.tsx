@@ -1,4 +1,4 @@
-import { field, formatPosition } from "@digbook/core";
+import { field, formatPosition, hasPosition } from "@digbook/core";
 import type { ReactElement } from "react";
 import { z } from "zod";
 import {
@@ -30,7 +30,7 @@ const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { 
 		defaultValues: {
 			name: existing?.name ?? "",
 			clientId: existing?.clientId ?? clientId,
-			position: existing ? formatPosition(existing) : "",
+			position: existing && hasPosition(existing) ? formatPosition(existing) : "",
 			radiusM: toText(existing?.radiusM ?? 200, "whole"),
 		},
 		async onSave({ position, ...fields }) {

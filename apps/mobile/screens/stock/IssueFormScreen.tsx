@@ -1,4 +1,4 @@
-import { field, formatHours } from "@digbook/core";
+import { describeBilled, field } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { useWatch } from "react-hook-form";
 import { z } from "zod";
@@ -71,7 +71,7 @@ const IssueForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 		.data?.[id];
 	const logs = (useLogsOfDay(date).data ?? []).map((log) => ({
 		value: log.id,
-		label: `${log.machineName} · ${log.siteName} · ${formatHours(log.hours)} h`,
+		label: `${log.machineName} · ${log.siteName} · ${describeBilled(log)}`,
 	}));
 	if (stored?.workLogId && stored.date === date && !logs.some(({ value }) => value === stored.workLogId)) {
 		logs.push({ value: stored.workLogId, label: "Its deleted log" });

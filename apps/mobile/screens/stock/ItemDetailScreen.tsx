@@ -6,6 +6,7 @@ import {
 	formatUnitCost,
 	isLowStock,
 	ITEM_KINDS,
+	keysOf,
 	MOVE_TYPES,
 	type Period,
 	RECENT_USE_DAYS,
@@ -34,6 +35,7 @@ const LEDGER_CAPTIONS = {
 	opening: "Opening",
 	in: "Purchases",
 	out: "Issues",
+	return: "Returns",
 	count: "Counts",
 	closing: "Closing",
 } as const;
@@ -80,16 +82,18 @@ const LedgerCard = ({ item, period }: { item: ItemRow; period: Period }): ReactE
 	const levels = useItemLevels(item.id, period).data;
 	if (!summary || !levels) return null;
 	const quantity = (qty: number): string => formatQuantity(qty, item.unit);
-	const lines = (["opening", "in", "out", "count", "closing"] as const).map((part) => {
-		const { qty, value } = summary[part];
-		const isChange = part in MOVE_TYPES;
-		return {
-			caption: LEDGER_CAPTIONS[part],
-			value: isChange ? signed(qty, quantity(qty)) : quantity(qty),
-			valueNote: isChange ? signed(value, money(value)) : money(value),
-			isTotal: part === "closing",
-		};
-	});
+	const lines = keysOf(LEDGER_CAPTIONS)
+		.filter((part) => part !== "return" || summary.return.qty !== 0)
+		.map((part) => {
+			const { qty, value } = summary[part];
+			const isChange = part in MOVE_TYPES;
+			return {
+				caption: LEDGER_CAPTIONS[part],
+				value: isChange ? signed(qty, quantity(qty)) : quantity(qty),
+				valueNote: isChange ? signed(value, money(value)) : money(value),
+				isTotal: part === "closing",
+			};
+		});
 	return (
 		<Card>
 			<Lines lines={lines} />
@@ -111,6 +115,8 @@ const MoveListRow = ({ move, onPress }: { move: MoveRow; onPress: () => void }):
 	const subject = {
 		in: move.vendorName,
 		out: move.machineName ?? move.siteName,
+		direct: move.machineName ?? move.siteName,
+		return: move.vendorName,
 		count: nameOfDifference(move.qtyChange).toLowerCase(),
 	}[move.type];
 	return (

@@ -18,7 +18,7 @@ import { useAskAboutBill } from "./useAskAboutBill";
 
 const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyFormats): Figure[] => {
 	const quantity = (qty: number): string => formatQuantity(qty, row.unit);
-	const value = Math.abs(row.valueChange);
+	const value = record.type === "direct" ? row.cost : Math.abs(row.valueChange);
 	if (record.type === "count") {
 		const tone = row.qtyChange < 0 ? "loss" : "income";
 		return [
@@ -59,8 +59,6 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 			navigation.goBack();
 		});
 
-	const edit = ({ record }: FullMove): void => navigation.navigate(MOVE_FORMS[record.type], { id });
-
 	return (
 		<Loaded query={useMove(id)}>
 			{(move) => {
@@ -78,6 +76,8 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 					siteName,
 					vendorBillId,
 				} = move.row;
+				const form = MOVE_FORMS[type];
+				const edit = form && ((): void => navigation.navigate(form, { id }));
 				return (
 					<Page title={MOVE_TYPES[type]}>
 						<Card title={itemName} facts={[formatDay(date, "EEE d MMM yyyy"), at && COUNT_MOMENTS[at]]}>
@@ -86,7 +86,7 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 							{note !== "" && <Text variant="bodyMedium">{note}</Text>}
 						</Card>
 						<ActionRow>
-							<Button grow icon="pencil-outline" label="Edit" onPress={() => edit(move)} />
+							{edit && <Button grow icon="pencil-outline" label="Edit" onPress={edit} />}
 							<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(move)} />
 						</ActionRow>
 						{workLogId && (
@@ -122,12 +122,7 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 							/>
 						)}
 						{type === "in" && !vendorBillId && (
-							<Row
-								icon={BILL_ICON}
-								title="Put it on a bill"
-								facts={["It stands as paid on the spot"]}
-								onPress={() => edit(move)}
-							/>
+							<Row icon={BILL_ICON} title="Put it on a bill" facts={["It stands as paid on the spot"]} onPress={edit} />
 						)}
 						<Row
 							icon={NAMED_ICONS.item}

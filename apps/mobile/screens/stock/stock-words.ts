@@ -4,9 +4,19 @@ import type { IconName } from "@/theme";
 
 export const ITEM_ICONS: Record<ItemKind, IconName> = { fuel: "fuel", part: "cog-outline", consumable: "oil" };
 
-export const MOVE_ICONS: Record<MoveType, IconName> = { in: "tray-arrow-down", out: "tray-arrow-up", count: "ruler" };
+export const MOVE_ICONS: Record<MoveType, IconName> = {
+	in: "tray-arrow-down",
+	out: "tray-arrow-up",
+	direct: "gas-station-outline",
+	return: "keyboard-return",
+	count: "ruler",
+};
 
-export const MOVE_FORMS = { in: "PurchaseForm", out: "IssueForm", count: "CountForm" } as const;
+export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" | "CountForm">> = {
+	in: "PurchaseForm",
+	out: "IssueForm",
+	count: "CountForm",
+};
 
 export const LOW_STOCK: Mark = { label: "Low stock", icon: "alert-outline", tone: "attention" };
 

@@ -1,4 +1,4 @@
-import { countOf, dayPeriod, formatDay, formatHours, formatQuantity, sumOf } from "@digbook/core";
+import { countOf, dayPeriod, describeSeconds, formatDay, formatQuantity, secondsOf, sumOf } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
 import { Button } from "@/components/Buttons";
@@ -57,13 +57,13 @@ export const TodaysAssignments = (): ReactElement | null => {
 		else navigation.navigate("WorkLogForm", { machineId });
 	};
 	const lines = board.flatMap(({ machineId, machineName, operator, helper }) => {
-		const hours = sumOf(logs, (log) => (log.machineId === machineId ? log.hours : 0));
+		const own = logs.filter((log) => log.machineId === machineId);
 		return operator
 			? {
 					caption: machineName,
 					note: [operator.siteName, operator.workerName, helper?.workerName].filter(Boolean).join(" · "),
-					value: hours > 0 ? `${formatHours(hours)} h` : "Log it",
-					tone: hours > 0 ? ("plain" as const) : ("income" as const),
+					value: own.length === 0 ? "Log it" : own.some(secondsOf) ? describeSeconds(sumOf(own, secondsOf)) : "Logged",
+					tone: own.length > 0 ? ("plain" as const) : ("income" as const),
 					onPress: () => openWork(machineId),
 				}
 			: [];

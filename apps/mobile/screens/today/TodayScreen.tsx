@@ -1,4 +1,4 @@
-import { countOf, dayPeriod, formatHours, PAID_HALVES, PERIOD_PRESETS, profitOf, costOf } from "@digbook/core";
+import { countOf, dayPeriod, describeSeconds, isAtWork, PERIOD_PRESETS, profitOf, costOf } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { HeroCard } from "@/components/Card";
@@ -59,13 +59,13 @@ const DayFigures = (): ReactElement | null => {
 				{
 					caption: "Work today",
 					value: headline(work.amount),
-					note: `${countOf(work.logs, "log")} · ${formatHours(work.hours)} h`,
+					note: `${countOf(work.logs, "log")} · ${describeSeconds(work.seconds)}`,
 					tone: "income",
 					onPress: openLogs,
 				},
 				{
 					caption: "At work today",
-					value: `${sheet.filter(({ status }) => status && PAID_HALVES[status] > 0).length} of ${sheet.length}`,
+					value: `${sheet.filter(({ status }) => isAtWork(status)).length} of ${sheet.length}`,
 					note: unmarked > 0 ? `${unmarked} not marked` : "All marked",
 					onPress: () => navigation.navigate("Attendance"),
 				},

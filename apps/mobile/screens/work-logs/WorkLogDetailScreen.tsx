@@ -1,4 +1,4 @@
-import { formatDay, formatHours, formatQuantity, JOB_TYPES, marginOfLog } from "@digbook/core";
+import { formatDay, formatDuration, formatHours, formatQuantity, JOB_TYPES, marginOfLog } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Text } from "react-native-paper";
 import { resultFigure } from "@/components/balances";
@@ -56,7 +56,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 							figures={[
 								{
 									caption: "Hours",
-									value: formatHours(log.hours),
+									value: formatDuration(log),
 									note:
 										log.startMeter !== null && log.endMeter !== null
 											? `Meter ${formatHours(log.startMeter)} to ${formatHours(log.endMeter)}`
@@ -87,8 +87,8 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 										{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts issued" },
 										{
 											caption: "Operator wage",
-											value: money(log.operatorWage),
-											note: log.operatorWage === 0 ? "No paid attendance on this day" : "This log's share of the day",
+											value: money(log.crewWage),
+											note: log.crewWage === 0 ? "No paid attendance on this day" : "This log's share of the day",
 										},
 										{ ...resultFigure("Margin", marginOfLog(log), money), isTotal: true },
 									]}
@@ -101,8 +101,8 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 							<Lines
 								lines={(issues ?? []).map((issue) => ({
 									caption: issue.itemName,
-									note: formatQuantity(-issue.qtyChange, issue.unit),
-									value: money(-issue.valueChange),
+									note: formatQuantity(issue.costedQty, issue.unit),
+									value: money(issue.cost),
 									onPress: () => navigation.push("MoveDetail", { id: issue.moveId }),
 								}))}
 							/>

@@ -114,7 +114,7 @@ const DayChecks = ({ form, id }: PartProps & { id: string }): ReactElement | nul
 	if (!around) return null;
 	return (
 		<>
-			{logWarnings(live, around).map((warning) => (
+			{logWarnings({ ...live, minutes: null }, around).map((warning) => (
 				<Note key={warning} kind="warning">
 					{warning}
 				</Note>

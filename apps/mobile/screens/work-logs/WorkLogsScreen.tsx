@@ -1,4 +1,4 @@
-import { countOf, formatDay, formatHours, formatPeriod, JOB_TYPES } from "@digbook/core";
+import { countOf, describeBilled, formatDay, formatPeriod, formatSeconds, JOB_TYPES } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
@@ -33,7 +33,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 					title={log.machineName}
 					facts={[formatDay(log.date, "d MMM"), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
 					amount={money(log.amount)}
-					caption={`${formatHours(log.hours)} h`}
+					caption={describeBilled(log)}
 					tone="income"
 					record={log}
 					onPress={() => navigation.push("WorkLogDetail", { id: log.id })}
@@ -43,7 +43,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 			<Card title={formatPeriod(filter.period)} facts={[totals && countOf(totals.logs, "work log")]}>
 				<FigureGrid
 					figures={[
-						totals && { caption: "Total hours", value: formatHours(totals.hours) },
+						totals && { caption: "Total hours", value: formatSeconds(totals.seconds) },
 						totals && { caption: "Total amount", value: headline(totals.amount), tone: "income" },
 					]}
 				/>

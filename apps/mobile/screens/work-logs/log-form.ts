@@ -1,13 +1,4 @@
-import {
-	amountForHours,
-	type Cents,
-	type Day,
-	field,
-	hoursWorked,
-	type Hundredths,
-	JOB_TYPES,
-	oneOf,
-} from "@digbook/core";
+import { amountOfLog, type Cents, type Day, field, timeWorked, type Hundredths, JOB_TYPES, oneOf } from "@digbook/core";
 import { z } from "zod";
 import { type EntryForm, toText, typed, typedValue } from "@/components/form";
 import type { LogProposal } from "@/repositories/log-proposals";
@@ -35,7 +26,7 @@ export interface LiveHours {
 export const readHours = (text: MeterText): LiveHours => {
 	const meters = { startMeter: typedValue(text.startMeter, "hours"), endMeter: typedValue(text.endMeter, "hours") };
 	const fromMeters = meters.startMeter !== null && meters.endMeter !== null;
-	const hours = hoursWorked(meters, typedValue(text.hours, "hours"));
+	const { hours } = timeWorked(meters, { hours: typedValue(text.hours, "hours"), minutes: null });
 	const live = { ...meters, fromMeters, hours };
 	if (hours !== null && hours < 0)
 		return { ...live, hours: null, problem: "The end meter must be above the start meter" };
@@ -48,7 +39,9 @@ export const readHours = (text: MeterText): LiveHours => {
 
 export const readAmount = ({ hours, problem }: LiveHours, rateText: string): Cents | null => {
 	const rate = typedValue(rateText, "money");
-	return hours === null || rate === null || problem ? null : amountForHours(hours, rate);
+	return hours === null || rate === null || problem
+		? null
+		: amountOfLog({ per: "hour", rate, minimumSeconds: null, hours, minutes: null, qty: null });
 };
 
 export const ESTIMATE_HINT = "An estimate: it adds hours logged without a reading";

@@ -58,6 +58,11 @@ const FIRST_FORMAT = [
 		primary key ("businessId", id))`,
 ];
 
+const PRICES_AND_ACCOUNTS = [
+	`alter table record add column "helperId" text`,
+	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
+];
+
 const running = (statements: string[]): Migration => ({
 	async up(db: Kysely<unknown>): Promise<void> {
 		const runAll = async (transaction: Kysely<unknown>): Promise<void> => {
@@ -69,7 +74,10 @@ const running = (statements: string[]): Migration => ({
 });
 
 /** A released migration never changes: add the next one. */
-const MIGRATIONS: Record<string, Migration> = { "001-first-format": running(FIRST_FORMAT) };
+const MIGRATIONS: Record<string, Migration> = {
+	"001-first-format": running(FIRST_FORMAT),
+	"002-prices-and-accounts": running(PRICES_AND_ACCOUNTS),
+};
 
 const isFromNewerVersion = async (db: Db): Promise<boolean> => {
 	const tables = await db.introspection.getTables({ withInternalKyselyTables: true });

@@ -5,6 +5,7 @@ import type { Generated } from "kysely";
 export const REFERENCE_COLUMNS = [
 	"machineId",
 	"workerId",
+	"helperId",
 	"clientId",
 	"vendorId",
 	"siteId",

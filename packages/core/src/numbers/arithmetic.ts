@@ -1,4 +1,4 @@
-import type { Cents, Hundredths, TenThousandths, Thousandths } from "./units";
+import { type Cents, type Seconds, SECONDS_IN, type TenThousandths, type Thousandths } from "./units";
 
 /** Half up, for a numerator of 0 or more. */
 export const roundedQuotient = (numerator: bigint, denominator: bigint): number =>
@@ -27,13 +27,11 @@ export const splitByWeight = (total: Cents, weights: readonly number[]): Cents[]
 	});
 };
 
-export const amountForHours = (hours: Hundredths, rate: Cents): Cents => scale(hours, rate, 100);
-
 export const amountForQuantity = (qty: Thousandths, unitCost: TenThousandths): Cents => scale(qty, unitCost, 100_000);
 
 export const averageCost = (value: Cents, qty: Thousandths): TenThousandths | null =>
 	qty > 0 ? scale(value, 100_000, qty) : null;
 
 /** Cents or thousandths an hour; null without hours. */
-export const perHour = (total: number, hours: Hundredths): number | null =>
-	hours > 0 ? scale(total, 100, hours) : null;
+export const perHour = (total: number, seconds: Seconds): number | null =>
+	seconds > 0 ? scale(total, SECONDS_IN.hour, seconds) : null;

@@ -3,6 +3,10 @@ export type Cents = number;
 export type Hundredths = number;
 export type Thousandths = number;
 export type TenThousandths = number;
+/** Time worked. A hundredth of an hour and a minute are both whole seconds, so either adds up exactly. */
+export type Seconds = number;
+
+export const SECONDS_IN = { hour: 3600, minute: 60, hundredth: 36 } as const;
 
 export const DECIMALS = { money: 2, hours: 2, quantity: 3, unitCost: 4 } as const;
 

@@ -1,7 +1,8 @@
 import { z } from "zod";
 import { MEMBER_ROLES } from "../records/choices";
 import { field, storableText } from "../records/fields";
-import { oneOf, recordSchemas } from "../records/schemas";
+import { recordSchemas } from "../records/schemas";
+import { oneOf } from "../records/shapes";
 
 export const email = z
 	.string()

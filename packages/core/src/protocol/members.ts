@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { MEMBER_ROLES } from "../records/choices";
 import { field, storableText } from "../records/fields";
-import { oneOf } from "../records/schemas";
+import { oneOf } from "../records/shapes";
 
 /** The alphabet leaves out what is misread: 0 and O, 1 and I and L, 2 and Z, 5 and S, 8 and B, U beside V. */
 export const INVITE = { alphabet: "34679ACDEFGHJKMNPQRTVWXY", length: 6, days: 7 } as const;

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { MEMBER_ROLES } from "../records/choices";
 import { field, storableText } from "../records/fields";
 import { ALL_KINDS } from "../records/kinds";
-import { oneOf } from "../records/schemas";
+import { oneOf } from "../records/shapes";
 
 export const PUSH_LIMITS = { records: 2000, bytes: 8 * 1024 * 1024 } as const;
 export const PULL_PAGE_SIZE = 5000;

@@ -8,7 +8,22 @@ export const JOB_TYPES = {
 	trenching: "Trenching",
 	other: "Other",
 } as const;
-export const ATTENDANCE_STATUSES = { present: "Present", half: "Half day", absent: "Absent", leave: "Leave" } as const;
+export const PRICE_UNITS = {
+	hour: "Per hour",
+	day: "Per day",
+	trip: "Per trip",
+	km: "Per km",
+	m3: "Per m³",
+	job: "Per job",
+} as const;
+export const ATTENDANCE_STATUSES = {
+	present: "Present",
+	half: "Half day",
+	absent: "Absent",
+	leave: "Leave",
+	paidOff: "Paid off",
+} as const;
+export const ADJUSTMENT_TYPES = { add: "Add", less: "Less" } as const;
 export const EXPENSE_CATEGORIES = {
 	fuel: "Fuel",
 	repair: "Repair",
@@ -17,7 +32,13 @@ export const EXPENSE_CATEGORIES = {
 	misc: "Miscellaneous",
 } as const;
 export const ITEM_KINDS = { fuel: "Fuel", part: "Part", consumable: "Consumable" } as const;
-export const MOVE_TYPES = { in: "Purchase", out: "Issue", count: "Count" } as const;
+export const MOVE_TYPES = {
+	in: "Purchase",
+	out: "Issue",
+	direct: "Direct use",
+	return: "Return",
+	count: "Count",
+} as const;
 export const COUNT_MOMENTS = { start: "Start of day", end: "End of day" } as const;
 export const SEATS = { operator: "Operator", helper: "Helper" } as const;
 export const MEMBER_ROLES = { admin: "Owner", manager: "Manager", field: "Field" } as const;
@@ -25,6 +46,8 @@ export const MEMBER_ROLES = { admin: "Owner", manager: "Manager", field: "Field"
 export type WorkerRole = keyof typeof WORKER_ROLES;
 export type PayType = keyof typeof PAY_TYPES;
 export type JobType = keyof typeof JOB_TYPES;
+export type PriceUnit = keyof typeof PRICE_UNITS;
+export type AdjustmentType = keyof typeof ADJUSTMENT_TYPES;
 export type AttendanceStatus = keyof typeof ATTENDANCE_STATUSES;
 export type ExpenseCategory = keyof typeof EXPENSE_CATEGORIES;
 export type ItemKind = keyof typeof ITEM_KINDS;

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { dayIn } from "../dates";
-import { LIMITS } from "../numbers/units";
+import { LIMITS, SECONDS_IN } from "../numbers/units";
 
 const isTimeZone = (name: string): boolean => {
 	try {
@@ -27,9 +27,17 @@ const text = (longest: number): z.ZodString => storableText.trim().max(longest, 
 const whole = (most: number, tooLarge: string): z.ZodNumber =>
 	z.number({ error: tooLarge }).min(0, "This cannot be negative").max(most, tooLarge).int(tooLarge);
 
-const amount = whole(LIMITS.amount, "The most that an amount can be is 99,999,999,999.99");
+const AMOUNT_RANGE = "The most that an amount can be is 99,999,999,999.99";
+const amount = whole(LIMITS.amount, AMOUNT_RANGE);
 const quantity = whole(LIMITS.quantity, "The most that a quantity can be is 99,999,999.999");
 const HOURS_RANGE = "Hours must be above 0 and at most 24";
+
+const partOfDay = (secondsAStep: number): z.ZodNumber =>
+	z
+		.number({ error: HOURS_RANGE })
+		.int()
+		.min(1, HOURS_RANGE)
+		.max((24 * SECONDS_IN.hour) / secondsAStep, HOURS_RANGE);
 
 /** Each input's rules, declared once for the forms, the local store and the server. */
 export const field = {
@@ -42,11 +50,15 @@ export const field = {
 	note: text(LIMITS.note),
 	reason: text(LIMITS.note).min(1, "Give a reason"),
 	amount,
+	/** Below zero when it is the other way round: paid ahead, or an advance outstanding. */
+	balance: z.number().min(-LIMITS.amount, AMOUNT_RANGE).max(LIMITS.amount, AMOUNT_RANGE).int(AMOUNT_RANGE),
 	unitCost: whole(LIMITS.amount * 100, "This unit cost is too large"),
 	quantity,
 	movedQuantity: quantity.min(1, "The quantity must be above 0"),
 	meter: whole(LIMITS.meter, "The most that a meter can read is 9,999,999.99"),
-	hours: z.number().int().min(1, HOURS_RANGE).max(LIMITS.dayHours, HOURS_RANGE),
+	hours: partOfDay(SECONDS_IN.hundredth),
+	minutes: partOfDay(SECONDS_IN.minute),
+	seconds: partOfDay(1),
 	lat: z.number().min(-90).max(90),
 	lng: z.number().min(-180).max(180),
 	radiusM: whole(LIMITS.radiusM, "The radius can be at most 100,000 m").min(1, "The radius must be above 0"),

@@ -1,4 +1,4 @@
-import type { z } from "zod";
+import { z } from "zod";
 import { keysOf, type Seat } from "./choices";
 import { recordSchemas } from "./schemas";
 
@@ -7,6 +7,8 @@ export type RecordOf<K extends Kind> = z.infer<(typeof recordSchemas)[K]>;
 export type Stamps = "id" | "createdAt" | "updatedAt" | "deleted";
 /** What a person enters. */
 export type FieldsOf<K extends Kind> = Omit<RecordOf<K>, Stamps>;
+/** The same, where a field that has a default may be left out. */
+export type EnteredFields<K extends Kind> = Omit<z.input<(typeof recordSchemas)[K]>, Stamps>;
 /** A record with its kind. */
 export type Entry<K extends Kind = Kind> = { [P in K]: { kind: P; record: RecordOf<P> } }[K];
 
@@ -25,6 +27,7 @@ interface KindRules<K extends Kind> {
 
 export const markId = (workerId: string, date: string): string => `${workerId}:${date}`;
 
+export const agreedPriceId = (machineId: string, siteId: string): string => `${machineId}:${siteId}`;
 export const seatId = (machineId: string, date: string, seat: Seat): string => `${machineId}:${date}:${seat}`;
 
 /** Every kind of record, each after the kinds that it refers to. */
@@ -36,6 +39,7 @@ export const KINDS: { [K in Kind]: KindRules<K> } = {
 	client: { noun: "client" },
 	vendor: { noun: "vendor" },
 	site: { noun: "site" },
+	agreedPrice: { noun: "agreed price", identity: ({ machineId, siteId }) => agreedPriceId(machineId, siteId) },
 	item: { noun: "item" },
 	assignment: { noun: "assignment", identity: ({ machineId, date, seat }) => seatId(machineId, date, seat) },
 	workLog: { noun: "work log" },
@@ -47,6 +51,7 @@ export const KINDS: { [K in Kind]: KindRules<K> } = {
 	vendorBill: { noun: "vendor bill" },
 	vendorPayment: { noun: "vendor payment" },
 	expense: { noun: "expense" },
+	adjustment: { noun: "adjustment" },
 	stockMove: {
 		noun: "stock move",
 		identity: ({ type, itemId, date, at }) => (type === "count" ? `${itemId}:${date}:${at}` : null),
@@ -59,6 +64,13 @@ const FIELD_NAMES = Object.fromEntries(ALL_KINDS.map((kind) => [kind, Object.key
 
 export const fieldNamesOf = (kind: Kind): string[] => FIELD_NAMES[kind] ?? [];
 
+/** The name of every yes-or-no field, for stores that have no such type. */
+export const BOOLEAN_FIELDS: ReadonlySet<string> = new Set(
+	ALL_KINDS.flatMap((kind) => Object.entries(recordSchemas[kind].shape))
+		.filter(([, schema]) => (schema instanceof z.ZodDefault ? schema.unwrap() : schema) instanceof z.ZodBoolean)
+		.map(([name]) => name),
+);
+
 export const identityOf = <K extends Kind>(kind: K, fields: FieldsOf<K>): string | null =>
 	KINDS[kind].identity?.(fields) ?? null;
 
@@ -68,11 +80,14 @@ export interface Reference {
 	target: Kind;
 }
 
-/** A field named after a kind, such as `machineId`, refers to a record of that kind. */
+/** A field named after a kind, such as `machineId`, refers to a record of that kind. So does a helper, to a worker. */
+const TARGETS = new Map<string, Kind>([
+	...ALL_KINDS.map((kind): [string, Kind] => [`${kind}Id`, kind]),
+	["helperId", "worker"],
+]);
+
 export const REFERENCES: Reference[] = ALL_KINDS.flatMap((kind) =>
-	ALL_KINDS.map((target) => ({ kind, field: `${target}Id`, target })).filter(({ field }) =>
-		fieldNamesOf(kind).includes(field),
-	),
+	[...TARGETS].flatMap(([field, target]) => (fieldNamesOf(kind).includes(field) ? { kind, field, target } : [])),
 );
 
 export const referredId = (record: object, field: string): string | null =>

@@ -1,6 +1,6 @@
 import { dayIn } from "../dates";
 import { countOf } from "../numbers/format";
-import { metresBetween, type Position } from "../position";
+import { hasPosition, metresBetween, type Position } from "../position";
 import type { FieldsOf, RecordOf } from "../records/kinds";
 import type { Books } from "./books";
 
@@ -8,14 +8,15 @@ export const DAY_MS = 24 * 60 * 60 * 1000;
 
 export type Measurement = Pick<FieldsOf<"checkIn">, "date" | "siteId" | "distanceM" | "verified">;
 
-/** A position against the nearest of some sites, or the base if there are none. The radius itself is inside. */
+/** A position against the nearest of some sites. The base stands in for one with no position, and for none at all. */
 export const measureAgainst = (
 	sites: readonly RecordOf<"site">[],
 	business: FieldsOf<"business">,
 	position: Position,
 ): Omit<Measurement, "date"> => {
 	const base = { id: null, lat: business.baseLat, lng: business.baseLng, radiusM: business.baseRadiusM };
-	const nearest = (sites.length > 0 ? sites : [base])
+	const places = sites.map((site) => (hasPosition(site) ? site : base));
+	const nearest = (places.length > 0 ? places : [base])
 		.map((place) => ({ siteId: place.id, distanceM: metresBetween(position, place), radiusM: place.radiusM }))
 		.reduce((best, place) => (place.distanceM < best.distanceM ? place : best));
 	return { siteId: nearest.siteId, distanceM: nearest.distanceM, verified: nearest.distanceM <= nearest.radiusM };

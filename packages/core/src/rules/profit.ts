@@ -1,5 +1,5 @@
 import { sum } from "../numbers/arithmetic";
-import type { Cents, Hundredths } from "../numbers/units";
+import type { Cents, Seconds } from "../numbers/units";
 
 export const COST_LINES = {
 	wages: "Wages",
@@ -13,10 +13,10 @@ export const PROFIT_LINES = { revenue: "Revenue", ...COST_LINES } as const;
 
 export type CostLine = keyof typeof COST_LINES;
 export type ProfitLine = keyof typeof PROFIT_LINES;
-export type ProfitLines = Record<ProfitLine, Cents> & { hours: Hundredths };
+export type ProfitLines = Record<ProfitLine, Cents> & { seconds: Seconds };
 
 export const NO_PROFIT_LINES: ProfitLines = {
-	hours: 0,
+	seconds: 0,
 	revenue: 0,
 	wages: 0,
 	stockUsed: 0,
@@ -30,5 +30,5 @@ export const costOf = ({ wages, stockUsed, stockLosses, expenses, bills }: Profi
 
 export const profitOf = (lines: ProfitLines): Cents => lines.revenue - costOf(lines);
 
-export const marginOfLog = (log: { amount: Cents; jobCost: Cents; operatorWage: Cents }): Cents =>
-	log.amount - log.jobCost - log.operatorWage;
+export const marginOfLog = (log: { amount: Cents; jobCost: Cents; crewWage: Cents }): Cents =>
+	log.amount - log.jobCost - log.crewWage;

@@ -1,4 +1,4 @@
-import { distinct, groupBy } from "../collections";
+import { byId, distinct, groupBy } from "../collections";
 import type { Day } from "../dates";
 import { sumOf } from "../numbers/arithmetic";
 import { formatMoney } from "../numbers/format";
@@ -50,11 +50,9 @@ const historyIsKept: Rule = async (books, transitions) => {
 const siteKeepsItsClient: Rule = async (books, transitions) => {
 	for (const { kind, before, after } of transitionsOf(transitions, "site")) {
 		if (!before || !after || before.clientId === after.clientId) continue;
-		if (
-			(await isReferredTo(books, "workLog", "siteId", after.id)) ||
-			(await isReferredTo(books, "clientPayment", "siteId", after.id))
-		) {
-			throw new Refusal("The client cannot change once a site has logs or payments", {
+		// Neither of these carries money.
+		if (await hasHistory(books, kind, after.id, ["assignment", "checkIn"])) {
+			throw new Refusal("The client cannot change once a site has entries", {
 				kind,
 				id: after.id,
 				field: "clientId",
@@ -63,16 +61,12 @@ const siteKeepsItsClient: Rule = async (books, transitions) => {
 	}
 };
 
-const paymentMatchesItsSite: Rule = async (books, transitions) => {
-	const payments = transitionsOf(transitions, "clientPayment").flatMap(({ after }) => ifLive(after) ?? []);
-	for (const site of await books.find("site", distinct(payments.map(({ siteId }) => siteId)))) {
-		const stray = payments.find(({ siteId, clientId }) => siteId === site.id && clientId !== site.clientId);
-		if (stray)
-			throw new Refusal("This site belongs to another client", {
-				kind: "clientPayment",
-				id: stray.id,
-				field: "siteId",
-			});
+const siteIsTheClientsOwn: Rule = async (books, transitions) => {
+	for (const kind of ["clientPayment", "adjustment"] as const) {
+		const entries = transitionsOf(transitions, kind).flatMap(({ after }) => (after?.clientId && ifLive(after)) || []);
+		const sites = byId(await books.find("site", distinct(entries.map(({ siteId }) => siteId))));
+		const stray = entries.find(({ siteId, clientId }) => (sites.get(siteId ?? "")?.clientId ?? clientId) !== clientId);
+		if (stray) throw new Refusal("This site belongs to another client", { kind, id: stray.id, field: "siteId" });
 	}
 };
 
@@ -105,24 +99,36 @@ const overridesHaveAReason: Rule = async (_books, transitions) => {
 	}
 };
 
-const purchasesFitTheirBill: Rule = async (books, transitions, { currency }) => {
-	const purchases = transitionsOf(transitions, "stockMove").flatMap(({ after }) => ifLive(after) ?? []);
-	const changedBillIds = transitionsOf(transitions, "vendorBill").map(({ after }) => after?.id);
-	const billIds = distinct([...changedBillIds, ...purchases.map(({ vendorBillId }) => vendorBillId)]);
-	const lines = groupBy(
+const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
+	const moves = transitionsOf(transitions, "stockMove").flatMap(({ after }) => ifLive(after) ?? []);
+	const changedBillIds = new Set(transitionsOf(transitions, "vendorBill").map(({ after }) => after?.id));
+	const billIds = distinct([...changedBillIds, ...moves.map(({ vendorBillId }) => vendorBillId)]);
+	const linesOf = groupBy(
 		await books.referrers("stockMove", "vendorBillId", billIds),
 		({ vendorBillId }) => vendorBillId,
 	);
+
 	for (const bill of await books.find("vendorBill", billIds)) {
-		const total = sumOf(lines.get(bill.id) ?? [], ({ amount }) => amount ?? 0);
-		if (bill.deleted || total <= bill.amount) continue;
-		const purchase = purchases.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
-		throw new Refusal(
-			`The bill's stock comes to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
-			purchase && !changedBillIds.includes(bill.id)
-				? { kind: "stockMove", id: purchase.id, field: "vendorBillId" }
-				: { kind: "vendorBill", id: bill.id, field: "amount" },
-		);
+		if (bill.deleted) continue;
+		const refusal = (message: string, field: string): Refusal => {
+			const line = moves.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
+			return new Refusal(
+				message,
+				line && !changedBillIds.has(bill.id)
+					? { kind: "stockMove", id: line.id, field: "vendorBillId" }
+					: { kind: "vendorBill", id: bill.id, field },
+			);
+		};
+		const lines = linesOf.get(bill.id) ?? [];
+		if (lines.some(({ vendorId }) => vendorId !== null && vendorId !== bill.vendorId))
+			throw refusal("A bill cannot hold what is on another vendor's account", "vendorId");
+		const total = sumOf(lines, ({ amount }) => amount ?? 0);
+		if (total > bill.amount) {
+			throw refusal(
+				`The bill's stock comes to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
+				"amount",
+			);
+		}
 	}
 };
 
@@ -133,9 +139,9 @@ export const RECORD_RULES: Rule[] = [
 	...RULES_OF_ONE_RECORD,
 	historyIsKept,
 	siteKeepsItsClient,
-	paymentMatchesItsSite,
+	siteIsTheClientsOwn,
 	itemKeepsItsUnit,
 	workerKeepsAPayRate,
 	overridesHaveAReason,
-	purchasesFitTheirBill,
+	linesFitTheirBill,
 ];

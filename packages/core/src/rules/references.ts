@@ -1,17 +1,18 @@
-import { byId, distinct } from "../collections";
+import { byId, distinct, groupBy } from "../collections";
 import { ALL_KINDS, type Entry, isNamedKind, type Kind, KINDS, REFERENCES, referredId } from "../records/kinds";
 import { type Books, ifLive, type Transition, transitionsOf } from "./books";
 import { Refusal } from "./refusal";
 
 interface Link {
 	from: Entry;
+	field: string;
 	id: string;
 }
 
 const linksOf = (from: Entry, field: string, before?: object): Link[] => {
 	const id = referredId(from.record, field);
 	// A reference that a live record already had was checked when it was made.
-	return id === null || (before && referredId(before, field) === id) ? [] : [{ from, id }];
+	return id === null || (before && referredId(before, field) === id) ? [] : [{ from, field, id }];
 };
 
 /** The deleted logs among a change's records that issues still read their machine and site from. */
@@ -40,23 +41,25 @@ export const resolveReferences = async (
 ): Promise<Entry[]> => {
 	const revived: Entry[] = [];
 	const indirect = await deletedLogsInUse(books, transitions);
+	const live = groupBy(
+		transitions.filter(({ after }) => ifLive(after)),
+		({ kind }) => kind,
+	);
 	// Last kind first, so that a revived site revives its client.
 	for (const target of [...ALL_KINDS].reverse()) {
-		const field = `${target}Id`;
-		const referring = new Set(REFERENCES.filter((reference) => reference.target === target).map(({ kind }) => kind));
-		const links = [
-			...transitions
-				.filter(({ kind, after }) => referring.has(kind) && ifLive(after))
-				.flatMap(({ kind, before, after }) => linksOf({ kind, record: after } as Entry, field, ifLive(before))),
-			...[...indirect, ...revived].flatMap((entry) => linksOf(entry, field)),
-		];
+		const links = REFERENCES.filter((reference) => reference.target === target).flatMap(({ kind, field }) => [
+			...(live.get(kind) ?? []).flatMap(({ before, after }) =>
+				linksOf({ kind, record: after } as Entry, field, ifLive(before)),
+			),
+			...[...indirect, ...revived].flatMap((entry) => (entry.kind === kind ? linksOf(entry, field) : [])),
+		]);
 		const found = byId(await books.find(target, distinct(links.map(({ id }) => id))));
-		const orphan = links.find(({ id }) => !found.has(id))?.from;
+		const orphan = links.find(({ id }) => !found.has(id));
 		if (orphan)
 			throw new Refusal(`This ${KINDS[target].noun} does not exist`, {
-				kind: orphan.kind,
-				id: orphan.record.id,
-				field,
+				kind: orphan.from.kind,
+				id: orphan.from.record.id,
+				field: orphan.field,
 			});
 
 		for (const id of distinct(links.map((link) => (KINDS[link.from.kind].ownedByParent ? null : link.id)))) {
@@ -75,9 +78,9 @@ export const resolveReferences = async (
 };
 
 /** Whether any record refers to this one. A deleted work log counts while issues still read their machine and site from it. */
-export const hasHistory = async (books: Books, target: Kind, id: string): Promise<boolean> => {
+export const hasHistory = async (books: Books, target: Kind, id: string, except: Kind[] = []): Promise<boolean> => {
 	for (const { kind, field } of REFERENCES.filter((reference) => reference.target === target)) {
-		if (KINDS[kind].ownedByParent) continue;
+		if (KINDS[kind].ownedByParent || except.includes(kind)) continue;
 		if ((await books.referrers(kind, field, [id], { limit: 1 })).length > 0) return true;
 		if (kind !== "workLog") continue;
 		const deletedLogs = await books.referrers(kind, field, [id], { deleted: true });

@@ -1,15 +1,15 @@
 import { byId, distinct, groupBy, inOrderOfEntry } from "../collections";
 import { type Day, dayPeriod, formatDay, type Period, spanning } from "../dates";
-import { sumOf } from "../numbers/arithmetic";
 import { formatQuantity } from "../numbers/format";
 import type { RecordOf } from "../records/kinds";
 import { type Books, ifLive, type StockSpan, type Transition, transitionsOf } from "./books";
+import { differsIn } from "./conflicts";
 import { Refusal } from "./refusal";
 import { type Availability, availableOn, type DayBalance, findShortDay } from "./stock-floor";
-import type { DatedMove } from "./stock-replay";
+import { type DatedMove, takesStock } from "./stock-replay";
 
 type Move = RecordOf<"stockMove">;
-type PlacedMove = Move & { date: Day };
+export type PlacedMove = Move & { date: Day };
 
 /** One move's part in one item's stock, before and after a change. */
 interface StockShift {
@@ -79,10 +79,11 @@ export const itemChangesOf = async <Listed extends DatedMove>(
 
 /** A change that only adds stock always passes, so it can mend a balance that is below zero. */
 const canLowerStock = ({ before, after }: StockShift): boolean => {
-	if (before && after && before.date === after.date && before.type === after.type) {
-		return after.type === "out" ? after.qty > before.qty : after.qty < before.qty;
-	}
-	return (before !== undefined && before.type !== "out") || (after !== undefined && after.type !== "in");
+	if (before && after && !differsIn(["date", "type", "afterCount"], before, after))
+		return takesStock(after.type) ? after.qty > before.qty : after.type !== "direct" && after.qty < before.qty;
+	return (
+		before?.type === "in" || before?.type === "count" || (!!after && (after.type === "count" || takesStock(after.type)))
+	);
 };
 
 export const describeAvailable = ({ qty, limitedBy }: Availability, unit: string): string =>
@@ -96,7 +97,7 @@ const explainShortDay = (
 	unit: string,
 ): Refusal => {
 	const issue = shifts
-		.flatMap(({ after }) => (after?.type === "out" && after.date <= short.date ? after : []))
+		.flatMap(({ after }) => (after && takesStock(after.type) && after.date <= short.date ? after : []))
 		.sort(inOrderOfEntry)
 		.pop();
 	if (issue) {
@@ -104,15 +105,15 @@ const explainShortDay = (
 			issue.date,
 			opening.qty,
 			moves.filter(({ id }) => id !== issue.id),
+			issue.afterCount,
 		);
 		if (available.qty < issue.qty) {
 			return new Refusal(describeAvailable(available, unit), { kind: "stockMove", id: issue.id, field: "qty" });
 		}
 	}
-	const issued = sumOf(short.issues, ({ qty }) => qty);
-	const available = describeAvailable({ qty: Math.max(short.qty + issued, 0), limitedBy: null }, unit);
+	const available = describeAvailable({ qty: Math.max(short.qty + short.taken, 0), limitedBy: null }, unit);
 	const [cause] = shifts.flatMap(({ before, after }) => after ?? before ?? []);
-	return new Refusal(`${available} for the ${formatQuantity(issued, unit)} issued on ${formatDay(short.date)}`, {
+	return new Refusal(`${available} for the ${formatQuantity(short.taken, unit)} issued on ${formatDay(short.date)}`, {
 		kind: "stockMove",
 		id: cause?.id ?? "",
 		field: "qty",

@@ -1,40 +1,30 @@
 import type { Day, Period } from "../dates";
 import { sumOf } from "../numbers/arithmetic";
 import type { Thousandths } from "../numbers/units";
-import { type DatedMove, inDayOrder } from "./stock-replay";
+import { type DatedMove, type DayPart, inDayParts, takesStock } from "./stock-replay";
 
-export interface DayBalance {
-	date: Day;
-	/** On hand after the day's purchases and issues, before its end count. */
+export interface DayBalance extends DayPart<DatedMove> {
+	/** On hand once this part of the day is over. */
 	qty: Thousandths;
-	issues: DatedMove[];
+	/** What its issues and returns take. */
+	taken: Thousandths;
 }
 
-/** The days from one count to the next. A count states the quantity, so nothing before it limits anything after it. */
-type Stretch = DayBalance[];
-
-const toStretches = (openingQty: Thousandths, moves: readonly DatedMove[]): Stretch[] => {
-	let stretch: Stretch = [];
-	const stretches = [stretch];
+const balancesOf = (openingQty: Thousandths, moves: readonly DatedMove[]): DayBalance[] => {
 	let qty = openingQty;
-	const restartAt = (count: DatedMove | undefined): void => {
-		if (!count) return;
-		qty = count.qty;
-		stretch = [];
-		stretches.push(stretch);
-	};
-	for (const [date, dayMoves] of inDayOrder(moves)) {
-		restartAt(dayMoves.find(({ at }) => at === "start"));
-		const issues = dayMoves.filter(({ type }) => type === "out");
-		qty += sumOf(dayMoves, (move) => (move.type === "in" ? move.qty : 0)) - sumOf(issues, (issue) => issue.qty);
-		stretch.push({ date, qty, issues });
-		restartAt(dayMoves.find(({ at }) => at === "end"));
-	}
-	return stretches;
+	return inDayParts(moves).map((part) => {
+		const bought = sumOf(part.moves, (move) => (move.type === "in" ? move.qty : 0));
+		const taken = sumOf(part.moves, (move) => (takesStock(move.type) ? move.qty : 0));
+		qty = (part.count?.qty ?? qty) + bought - taken;
+		return { ...part, qty, taken };
+	});
 };
 
-const lowestOf = (days: DayBalance[]): DayBalance =>
-	days.reduce((lowest, day) => (day.qty < lowest.qty ? day : lowest));
+/** Cuts balances off at a count. It states the quantity, so nothing before it limits anything after it. */
+const untilCount = (balances: DayBalance[], isLater: (balance: DayBalance, index: number) => boolean): DayBalance[] => {
+	const end = balances.findIndex((balance, index) => balance.count && isLater(balance, index));
+	return end < 0 ? balances : balances.slice(0, end);
+};
 
 export interface Availability {
 	qty: Thousandths;
@@ -43,11 +33,16 @@ export interface Availability {
 }
 
 /** What can be issued on a date: the lowest balance from then until the next count. `moves` start on or before the date. */
-export const availableOn = (date: Day, openingQty: Thousandths, moves: readonly DatedMove[]): Availability => {
-	const probe: DatedMove = { id: "", createdAt: 0, type: "out", at: null, qty: 0, amount: null, date };
-	const stretch =
-		toStretches(openingQty, [...moves, probe]).find((days) => days.some((day) => day.date === date)) ?? [];
-	const lowest = lowestOf(stretch.filter((day) => day.date >= date));
+export const availableOn = (
+	date: Day,
+	openingQty: Thousandths,
+	moves: readonly DatedMove[],
+	afterCount = false,
+): Availability => {
+	const probe: DatedMove = { id: "", createdAt: 0, type: "out", at: null, afterCount, qty: 0, amount: null, date };
+	const balances = balancesOf(openingQty, [...moves, probe]);
+	const fromProbe = balances.slice(balances.findIndex((part) => part.moves.includes(probe)));
+	const lowest = untilCount(fromProbe, (_, index) => index > 0).reduce((low, day) => (day.qty < low.qty ? day : low));
 	return { qty: Math.max(lowest.qty, 0), limitedBy: lowest.date === date ? null : lowest.date };
 };
 
@@ -56,13 +51,5 @@ export const findShortDay = (
 	touched: Period,
 	openingQty: Thousandths,
 	moves: readonly DatedMove[],
-): DayBalance | undefined => {
-	const nextCount = [
-		...inDayOrder(moves.filter(({ type, date }) => type === "count" && date > touched.to)).values(),
-	][0]?.[0];
-	const isReached = ({ date }: DayBalance): boolean =>
-		!nextCount || date < nextCount.date || (date === nextCount.date && nextCount.at === "end");
-	return toStretches(openingQty, moves)
-		.flat()
-		.find((day) => day.qty < 0 && isReached(day));
-};
+): DayBalance | undefined =>
+	untilCount(balancesOf(openingQty, moves), ({ date }) => date > touched.to).find(({ qty }) => qty < 0);

@@ -1,5 +1,5 @@
 import { scale } from "../numbers/arithmetic";
-import type { Hundredths, Thousandths } from "../numbers/units";
+import { type Seconds, SECONDS_IN, type Thousandths } from "../numbers/units";
 
 export const isLowStock = ({ qty, reorderLevel }: { qty: Thousandths; reorderLevel: Thousandths }): boolean =>
 	reorderLevel > 0 && qty <= reorderLevel;
@@ -12,11 +12,11 @@ export const daysOfStock = (qty: Thousandths, used: Thousandths, days: number): 
 
 export const FUEL_BASELINE_DAYS = 90;
 export const FUEL_FLAG_PERCENT = 20;
-export const FUEL_FLAG_LEAST_HOURS: Hundredths = 20_00;
+export const FUEL_FLAG_LEAST_HOURS = 20;
 
 export interface FuelSpan {
 	qty: Thousandths;
-	hours: Hundredths;
+	seconds: Seconds;
 }
 
 export interface FuelComparison {
@@ -27,13 +27,13 @@ export interface FuelComparison {
 
 /** Compares a machine's fuel per hour with its own baseline, exactly: 20% higher is not yet flagged. */
 export const compareFuelUse = (current: FuelSpan, baseline: FuelSpan): FuelComparison => {
-	if (current.hours === 0 || baseline.hours === 0 || baseline.qty === 0) return { change: null, flagged: false };
-	const expected = BigInt(baseline.qty) * BigInt(current.hours);
-	const excess = BigInt(current.qty) * BigInt(baseline.hours) - expected;
+	if (current.seconds === 0 || baseline.seconds === 0 || baseline.qty === 0) return { change: null, flagged: false };
+	const expected = BigInt(baseline.qty) * BigInt(current.seconds);
+	const excess = BigInt(current.qty) * BigInt(baseline.seconds) - expected;
 	return {
 		change: scale(Number(excess), 1000, Number(expected)),
 		flagged:
-			Math.min(current.hours, baseline.hours) >= FUEL_FLAG_LEAST_HOURS &&
+			Math.min(current.seconds, baseline.seconds) >= FUEL_FLAG_LEAST_HOURS * SECONDS_IN.hour &&
 			excess * 100n > expected * BigInt(FUEL_FLAG_PERCENT),
 	};
 };

@@ -1,8 +1,9 @@
 import { compareText, groupBy, inOrderOfEntry } from "../collections";
 import { type Day, daysInMonth, monthOf } from "../dates";
 import { roundedQuotient, splitByWeight } from "../numbers/arithmetic";
+import { type Duration, secondsOf } from "../numbers/durations";
 import { countOf, formatRate } from "../numbers/format";
-import type { Cents, Hundredths } from "../numbers/units";
+import type { Cents } from "../numbers/units";
 import type { AttendanceStatus, PayType } from "../records/choices";
 
 export interface Pay {
@@ -19,7 +20,10 @@ export interface DayWage extends AttendedDay, Pay {
 	amount: Cents;
 }
 
-export const PAID_HALVES: Record<AttendanceStatus, number> = { present: 2, half: 1, absent: 0, leave: 0 };
+export const PAID_HALVES: Record<AttendanceStatus, number> = { present: 2, half: 1, absent: 0, leave: 0, paidOff: 2 };
+
+/** A paid day off earns, and is still no day at work. */
+export const isAtWork = (status: AttendanceStatus | null): boolean => status === "present" || status === "half";
 
 /** The office's mark decides; without one, any check-in means present. */
 export const statusOfDay = (mark: AttendanceStatus | null, checkedIn: boolean): AttendanceStatus | null =>
@@ -54,15 +58,16 @@ export const wagesFor = (rates: readonly (Pay & { from: Day })[], days: readonly
 	});
 };
 
-/** An operator's wage for a day, split by hours over their logs of that day. */
-export const shareWage = <Log extends { id: string; createdAt: number; hours: Hundredths }>(
+/** A worker's wage for a day, split by hours over their logs of that day, or equally if any of them has no hours. */
+export const shareWage = <Log extends Duration & { id: string; createdAt: number }>(
 	wage: Cents,
 	logs: readonly Log[],
 ): { log: Log; amount: Cents }[] => {
 	const inOrder = [...logs].sort(inOrderOfEntry);
+	const allHaveHours = logs.every(({ hours }) => hours !== null);
 	const shares = splitByWeight(
 		wage,
-		inOrder.map(({ hours }) => hours),
+		inOrder.map((log) => (allHaveHours ? secondsOf(log) : 1)),
 	);
 	return inOrder.map((log, index) => ({ log, amount: shares[index] ?? 0 }));
 };

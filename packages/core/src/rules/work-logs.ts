@@ -1,7 +1,8 @@
 import { daysIn, type Period } from "../dates";
 import { scale } from "../numbers/arithmetic";
+import { type Duration, formatSeconds, secondsOf } from "../numbers/durations";
 import { formatHours } from "../numbers/format";
-import { type Hundredths, LIMITS } from "../numbers/units";
+import { type Hundredths, type Seconds, SECONDS_IN } from "../numbers/units";
 import { ATTENDANCE_STATUSES, type AttendanceStatus } from "../records/choices";
 import { PAID_HALVES } from "./wages";
 
@@ -10,28 +11,29 @@ interface Meters {
 	endMeter: Hundredths | null;
 }
 
-/** The meters decide when both are given; otherwise the typed hours do. */
-export const hoursWorked = ({ startMeter, endMeter }: Meters, typedHours: Hundredths | null): Hundredths | null =>
-	startMeter !== null && endMeter !== null ? endMeter - startMeter : typedHours;
+/** The meters decide when both are given; otherwise the typed time does. */
+export const timeWorked = ({ startMeter, endMeter }: Meters, typed: Duration): Duration =>
+	startMeter !== null && endMeter !== null ? { hours: endMeter - startMeter, minutes: null } : typed;
+
+/** The operator, and the helper if there is one. */
+export const crewOf = ({ workerId, helperId }: { workerId: string; helperId?: string | null }): string[] =>
+	helperId ? [workerId, helperId] : [workerId];
 
 /** In tenths of a percent. */
-export const utilization = (hours: Hundredths, period: Period, hoursPerDay: Hundredths): number =>
-	scale(hours, 1000, daysIn(period) * hoursPerDay);
+export const utilization = (seconds: Seconds, period: Period, hoursPerDay: Hundredths): number =>
+	scale(seconds, 1000, daysIn(period) * hoursPerDay * SECONDS_IN.hundredth);
 
 /** What the books already hold around a log that is being entered, leaving that log out. */
 export interface LogSurroundings {
 	lastReading: Hundredths | null;
 	overlapping: { startMeter: Hundredths; endMeter: Hundredths } | null;
-	machineHours: Hundredths;
-	workerHours: Hundredths;
+	machineSeconds: Seconds;
+	workerSeconds: Seconds;
 	operatorStatus: AttendanceStatus | null;
 }
 
 /** Oddities that are worth a second look and still save: meters get replaced, and marks can be wrong. */
-export const logWarnings = (
-	log: { startMeter: Hundredths | null; hours: Hundredths | null },
-	around: LogSurroundings,
-): string[] => {
+export const logWarnings = (log: Duration & { startMeter: Hundredths | null }, around: LogSurroundings): string[] => {
 	const { lastReading, overlapping, operatorStatus } = around;
 	const warnings: string[] = [];
 	if (overlapping) {
@@ -41,13 +43,13 @@ export const logWarnings = (
 	} else if (log.startMeter !== null && lastReading !== null && log.startMeter < lastReading) {
 		warnings.push(`The start meter is below this machine's last reading of ${formatHours(lastReading)}`);
 	}
-	for (const [who, otherHours] of [
-		["machine", around.machineHours],
-		["operator", around.workerHours],
+	for (const [who, elsewhere] of [
+		["machine", around.machineSeconds],
+		["operator", around.workerSeconds],
 	] as const) {
-		const total = otherHours + (log.hours ?? 0);
-		if (otherHours > 0 && total > LIMITS.dayHours)
-			warnings.push(`This ${who} would have ${formatHours(total)} hours on this day`);
+		const total = elsewhere + secondsOf(log);
+		if (elsewhere > 0 && total > 24 * SECONDS_IN.hour)
+			warnings.push(`This ${who} would have ${formatSeconds(total)} hours on this day`);
 	}
 	if (operatorStatus && PAID_HALVES[operatorStatus] === 0) {
 		warnings.push(

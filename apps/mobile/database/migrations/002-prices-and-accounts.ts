@@ -1,0 +1,55 @@
+import { type Kind, upgradeRecord } from "@digbook/core";
+import { index, record, sparseIndex } from "./statements";
+
+/** Rows that are already there take the field's default. */
+const addField = (kind: Kind, name: string, type: string): string => {
+	const value = (upgradeRecord(kind, {}) as Record<string, unknown>)[name];
+	return `alter table ${kind} add column ${name} ${type} default ${typeof value === "string" ? `'${value}'` : value}`;
+};
+
+const allowNull = (table: string, name: string, type: string): string[] => [
+	`alter table ${table} add column nullable ${type}`,
+	`update ${table} set nullable = ${name}`,
+	`alter table ${table} drop column ${name}`,
+	`alter table ${table} rename column nullable to ${name}`,
+];
+
+const FLAG = "integer not null";
+
+export const pricesAndAccounts: string[] = [
+	...allowNull("workLog", "hours", "integer"),
+	addField("workLog", "minutes", "integer"),
+	addField("workLog", "per", "text not null"),
+	addField("workLog", "qty", "integer"),
+	addField("workLog", "minimumSeconds", "integer"),
+	addField("workLog", "minimumIsDaily", FLAG),
+	addField("workLog", "helperId", "text"),
+	addField("workLog", "slipNo", "text not null"),
+	sparseIndex("workLog", "helperId", "date"),
+
+	...allowNull("site", "lat", "real"),
+	...allowNull("site", "lng", "real"),
+	record(
+		"agreedPrice",
+		"machineId text not null, siteId text not null, per text not null, rate integer not null, minimumSeconds integer",
+	),
+	index("agreedPrice", "siteId"),
+	index("agreedPrice", "machineId"),
+
+	addField("worker", "openingBalance", "integer not null"),
+	addField("wagePayment", "refund", FLAG),
+	addField("clientPayment", "refund", FLAG),
+	addField("vendorPayment", "refund", FLAG),
+	record(
+		"adjustment",
+		`date text not null, type text not null, amount integer not null, description text not null,
+		workerId text, clientId text, vendorId text, machineId text, siteId text`,
+	),
+	index("adjustment", "date", "createdAt"),
+	...["workerId", "clientId", "vendorId"].map((column) => sparseIndex("adjustment", column, "date")),
+
+	addField("stockMove", "vendorId", "text"),
+	addField("stockMove", "fromClient", FLAG),
+	addField("stockMove", "afterCount", FLAG),
+	sparseIndex("stockMove", "vendorId"),
+];
