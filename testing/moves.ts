@@ -7,7 +7,7 @@ const move = (type: DatedMove["type"], day: number, qty: number, fields = {}): D
 	id: `move${++entered}`,
 	createdAt: entered,
 	date: `2026-03-${String(day).padStart(2, "0")}`,
-	...{ type, qty, at: null, amount: null, ...fields },
+	...{ type, qty, at: null, afterCount: false, amount: null, ...fields },
 });
 
 export const purchase = (day: number, qty: number, amount = 0) => move("in", day, qty, { amount });

@@ -12,6 +12,12 @@ test("fuel is compared with the 90 days before the period, one unit at a time", 
 	await books.issue(march(2), 5_000, { itemId: "gas" });
 	expect(await machineRepository.fuelUse(books.db, "machine1", MARCH)).toMatchObject([
 		{ unit: "kg", current: { qty: 5_000 }, flagged: false },
-		{ unit: "L", current: { qty: 242_000 }, baseline: { qty: 200_000, hours: 20_00 }, change: 21_0, flagged: true },
+		{
+			unit: "L",
+			current: { qty: 242_000 },
+			baseline: { qty: 200_000, seconds: 20 * 3600 },
+			change: 21_0,
+			flagged: true,
+		},
 	]);
 });

@@ -17,6 +17,7 @@ test("a period's moves lead from its opening to its closing", async () => {
 		opening: { qty: 100_000, value: 9000_00 },
 		in: { qty: 100_000, value: 9600_00 },
 		out: { qty: -40_000, value: -3720_00 },
+		return: { qty: 0, value: 0 },
 		count: { qty: -10_000, value: -930_00 },
 		closing: { qty: 150_000, value: 13950_00 },
 	});

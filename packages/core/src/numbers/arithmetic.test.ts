@@ -1,7 +1,7 @@
-import { amountForHours, amountForQuantity, scale } from "./arithmetic";
+import { amountForQuantity, scale } from "./arithmetic";
 
 test("half a cent rounds up, where binary fractions would round it down", () => {
-	expect(amountForHours(50, 2_01)).toBe(1_01);
+	expect(scale(50, 2_01, 100)).toBe(1_01);
 	expect(amountForQuantity(1_000, 1_0050)).toBe(1_01);
 	expect(amountForQuantity(1_000, 1_0049)).toBe(1_00);
 });

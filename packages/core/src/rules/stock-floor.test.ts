@@ -26,3 +26,8 @@ test("issues before an end count on their day still do", () => {
 test("the day's start count states what there is", () => {
 	expect(availableOnThe2nd(count(2, "start", 12_500))).toBe("Only 12.5 L available");
 });
+
+test("an issue after the day's end count draws on what was counted, and one before it does not", () => {
+	const moves = [count(2, "end", 80_000), issue(5, 70_000)];
+	expect([true, false].map((after) => availableOn("2026-03-02", 100_000, moves, after).qty)).toEqual([10_000, 100_000]);
+});

@@ -8,7 +8,9 @@ test.each([
 	["under 20 hours before it", 400_000, 20_00, 19_99, false],
 	["no hours before it", 400_000, 20_00, 0, false],
 ])("the fuel flag against 10 L an hour: %s", (_, qty, hours, hoursBefore, flagged) => {
-	expect(compareFuelUse({ qty, hours }, { qty: hoursBefore * 100, hours: hoursBefore }).flagged).toBe(flagged);
+	expect(
+		compareFuelUse({ qty, seconds: hours * 36 }, { qty: hoursBefore * 100, seconds: hoursBefore * 36 }).flagged,
+	).toBe(flagged);
 });
 
 test.each([

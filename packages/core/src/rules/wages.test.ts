@@ -1,4 +1,5 @@
 import { sum } from "../numbers/arithmetic";
+import { inMinutes, NO_DURATION } from "../numbers/durations";
 import { describeWage, shareWage, wagesFor } from "./wages";
 
 const daysOf = (month, statuses) =>
@@ -34,12 +35,28 @@ test("a day uses the latest rate that has started, and the first rate covers the
 });
 
 test("a day's wage splits over its logs in order of entry, to the cent", () => {
-	const logs = [3, 1, 2].map((createdAt) => ({ id: `log${createdAt}`, createdAt, hours: 2_00 }));
+	const logs = [3, 1, 2].map((createdAt) => ({ id: `log${createdAt}`, createdAt, hours: 2_00, minutes: null }));
 	expect(shareWage(100_00, logs).map(({ log, amount }) => [log.id, amount])).toEqual([
 		["log1", 33_33],
 		["log2", 33_34],
 		["log3", 33_33],
 	]);
+});
+
+test("minutes weigh exactly, and one log without hours makes the shares equal", () => {
+	const shares = (...times) =>
+		shareWage(
+			900_00,
+			times.map((time, createdAt) => ({ id: "", createdAt, ...time })),
+		).map(({ amount }) => amount);
+	expect(shares(inMinutes(80), inMinutes(160))).toEqual([300_00, 600_00]);
+	expect(shares(inMinutes(80), NO_DURATION)).toEqual([450_00, 450_00]);
+});
+
+test("paid days off earn as days at work do", () => {
+	const rates = [{ from: "2026-04-01", payType: "monthly", rate: 30000_00 }];
+	const april = (off) => daysOf("2026-04", [...Array(26).fill("present"), ...Array(4).fill(off)]);
+	expect(["paidOff", "absent"].map((off) => sum(amounts(rates, april(off))))).toEqual([30000_00, 26000_00]);
 });
 
 test("the working is shown", () => {
