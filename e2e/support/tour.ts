@@ -33,6 +33,8 @@ export const addressesIn = async (server: Required<Server>): Promise<string[]> =
 		...["Items", "ItemForm", `ItemDetail?id=${item}`, `MoveDetail?id=${await first("stockMove")}`],
 		...["PurchaseForm", "IssueForm", "CountForm"].map((route) => `${route}?itemId=${item}`),
 		...["Payments?party=client", "ClientPaymentForm", "VendorPaymentForm", "Expenses", "ExpenseForm"],
+		...[`Adjustments?party=client&partyId=${client}`, `AdjustmentForm?account=client&partyId=${client}&type=add`],
+		`AgreedPriceForm?siteId=${await first("site")}`,
 		...["Bills", "BillForm", `BillDetail?id=${bill}`, `AttachStock?id=${bill}`],
 		...["ProfitLoss", "Unassigned?split=machine", `ProfitEntries?line=wages&from=${shiftDay(TODAY, -7)}&to=${TODAY}`],
 		...["Reports", "Report?name=labor", `Report?name=client&partyId=${client}`],

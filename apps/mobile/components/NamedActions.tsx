@@ -1,4 +1,4 @@
-import type { Cents, NamedKind } from "@digbook/core";
+import { ACCOUNT_KINDS, type Cents, type NamedKind } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import type { Stored } from "@/database/tables";
@@ -13,12 +13,15 @@ interface NamedActionsProps {
 	record: Stored<NamedKind>;
 }
 
+const TOTALS_OWED = { client: "what clients owe you", vendor: "what you owe vendors", worker: "what you owe workers" };
+
 /** An opening balance is no history, but it is a debt. */
 const describeDeleting = ({ kind, record }: NamedActionsProps, format: (amount: Cents) => string): string => {
-	if (!("openingBalance" in record) || record.openingBalance === 0)
+	const account = ACCOUNT_KINDS.find((name) => name === kind);
+	if (!account || !("openingBalance" in record) || record.openingBalance === 0)
 		return `This ${kind} has no history, so no figure will change.`;
-	const total = kind === "client" ? "what clients owe you" : "what you owe vendors";
-	return `Their opening balance of ${format(record.openingBalance)} is deleted too, and comes off ${total}. To keep it, deactivate them instead.`;
+	const total = record.openingBalance < 0 ? "what was paid ahead" : TOTALS_OWED[account];
+	return `Their opening balance of ${format(Math.abs(record.openingBalance))} is deleted too, and comes off ${total}. To keep it, deactivate them instead.`;
 };
 
 /** Edit, Deactivate or Reactivate, and Delete while the record has no history. */

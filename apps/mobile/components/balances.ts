@@ -16,6 +16,25 @@ export const balanceFigure = (account: AccountKind, balance: Cents, format: Form
 	tone: balance <= 0 ? "plain" : account === "client" ? "income" : "attention",
 });
 
+/** The two directions of an opening balance. */
+export const OPENING_WORDS: Record<AccountKind, { owed: string; ahead: string }> = {
+	worker: { owed: "Owed by you", ahead: "Advance held" },
+	client: { owed: "Owed to you", ahead: "Paid ahead" },
+	vendor: { owed: "Owed by you", ahead: "Paid ahead" },
+};
+
+export const openingFigure = (account: AccountKind, opening: Cents, format: Format): Figure => ({
+	caption: "Opening balance",
+	value: format(Math.abs(opening)),
+	note: opening === 0 ? undefined : OPENING_WORDS[account][opening < 0 ? "ahead" : "owed"].toLowerCase(),
+});
+
+/** 500.00 paid ahead. */
+export const describeOpening = (account: AccountKind, opening: Cents, format: Format): string => {
+	const { value, note } = openingFigure(account, opening, format);
+	return note ? `${value} ${note}` : value;
+};
+
 /** A profit or a margin, which below zero is a loss. */
 export const resultFigure = (caption: string, amount: Cents, format: Format): Figure => ({
 	caption: amount < 0 ? "Loss" : caption,

@@ -1,4 +1,4 @@
-import type { NamedKind } from "@digbook/core";
+import type { Kind, NamedKind } from "@digbook/core";
 import { StackActions } from "@react-navigation/native";
 import type { FormParams, ScreenName } from "@/navigation/routes";
 import type { IconName } from "@/theme";
@@ -12,6 +12,9 @@ export const NAMED_ICONS: Record<NamedKind, IconName> = {
 	item: "package-variant-closed",
 };
 
+export const ADJUSTMENT_ICON: IconName = "plus-minus-variant";
+export const REFUND_ICON: IconName = "cash-refund";
+
 const NAMED_FORMS = {
 	machine: "MachineForm",
 	worker: "WorkerForm",
@@ -20,6 +23,22 @@ const NAMED_FORMS = {
 	site: "SiteForm",
 	item: "ItemForm",
 } as const satisfies Record<NamedKind, ScreenName>;
+
+/** A mark, a check-in or an assignment has no form of its own, and a stock move has one for each type. */
+export const RECORD_FORMS: Partial<Record<Kind, ScreenName>> = {
+	...NAMED_FORMS,
+	business: "BusinessForm",
+	payRate: "PayRateForm",
+	agreedPrice: "AgreedPriceForm",
+	workLog: "WorkLogForm",
+	advance: "AdvanceForm",
+	wagePayment: "WagePaymentForm",
+	clientPayment: "ClientPaymentForm",
+	vendorPayment: "VendorPaymentForm",
+	vendorBill: "BillForm",
+	expense: "ExpenseForm",
+	adjustment: "AdjustmentForm",
+};
 
 interface Navigator {
 	dispatch: (action: ReturnType<typeof StackActions.push>) => void;

@@ -46,15 +46,19 @@ export interface Change {
 	localTables: Set<TableName>;
 }
 
+/** For the kinds whose id derives from their fields: what is taken, and the field to change. */
+const TAKEN: Partial<Record<Kind, { message: string; field: string }>> = {
+	agreedPrice: { message: "This machine already has an agreed price at this site", field: "machineId" },
+	payRate: { message: "There is already a pay rate from this day", field: "from" },
+	stockMove: { message: "There is already such a count for this day", field: "date" },
+};
+
 export const alreadyExists = ({ kind, record }: Entry): Refusal =>
-	new Refusal(
-		`There is already such ${kind === "stockMove" ? "a count" : `a record (${KINDS[kind].noun})`} for this day`,
-		{
-			kind,
-			id: record.id,
-			field: kind === "payRate" ? "from" : "date",
-		},
-	);
+	new Refusal(TAKEN[kind]?.message ?? `There is already such a record (${KINDS[kind].noun}) for this day`, {
+		kind,
+		id: record.id,
+		field: TAKEN[kind]?.field ?? "date",
+	});
 
 export const startChange = (store: Store, db: Db): { change: Change; drafts: Map<string, Draft> } => {
 	const drafts = new Map<string, Draft>();

@@ -1,4 +1,4 @@
-import type { ProfitLine } from "@digbook/core";
+import type { AccountKind, AdjustmentType, ProfitLine } from "@digbook/core";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 import type { ReportName } from "@/documents/build-report";
@@ -18,6 +18,8 @@ export type FormParams = {
 
 type Form<Prefill = object> = (FormParams & Partial<Prefill>) | undefined;
 type Detail = { id: string };
+
+export type NewAdjustment = { account: AccountKind; partyId: string; type: AdjustmentType };
 
 export type EntryParams = {
 	from: string;
@@ -68,6 +70,7 @@ export type Routes = {
 	Sites: undefined;
 	SiteDetail: Detail;
 	SiteForm: Form<{ clientId: string }>;
+	AgreedPriceForm: FormParams & (Detail | { siteId: string });
 
 	Items: undefined;
 	ItemDetail: Detail;
@@ -78,8 +81,10 @@ export type Routes = {
 	CountForm: Form<{ itemId: string }>;
 
 	Payments: { party: PartyKind; partyId?: string };
-	ClientPaymentForm: Form<{ partyId: string }>;
-	VendorPaymentForm: Form<{ partyId: string }>;
+	ClientPaymentForm: Form<{ partyId: string; refund: "yes" }>;
+	VendorPaymentForm: Form<{ partyId: string; refund: "yes" }>;
+	Adjustments: { party: PartyKind; partyId: string };
+	AdjustmentForm: FormParams & (Detail | NewAdjustment);
 	Expenses: undefined;
 	ExpenseForm: Form;
 	Bills: undefined;

@@ -4,6 +4,7 @@ import { AssignmentsScreen } from "@/screens/assignments/AssignmentsScreen";
 import { CloseDayFormScreen } from "@/screens/close-day/CloseDayFormScreen";
 import { MachineDetailScreen } from "@/screens/fleet/MachineDetailScreen";
 import { MachineFormScreen } from "@/screens/fleet/MachineFormScreen";
+import { AdjustmentFormScreen } from "@/screens/money/AdjustmentFormScreen";
 import { AttachStockScreen } from "@/screens/money/AttachStockScreen";
 import { BillDetailScreen } from "@/screens/money/BillDetailScreen";
 import { BillFormScreen } from "@/screens/money/BillFormScreen";
@@ -13,6 +14,7 @@ import { ExpensesScreen } from "@/screens/money/ExpensesScreen";
 import { ClientPaymentFormScreen, VendorPaymentFormScreen } from "@/screens/money/PaymentFormScreens";
 import { PaymentsScreen } from "@/screens/money/PaymentsScreen";
 import { ClientDetailScreen } from "@/screens/parties/ClientDetailScreen";
+import { AdjustmentsScreen } from "@/screens/parties/PartyAdjustments";
 import { ClientFormScreen, VendorFormScreen } from "@/screens/parties/PartyFormScreens";
 import { ClientsScreen, VendorsScreen } from "@/screens/parties/PartyListScreens";
 import { VendorDetailScreen } from "@/screens/parties/VendorDetailScreen";
@@ -34,6 +36,7 @@ import { MemberFormScreen } from "@/screens/settings/MemberFormScreen";
 import { MembersScreen } from "@/screens/settings/MembersScreen";
 import { PasswordFormScreen } from "@/screens/settings/PasswordFormScreen";
 import { SettingsScreen } from "@/screens/settings/SettingsScreen";
+import { AgreedPriceFormScreen } from "@/screens/sites/AgreedPriceFormScreen";
 import { SiteDetailScreen } from "@/screens/sites/SiteDetailScreen";
 import { SiteFormScreen } from "@/screens/sites/SiteFormScreen";
 import { SitesScreen } from "@/screens/sites/SitesScreen";
@@ -86,6 +89,7 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	Sites: { component: SitesScreen, title: "Sites" },
 	SiteDetail: { component: SiteDetailScreen },
 	SiteForm: { component: SiteFormScreen },
+	AgreedPriceForm: { component: AgreedPriceFormScreen },
 	Items: { component: ItemsScreen, title: "Stock" },
 	ItemDetail: { component: ItemDetailScreen },
 	ItemForm: { component: ItemFormScreen },
@@ -96,6 +100,8 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	Payments: { component: PaymentsScreen },
 	ClientPaymentForm: { component: ClientPaymentFormScreen },
 	VendorPaymentForm: { component: VendorPaymentFormScreen },
+	Adjustments: { component: AdjustmentsScreen },
+	AdjustmentForm: { component: AdjustmentFormScreen },
 	Expenses: { component: ExpensesScreen, title: "Expenses" },
 	ExpenseForm: { component: ExpenseFormScreen },
 	Bills: { component: BillsScreen, title: "Vendor bills" },

@@ -2,6 +2,7 @@ import { save } from "@/database/save";
 import { dieselLine, logFields, MARCH, march, openBooks, TODAY } from "../../../testing/books";
 import { openWatchedFile } from "../../../testing/watched-file";
 import { accountRepository } from "./accounts";
+import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
 import { dayCloseRepository } from "./day-close";
 import { expenseRepository } from "./expenses";
@@ -15,6 +16,7 @@ import { stockQuoteRepository } from "./stock-quotes";
 import { vendorBillRepository } from "./vendor-bills";
 import { workLogRepository } from "./work-logs";
 import { workerLedgerRepository } from "./worker-ledger";
+import { writeOffRepository } from "./write-offs";
 
 const PAGE = { offset: 0, limit: 50 };
 const ACTIVE = { search: "", showInactive: false };
@@ -57,6 +59,10 @@ test.each(
 		"a worker's ledger": () => workerLedgerRepository.forPeriod(db, "operator1", period),
 		receivables: () => accountRepository.totals(db, "client"),
 		payables: () => accountRepository.totals(db, "vendor"),
+		"a client's adjustments": () => adjustmentRepository.withRefunds(db, "client", "client1", PAGE),
+		"a vendor's adjustments": () => adjustmentRepository.withRefunds(db, "vendor", "vendor1", PAGE),
+		"recent returns": () => adjustmentRepository.recentReturns(db, "vendor1", TODAY),
+		"what a payment settles": () => writeOffRepository.debt(db, "client", "client1", TODAY, "payment"),
 		"the stock overview": () => itemRepository.overview(db),
 		"an item's moves": () => stockLedgerRepository.moves(db, "diesel", period, PAGE),
 		"days of stock": () => stockLedgerRepository.daysLeft(db, "diesel", TODAY),

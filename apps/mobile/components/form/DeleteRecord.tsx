@@ -6,24 +6,33 @@ import { useRemoveRecord } from "@/hooks/records";
 import { Button } from "../Buttons";
 import type { Submission } from "./useEntryForm";
 
-interface DeleteRecordProps {
+interface DeleteRecordProps<K extends Kind> {
 	form: Submission;
-	kind: Kind;
-	record: Stored<Kind> | null;
+	kind: K;
+	record: Stored<K> | null;
+	/** What people call it, where that is not the kind's own noun. */
+	noun?: string;
+	/** What deleting it changes. */
+	effect?: string;
+	/** For a record that takes others with it. */
+	onRemove?: (record: Stored<K>) => Promise<unknown>;
 }
 
 /** Delete, at the foot of the form of a record that has no screen of its own. */
-export const DeleteRecord = ({ form, kind, record }: DeleteRecordProps): ReactElement | null => {
+export const DeleteRecord = <K extends Kind>({
+	form,
+	kind,
+	record,
+	effect = "It will no longer count in any figure.",
+	onRemove,
+	...props
+}: DeleteRecordProps<K>): ReactElement | null => {
 	const removeRecord = useRemoveRecord();
 	if (!record) return null;
-	const { noun } = KINDS[kind];
-	const effect =
-		kind === "payRate"
-			? "The wages of the days that it covers are worked out again from the worker's other rates."
-			: "It will no longer count in any figure.";
+	const noun = props.noun ?? KINDS[kind].noun;
 	const remove = async (): Promise<void> => {
 		if (!(await confirmDestructive(`Delete this ${noun}?`, effect))) throw new Cancelled();
-		await removeRecord(kind, record);
+		await (onRemove ? onRemove(record) : removeRecord(kind, record));
 		notify("Deleted");
 	};
 	return (

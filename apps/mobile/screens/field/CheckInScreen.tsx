@@ -1,4 +1,14 @@
-import { ATTENDANCE_STATUSES, dayIn, formatDay, formatDistance, formatTime, openCheckIn, SEATS } from "@digbook/core";
+import {
+	ATTENDANCE_STATUSES,
+	dayIn,
+	distinct,
+	formatDay,
+	formatDistance,
+	formatTime,
+	hasPosition,
+	openCheckIn,
+	SEATS,
+} from "@digbook/core";
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { Button } from "@/components/Buttons";
@@ -13,11 +23,18 @@ import { useWorkerSeats } from "@/hooks/assignments";
 import { useBooks } from "@/hooks/books";
 import { useCheckIn, useCheckOut, useRecentDays } from "@/hooks/check-ins";
 import { useFromClock } from "@/hooks/clock";
+import { useRecord } from "@/hooks/records";
 import { useSignedIn } from "@/hooks/session";
 import type { CheckInRow } from "@/repositories/check-ins";
 import { STATUS_ICONS } from "../people/AttendanceScreen";
 
 const whereFrom = ({ distanceM, place }: CheckInRow): string => `${formatDistance(distanceM)} from ${place}`;
+
+const NoPositionNote = ({ siteId }: { siteId: string }): ReactElement | null => {
+	const site = useRecord("site", siteId).data;
+	if (!site || hasPosition(site)) return null;
+	return <Muted>{`${site.name} has no position, so a check-in is measured against the base.`}</Muted>;
+};
 
 export const CheckInScreen = (): ReactElement => {
 	const workerId = useSignedIn().account.membership?.workerId ?? "";
@@ -102,6 +119,9 @@ export const CheckInScreen = (): ReactElement => {
 						value: SEATS[seat],
 					}))}
 				/>
+				{distinct((seats ?? []).map(({ siteId }) => siteId)).map((siteId) => (
+					<NoPositionNote key={siteId} siteId={siteId} />
+				))}
 			</Card>
 			<SectionTitle>Recent attendance</SectionTitle>
 		</ListPage>

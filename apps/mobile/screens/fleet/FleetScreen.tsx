@@ -9,6 +9,7 @@ import { Row } from "@/components/Row";
 import { useBooks } from "@/hooks/books";
 import { useMachines } from "@/hooks/fleet";
 import { useMoney } from "@/hooks/money";
+import { useProfitLines } from "@/hooks/profit";
 import { useLogTotals } from "@/hooks/work-logs";
 
 export const FleetScreen = (): ReactElement => {
@@ -18,6 +19,7 @@ export const FleetScreen = (): ReactElement => {
 	const filter = useNamedFilter();
 	const period = PERIOD_PRESETS.thisMonth.on(today);
 	const totals = useLogTotals({ period }).data;
+	const lines = useProfitLines({ period, line: "revenue" }).data;
 	return (
 		<NamedList
 			kind="machine"
@@ -30,7 +32,7 @@ export const FleetScreen = (): ReactElement => {
 						<FigureGrid
 							figures={[
 								{ caption: "Hours", value: formatSeconds(totals.seconds) },
-								{ caption: "Revenue", value: headline(totals.amount), tone: "income" },
+								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income" },
 							]}
 						/>
 					</Card>

@@ -19,7 +19,7 @@ import { JobCostCards } from "../reports/JobCostCards";
 import { useOpenLogs } from "../work-logs/useOpenLogs";
 import { FuelCard } from "./FuelCard";
 
-export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): ReactElement => {
+export const MachineDetailScreen = ({ route, navigation }: ScreenProps<"MachineDetail">): ReactElement => {
 	const machineId = route.params.id;
 	const { business } = useBooks();
 	const { money, headline } = useMoney();
@@ -27,6 +27,7 @@ export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): Re
 	const lines = useProfitLines({ period, machineId }).data;
 	const fuel = useFuelUse(machineId, period).data;
 	const openLogs = useOpenLogs({ machineId });
+	const openRevenue = (): void => navigation.push("ProfitEntries", { ...period, machineId, line: "revenue" });
 	return (
 		<Loaded query={useRecord("machine", machineId)}>
 			{(machine) => (
@@ -48,7 +49,7 @@ export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): Re
 										caption: "Fuel used",
 										value: fuel.map(({ current, unit }) => formatQuantity(current.qty, unit)).join(", ") || "None",
 									},
-									{ caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openLogs },
+									{ caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openRevenue },
 								]}
 							/>
 						)}

@@ -1,6 +1,6 @@
-import { field } from "@digbook/core";
+import { type Cents, field } from "@digbook/core";
 import type { ReactElement } from "react";
-import { useWatch } from "react-hook-form";
+import { useController, useWatch } from "react-hook-form";
 import { z } from "zod";
 import { balanceFigure } from "@/components/balances";
 import {
@@ -9,27 +9,40 @@ import {
 	FormPage,
 	NumberField,
 	RecordField,
-	type RecordFormProps,
-	recordFormScreen,
 	SelectField,
 	TextField,
 	toText,
 	typed,
+	typedValue,
 	useEntryForm,
 } from "@/components/form";
-import { useBalance } from "@/hooks/accounts";
+import { Opened } from "@/components/States";
+import type { Stored } from "@/database/tables";
+import { useBalance, usePaymentToEdit, useRemovePayment, useWritePayment } from "@/hooks/accounts";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
 import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
-import { useWriteRecord } from "@/hooks/records";
 import { useClientSites } from "@/hooks/sites";
+import type { Routes, ScreenProps } from "@/navigation/routes";
 import type { PartyKind } from "@/repositories/parties";
-import { PAYMENT_KINDS } from "@/repositories/payments";
+import { PAYMENT_KINDS, type PaymentKind } from "@/repositories/payments";
 import { PAYMENT_WORDS } from "./PaymentsScreen";
+import { WriteOffOffer } from "./WriteOffOffer";
 
-type PaymentKind = (typeof PAYMENT_KINDS)[PartyKind];
-type PaymentFormProps<K extends PaymentKind> = RecordFormProps<K, { partyId?: string }>;
+interface PaymentFormProps {
+	party: PartyKind;
+	existing: Stored<PaymentKind> | null;
+	partyId?: string;
+	refund: boolean;
+	/** What was written off with the payment that is being edited. */
+	writtenOff?: Cents;
+}
+
+const REFUND_HINTS = {
+	client: "Money that you paid back, or a cheque that bounced",
+	vendor: "Money that the vendor paid back to you",
+};
 
 const schema = z.object({
 	partyId: field.id,
@@ -38,16 +51,19 @@ const schema = z.object({
 	method: field.label,
 	reference: field.label,
 	siteId: typed.optional(),
+	writeOff: z.boolean(),
 });
 
 const PaymentForm = ({
 	party,
 	existing,
 	partyId: firstPartyId = "",
-}: PaymentFormProps<PaymentKind> & { party: PartyKind }): ReactElement => {
+	refund,
+	writtenOff,
+}: PaymentFormProps): ReactElement => {
 	const { today } = useBooks();
 	const { money } = useMoney();
-	const writeRecord = useWriteRecord();
+	const [writePayment, removePayment] = [useWritePayment(), useRemovePayment()];
 	const revealDay = useRevealDay("money");
 	const fromClient = existing && "clientId" in existing ? existing : null;
 	const form = useEntryForm({
@@ -59,22 +75,25 @@ const PaymentForm = ({
 			method: existing?.method ?? "",
 			reference: fromClient?.reference ?? "",
 			siteId: fromClient?.siteId ?? "",
+			writeOff: writtenOff !== undefined,
 		},
-		async onSave({ partyId, reference, siteId, ...fields }) {
-			await writeRecord(PAYMENT_KINDS[party], existing, {
-				...fields,
-				...(party === "client" ? { clientId: partyId, reference, siteId } : { vendorId: partyId }),
-			});
+		async onSave(fields) {
+			await writePayment(party, existing, { ...fields, refund });
 			revealDay(fields.date);
-			notify("Payment saved");
+			notify(refund ? "Refund saved" : "Payment saved");
 		},
 	});
-	const [partyId, siteId] = useWatch({ control: form.control, name: ["partyId", "siteId"] });
+
+	const [partyId, siteId, date, amount] = useWatch({
+		control: form.control,
+		name: ["partyId", "siteId", "date", "amount"],
+	});
+	const writeOff = useController({ control: form.control, name: "writeOff" }).field;
 	const balance = useBalance(party, partyId).data;
 	const standing = partyId === "" || balance === undefined ? null : balanceFigure(party, balance, money);
 	const sites = (useClientSites(partyId).data ?? []).filter(({ id, active }) => active || id === siteId);
 	return (
-		<FormPage title={`${PAYMENT_WORDS[party].party} payment`} form={form}>
+		<FormPage title={`${PAYMENT_WORDS[party].party} ${refund ? "refund" : "payment"}`} form={form}>
 			<RecordField
 				form={form}
 				name="partyId"
@@ -83,7 +102,21 @@ const PaymentForm = ({
 				hint={standing ? `${standing.caption}: ${standing.value}` : undefined}
 				onChange={() => form.setValue("siteId", "")}
 			/>
-			<NumberField form={form} name="amount" label="Amount" measure="money" />
+			<NumberField
+				form={form}
+				name="amount"
+				label="Amount"
+				measure="money"
+				hint={refund ? REFUND_HINTS[party] : undefined}
+			/>
+			{!refund && (
+				<WriteOffOffer
+					party={party}
+					payment={{ id: existing?.id, partyId, date, amount: typedValue(amount, "money") }}
+					checked={writeOff.value}
+					onChange={writeOff.onChange}
+				/>
+			)}
 			<DateField form={form} name="date" label="Date" />
 			<TextField
 				form={form}
@@ -103,14 +136,45 @@ const PaymentForm = ({
 					options={sites.map(({ id, name }) => ({ value: id, label: name }))}
 				/>
 			)}
-			<DeleteRecord form={form} kind={PAYMENT_KINDS[party]} record={existing} />
+			<DeleteRecord
+				form={form}
+				kind={PAYMENT_KINDS[party]}
+				record={existing}
+				noun={refund ? "refund" : undefined}
+				effect={
+					writtenOff
+						? `It will no longer count in any figure, and nor will the ${money(writtenOff)} written off with it.`
+						: undefined
+				}
+				onRemove={(payment) => removePayment(party, payment)}
+			/>
 		</FormPage>
 	);
 };
 
-export const ClientPaymentFormScreen = recordFormScreen("clientPayment", (props: PaymentFormProps<"clientPayment">) => (
-	<PaymentForm {...props} party="client" />
-));
-export const VendorPaymentFormScreen = recordFormScreen("vendorPayment", (props: PaymentFormProps<"vendorPayment">) => (
-	<PaymentForm {...props} party="vendor" />
-));
+const OpenedPayment = ({
+	party,
+	id,
+	refused,
+	partyId,
+	refund,
+}: NonNullable<Routes["ClientPaymentForm"]> & { party: PartyKind }): ReactElement => (
+	<Opened id={id} query={usePaymentToEdit(party, id, Boolean(refused))}>
+		{(opened) => (
+			<PaymentForm
+				party={party}
+				partyId={partyId}
+				existing={opened?.payment ?? null}
+				refund={opened?.payment.refund ?? Boolean(refund)}
+				writtenOff={opened?.writtenOff}
+			/>
+		)}
+	</Opened>
+);
+
+export const ClientPaymentFormScreen = ({ route }: ScreenProps<"ClientPaymentForm">): ReactElement => (
+	<OpenedPayment {...route.params} party="client" />
+);
+export const VendorPaymentFormScreen = ({ route }: ScreenProps<"VendorPaymentForm">): ReactElement => (
+	<OpenedPayment {...route.params} party="vendor" />
+);

@@ -5,6 +5,7 @@ import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
 import { PeriodFilter, RecordFilter } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
+import { REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
 import { usePayments, usePaymentTotals } from "@/hooks/accounts";
 import { usePeriod } from "@/hooks/filters";
@@ -46,18 +47,33 @@ export const PaymentsScreen = ({ route, navigation }: ScreenProps<"Payments">): 
 			add={{ label: "Add payment", onPress: () => navigation.navigate(words.form, partyId ? { partyId } : undefined) }}
 			renderRow={(payment) => (
 				<Row
-					icon={words.icon}
+					icon={payment.refund ? REFUND_ICON : words.icon}
 					title={payment.partyName}
 					facts={[formatDay(payment.date, "d MMM"), payment.method, payment.reference, payment.siteName]}
-					amount={money(payment.amount)}
-					tone={words.tone}
+					amount={money(payment.refund ? 0 - payment.amount : payment.amount)}
+					caption={payment.refund ? "refund" : undefined}
+					tone={payment.refund ? "attention" : words.tone}
 					record={payment}
 					onPress={() => navigation.navigate(words.form, { id: payment.id })}
 				/>
 			)}
 		>
-			<Card title={formatPeriod(filter.period)} facts={[totals && countOf(totals.payments, "payment")]}>
-				<FigureGrid figures={[totals && { caption: words.total, value: headline(totals.amount), tone: words.tone }]} />
+			<Card
+				title={formatPeriod(filter.period)}
+				facts={[
+					totals && countOf(totals.payments, "payment"),
+					totals && totals.refunds > 0 && `less ${countOf(totals.refunds, "refund")}`,
+				]}
+			>
+				<FigureGrid
+					figures={[
+						totals && {
+							caption: totals.amount < 0 ? "Refunded" : words.total,
+							value: headline(Math.abs(totals.amount)),
+							tone: totals.amount < 0 ? "attention" : words.tone,
+						},
+					]}
+				/>
 			</Card>
 			<ChipRow>
 				<PeriodFilter scope="money" />

@@ -7,6 +7,7 @@ import { VendorDetailScreen } from "./VendorDetailScreen";
 test.each([
 	["client", 50000_00, /opening balance of ₹50,000\.00 is deleted too, and comes off what clients owe you/],
 	["vendor", 1200_50, /opening balance of ₹1,200\.50 is deleted too, and comes off what you owe vendors/],
+	["client", -300_00, /opening balance of ₹300\.00 is deleted too, and comes off what was paid ahead/],
 	["client", 0, /no figure will change/],
 ])("deleting a %s with an opening balance of %i cents says what goes", async (kind, openingBalance, message) => {
 	const books = await openBooks();

@@ -1,7 +1,10 @@
 import { field } from "@digbook/core";
 import type { ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 import { z } from "zod";
+import { OPENING_WORDS } from "@/components/balances";
 import {
+	ChoiceField,
 	FormPage,
 	NumberField,
 	type RecordFormProps,
@@ -9,6 +12,7 @@ import {
 	TextField,
 	toText,
 	typed,
+	typedValue,
 	useEntryForm,
 } from "@/components/form";
 import { notify } from "@/hooks/feedback";
@@ -19,27 +23,30 @@ const schema = z.object({
 	name: field.name,
 	phone: field.label,
 	openingBalance: typed.numberOrZero("money", field.amount),
+	direction: z.enum(["owed", "ahead"]),
 });
 
-const WORDS = {
-	client: { saved: "Client saved", opening: "What they owed you before these books began" },
-	vendor: { saved: "Vendor saved", opening: "What you owed them before these books began" },
-};
+const SAVED = { client: "Client saved", vendor: "Vendor saved" };
 
 const PartyForm = ({ kind, existing, newId }: RecordFormProps<PartyKind> & { kind: PartyKind }): ReactElement => {
 	const writeNamed = useWriteNamed();
+	const opening = existing?.openingBalance ?? 0;
 	const form = useEntryForm({
 		schema,
 		defaultValues: {
 			name: existing?.name ?? "",
 			phone: existing?.phone ?? "",
-			openingBalance: toText(existing?.openingBalance || null, "money"),
+			openingBalance: toText(Math.abs(opening) || null, "money"),
+			direction: opening < 0 ? "ahead" : "owed",
 		},
-		async onSave(fields) {
-			await writeNamed(kind, existing, fields, newId);
-			notify(WORDS[kind].saved);
+		async onSave({ direction, ...fields }) {
+			const openingBalance = direction === "ahead" ? 0 - fields.openingBalance : fields.openingBalance;
+			await writeNamed(kind, existing, { ...fields, openingBalance }, newId);
+			notify(SAVED[kind]);
 		},
 	});
+	const hasOpening = Boolean(typedValue(useWatch({ control: form.control, name: "openingBalance" }), "money"));
+
 	return (
 		<FormPage title={`${existing ? "Edit" : "New"} ${kind}`} form={form}>
 			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
@@ -50,9 +57,10 @@ const PartyForm = ({ kind, existing, newId }: RecordFormProps<PartyKind> & { kin
 				label="Opening balance"
 				optional
 				measure="money"
-				hint={WORDS[kind].opening}
+				hint="Their balance before these books began"
 				isLast
 			/>
+			{hasOpening && <ChoiceField form={form} name="direction" label="This amount was" choices={OPENING_WORDS[kind]} />}
 		</FormPage>
 	);
 };

@@ -1,6 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
-import { balanceFigure } from "@/components/balances";
+import { balanceFigure, openingFigure } from "@/components/balances";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { FigureGrid } from "@/components/Figures";
@@ -11,6 +11,7 @@ import { useBalance } from "@/hooks/accounts";
 import { useMoney } from "@/hooks/money";
 import type { PartyKind } from "@/repositories/parties";
 import { PAYMENT_WORDS } from "../money/PaymentsScreen";
+import { AdjustmentActions, LatestAdjustments } from "./PartyAdjustments";
 
 interface PartySummaryProps {
 	kind: PartyKind;
@@ -28,7 +29,7 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 				<FigureGrid
 					figures={[
 						balance !== undefined && balanceFigure(kind, balance, headline),
-						{ caption: "Opening balance", value: headline(party.openingBalance) },
+						openingFigure(kind, party.openingBalance, headline),
 					]}
 				/>
 			</Card>
@@ -52,6 +53,8 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 				/>
 			</ActionRow>
 			<NamedActions kind={kind} record={party} />
+			<AdjustmentActions party={kind} partyId={party.id} />
+			<LatestAdjustments party={kind} partyId={party.id} />
 		</>
 	);
 };

@@ -30,9 +30,10 @@ type CashFormProps<K extends CashKind> = RecordFormProps<K, { workerId: string }
 const WORDS = {
 	advance: { title: "Advance", remark: "Note", rule: field.note },
 	wagePayment: { title: "Wage payment", remark: "Method", rule: field.label },
+	refund: { title: "Advance handed back", remark: "Method", rule: field.label },
 };
 
-/** Money handed to a worker. The worker is fixed by the ledger, so an inactive one can still be paid. */
+/** Money handed to a worker, or back. The worker is fixed by the ledger, so an inactive one can still be paid. */
 const CashForm = ({ kind, existing, workerId }: CashFormProps<CashKind> & { kind: CashKind }): ReactElement => {
 	const { today } = useBooks();
 	const { headline } = useMoney();
@@ -40,7 +41,7 @@ const CashForm = ({ kind, existing, workerId }: CashFormProps<CashKind> & { kind
 	const revealDay = useRevealDay("ledger");
 	const worker = useRecord("worker", workerId).data;
 	const due = useBalance("worker", workerId).data;
-	const words = WORDS[kind];
+	const words = WORDS[existing && "refund" in existing && existing.refund ? "refund" : kind];
 	const form = useEntryForm({
 		schema: z.object({ amount: typed.amount(), date: field.day, remark: words.rule }),
 		defaultValues: {
@@ -72,7 +73,7 @@ const CashForm = ({ kind, existing, workerId }: CashFormProps<CashKind> & { kind
 			<NumberField form={form} name="amount" label="Amount" measure="money" />
 			<DateField form={form} name="date" label="Date" />
 			<TextField form={form} name="remark" label={words.remark} optional isLast />
-			<DeleteRecord form={form} kind={kind} record={existing} />
+			<DeleteRecord form={form} kind={kind} record={existing} noun={words.title.toLowerCase()} />
 		</FormPage>
 	);
 };

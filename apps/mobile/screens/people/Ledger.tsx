@@ -3,10 +3,19 @@ import type { ReactElement } from "react";
 import { balanceFigure } from "@/components/balances";
 import { Card } from "@/components/Card";
 import { Lines } from "@/components/Figures";
+import { ADJUSTMENT_ICON, REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
+import type { PostingType } from "@/database/postings";
 import { titleOfPosting } from "@/documents/posting-words";
 import { useMoney } from "@/hooks/money";
 import type { LedgerLine, WorkerLedger } from "@/repositories/worker-ledger";
+import type { IconName } from "@/theme";
+
+const ICONS: Partial<Record<PostingType, IconName>> = {
+	advance: "cash-fast",
+	payment: "cash-check",
+	refund: REFUND_ICON,
+};
 
 export const ledgerKey = ({ kind, id }: LedgerLine): string => `${kind} ${id}`;
 
@@ -50,7 +59,7 @@ export const LedgerRow = ({ line, onPress }: { line: LedgerLine; onPress?: () =>
 		/>
 	) : (
 		<Row
-			icon={line.kind === "advance" ? "cash-fast" : "cash-check"}
+			icon={ICONS[line.type] ?? ADJUSTMENT_ICON}
 			title={titleOfPosting(line)}
 			facts={[formatDay(line.date), line.remark, balance]}
 			amount={money(line.owed)}

@@ -62,7 +62,12 @@ const PayRateForm = ({
 				/>
 			)}
 			{history.length > 1 && existing?.from !== LIMITS.firstDay && (
-				<DeleteRecord form={form} kind="payRate" record={existing} />
+				<DeleteRecord
+					form={form}
+					kind="payRate"
+					effect="The wages of the days that it covers are worked out again from the worker's other rates."
+					record={existing}
+				/>
 			)}
 		</FormPage>
 	);

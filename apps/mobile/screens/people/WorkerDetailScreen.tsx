@@ -1,5 +1,5 @@
 import { formatDay, LIMITS, payOn, WORKER_ROLES } from "@digbook/core";
-import { useNavigation } from "@react-navigation/native";
+import { StackActions, useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { balanceFigure } from "@/components/balances";
 import { ActionRow, Button } from "@/components/Buttons";
@@ -9,6 +9,7 @@ import { FigureGrid, Lines } from "@/components/Figures";
 import { PeriodFilter } from "@/components/Filters";
 import { ListPage } from "@/components/ListPage";
 import { NamedActions } from "@/components/NamedActions";
+import { RECORD_FORMS } from "@/components/record-links";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { useBalance } from "@/hooks/accounts";
@@ -37,20 +38,15 @@ export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): Reac
 					title={worker.name}
 					rows={{ ...ledger, data: ledger.data && [...ledger.data.lines].reverse() }}
 					keyOf={ledgerKey}
-					renderRow={(line) => (
-						<LedgerRow
-							line={line}
-							onPress={
-								line.kind === "wage"
-									? undefined
-									: () =>
-											navigation.navigate(line.kind === "advance" ? "AdvanceForm" : "WagePaymentForm", {
-												id: line.id,
-												workerId,
-											})
-							}
-						/>
-					)}
+					renderRow={(line) => {
+						const form = line.kind === "wage" ? undefined : RECORD_FORMS[line.kind];
+						return (
+							<LedgerRow
+								line={line}
+								onPress={form && (() => navigation.dispatch(StackActions.push(form, { id: line.id, workerId })))}
+							/>
+						);
+					}}
 					empty={{
 						icon: "calendar-check-outline",
 						title: "No entries for this period",

@@ -13,7 +13,7 @@ import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { FigureGrid } from "@/components/Figures";
 import { ListPage } from "@/components/ListPage";
-import { NAMED_ICONS } from "@/components/record-links";
+import { ADJUSTMENT_ICON, NAMED_ICONS } from "@/components/record-links";
 import { Row } from "@/components/Row";
 import { titleOfPosting } from "@/documents/posting-words";
 import { choosePeriod } from "@/hooks/filters";
@@ -42,6 +42,7 @@ const SCREEN_OF: Partial<Record<Kind, ScreenName>> = {
 	stockMove: "MoveDetail",
 	expense: "ExpenseForm",
 	vendorBill: "BillDetail",
+	adjustment: "AdjustmentForm",
 };
 
 const titleOf = (entry: NamedPosting): string => {
@@ -84,7 +85,7 @@ export const ProfitEntriesScreen = ({ route, navigation }: ScreenProps<"ProfitEn
 			empty={{ icon: LINE_ICONS[subject.line], title: "No entries for this period" }}
 			renderRow={(entry) => (
 				<Row
-					icon={LINE_ICONS[subject.line]}
+					icon={entry.kind === "adjustment" ? ADJUSTMENT_ICON : LINE_ICONS[subject.line]}
 					title={titleOf(entry)}
 					facts={[
 						formatDay(entry.date),
@@ -95,7 +96,7 @@ export const ProfitEntriesScreen = ({ route, navigation }: ScreenProps<"ProfitEn
 					]}
 					amount={money(entry.amount)}
 					caption={captionOf(entry)}
-					tone={entry.line === "revenue" ? "income" : "plain"}
+					tone={entry.line === "revenue" && entry.amount >= 0 ? "income" : "plain"}
 					onPress={() => open(entry)}
 				/>
 			)}

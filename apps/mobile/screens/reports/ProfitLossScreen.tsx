@@ -81,7 +81,7 @@ export const ProfitLossScreen = ({ navigation }: ScreenProps<"ProfitLoss">): Rea
 					title={name ?? "Not assigned"}
 					facts={[
 						row.seconds > 0 && describeSeconds(row.seconds),
-						row.revenue > 0 && `revenue ${money(row.revenue)}`,
+						row.revenue !== 0 && `revenue ${money(row.revenue)}`,
 						`cost ${money(costOf(row))}`,
 					]}
 					{...asRowAmount(resultFigure("Margin", profitOf(row), money))}

@@ -15,8 +15,9 @@ import { useRecord } from "@/hooks/records";
 import type { ScreenProps } from "@/navigation/routes";
 import { JobCostCards } from "../reports/JobCostCards";
 import { useOpenLogs } from "../work-logs/useOpenLogs";
+import { AgreedPricesCard } from "./AgreedPricesCard";
 
-export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactElement => {
+export const SiteDetailScreen = ({ route, navigation }: ScreenProps<"SiteDetail">): ReactElement => {
 	const siteId = route.params.id;
 	const { headline } = useMoney();
 	const period = usePeriod("figures");
@@ -24,6 +25,7 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 	const client = useRecord("client", query.data?.clientId).data;
 	const lines = useProfitLines({ period, siteId }).data;
 	const openLogs = useOpenLogs({ siteId });
+	const openRevenue = (): void => navigation.push("ProfitEntries", { ...period, siteId, line: "revenue" });
 	return (
 		<Loaded query={query}>
 			{(site) => (
@@ -42,11 +44,12 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 						<FigureGrid
 							figures={[
 								lines && { caption: "Hours", value: formatSeconds(lines.seconds), onPress: openLogs },
-								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openLogs },
+								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openRevenue },
 							]}
 						/>
 					</Card>
 					<NamedActions kind="site" record={site} />
+					<AgreedPricesCard siteId={siteId} />
 					<JobCostCards period={period} subject={{ siteId }} />
 				</Page>
 			)}

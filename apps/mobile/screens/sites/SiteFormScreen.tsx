@@ -1,6 +1,8 @@
 import { field, formatPosition, hasPosition } from "@digbook/core";
 import type { ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 import { z } from "zod";
+import { Muted } from "@/components/Card";
 import {
 	FormPage,
 	NumberField,
@@ -16,12 +18,23 @@ import {
 import { notify } from "@/hooks/feedback";
 import { useWriteNamed } from "@/hooks/records";
 
-const schema = z.object({
+const USUAL_RADIUS_M = 200;
+
+const siteFields = z.object({
 	name: field.name,
 	clientId: field.id,
-	position: typed.position(),
+	position: z
+		.string()
+		.transform((text) => text.trim() || null)
+		.pipe(typed.position().nullable()),
 	radiusM: typed.number("whole", field.radiusM),
 });
+
+// Without a position the radius is out of sight, so what was typed in it must not stop the save.
+const schema = z
+	.custom<z.input<typeof siteFields>>()
+	.transform((site) => (site.position.trim() ? site : { ...site, radiusM: String(USUAL_RADIUS_M) }))
+	.pipe(siteFields);
 
 const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { clientId?: string }>): ReactElement => {
 	const writeNamed = useWriteNamed();
@@ -31,27 +44,33 @@ const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { 
 			name: existing?.name ?? "",
 			clientId: existing?.clientId ?? clientId,
 			position: existing && hasPosition(existing) ? formatPosition(existing) : "",
-			radiusM: toText(existing?.radiusM ?? 200, "whole"),
+			radiusM: toText(existing?.radiusM ?? USUAL_RADIUS_M, "whole"),
 		},
 		async onSave({ position, ...fields }) {
-			await writeNamed("site", existing, { ...fields, ...position }, newId);
+			await writeNamed("site", existing, { ...fields, lat: null, lng: null, ...position }, newId);
 			notify("Site saved");
 		},
 	});
+	const isPlaced = useWatch({ control: form.control, name: "position" }).trim() !== "";
+
 	return (
 		<FormPage title={existing ? "Edit site" : "New site"} form={form}>
 			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
 			<RecordField form={form} name="clientId" label="Client" kind="client" />
-			<PositionField form={form} name="position" label="Position" />
-			<NumberField
-				form={form}
-				name="radiusM"
-				label="Radius"
-				measure="whole"
-				unit="m"
-				hint="A check-in this close counts as verified"
-				isLast
-			/>
+			<PositionField form={form} name="position" label="Position" optional />
+			{isPlaced ? (
+				<NumberField
+					form={form}
+					name="radiusM"
+					label="Radius"
+					measure="whole"
+					unit="m"
+					hint="A check-in this close counts as verified"
+					isLast
+				/>
+			) : (
+				<Muted>With no position, a check-in here is measured against your base.</Muted>
+			)}
 		</FormPage>
 	);
 };

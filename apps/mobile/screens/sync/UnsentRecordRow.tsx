@@ -1,42 +1,23 @@
-import { type Kind, referredId } from "@digbook/core";
+import { referredId } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Note } from "@/components/Note";
+import { RECORD_FORMS } from "@/components/record-links";
 import { Row } from "@/components/Row";
 import type { QueuedRecord } from "@/database/accepted";
 import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useDiscardRefused, useRetryRefused } from "@/hooks/sync";
-import type { ScreenName } from "@/navigation/routes";
 import { SPACE } from "@/theme";
 import { MOVE_FORMS } from "../stock/stock-words";
 import { factsOf, titleOfRecord, useRecordText } from "./useRecordText";
-
-/** A mark, a check-in or an assignment has no form of its own: it is retried, or made again where it was made. */
-const FORMS: Partial<Record<Kind, ScreenName>> = {
-	machine: "MachineForm",
-	worker: "WorkerForm",
-	payRate: "PayRateForm",
-	client: "ClientForm",
-	vendor: "VendorForm",
-	site: "SiteForm",
-	item: "ItemForm",
-	workLog: "WorkLogForm",
-	advance: "AdvanceForm",
-	wagePayment: "WagePaymentForm",
-	clientPayment: "ClientPaymentForm",
-	vendorPayment: "VendorPaymentForm",
-	vendorBill: "BillForm",
-	business: "BusinessForm",
-	expense: "ExpenseForm",
-};
 
 const Remedies = ({ row, failure }: { row: QueuedRecord; failure: string }): ReactElement => {
 	const navigation = useNavigation();
 	const [retryRefused, discardRefused] = [useRetryRefused(), useDiscardRefused()];
 	const record: { deleted: boolean; type?: keyof typeof MOVE_FORMS } = JSON.parse(row.data);
-	const form = row.kind === "stockMove" ? record.type && MOVE_FORMS[record.type] : FORMS[row.kind];
+	const form = row.kind === "stockMove" ? record.type && MOVE_FORMS[record.type] : RECORD_FORMS[row.kind];
 	const edit = (): void => {
 		const workerId = referredId(record, "workerId");
 		if (form)
