@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import { mkdtemp, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
+import { FORMAT } from "@digbook/core";
 import { syncRound } from "@/sync/round";
 import { syncApi } from "@/sync/sync-api";
 import { backUp } from "../apps/server/src/backup/back-up";
@@ -36,7 +37,7 @@ export const openBackedUpTeam = async () => {
 			conflicts: async () => (await call("GET", "/sync/conflicts")).json().conflicts.slice(0, -1),
 			async offer(share, ...offered) {
 				const records = offered.map(({ kind, record }) => ({ kind, record, version: randomUUID() }));
-				const held = { scope: `${team.businessId}:${share}`, epoch: (await pull()).epoch };
+				const held = { scope: `${team.businessId}:${share}`, format: FORMAT, epoch: (await pull()).epoch };
 				expect((await call("POST", "/sync/offer-again", { ...held, records })).statusCode).toBe(200);
 			},
 		};

@@ -1,4 +1,4 @@
-import { identityOf, type Kind } from "@digbook/core";
+import { identityOf, type Kind, upgradeRecord } from "@digbook/core";
 import { BUSINESS, logFields, march, TODAY } from "./books";
 
 /** 11:30 in the business's zone. */
@@ -22,6 +22,7 @@ export const SAMPLE_FIELDS = {
 	client: { ...named, phone: "", openingBalance: 0 },
 	vendor: { ...named, phone: "", openingBalance: 0 },
 	site: { ...named, clientId: "client1", ...SITE_POSITION, radiusM: 200 },
+	agreedPrice: { machineId: "machine1", siteId: "site1", per: "hour", rate: 60_00 },
 	item: { ...named, kind: "fuel", unit: "L", reorderLevel: 0 },
 	assignment: { date, machineId: "machine1", seat: "operator", workerId, siteId: "site1" },
 	workLog: { ...logFields(), amount: 400_00, createdBy: "user1" },
@@ -37,6 +38,16 @@ export const SAMPLE_FIELDS = {
 	vendorBill: { date, vendorId: "vendor1", billNo: "", amount: 10_00, dueDate: null, note: "", ...uncharged },
 	vendorPayment: { ...payment, vendorId: "vendor1" },
 	expense: { date, category: "misc", amount: 10_00, note: "", receiptId: null, ...uncharged },
+	adjustment: {
+		date,
+		type: "add",
+		amount: 10_00,
+		description: "Night work",
+		workerId,
+		clientId: null,
+		vendorId: null,
+		...uncharged,
+	},
 	stockMove: {
 		...{ itemId: "diesel", type: "in", date, at: null, qty: 100_000, unitCost: null, amount: 150_00 },
 		...{ vendorBillId: null, workLogId: null, note: "", ...uncharged },
@@ -45,7 +56,7 @@ export const SAMPLE_FIELDS = {
 
 /** A new record as a device pushes it, made an hour ago. A kind whose id derives from its fields ignores the one given. */
 export const created = (kind: Kind, id: string, changes = {}) => {
-	const fields = { ...SAMPLE_FIELDS[kind], ...changes };
+	const fields = upgradeRecord(kind, { ...SAMPLE_FIELDS[kind], ...changes });
 	const stamps = { id: identityOf(kind, fields) ?? id, createdAt: NOW - HOUR, updatedAt: NOW - HOUR, deleted: false };
 	return { kind, base: null, record: { ...stamps, ...fields } };
 };

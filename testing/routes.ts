@@ -1,3 +1,4 @@
+import { FORMAT } from "@digbook/core";
 import { BUSINESS } from "./books";
 import { jpegOf } from "./photos";
 import { created } from "./pushed-records";
@@ -31,7 +32,7 @@ interface RouteCase {
 const scopeOf = ({ businessId }: Ids) => `${businessId}:office`;
 const pushOf = (url: string) => (ids: Ids) => ({
 	url,
-	body: { scope: scopeOf(ids), changes: [changeOf(created("expense", "expense1"))] },
+	body: { scope: scopeOf(ids), format: FORMAT, changes: [changeOf(created("expense", "expense1"))] },
 });
 const fixed = (url: string, body?: object) => () => ({ url, body });
 const NEWCOMER = { ...OWNER, email: "newcomer@example.com" };
@@ -88,6 +89,7 @@ export const ROUTES: Record<string, RouteCase> = {
 			url: "/sync/offer-again",
 			body: {
 				scope: scopeOf(ids),
+				format: FORMAT,
 				epoch: "",
 				records: [{ kind: "expense", version: "version1", record: created("expense", "expense1").record }],
 			},
@@ -98,7 +100,7 @@ export const ROUTES: Record<string, RouteCase> = {
 	"POST /sync/hand-over": { roles: [], request: pushOf("/sync/hand-over"), outsiderGets: 403 },
 	"GET /sync/pull": {
 		roles: OFFICE,
-		request: (ids) => ({ url: `/sync/pull?scope=${scopeOf(ids)}` }),
+		request: (ids) => ({ url: `/sync/pull?scope=${scopeOf(ids)}&format=${FORMAT}` }),
 		outsiderGets: 403,
 	},
 	"GET /sync/conflicts": { roles: OFFICE, request: fixed("/sync/conflicts"), outsiderGets: 200 },
@@ -109,7 +111,7 @@ export const ROUTES: Record<string, RouteCase> = {
 	},
 	"POST /files": {
 		roles: OFFICE,
-		request: (ids) => ({ url: `/files?id=receipt2&scope=${scopeOf(ids)}`, body: jpegOf("photo 2") }),
+		request: (ids) => ({ url: `/files?id=receipt2&scope=${scopeOf(ids)}&format=${FORMAT}`, body: jpegOf("photo 2") }),
 		outsiderGets: 403,
 	},
 	"GET /files/{id}": { roles: OFFICE, request: fixed("/files/receipt1"), outsiderGets: 404 },

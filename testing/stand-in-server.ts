@@ -1,4 +1,4 @@
-import type { PullQuery, PushedRecord, PushRequest, Verdict } from "@digbook/core";
+import { FORMAT, type PullQuery, type PushedRecord, type PushRequest, type Verdict } from "@digbook/core";
 import { ApiError } from "@/sync/http";
 import { NOW } from "./pushed-records";
 
@@ -61,6 +61,7 @@ export const createStandInServer = () => {
 				const records = newer.slice(0, standIn.pageSize);
 				return {
 					...{
+						format: FORMAT,
 						now: NOW,
 						role: "admin" as const,
 						unreadConflicts: 0,
@@ -73,7 +74,7 @@ export const createStandInServer = () => {
 			}),
 
 		handOver: () => Promise.reject(new Error("The stand-in removes nobody")),
-		account: () => Promise.reject(new Error("The stand-in changes no role")),
+		account: async () => ({ format: FORMAT }),
 	};
 	return standIn;
 };

@@ -26,20 +26,24 @@ const withoutIds = (figures) =>
 			.sort(),
 	]);
 
-const expectWholeBooks = async (db) => {
+/** The format that brought each kind that the first one lacks. */
+const KIND_SINCE = { agreedPrice: 2, adjustment: 2 };
+
+const expectWholeBooks = async (db, format) => {
 	const figures = await readFigures(db, { from, to });
 	expect(figures.profitLoss).toEqual(expected.profitLoss);
 	expect(withoutIds(figures)).toEqual(withoutIds(expected));
-	for (const kind of ALL_KINDS) expect([kind, await recordRepository.exists(db, kind)]).toEqual([kind, true]);
+	for (const kind of ALL_KINDS)
+		expect([kind, await recordRepository.exists(db, kind)]).toEqual([kind, Number(format) >= (KIND_SINCE[kind] ?? 1)]);
 };
 
-const expectWholeServer = async (db) => {
+const expectWholeServer = async (db, format) => {
 	const services = { db, now: Date.now };
 	const app = await buildApp(services, {});
 	try {
 		const { id } = await db.selectFrom("user").select("id").executeTakeFirstOrThrow();
 		const url = await app.listen({ host: "127.0.0.1", port: 0 });
-		await expectWholeBooks((await openNodeDevice({ url, ...(await issueToken(services, id)) })).store.db);
+		await expectWholeBooks((await openNodeDevice({ url, ...(await issueToken(services, id)) })).store.db, format);
 		expect(await db.selectFrom("file").select("id").execute()).toEqual([{ id: "receipt1" }]);
 	} finally {
 		await app.close();
@@ -62,7 +66,7 @@ describe.each(readdirSync("fixtures/formats"))("format %s", (format) => {
 
 	test("a device's database opens whole, with what it had not sent", async () => {
 		const db = await openLocal(openNodeFile(unpack("device")));
-		await expectWholeBooks(db);
+		await expectWholeBooks(db, format);
 		expect(await unsentRepository.counts(db)).toEqual({ pending: 1, failed: 1 });
 		expect(await receiptRepository.get(db, "receipt1")).not.toBeNull();
 		await db.destroy();
@@ -70,12 +74,12 @@ describe.each(readdirSync("fixtures/formats"))("format %s", (format) => {
 
 	test("a server's database opens whole", async () => {
 		unpack("server");
-		await expectWholeServer(await openDatabase({ dataFolder }));
+		await expectWholeServer(await openDatabase({ dataFolder }), format);
 	});
 
 	test("a backup restores whole", async () => {
 		const db = await openDatabase({ dataFolder });
 		await restore(db, `fixtures/formats/${format}/server.backup`);
-		await expectWholeServer(db);
+		await expectWholeServer(db, format);
 	});
 });

@@ -77,9 +77,14 @@ export const networkFor = (
 			}
 			return carry("push", () => deliverPush(world, person, request));
 		},
-		pull: ({ since, scope = "", digest }) =>
+		pull: ({ since, scope = "", format, digest }) =>
 			carry("pull", async () => {
-				const query = new URLSearchParams({ since: String(since), scope, ...(digest && { digest }) });
+				const query = new URLSearchParams({
+					since: String(since),
+					scope,
+					format: String(format),
+					...(digest && { digest }),
+				});
 				const page = pullReply.parse(await server.call(person, "GET", `/sync/pull?${query}`));
 				return page.digest === null && page.records.length > 1 && happens(0.25) ? shorten(world, page) : page;
 			}),

@@ -1,6 +1,7 @@
-import type { Account, ErrorReply, MemberRole } from "@digbook/core";
+import type { Account, ErrorReply, MemberRole, Outdated } from "@digbook/core";
 import { emptyTheLog } from "@/database/connection";
 import type { Store } from "@/database/store";
+import { outdatedBy } from "./formats";
 import { ApiError } from "./http";
 import type { PullProgress } from "./pull";
 import { syncRound } from "./round";
@@ -12,7 +13,7 @@ const LONGEST_RETRY_MS = 60_000;
 
 export interface SyncStatus {
 	/** Why the last round failed; null if it did not. */
-	problem: { isOffline: boolean; message: string; code?: ErrorReply["code"] } | null;
+	problem: { isOffline: boolean; message: string; code?: ErrorReply["code"]; outdated?: Outdated } | null;
 	/** Of a pull that takes several pages. */
 	progress: PullProgress | null;
 }
@@ -68,7 +69,7 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 			const message = error instanceof Error ? error.message : String(error);
 			if (status === 401) options.onSignedOut();
 			onStatus({
-				problem: { isOffline: status === 0, message, code: reply?.code },
+				problem: { isOffline: status === 0, message, code: reply?.code, outdated: outdatedBy(status) },
 				progress: null,
 			});
 		}

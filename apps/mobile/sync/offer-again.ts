@@ -1,10 +1,23 @@
-import { ALL_KINDS, businessOfScope, chunks, type Kind, type OfferAgainRequest, reachOf, scopeOf } from "@digbook/core";
+import {
+	ALL_KINDS,
+	businessOfScope,
+	chunks,
+	differsIn,
+	type Entry,
+	fieldNamesOf,
+	FORMAT,
+	type Kind,
+	type OfferAgainRequest,
+	reachOf,
+	redact,
+	scopeOf,
+} from "@digbook/core";
 import { sql } from "kysely";
 import { adoptAbsent } from "@/database/accepted";
 import { serializeRecord } from "@/database/outbox";
 import { isAmong } from "@/database/sql";
 import { commit, type Store } from "@/database/store";
-import type { Db, ProgressRow, Stored } from "@/database/tables";
+import type { Db, Stored } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { isTimeout, isTooLarge } from "./http";
 import type { SyncApi } from "./sync-api";
@@ -50,13 +63,13 @@ const send = async (store: Store, api: SyncApi, offer: OfferAgainRequest): Promi
 	}
 };
 
-/** A field member holds these with fields blanked, and so does a promoted one until their first pull ends. */
-const BLANKED_KINDS = ALL_KINDS.filter((kind) => typeof reachOf("field", kind) === "object");
+/** A field member holds some records with fields blanked, and so does a promoted one until their first pull ends. */
+const isBlanked = ({ kind, record }: Offered[number]): boolean =>
+	typeof reachOf("field", kind) === "object" &&
+	!differsIn(fieldNamesOf(kind), record, redact("field", { kind, record } as Entry).record);
 
-const kindsToOffer = ({ scope, complete }: ProgressRow): Kind[] => {
-	if (scope !== scopeOf(businessOfScope(scope), { role: "admin", workerId: null })) return ["checkIn"];
-	return ALL_KINDS.filter((kind) => complete || !BLANKED_KINDS.includes(kind));
-};
+const kindsToOffer = (scope: string): Kind[] =>
+	scope === scopeOf(businessOfScope(scope), { role: "admin", workerId: null }) ? ALL_KINDS : ["checkIn"];
 
 /** Sends every version that the server once accepted, each kind after those that it refers to, and queues the photos again. */
 export const offerAccepted = async (
@@ -68,12 +81,14 @@ export const offerAccepted = async (
 	const offerKind = async (kind: Kind, onlyDeleted = false): Promise<void> => {
 		for (let after: string | undefined = ""; after !== undefined;) {
 			const page = await readAccepted(store.db, kind, after);
-			const records = page.records.filter(({ record }) => record.deleted || !onlyDeleted);
-			await send(store, api, { ...request, scope: progress.scope, records });
+			const records = page.records
+				.filter(({ record }) => record.deleted || !onlyDeleted)
+				.filter((offered) => progress.complete || !isBlanked(offered));
+			await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records });
 			after = page.last;
 		}
 	};
-	const kinds = kindsToOffer(progress);
+	const kinds = kindsToOffer(progress.scope);
 	// While its issues stand, a deleted log would bring its deleted machine back.
 	if (kinds.includes("stockMove")) await offerKind("stockMove", true);
 	for (const kind of kinds) await offerKind(kind);
@@ -85,7 +100,7 @@ export const offerAgain = async (store: Store, api: SyncApi, epoch: string): Pro
 	await offerAccepted(store, api, { epoch });
 	await commit(store, async (db) => {
 		const { complete } = await unsentRepository.progress(db);
-		// What could not be offered comes again with the pull, if the server has it.
+		// Blanked copies must not outlive the pull, which brings back all that the server has.
 		if (!complete)
 			for (const kind of ["machine", "site"] as const)
 				await db.deleteFrom(kind).where("syncState", "=", "synced").execute();

@@ -3,7 +3,7 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { PULL_PAGE_SIZE } from "@digbook/core";
 import { sql } from "kysely";
-import { DERIVED_TABLES } from "@/database/derived/rebuild";
+import { DERIVED_TABLES } from "@/database/derived/schema";
 import { unsentRepository } from "@/repositories/unsent";
 import { created } from "../../../testing/pushed-records";
 import { openTeam } from "../../../testing/team";

@@ -1,4 +1,4 @@
-import { differsIn, type MemberRole, type PullReply } from "@digbook/core";
+import { differsIn, FORMAT, type MemberRole, type PullReply } from "@digbook/core";
 import { adoptPulled, adoptShare } from "@/database/accepted";
 import { withPlainJournal } from "@/database/connection";
 import { finishLoad, prepareLoad } from "@/database/first-load";
@@ -6,6 +6,7 @@ import { commit, type Store, type Write } from "@/database/store";
 import type { ProgressRow } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { alongside } from "./alongside";
+import { requireUnderstood } from "./formats";
 import type { SyncApi } from "./sync-api";
 
 /** Below this a difference between the clocks is as likely the network's delay. */
@@ -35,9 +36,11 @@ const fetchAfter = async (store: Store, api: SyncApi, held: ProgressRow): Promis
 	const page = await api.pull({
 		since: held.cursor,
 		scope: held.scope,
+		format: FORMAT,
 		epoch: held.epoch ?? undefined,
 		digest: held.digest ?? undefined,
 	});
+	requireUnderstood(page);
 	const clockOffset = clockOffsetFrom(page.now, askedAt, store.deviceNow(), held.clockOffset);
 	store.setClockOffset(clockOffset);
 	const { cursor, epoch, membersUnconfirmed, unreadConflicts, remaining } = page;

@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { RECEIPT_LIMIT_BYTES } from "@digbook/core";
+import { FORMAT, RECEIPT_LIMIT_BYTES } from "@digbook/core";
 import { clearBooks } from "@/database/accepted";
 import { save } from "@/database/save";
 import type { Store } from "@/database/store";
@@ -171,7 +171,9 @@ test("only someone who lost access to a business can hand a photo over to it", a
 		...address,
 		token: await server.signUp({ email: "other@example.com", password: "a long password" }),
 	});
-	await expect(stranger.upload({ id: "r1", scope, handOver: "yes" }, jpegOf("hose"))).rejects.toMatchObject({
+	await expect(
+		stranger.upload({ id: "r1", scope, format: FORMAT, handOver: "yes" }, jpegOf("hose")),
+	).rejects.toMatchObject({
 		status: 403,
 	});
 	expect(await uploaded()).toEqual([]);

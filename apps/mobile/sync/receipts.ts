@@ -1,4 +1,4 @@
-import { RECEIPT_LIMIT_BYTES, RECEIPT_TOO_LARGE, RECEIPT_WRONG_TYPE, receiptTypeOf } from "@digbook/core";
+import { FORMAT, RECEIPT_LIMIT_BYTES, RECEIPT_TOO_LARGE, RECEIPT_WRONG_TYPE, receiptTypeOf } from "@digbook/core";
 import { util } from "zod";
 import { commit, type Store } from "@/database/store";
 import type { Db, TableName } from "@/database/tables";
@@ -32,7 +32,7 @@ export const uploadReceipts = async (store: Store, api: SyncApi, scope: string, 
 		if (!receipt) return;
 		const { id, photo } = receipt;
 		const failure = await api
-			.upload({ id, scope, handOver }, util.base64ToUint8Array(photo))
+			.upload({ id, scope, format: FORMAT, handOver }, util.base64ToUint8Array(photo))
 			.then(() => null, refusalOf);
 		const syncState = failure === null ? "synced" : "failed";
 		await commitReceipt(store, (db) => receiptRepository.mark(db, id, { syncState, failure }));

@@ -1,3 +1,4 @@
+import { FORMAT } from "@digbook/core";
 import { save } from "@/database/save";
 import { recordRepository } from "@/repositories/records";
 import { unsentRepository } from "@/repositories/unsent";
@@ -137,7 +138,11 @@ describe("a removed member's device", () => {
 });
 
 test("a member who lost no access cannot write into the log by a hand-over", async () => {
-	const body = { scope: `${team.businessId}:operator1`, changes: [changeOf(created("expense", "expense1"))] };
+	const body = {
+		scope: `${team.businessId}:operator1`,
+		format: FORMAT,
+		changes: [changeOf(created("expense", "expense1"))],
+	};
 	expect((await team.field.call("POST", "/sync/hand-over", body)).statusCode).toBe(403);
 	expect(await owner.conflicts()).toEqual([]);
 });

@@ -1,8 +1,18 @@
-import { type Account, businessOfScope, isOffice, type MemberRole, type PushRequest, scopeOf } from "@digbook/core";
+import {
+	type Account,
+	businessOfScope,
+	FORMAT,
+	isOffice,
+	type MemberRole,
+	type PushRequest,
+	type RefusalCode,
+	scopeOf,
+} from "@digbook/core";
 import { adoptVerdicts, clearBooks, type QueuedRecord } from "@/database/accepted";
 import { commit, type Store } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox, type Settle } from "./batches";
+import { checkingFormat } from "./formats";
 import { ApiError } from "./http";
 import { offerAccepted, offerAgain } from "./offer-again";
 import { pullAll, type PullProgress } from "./pull";
@@ -36,7 +46,7 @@ const pushBatch = async (store: Store, api: SyncApi, request: PushRequest, rows:
 
 const pushAll = (store: Store, api: SyncApi, scope: string, epoch: string | undefined): Promise<number> =>
 	sendOutbox(store.db, false, (changes, rows) => {
-		const request = { scope, epoch, changes };
+		const request = { scope, format: FORMAT, epoch, changes };
 		api.preparePush?.(request);
 		return () => pushBatch(store, api, request, rows);
 	});
@@ -51,7 +61,7 @@ const handOverAndClear = async (store: Store, api: SyncApi, nextScope: string, e
 		const lastSent = await sendOutbox(
 			store.db,
 			true,
-			(changes) => async () => void (await api.handOver({ scope, changes })),
+			(changes) => async () => void (await api.handOver({ scope, format: FORMAT, changes })),
 		);
 		await uploadReceipts(store, api, scope, "yes");
 		await commit(store, async (db) => {
@@ -95,11 +105,15 @@ const changeScope = async (
 
 const MOST_SCOPE_CHANGES = 3;
 
+/** Any other refusal fails the round, and leaves the books as they are. */
+const ACTED_ON = ["restored", "role-changed", "member-removed"] satisfies RefusalCode[];
+
 /**
  * Pushes everything, then pulls everything. A pull never runs while a sent change lacks its verdict: that
  * verdict, arriving later, would put an older version over the one pulled. Rounds must not overlap.
  */
-export const syncRound = async (store: Store, api: SyncApi, listener: RoundListener = {}): Promise<RoundResult> => {
+export const syncRound = async (store: Store, server: SyncApi, listener: RoundListener = {}): Promise<RoundResult> => {
+	const api = checkingFormat(server);
 	for (let attempt = 0; ; attempt++) {
 		const { scope, epoch } = await unsentRepository.progress(store.db);
 		try {
@@ -108,14 +122,14 @@ export const syncRound = async (store: Store, api: SyncApi, listener: RoundListe
 			await uploadReceipts(store, api, scope);
 			return role;
 		} catch (error) {
-			const { code, epoch: newEpoch } = error instanceof ApiError ? error.reply : {};
-			if (!code || code === "not-a-member" || attempt === MOST_SCOPE_CHANGES) throw error;
-			if (code === "restored") {
-				await offerAgain(store, api, newEpoch ?? "");
-			} else if (code === "role-changed") {
-				await changeScope(store, api, scope, newEpoch, listener);
-			} else {
-				await handOverAndClear(store, api, scope, newEpoch);
+			const reply = error instanceof ApiError ? error.reply : undefined;
+			const code = ACTED_ON.find((known) => known === reply?.code);
+			if (!code || attempt === MOST_SCOPE_CHANGES) throw error;
+			await api.checkFormat();
+			if (code === "restored") await offerAgain(store, api, reply?.epoch ?? "");
+			if (code === "role-changed") await changeScope(store, api, scope, reply?.epoch, listener);
+			if (code === "member-removed") {
+				await handOverAndClear(store, api, scope, reply?.epoch);
 				return "removed";
 			}
 		}

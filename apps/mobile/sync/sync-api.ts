@@ -37,19 +37,25 @@ const queryString = (values: Record<string, string | number | undefined>): strin
 /** The server has judged each record, and copying thousands of them through a schema would slow a first pull. */
 const pageReply = pullReply.extend({ records: z.custom<PullReply["records"]>(Array.isArray) });
 
+const read = async <Reply>(schema: z.ZodType<Reply>, reply: Promise<unknown>): Promise<Reply> => {
+	const parsed = schema.safeParse(await reply);
+	if (parsed.success) return parsed.data;
+	throw new Error("Digbook did not understand the server's answer. Look for an update.", { cause: parsed.error });
+};
+
 export const syncApi = (server: Server): SyncApi => ({
 	preparePush: encodeAhead,
-	push: async (changes) => pushReply.parse(await request(server, "POST", "/sync/push", changes)),
-	pull: async (query) => pageReply.parse(await request(server, "GET", `/sync/pull?${queryString(query)}`)),
+	push: (changes) => read(pushReply, request(server, "POST", "/sync/push", changes)),
+	pull: (query) => read(pageReply, request(server, "GET", `/sync/pull?${queryString(query)}`)),
 	handOver: (changes) => request(server, "POST", "/sync/hand-over", changes),
-	offerAgain: async (offer) => offerAgainReply.parse(await request(server, "POST", "/sync/offer-again", offer)),
+	offerAgain: (offer) => read(offerAgainReply, request(server, "POST", "/sync/offer-again", offer)),
 	upload: (query, photo) => request(server, "POST", `/files?${queryString(query)}`, photo),
 	account: () => accountApi.account(server),
 });
 
 export const conflictApi = {
 	list: async (server: Server, before?: number): Promise<Conflict[]> =>
-		conflictsReply.parse(await request(server, "GET", `/sync/conflicts?${queryString({ before })}`)).conflicts,
+		(await read(conflictsReply, request(server, "GET", `/sync/conflicts?${queryString({ before })}`))).conflicts,
 
 	markRead: (server: Server, through: number): Promise<unknown> =>
 		request(server, "POST", "/sync/conflicts/read", { through }),

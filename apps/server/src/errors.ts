@@ -1,4 +1,4 @@
-import type { ErrorReply } from "@digbook/core";
+import type { ErrorReply, RefusalCode } from "@digbook/core";
 import type { FastifyError, FastifyReply, FastifyRequest } from "fastify";
 import { hasZodFastifySchemaValidationErrors } from "fastify-type-provider-zod";
 
@@ -7,7 +7,7 @@ export class HttpError extends Error {
 	constructor(
 		readonly statusCode: number,
 		message: string,
-		readonly details: Omit<ErrorReply, "message"> = {},
+		readonly details: Omit<ErrorReply, "message"> & { code?: RefusalCode } = {},
 	) {
 		super(message);
 	}

@@ -10,6 +10,7 @@ export * from "./protocol/accounts";
 export * from "./protocol/codes";
 export * from "./protocol/members";
 export * from "./protocol/files";
+export * from "./protocol/formats";
 export { ACCOUNT_KINDS, type AccountKind, accountOf, ADJUSTMENT_NAMES } from "./records/adjustment";
 export * from "./records/choices";
 export * from "./records/fields";

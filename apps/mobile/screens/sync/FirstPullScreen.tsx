@@ -8,6 +8,7 @@ import { EmptyState } from "@/components/States";
 import { useSignOut } from "@/hooks/sign-out";
 import { useSync } from "@/hooks/sync";
 import { COLUMN, SPACE } from "@/theme";
+import { problemLabel, UPDATE_ADVICE } from "./problem-words";
 
 export const FirstPullScreen = (): ReactElement => {
 	const { progress, problem, syncNow } = useSync();
@@ -21,8 +22,8 @@ export const FirstPullScreen = (): ReactElement => {
 				{problem ? (
 					<EmptyState
 						icon="cloud-off-outline"
-						title="The books have not all arrived"
-						prompt={problem.message}
+						title={problem.outdated ? problemLabel(problem) : "The books have not all arrived"}
+						prompt={problem.outdated ? UPDATE_ADVICE[problem.outdated] : problem.message}
 						action={{ label: "Retry", icon: "refresh", onPress: syncNow }}
 					/>
 				) : (

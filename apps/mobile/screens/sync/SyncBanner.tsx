@@ -8,6 +8,7 @@ import { Tappable } from "@/components/Tappable";
 import { useSync } from "@/hooks/sync";
 import { useHasLasted } from "@/hooks/timing";
 import { COLUMN, SPACE, useColors } from "@/theme";
+import { problemLabel } from "./problem-words";
 
 /** A save that goes straight through should not make the page jump. */
 const SLOW_MS = 2000;
@@ -24,11 +25,7 @@ export const SyncBanner = (): ReactElement | null => {
 	if (!isUnsent && unreadConflicts === 0 && !membersUnconfirmed) return null;
 
 	const parts = isUnsent
-		? [
-				failed > 0 && `${failed} refused`,
-				showsPending && `${pending} pending`,
-				problem && (problem.isOffline ? "no connection" : "sync has a problem"),
-			]
+		? [failed > 0 && `${failed} refused`, showsPending && `${pending} pending`, problem && problemLabel(problem)]
 		: [membersUnconfirmed ? "Server restored: confirm the members" : `${countOf(unreadConflicts, "conflict")} to read`];
 	const [backgroundColor, color] =
 		failed > 0

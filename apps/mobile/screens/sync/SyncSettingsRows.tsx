@@ -4,11 +4,12 @@ import type { ReactElement } from "react";
 import { Row } from "@/components/Row";
 import { useSignedIn } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
+import { problemLabel } from "./problem-words";
 
 export const SyncSettingsRows = (): ReactElement => {
 	const navigation = useNavigation();
 	const role = useSignedIn().account.membership?.role;
-	const { pending, failed, unreadConflicts } = useSync();
+	const { pending, failed, unreadConflicts, problem } = useSync();
 	return (
 		<>
 			<Row
@@ -17,7 +18,7 @@ export const SyncSettingsRows = (): ReactElement => {
 				facts={[
 					failed > 0 && `${failed} refused`,
 					pending > 0 && `${pending} pending`,
-					pending + failed === 0 && "Everything is on the server",
+					problem?.outdated ? problemLabel(problem) : pending + failed === 0 && "Everything is on the server",
 				]}
 				onPress={() => navigation.navigate("Unsent")}
 			/>

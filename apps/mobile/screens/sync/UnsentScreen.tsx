@@ -3,6 +3,7 @@ import { ListPage } from "@/components/ListPage";
 import { Note } from "@/components/Note";
 import { useUnsentReceipts } from "@/hooks/receipts";
 import { useSync, useUnsent } from "@/hooks/sync";
+import { problemSentence } from "./problem-words";
 import { UnsentReceiptRow } from "./UnsentReceiptRow";
 import { UnsentRecordRow } from "./UnsentRecordRow";
 
@@ -32,7 +33,7 @@ export const UnsentScreen = (): ReactElement => {
 		>
 			{problem && (
 				<Note kind="warning" action={{ label: "Try now", onPress: syncNow }}>
-					{`${problem.isOffline ? "No connection to the server." : problem.message} Everything is safe on this device, and Digbook keeps trying.`}
+					{`${problemSentence(problem)} Everything is safe on this device, and Digbook keeps trying.`}
 				</Note>
 			)}
 		</ListPage>

@@ -1,7 +1,8 @@
+import type { Row } from "../database/pages";
 import type { Tables } from "../database/tables";
 
-/** Raise it when a held table changes, and teach the reader to bring older rows up to date. */
-export const BACKUP_FORMAT = 1;
+/** Raise it when a held table or the records' format changes, and teach `upgradeRow` to bring older rows up to date. */
+export const BACKUP_FORMAT = 2;
 
 /** Each table with its primary key, after the tables that it refers to. */
 export const HELD_TABLES = {
@@ -21,8 +22,6 @@ export const LEFT_OUT_TABLES = ["token", "signInCode", "invite", "throttle"] sat
 
 export type HeldTable = keyof typeof HELD_TABLES;
 export const HELD_TABLE_NAMES = Object.keys(HELD_TABLES) as HeldTable[];
-
-export type Row = Record<string, unknown>;
 
 /** Some rows of one table. */
 export interface Batch {

@@ -1,4 +1,4 @@
-import { DAY_MS } from "@digbook/core";
+import { FORMAT, DAY_MS } from "@digbook/core";
 import { save } from "@/database/save";
 import { expenseRepository } from "@/repositories/expenses";
 import { receiptRepository } from "@/repositories/receipts";
@@ -115,14 +115,15 @@ describe("a field member whom the restored server never saw in the office", () =
 		const [{ call }, scope] = [await signInAgain(team.field), `${team.businessId}:${share}`];
 		const expense = created("expense", "expense1", { receiptId: "named" });
 		const replies = [
-			await call("POST", "/sync/hand-over", { scope, changes: [changeOf(expense)] }),
+			await call("POST", "/sync/hand-over", { scope, format: FORMAT, changes: [changeOf(expense)] }),
 			await call("POST", "/sync/offer-again", {
 				scope,
+				format: FORMAT,
 				epoch: "",
 				handOver: true,
 				records: [{ ...expense, version: "v" }],
 			}),
-			await call("POST", `/files?id=named&handOver=yes&scope=${scope}`, jpegOf("hose")),
+			await call("POST", `/files?id=named&handOver=yes&scope=${scope}&format=${FORMAT}`, jpegOf("hose")),
 		];
 		expect([replies.map(({ statusCode }) => statusCode), await owner.conflicts()]).toEqual([[403, 403, 403], []]);
 	});

@@ -1,5 +1,6 @@
-import { DEFAULT_MIGRATION_TABLE, type Kysely, type Migration, Migrator, sql } from "kysely";
+import { DEFAULT_MIGRATION_TABLE, type Migration, Migrator, sql } from "kysely";
 import type { Db } from "./tables";
+import { upgradeTable } from "./upgrade-rows";
 
 const OF_BUSINESS = `"businessId" text not null references business (id) on delete cascade`;
 const OF_USER = `"userId" text not null references "user" (id) on delete cascade`;
@@ -63,10 +64,16 @@ const PRICES_AND_ACCOUNTS = [
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
 ];
 
-const running = (statements: string[]): Migration => ({
-	async up(db: Kysely<unknown>): Promise<void> {
-		const runAll = async (transaction: Kysely<unknown>): Promise<void> => {
+const upgradeRecords = async (db: Db): Promise<void> => {
+	await upgradeTable(db, "record", ["businessId", "kind", "id"]);
+	await upgradeTable(db, "conflict", ["businessId", "position"]);
+};
+
+const running = (statements: string[], afterwards?: (transaction: Db) => Promise<void>): Migration => ({
+	async up(db: Db): Promise<void> {
+		const runAll = async (transaction: Db): Promise<void> => {
 			for (const statement of statements) await sql.raw(statement).execute(transaction);
+			await afterwards?.(transaction);
 		};
 		// Kysely opens no transaction for a migration on SQLite, and half a schema could never be mended.
 		await (db.isTransaction ? runAll(db) : db.transaction().execute(runAll));
@@ -76,7 +83,7 @@ const running = (statements: string[]): Migration => ({
 /** A released migration never changes: add the next one. */
 const MIGRATIONS: Record<string, Migration> = {
 	"001-first-format": running(FIRST_FORMAT),
-	"002-prices-and-accounts": running(PRICES_AND_ACCOUNTS),
+	"002-prices-and-accounts": running(PRICES_AND_ACCOUNTS, upgradeRecords),
 };
 
 const isFromNewerVersion = async (db: Db): Promise<boolean> => {

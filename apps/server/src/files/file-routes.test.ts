@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { RECEIPT_LIMIT_BYTES } from "@digbook/core";
+import { FORMAT, RECEIPT_LIMIT_BYTES } from "@digbook/core";
 import { BUSINESS } from "../../../../testing/books";
 import { jpegOf } from "../../../../testing/photos";
 import { OWNER, openServer } from "../../../../testing/server";
@@ -32,7 +32,7 @@ const upload = (
 	server.app.inject({
 		method: "POST",
 		url: "/files",
-		query: { id, scope },
+		query: { id, scope, format: FORMAT },
 		payload,
 		headers: { authorization: `Bearer ${token}`, ...headers },
 	});

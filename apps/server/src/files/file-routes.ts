@@ -1,5 +1,6 @@
 import { fileAddress, RECEIPT_LIMIT_BYTES, uploadQuery } from "@digbook/core";
 import type { Routes } from "../services";
+import { requireFormat } from "../sync/format";
 import { readFile, storeFile } from "./files";
 
 export const fileRoutes: Routes = async (app, services) => {
@@ -17,6 +18,7 @@ export const fileRoutes: Routes = async (app, services) => {
 			},
 		},
 		async ({ caller, query, body }, reply) => {
+			requireFormat(query);
 			await storeFile(services, caller.userId, query, Buffer.isBuffer(body) ? body : Buffer.alloc(0));
 			return reply.status(204).send();
 		},

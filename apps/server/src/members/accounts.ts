@@ -1,4 +1,4 @@
-import { type Account, redact } from "@digbook/core";
+import { type Account, FORMAT, redact } from "@digbook/core";
 import type { Caller } from "../auth/callers";
 import { passwordOf } from "../auth/passwords";
 import type { Db } from "../database/tables";
@@ -17,12 +17,13 @@ export const describeAccount = async (db: Db, caller: Caller): Promise<Account> 
 		.select(["member.role", "member.workerId", "record.version", "record.data"])
 		.where("userId", "=", userId)
 		.executeTakeFirst();
-	if (!found) return { userId, email, passwordState, membership: null };
+	if (!found) return { userId, email, passwordState, membership: null, format: FORMAT };
 	const { data, ...member } = found;
 	return {
 		userId,
 		email,
 		passwordState,
 		membership: { ...member, business: redact(member.role, { kind: "business", record: JSON.parse(data) }).record },
+		format: FORMAT,
 	};
 };

@@ -89,13 +89,14 @@ const closedCheckIn = (sent: CheckIn, stored: CheckIn, now: number): CheckIn => 
 	return { ...stored, ...checkOutOf(sent, latest), updatedAt: sent.updatedAt };
 };
 
+/** A field left out of an edit keeps its stored value. A new record takes nothing from one that had its id. */
+export const filledIn = ({ base, record }: PushedRecord, stored: Entry | undefined): PushedRecord["record"] =>
+	base === null ? record : { ...stored?.record, ...record };
+
 /** Turns a pushed record into the one to write. Throws a Refusal for a bad record and an HttpError for a forbidden one. */
-export const admit = async (
-	{ kind, record: sent }: PushedRecord,
-	stored: Entry | undefined,
-	admission: Admission,
-): Promise<Entry> => {
+export const admit = async (pushed: PushedRecord, stored: Entry | undefined, admission: Admission): Promise<Entry> => {
 	const { member, now } = admission;
+	const [kind, sent] = [pushed.kind, filledIn(pushed, stored)];
 	if (!mayWrite(member, kind, sent) || (stored && !mayWrite(member, kind, stored.record))) throw forbidden(kind);
 	if (kind === "business" && sent.id !== member.businessId) throw forbidden(kind);
 

@@ -1,4 +1,4 @@
-import { chunks, type Conflict, parseEntry, type PushedRecord, Refusal } from "@digbook/core";
+import { chunks, type Conflict, fieldNamesOf, LIMITS, type PushedRecord, upgradeRecord } from "@digbook/core";
 import type { ConflictRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
 import type { Member } from "../members/membership";
@@ -7,16 +7,18 @@ const PAGE_SIZE = 50;
 
 export type Loss = Omit<ConflictRow, "businessId" | "position" | "at">;
 
-/** Records that never got into the books. One that is not even valid could not be shown, and is left out. */
+/** Far more than a device can hold, and little enough that a page of the log stays small. */
+const LONGEST_TEXT = 5 * LIMITS.note;
+
+const plainValue = (value: unknown): unknown =>
+	typeof value === "string" ? value.slice(0, LONGEST_TEXT) : typeof value === "object" ? null : value;
+
+/** Records that never got into the books. Their sender is about to drop them, so even one that breaks its schema is kept. */
 export const unsentLosses = (records: PushedRecord[], senderId: string): Loss[] =>
-	records.flatMap(({ kind, record }) => {
-		try {
-			const lost = JSON.stringify(parseEntry(kind, record).record);
-			return { kind, cause: "unsent", kept: null, keptAuthorId: null, lost, lostAuthorId: senderId };
-		} catch (error) {
-			if (error instanceof Refusal) return [];
-			throw error;
-		}
+	records.map(({ kind, record }) => {
+		const fields: Record<string, unknown> = upgradeRecord(kind, record);
+		const lost = JSON.stringify(Object.fromEntries(fieldNamesOf(kind).map((name) => [name, plainValue(fields[name])])));
+		return { kind, cause: "unsent", kept: null, keptAuthorId: null, lost, lostAuthorId: senderId };
 	});
 
 const lastPosition = async (db: Db, businessId: string): Promise<number> => {

@@ -19,7 +19,7 @@ import { sql } from "kysely";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Member } from "../members/membership";
-import { admit } from "./admit";
+import { admit, filledIn } from "./admit";
 import { logLosses, type Loss } from "./conflict-log";
 import { type Contest, lossOf, supersedeDependents } from "./contests";
 import { findStored, keyOf, refreshStockDays, serverBooks, type Signer, type StoredRecord } from "./server-books";
@@ -151,12 +151,9 @@ const turnOf = ({ kind, record }: Offer): number =>
 const splitChange = async ({ transaction, member }: Sitting, offers: Offer[]): Promise<Offer[][]> => {
 	const rows = await loadStored(transaction, member.businessId, offers);
 	const parts = offers.flatMap((offer) => {
+		const stored = withEntry(offer.kind, rows.get(keyOf(offer)));
 		try {
-			return {
-				offer,
-				entry: parseEntry(offer.kind, offer.record),
-				stored: withEntry(offer.kind, rows.get(keyOf(offer))),
-			};
+			return { offer, entry: parseEntry(offer.kind, filledIn(offer, stored?.entry)), stored };
 		} catch (error) {
 			if (error instanceof Refusal) return [];
 			throw error;

@@ -21,12 +21,15 @@ const SAMPLES = [
 	["stockMove", { unitCost: 1_5000 }],
 ];
 
+/** An opening balance may be below zero, as far as it may be above. */
+const badNumbersFor = (name) =>
+	/lat$|lng$/i.test(name) ? ["181"] : ["0.5", name === "openingBalance" ? "-10000000000000" : "-1"];
+
 test.each(SAMPLES)("a %s %j is refused for a bad value in any field, and nothing changes", async (kind, fields) => {
 	const sample = created(kind, kind === "business" ? team.businessId : "record1", fields);
 	const before = await books();
 	for (const name of Object.keys(sample.record).filter((name) => name !== "id")) {
-		const isPosition = /lat$|lng$/i.test(name);
-		for (const json of [...Object.values(BAD_VALUES), ...(isPosition ? ["181"] : ["0.5", "-1"])]) {
+		for (const json of [...Object.values(BAD_VALUES), ...badNumbersFor(name)]) {
 			const changes = [changeOf({ ...sample, record: { ...sample.record, [name]: HERE } })];
 			const reply = await team.owner.call("POST", "/sync/push", withBadValue({ changes }, json), JSON_TYPE);
 			const tried = `${name}: ${json.slice(0, 40)}`;

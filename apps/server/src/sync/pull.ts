@@ -3,6 +3,7 @@ import {
 	ALL_KINDS,
 	distinct,
 	type Entry,
+	FORMAT,
 	hasPower,
 	isOffice,
 	type Kind,
@@ -113,6 +114,7 @@ export const pull = async ({ db, now }: Services, userId: string, query: PullQue
 		: await fieldPage(db, member, query);
 	const unreadConflicts = hasPower(member.role, "conflicts") ? await countUnread(db, member) : 0;
 	const head: Omit<PullReply, "records"> = {
+		format: FORMAT,
 		now: now(),
 		role: member.role,
 		unreadConflicts,

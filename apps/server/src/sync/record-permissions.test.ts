@@ -14,6 +14,7 @@ const ALLOWED = {
 	client:        ["RCED", "RCED", null,  ""],
 	vendor:        ["RCED", "RCED", null,  ""],
 	site:          ["RCED", "RCED", null,  ""],
+	agreedPrice:   ["RCED", "RCED", null,  ""],
 	item:          ["RCED", "RCED", null,  ""],
 	assignment:    ["RCED", "RCED", "R",   ""],
 	workLog:       ["RCED", "RCED", "",    ""],
@@ -25,6 +26,7 @@ const ALLOWED = {
 	vendorBill:    ["RCED", "RCED", null,  ""],
 	vendorPayment: ["RCED", "RCED", null,  ""],
 	expense:       ["RCED", "RCED", null,  ""],
+	adjustment:    ["RCED", "RCED", "R",   ""],
 	stockMove:     ["RCED", "RCED", null,  ""],
 };
 
@@ -37,6 +39,7 @@ const COLUMNS = [
 
 const EDITS = {
 	payRate: { rate: 45_00 },
+	agreedPrice: { rate: 65_00 },
 	assignment: { siteId: "site2" },
 	workLog: { notes: "Edited" },
 	attendance: { status: "half", overrideReason: "Left early" },
@@ -61,7 +64,12 @@ describe.each(COLUMNS.map((column, index) => ({ ...column, index })))("$title", 
 	test.each(rows)("%s: %j", async (kind, allowed) => {
 		const { owner, [who]: member } = team;
 		const sample = (day) =>
-			created(kind, `${kind}-${day}`, { workerId, from: march(day), ...(kind !== "checkIn" && { date: march(day) }) });
+			created(kind, `${kind}-${day}`, {
+				workerId,
+				from: march(day),
+				...(kind !== "checkIn" && { date: march(day) }),
+				...(kind === "agreedPrice" && { siteId: `site${day - 4}` }),
+			});
 		const existingId = { business: team.businessId, worker: who === "field" && workerId }[kind];
 		if (!existingId) await owner.put(sample(5));
 		const id = existingId || sample(5).record.id;

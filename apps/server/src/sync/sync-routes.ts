@@ -13,6 +13,7 @@ import {
 import { requireMember } from "../members/membership";
 import type { Routes } from "../services";
 import { markRead, readConflicts } from "./conflict-log";
+import { requireFormat } from "./format";
 import { handOverOffers, offerAgain } from "./offer-again";
 import { pull } from "./pull";
 import { handOver, push } from "./push";
@@ -24,13 +25,17 @@ export const syncRoutes: Routes = async (app, services) => {
 	app.post(
 		"/sync/push",
 		{ bodyLimit, schema: { body: pushRequest, response: { 200: pushReply } } },
-		({ caller, body }) => push(services, caller.userId, body),
+		({ caller, body }) => {
+			requireFormat(body);
+			return push(services, caller.userId, body);
+		},
 	);
 
 	app.get(
 		"/sync/pull",
 		{ schema: { querystring: pullQuery, response: { 200: pullReply } } },
 		async ({ caller, query }, reply) => {
+			requireFormat(query);
 			const json = await pull(services, caller.userId, query);
 			// Fastify sends JSON text as it is; the schema only describes it.
 			return reply.type("application/json; charset=utf-8").send(json as never);
@@ -40,10 +45,14 @@ export const syncRoutes: Routes = async (app, services) => {
 	app.post(
 		"/sync/offer-again",
 		{ bodyLimit, schema: { body: offerAgainRequest, response: { 200: offerAgainReply } } },
-		({ caller, body }) => (body.handOver ? handOverOffers : offerAgain)(services, caller.userId, body),
+		({ caller, body }) => {
+			requireFormat(body);
+			return (body.handOver ? handOverOffers : offerAgain)(services, caller.userId, body);
+		},
 	);
 
 	app.post("/sync/hand-over", { bodyLimit, schema: { body: pushRequest } }, async ({ caller, body }, reply) => {
+		requireFormat(body);
 		await handOver(services, caller.userId, body);
 		return reply.status(204).send();
 	});

@@ -3,6 +3,7 @@ import { MEMBER_ROLES } from "../records/choices";
 import { field, storableText } from "../records/fields";
 import { recordSchemas } from "../records/schemas";
 import { oneOf } from "../records/shapes";
+import { serverFormat } from "./formats";
 
 export const email = z
 	.string()
@@ -37,14 +38,18 @@ export const accountReply = z.object({
 	email: z.string(),
 	passwordState,
 	membership: membership.nullable(),
+	format: serverFormat,
 });
+
+/** The refusals that a device acts on. */
+export type RefusalCode = "member-removed" | "role-changed" | "restored" | "not-a-member";
 
 export const errorReply = z.object({
 	message: z.string(),
 	/** The request's field that caused it. */
 	field: z.string().optional(),
-	/** The refusals that a device acts on. */
-	code: z.enum(["member-removed", "role-changed", "restored", "not-a-member"]).optional(),
+	/** A `RefusalCode`. On any other, a device only shows the message. */
+	code: z.string().optional(),
 	/** With "restored" or a loss of access: the epoch that the books now have. */
 	epoch: z.string().optional(),
 });

@@ -1,6 +1,7 @@
 import { filetypemime } from "magic-bytes.js";
 import { z } from "zod";
 import { field } from "../records/fields";
+import { formatInQuery } from "./formats";
 import { scopeName } from "./sync";
 
 export const RECEIPT_LIMIT_BYTES = 10 * 1024 * 1024;
@@ -18,6 +19,7 @@ export const fileAddress = z.object({ id: field.id });
 export const uploadQuery = fileAddress.extend({
 	/** The scope that the device holds, so that its photos never reach other books. */
 	scope: scopeName.optional(),
+	format: formatInQuery,
 	/** From a member who has lost office access, and is about to clear their device. */
 	handOver: z.literal("yes").optional(),
 });

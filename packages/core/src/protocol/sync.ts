@@ -3,6 +3,7 @@ import { MEMBER_ROLES } from "../records/choices";
 import { field, storableText } from "../records/fields";
 import { ALL_KINDS } from "../records/kinds";
 import { oneOf } from "../records/shapes";
+import { formatInBody, formatInQuery, serverFormat } from "./formats";
 
 export const PUSH_LIMITS = { records: 2000, bytes: 8 * 1024 * 1024 } as const;
 export const PULL_PAGE_SIZE = 5000;
@@ -43,6 +44,7 @@ export const pushRequest = z.object({
 	epoch: epoch.optional(),
 	/** The scope that the device holds, so that its changes never reach other books. */
 	scope: scopeName.optional(),
+	format: formatInBody,
 	// Counted before anything is parsed, so that too many are refused at once.
 	changes: z.preprocess(
 		(changes, context) => {
@@ -76,6 +78,7 @@ export const pushReply = z.object({
 /** Records that the server accepted before it was restored, with the versions that they had. */
 export const offerAgainRequest = z.object({
 	scope: scopeName,
+	format: formatInBody,
 	epoch,
 	/** From a member who has lost access: for the conflict log, not the books. */
 	handOver: z.boolean().optional(),
@@ -95,11 +98,13 @@ export const pullQuery = z.object({
 	epoch: epoch.optional(),
 	since: z.coerce.number().int().min(0).default(0),
 	scope: scopeName.optional(),
+	format: formatInQuery,
 	/** Of the share that a field member's device holds. */
 	digest: z.string().max(100).optional(),
 });
 
 export const pullReply = z.object({
+	format: serverFormat,
 	/** The server's clock. */
 	now: z.number(),
 	role: oneOf(MEMBER_ROLES),
@@ -116,6 +121,7 @@ export const pullReply = z.object({
 	records: z.array(z.object({ kind, version: z.string(), record: anyRecord })),
 });
 
+/** A record that never got into the books may break its schema. */
 const conflictSide = z.object({ record: anyRecord, author: z.string().nullable() });
 
 export const conflictsQuery = z.object({ before: z.coerce.number().int().min(0).optional() });
@@ -126,7 +132,8 @@ export const conflictsReply = z.object({
 			/** Rises with time, and pages the log. */
 			position: z.number(),
 			at: z.number(),
-			kind,
+			/** The log is read under any format, so this may be a kind of a later one. */
+			kind: z.string(),
 			/** Two edits met; or a member lost access with changes unsent, or offered one again in vain. */
 			cause: z.enum(["conflict", "unsent"]),
 			kept: conflictSide.nullable(),

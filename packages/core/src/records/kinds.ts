@@ -60,6 +60,8 @@ export const KINDS: { [K in Kind]: KindRules<K> } = {
 
 export const ALL_KINDS: Kind[] = keysOf(KINDS);
 
+export const isKind = (name: string): name is Kind => (ALL_KINDS as string[]).includes(name);
+
 const FIELD_NAMES = Object.fromEntries(ALL_KINDS.map((kind) => [kind, Object.keys(recordSchemas[kind].shape)]));
 
 export const fieldNamesOf = (kind: Kind): string[] => FIELD_NAMES[kind] ?? [];
