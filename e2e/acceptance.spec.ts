@@ -93,7 +93,7 @@ test("acceptance 8: 120 L of 100 L is refused, and 30 L adds its cost to the job
 	await expect(app.rows()).toHaveCount(1);
 	await app.openRow("M");
 	await expect(app.figure("Job cost")).toHaveText("45.00");
-	await expect(app.figure("Operator wage")).toHaveText("40.00");
+	await expect(app.figure("Crew wage")).toHaveText("40.00");
 	await expect(app.figure("Margin")).toHaveText("240.00");
 });
 

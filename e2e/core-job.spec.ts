@@ -196,7 +196,7 @@ test("correcting a log's date moves its operator's attendance, so one day is pai
 	await app.dialog.tap("Take it back");
 	await expect(app.button("Save")).toHaveCount(0);
 	await app.openRow("Excavation");
-	await expect(app.figure("Operator wage")).toHaveText("40.00");
+	await expect(app.figure("Crew wage")).toHaveText("40.00");
 	await app.tab("Today");
 	await expect(app.figure("Wages due")).toHaveText("₹40.00");
 });

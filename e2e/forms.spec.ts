@@ -78,6 +78,7 @@ test("a sheet keeps a rate with no work yet, and hours typed before a start mete
 	await app.tap("Close the day");
 	await dozer.tapLine("Dozer");
 	await dozer.fill({ Rate: "1200" });
+	await dozer.choose("Only this log");
 	await reopenSheet(app);
 	await expect(dozer.text("1,200.00/h")).toBeVisible();
 

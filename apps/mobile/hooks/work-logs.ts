@@ -3,7 +3,7 @@ import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { attendanceRepository } from "@/repositories/attendance";
 import { logEntryRepository } from "@/repositories/log-entries";
-import { logProposalRepository } from "@/repositories/log-proposals";
+import { logProposalRepository, type WorkPlace } from "@/repositories/log-proposals";
 import { workLogRepository } from "@/repositories/work-logs";
 import { defineCommand, defineLookup } from "./commands";
 import { definePagedQuery, defineQuery } from "./queries";
@@ -18,12 +18,17 @@ export const useEditableLog = defineQuery(async (db: Db, id?: string, refused?: 
 	id ? workLogRepository.editable(db, id, Boolean(refused)) : null,
 );
 export const useLogSurroundings = defineQuery(workLogRepository.surroundings);
+export const useLogsAlongside = defineQuery(workLogRepository.alongside);
 export const useLogProposal = defineQuery(
-	async (db: Db, machineId: string, date: Day) =>
-		(await logProposalRepository.forMachines(db, [machineId], date))[0] ?? null,
+	async (db: Db, machineId: string, date: Day, logId: string) =>
+		(await logProposalRepository.forMachines(db, [machineId], date, logId))[0] ?? null,
+);
+export const usePriceTerms = defineQuery(
+	async (db: Db, place: WorkPlace | null, date: Day, logId?: string) =>
+		(place && (await logProposalRepository.terms(db, [place], date, logId))[0]) ?? null,
 );
 
-export const useMarkLeftBy = defineLookup(attendanceRepository.markLeftBy);
+export const useMarksLeftBy = defineLookup(attendanceRepository.marksLeftBy);
 
 export const useWriteLog = defineCommand(logEntryRepository.write);
 export const useRemoveLog = defineCommand(logEntryRepository.remove);

@@ -1,6 +1,7 @@
 import {
 	type AttendanceStatus,
 	type Cents,
+	crewOf,
 	type Day,
 	dayPeriod,
 	groupBy,
@@ -45,11 +46,11 @@ export interface LoneMark {
 	wage: Cents;
 }
 
-export type LogPlace = Pick<Stored<"workLog">, "date" | "workerId">;
+export type LogPlace = Pick<Stored<"workLog">, "date" | "workerId"> & { helperId?: string | null };
 
-/** Whether an edit puts a log on another day or operator. */
-export const hasMoved = (from: LogPlace, to: LogPlace): boolean =>
-	from.date !== to.date || from.workerId !== to.workerId;
+/** Whether a log has the worker at work on the date, in either seat. */
+export const putsToWork = (log: LogPlace, workerId: string, date: Day): boolean =>
+	log.date === date && crewOf(log).includes(workerId);
 
 export const attendanceRepository = {
 	/** The active workers, and the inactive ones who have a status that day. */
@@ -118,24 +119,32 @@ export const attendanceRepository = {
 	},
 
 	/**
-	 * The mark that a log leaves behind by moving, or with null by being deleted: one that pays the operator, with no
-	 * reason, check-in or other log to speak for the day.
+	 * The marks that a log leaves behind by moving, or with null by being deleted: those that pay one of its crew, with no
+	 * reason, check-in or other log to speak for the day. A paid day off never rested on the log.
 	 */
-	async markLeftBy(db: Db, logId: string, to: LogPlace | null): Promise<LoneMark | null> {
+	async marksLeftBy(db: Db, logId: string, to: LogPlace | null): Promise<LoneMark[]> {
 		const log = await recordRepository.get(db, "workLog", logId);
-		if (!log || (to && !hasMoved(log, to))) return null;
-		const { workerId, date } = log;
-		const mark = await recordRepository.get(db, "attendance", markId(workerId, date));
-		if (!mark || PAID_HALVES[mark.status] === 0 || mark.overrideReason !== "") return null;
-		const logs = await findReferrers(db, "workLog", "workerId", [workerId], { date });
-		const day = (await attendanceRepository.sheet(db, date)).find((row) => row.workerId === workerId);
-		return logs.length === 1 && day?.checkIns.length === 0 ? { mark, name: day.name, wage: day.wage ?? 0 } : null;
+		if (!log) return [];
+		const { date } = log;
+		const left: LoneMark[] = [];
+		for (const workerId of crewOf(log)) {
+			if (to && putsToWork(to, workerId, date)) continue;
+			const mark = await recordRepository.get(db, "attendance", markId(workerId, date));
+			if (!mark || PAID_HALVES[mark.status] === 0 || mark.status === "paidOff" || mark.overrideReason !== "") continue;
+			const logs = [
+				...(await findReferrers(db, "workLog", "workerId", [workerId], { date })),
+				...(await findReferrers(db, "workLog", "helperId", [workerId], { date })),
+			];
+			const day = (await attendanceRepository.sheet(db, date)).find((row) => row.workerId === workerId);
+			if (logs.length === 1 && day?.checkIns.length === 0) left.push({ mark, name: day.name, wage: day.wage ?? 0 });
+		}
+		return left;
 	},
 
 	/** Looks again inside the save, since a check-in may have arrived while the person decided. */
-	async takeBackMarkLeftBy(change: Change, logId: string, to: LogPlace | null): Promise<void> {
-		const left = await attendanceRepository.markLeftBy(change.db, logId, to);
-		if (left) change.remove("attendance", left.mark);
+	async takeBackMarksLeftBy(change: Change, logId: string, to: LogPlace | null): Promise<void> {
+		for (const { mark } of await attendanceRepository.marksLeftBy(change.db, logId, to))
+			change.remove("attendance", mark);
 	},
 
 	/** Takes back marks just made, leaving any that were overridden since. */

@@ -20,8 +20,9 @@ import { assignmentRepository } from "./assignments";
 import { attendanceRepository } from "./attendance";
 import { draftRepository } from "./drafts";
 import { itemRepository } from "./items";
+import { type LogEntry, logEntryRepository } from "./log-entries";
 import { type LogProposal, logProposalRepository } from "./log-proposals";
-import { type IssueLine, type LogFields, workLogRepository } from "./work-logs";
+import { workLogRepository } from "./work-logs";
 
 export interface MachineDay {
 	machineId: string;
@@ -47,11 +48,7 @@ export interface DaySoFar {
 	operatorIds: string[];
 }
 
-export interface ClosedLog {
-	id: string;
-	fields: LogFields;
-	issues: IssueLine[];
-}
+export type ClosedLog = Pick<LogEntry, "id" | "fields" | "issues" | "agreesPrice">;
 
 /** Worked out with the month's earlier days, since rounding is cumulative. */
 const wagesIfPresent = async (db: Db, date: Day, workerIds: string[]): Promise<Map<string, Cents>> => {
@@ -118,15 +115,15 @@ export const dayCloseRepository = {
 	/** The day's draft goes in the same transaction, so that it never outlives the logs made from it. */
 	async write(change: Change, date: Day, logs: ClosedLog[], presentIds: string[]): Promise<void> {
 		const saved = await workLogRepository.list(change.db, { period: dayPeriod(date) }, EVERY_ROW);
-		for (const { id, fields, issues } of logs) {
-			if (saved.some(({ machineId }) => machineId === fields.machineId)) {
+		for (const log of logs) {
+			if (saved.some(({ machineId }) => machineId === log.fields.machineId)) {
 				throw new Refusal("This machine was logged elsewhere while the sheet was open. Clear this row.", {
 					kind: "workLog",
-					id,
+					id: log.id,
 					field: "hours",
 				});
 			}
-			workLogRepository.write(change, null, fields, issues, id);
+			await logEntryRepository.write(change, null, log);
 		}
 		await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		for (const table of await draftRepository.keep(change.db, date, null)) change.localTables.add(table);

@@ -1,6 +1,9 @@
-import { crewOf } from "@digbook/core";
+import type { FieldsOf } from "@digbook/core";
 import type { Change } from "@/database/change";
+import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
+import { recordRepository } from "./records";
+import { siteRepository } from "./sites";
 import { type EditableLog, type IssueLine, type LogFields, workLogRepository } from "./work-logs";
 
 /** All that the log form saves. */
@@ -8,25 +11,39 @@ export interface LogEntry {
 	id: string;
 	fields: LogFields;
 	issues: IssueLine[];
-	markPresent: boolean;
-	/** Take back the mark that the log leaves behind by moving to another day or operator. */
-	unmarkOld: boolean;
+	/** Those of the crew to mark present, if their day has no status. */
+	presentIds?: string[];
+	/** Take back the marks that the log leaves behind by moving to another day or crew. */
+	unmarkOld?: boolean;
+	/** The log's price becomes the machine's agreed price at the site. */
+	agreesPrice?: boolean;
+	/** The log's site does not exist yet, and is made under this name along with its client. */
+	newSiteName?: string | null;
+	/** What the client paid on the spot. */
+	received?: Pick<FieldsOf<"clientPayment">, "amount" | "method"> | null;
 }
 
 /** A log with the records that are saved or removed along with it. */
 export const logEntryRepository = {
-	async write(
-		change: Change,
-		existing: EditableLog | null,
-		{ id, fields, issues, markPresent, unmarkOld }: LogEntry,
-	): Promise<void> {
-		if (unmarkOld) await attendanceRepository.takeBackMarkLeftBy(change, id, fields);
-		workLogRepository.write(change, existing, fields, issues, id);
-		if (markPresent) await attendanceRepository.markUnmarkedPresent(change, fields.date, crewOf(fields));
+	async write(change: Change, existing: EditableLog | null, entry: LogEntry): Promise<void> {
+		const { id, fields, issues, presentIds = [], newSiteName, received } = entry;
+		const { date, machineId, per = "hour", rate, minimumSeconds = null } = fields;
+		const site = newSiteName
+			? await siteRepository.findOrAdd(change, newSiteName, fields.siteId)
+			: await recordRepository.get(change.db, "site", fields.siteId);
+		const siteId = site?.id ?? fields.siteId;
+
+		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
+		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
+		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
+		if (entry.agreesPrice) await agreedPriceRepository.agree(change, { machineId, siteId, per, rate, minimumSeconds });
+		// Without its site the log itself is refused.
+		if (received && site)
+			change.create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
 	},
 
 	async remove(change: Change, id: string, stock: "return" | "keep", unmark: boolean): Promise<void> {
-		if (unmark) await attendanceRepository.takeBackMarkLeftBy(change, id, null);
+		if (unmark) await attendanceRepository.takeBackMarksLeftBy(change, id, null);
 		await workLogRepository.remove(change, id, stock);
 	},
 };

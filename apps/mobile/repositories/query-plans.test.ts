@@ -11,6 +11,7 @@ import { logProposalRepository } from "./log-proposals";
 import { machineRepository } from "./machines";
 import { profitRepository } from "./profit";
 import { recordRepository } from "./records";
+import { siteRepository } from "./sites";
 import { stockLedgerRepository } from "./stock-ledger";
 import { stockQuoteRepository } from "./stock-quotes";
 import { vendorBillRepository } from "./vendor-bills";
@@ -52,6 +53,8 @@ test.each(
 		"a log's proposal": () => logProposalRepository.forMachines(db, ["machine1"], TODAY),
 		"a log's warnings": () =>
 			workLogRepository.surroundings(db, { ...logFields(), id: "", startMeter: 1, endMeter: 2 }),
+		"a log's neighbours at its site": () => workLogRepository.alongside(db, { ...logFields(), id: "" }),
+		"the site picker": () => siteRepository.choices(db),
 		"a log's issues": () => stockLedgerRepository.ofLog(db, logId),
 		"the fleet": () => machineRepository.list(db, ACTIVE, period, PAGE),
 		"fuel use": () => machineRepository.fuelUse(db, "machine1", period),

@@ -1,8 +1,14 @@
+import { DEFAULT_RADIUS_M, isSameName } from "@digbook/core";
+import { sql } from "kysely";
+import type { Change } from "@/database/change";
+import { findReferrers } from "@/database/local-books";
 import { byName, type Page } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
-import { isListed, type NamedFilter } from "./records";
+import { type Choice, isListed, type NamedFilter, recordRepository } from "./records";
 
 export type SiteRow = Stored<"site"> & { clientName: string };
+
+export type SiteChoice = Choice & { clientName: string };
 
 export const siteRepository = {
 	list: (db: Db, filter: NamedFilter & { clientId?: string }, page: Page): Promise<SiteRow[]> =>
@@ -18,4 +24,37 @@ export const siteRepository = {
 			.limit(page.limit)
 			.offset(page.offset)
 			.execute(),
+
+	/** The ones worked at last come first. Inactive ones too, since an old log keeps them. */
+	choices: (db: Db): Promise<SiteChoice[]> =>
+		db
+			.selectFrom("site")
+			.innerJoin("client", "client.id", "site.clientId")
+			.select(["site.id", "site.name", "site.active", "client.name as clientName"])
+			.where("site.deleted", "=", false)
+			.orderBy(
+				sql`(select date from ${sql.table("workLog")} where siteId = site.id and not deleted order by date desc limit 1)`,
+				"desc",
+			)
+			.orderBy(byName("site.name"))
+			.execute(),
+
+	/** A client and a site of theirs that both go by the name. Either is made only if it is missing, the site with no position. */
+	async findOrAdd(change: Change, name: string, newId: string): Promise<Pick<Stored<"site">, "id" | "clientId">> {
+		const reuse = async (kind: "client" | "site", among: Choice[]): Promise<string | undefined> => {
+			const named = among.filter((choice) => isSameName(choice.name.toLowerCase(), name.toLowerCase()));
+			const found = named.find(({ active }) => active) ?? named[0];
+			const inactive = found && !found.active && (await recordRepository.get(change.db, kind, found.id));
+			if (inactive) recordRepository.setActive(change, kind, inactive, true);
+			return found?.id;
+		};
+		const clientId =
+			(await reuse("client", await recordRepository.choices(change.db, "client"))) ??
+			recordRepository.writeNamed(change, "client", null, { name, phone: "", openingBalance: 0 });
+		const site = { name, clientId, lat: null, lng: null, radiusM: DEFAULT_RADIUS_M };
+		const id =
+			(await reuse("site", await findReferrers(change.db, "site", "clientId", [clientId]))) ??
+			recordRepository.writeNamed(change, "site", null, site, newId);
+		return { id, clientId };
+	},
 };

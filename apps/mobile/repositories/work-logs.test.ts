@@ -83,7 +83,7 @@ test("totals cover the whole filter, not the page", async () => {
 	const filter = { period: MARCH, machineId: "machine1", siteId: "site1" };
 	const page = await workLogRepository.list(books.db, filter, { offset: 0, limit: 2 });
 	expect(page.map(({ date }) => date)).toEqual([march(31), march(15)]);
-	expect(await workLogRepository.totals(books.db, filter)).toEqual({ logs: 3, hours: 24_00, amount: 1200_00 });
+	expect(await workLogRepository.totals(books.db, filter)).toEqual({ logs: 3, seconds: 24 * 3600, amount: 1200_00 });
 });
 
 test("hours logged without an end reading are not proposed for billing again", async () => {
@@ -116,7 +116,7 @@ test("a proposed start is an estimate until the meter is read again", async () =
 });
 
 describe("the mark that a log leaves behind", () => {
-	const leftBy = (id, to = null) => attendanceRepository.markLeftBy(books.db, id, to);
+	const leftBy = async (id, to = null) => (await attendanceRepository.marksLeftBy(books.db, id, to))[0] ?? null;
 
 	test("is found whenever it was made, once the day's last log goes", async () => {
 		await books.mark(march(10), "present");
@@ -127,6 +127,19 @@ describe("the mark that a log leaves behind", () => {
 		for (const to of [null, logFields({ date: march(11) }), logFields({ workerId: "operator2" })])
 			expect(await leftBy(second, to)).toMatchObject({ mark: { date: march(10) }, name: "Operator 1", wage: 40_00 });
 		expect(await leftBy(second, logFields())).toBeNull();
+	});
+
+	test("is the helper's too, unless another log or the other seat keeps them at work", async () => {
+		await books.hire("helper1", "Helper 1");
+		for (const workerId of ["operator1", "helper1"]) await books.mark(march(10), "present", { workerId });
+		const id = await books.log({ helperId: "helper1" });
+		const names = async (to) => (await attendanceRepository.marksLeftBy(books.db, id, to)).map(({ name }) => name);
+
+		expect(await names(null)).toEqual(["Operator 1", "Helper 1"]);
+		expect(await names(logFields())).toEqual(["Helper 1"]);
+		expect(await names(logFields({ workerId: "helper1", helperId: "operator1" }))).toEqual([]);
+		await books.log({ workerId: "helper1" });
+		expect(await names(null)).toEqual(["Operator 1"]);
 	});
 
 	test("may be a half day, but not one that is unpaid, overridden or checked in", async () => {

@@ -2,6 +2,7 @@ import {
 	amountOfLog,
 	byId,
 	type Cents,
+	type CrewDay,
 	type Day,
 	type EnteredFields,
 	fieldNamesOf,
@@ -23,7 +24,7 @@ import { LOG_SECONDS } from "@/database/postings";
 import { allOf, byName, isAmong, isWithin, latestFirst, type Page, total } from "@/database/sql";
 import type { Db, Stored, Tables } from "@/database/tables";
 import { attendanceRepository } from "./attendance";
-import { lastReading } from "./log-proposals";
+import { logProposalRepository } from "./log-proposals";
 import { nameOf, recordRepository } from "./records";
 import { stockMoveRepository } from "./stock-moves";
 import { unsentRepository } from "./unsent";
@@ -74,6 +75,7 @@ export interface LogDraft {
 	date: Day;
 	machineId: string;
 	workerId: string;
+	helperId?: string;
 	startMeter: Hundredths | null;
 	endMeter: Hundredths | null;
 }
@@ -129,16 +131,11 @@ const comesBefore = ({ id, date, startMeter, endMeter }: LogDraft): RawBuilder<S
 	return sql`id != ${id} and (date = ${date} and (${enteredLater} or ${runsOn})) is not 1`;
 };
 
-const secondsOn = async (
-	db: Db,
-	{ id, date }: LogDraft,
-	column: "machineId" | "workerId",
-	value: string,
-): Promise<Seconds> => {
+const secondsOn = async (db: Db, { id, date }: LogDraft, condition: RawBuilder<SqlBool>): Promise<Seconds> => {
 	const query = db
 		.selectFrom("workLog")
 		.select(total(LOG_SECONDS).as("seconds"))
-		.where(column, "=", value)
+		.where(condition)
 		.where("date", "=", date);
 	return (await query.where("id", "!=", id).where("deleted", "=", false).executeTakeFirstOrThrow()).seconds;
 };
@@ -197,8 +194,19 @@ export const workLogRepository = {
 		);
 	},
 
+	/** The machine's other logs at the site that day, as they are stored. */
+	alongside: (
+		db: Db,
+		{ id, machineId, siteId, date }: Pick<Stored<"workLog">, "id" | "machineId" | "siteId" | "date">,
+	): Promise<Stored<"workLog">[]> =>
+		otherLogsOf(db, machineId, id).where("date", "=", date).where("siteId", "=", siteId).execute(),
+
 	async surroundings(db: Db, draft: LogDraft): Promise<LogSurroundings> {
-		const { id, date, machineId, workerId, startMeter, endMeter } = draft;
+		const { id, date, machineId, workerId, helperId, startMeter, endMeter } = draft;
+		const dayOf = async (crewId: string): Promise<CrewDay> => ({
+			seconds: await secondsOn(db, draft, sql`${crewId} in (workerId, helperId)`),
+			status: await attendanceRepository.statusOf(db, crewId, date),
+		});
 		const overlapping =
 			startMeter !== null &&
 			endMeter !== null &&
@@ -211,15 +219,11 @@ export const workLogRepository = {
 				.limit(1)
 				.executeTakeFirst());
 		return {
-			lastReading: (
-				await db
-					.selectNoFrom(lastReading(sql`${machineId}`, date, comesBefore(draft)).as("reading"))
-					.executeTakeFirstOrThrow()
-			).reading,
+			lastReading: await logProposalRepository.lastReading(db, machineId, date, comesBefore(draft)),
 			overlapping: overlapping || null,
-			machineSeconds: await secondsOn(db, draft, "machineId", machineId),
-			workerSeconds: await secondsOn(db, draft, "workerId", workerId),
-			operatorStatus: await attendanceRepository.statusOf(db, workerId, date),
+			machineSeconds: await secondsOn(db, draft, sql`machineId = ${machineId}`),
+			operator: await dayOf(workerId),
+			helper: helperId ? await dayOf(helperId) : null,
 		};
 	},
 

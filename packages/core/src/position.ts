@@ -75,3 +75,6 @@ export const metresBetween = (a: Position, b: Position): number => {
 	const arc = haversine(b.lat - a.lat) + Math.cos(radians(a.lat)) * Math.cos(radians(b.lat)) * haversine(b.lng - a.lng);
 	return Math.round(2 * EARTH_RADIUS_M * Math.asin(Math.sqrt(Math.min(arc, 1))));
 };
+
+/** How close to a site a check-in must be, unless the site says otherwise. */
+export const DEFAULT_RADIUS_M = 200;

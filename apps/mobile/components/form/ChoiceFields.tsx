@@ -60,9 +60,13 @@ export const CheckRow = ({
 	);
 };
 
-export const CheckField = <Typed extends FieldValues>({ form, name, label }: FieldProps<Typed>): ReactElement => {
-	const { field } = useController({ control: form.control, name });
-	return <CheckRow label={label} checked={field.value} onChange={field.onChange} />;
+export const CheckField = <Typed extends FieldValues>({ form, name, label, hint }: FieldProps<Typed>): ReactElement => {
+	const { field, fieldState } = useController({ control: form.control, name });
+	return (
+		<FieldFrame error={fieldState.error?.message} hint={hint}>
+			<CheckRow label={label} checked={field.value} onChange={field.onChange} />
+		</FieldFrame>
+	);
 };
 
 interface DateFieldProps<Typed extends FieldValues> extends FieldProps<Typed> {

@@ -95,6 +95,7 @@ export const MoreFields = ({
 	children: ReactNode;
 }): ReactNode => {
 	const [isOpen, setOpen] = useState(open);
+	if (open && !isOpen) setOpen(true);
 	return isOpen ? (
 		children
 	) : (
@@ -102,6 +103,13 @@ export const MoreFields = ({
 			<Button mode="text" icon="chevron-down" label={label} onPress={() => setOpen(true)} />
 		</View>
 	);
+};
+
+/** Shows a field from the moment that it is needed, so that emptying it never folds it away under the thumb. */
+export const OnceNeeded = ({ when, children }: { when: boolean; children: ReactNode }): ReactNode => {
+	const [isShown, setShown] = useState(when);
+	if (when && !isShown) setShown(true);
+	return isShown ? children : null;
 };
 
 const styles = StyleSheet.create({

@@ -11,13 +11,15 @@ import {
 } from "react-hook-form";
 import { useBooks } from "@/hooks/books";
 import { useChoices } from "@/hooks/records";
-import { ADD_NEW, type Option, Picker } from "../Picker";
+import type { Choice } from "@/repositories/records";
+import { ADD_NEW, type NewName, type Option, Picker } from "../Picker";
 import { openNamedForm } from "../record-links";
 import { ChosenValue, FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
 
 interface SelectFieldProps<Typed extends FieldValues> extends FieldProps<Typed> {
 	options: Option[];
 	addNew?: { label: string; onPress: () => void };
+	newName?: NewName;
 	onChange?: () => void;
 }
 
@@ -26,6 +28,7 @@ export const SelectField = <Typed extends FieldValues>({
 	name,
 	options,
 	addNew,
+	newName,
 	onChange,
 	...props
 }: SelectFieldProps<Typed>): ReactElement => {
@@ -45,6 +48,7 @@ export const SelectField = <Typed extends FieldValues>({
 				face={<ChosenValue label={label} value={shown} icon={"menu-down"} hasError={fieldState.invalid} />}
 				options={props.optional && shown !== "" ? [{ value: "", label: "None" }, ...options] : options}
 				extras={addNew && [{ value: ADD_NEW, label: addNew.label }]}
+				newName={newName}
 				value={field.value}
 				onChange={choose}
 			/>
@@ -52,53 +56,64 @@ export const SelectField = <Typed extends FieldValues>({
 	);
 };
 
-interface RecordFieldProps<Typed extends FieldValues> extends Omit<SelectFieldProps<Typed>, "options" | "addNew"> {
+export interface RecordFieldProps<Typed extends FieldValues> extends Omit<
+	SelectFieldProps<Typed>,
+	"options" | "addNew"
+> {
 	form: FieldProps<Typed>["form"] & { setValue: UseFormSetValue<Typed> };
 	kind: NamedKind;
 }
 
-/** Offers the active records and "Add new". An old record keeps the inactive one that it has. */
-export const RecordField = <Typed extends FieldValues>({ kind, ...props }: RecordFieldProps<Typed>): ReactElement => {
-	const {
-		form: { control, setValue },
-		name,
-		optional,
-	} = props;
+/** The options and "Add new" of a field that picks a record. An old record keeps the inactive one that it has. */
+export const useRecordOptions = <Typed extends FieldValues>(
+	{ form: { control, setValue }, name, kind, onChange }: RecordFieldProps<Typed>,
+	choices: (Choice & Pick<Option, "detail">)[] = [],
+): Pick<SelectFieldProps<Typed>, "options" | "addNew"> => {
 	const navigation = useNavigation();
 	const { store } = useBooks();
 	const value: string = useWatch({ control, name });
 	const [original] = useState(value);
 	// "Add new" picks the id beforehand, so the record is recognised when it appears.
 	const [addedId, setAddedId] = useState<string>();
-	const offered = (useChoices(kind).data ?? []).filter(({ id, active }) => active || id === original || id === value);
+	const offered = choices.filter(({ id, active }) => active || id === original || id === value);
 
 	const wasAdded = offered.some(({ id }) => id === addedId);
 	const selectAdded = useEffectEvent(() => {
 		setValue(name, addedId as PathValue<Typed, Path<Typed>>, { shouldDirty: true, shouldValidate: true });
-		props.onChange?.();
+		onChange?.();
 	});
 	useEffect(() => {
 		if (wasAdded) selectAdded();
 	}, [wasAdded]);
-
-	const onlyId = !optional && value === "" && offered.length === 1 ? offered[0]?.id : undefined;
-	useEffect(() => {
-		if (onlyId) setValue(name, onlyId as PathValue<Typed, Path<Typed>>);
-	}, [onlyId, name, setValue]);
 
 	const addNew = (): void => {
 		const newId = store.newId();
 		setAddedId(newId);
 		openNamedForm(navigation, kind, { newId });
 	};
-	return (
-		<SelectField
-			{...props}
-			options={offered.map(({ id, name: label, active }) => ({
-				value: id,
-				label: active ? label : `${label} (inactive)`,
-			}))}
-			addNew={{ label: `Add new ${KINDS[kind].noun}`, onPress: addNew }}
-		/>
-	);
+	return {
+		options: offered.map(({ id, name: label, active, detail }) => ({
+			value: id,
+			label: active ? label : `${label} (inactive)`,
+			detail,
+		})),
+		addNew: { label: `Add new ${KINDS[kind].noun}`, onPress: addNew },
+	};
+};
+
+/** Offers the active records and "Add new", and picks the only one by itself. */
+export const RecordField = <Typed extends FieldValues>(props: RecordFieldProps<Typed>): ReactElement => {
+	const { kind, ...field } = props;
+	const {
+		form: { control, setValue },
+		name,
+		optional,
+	} = field;
+	const { options, addNew } = useRecordOptions(props, useChoices(kind).data);
+	const isEmpty = useWatch({ control, name }) === "";
+	const onlyId = !optional && isEmpty && options.length === 1 ? options[0]?.value : undefined;
+	useEffect(() => {
+		if (onlyId) setValue(name, onlyId as PathValue<Typed, Path<Typed>>);
+	}, [onlyId, name, setValue]);
+	return <SelectField {...field} options={options} addNew={addNew} />;
 };

@@ -1,6 +1,6 @@
-import { memo, type ReactElement, useContext } from "react";
+import { memo, type ReactElement, type ReactNode, useContext } from "react";
 import { type FieldValues, useController, useWatch } from "react-hook-form";
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { TextInput, type TextInputProps } from "react-native-paper";
 import { focusNextField } from "@/device/focus";
 import { RADIUS, TOUCH_TARGET, useColors } from "@/theme";
@@ -23,9 +23,11 @@ type InputOptions = Pick<
 	| "value"
 >;
 
-interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Typed>, InputOptions {
+export interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Typed>, InputOptions {
 	/** Shown after the text: L, h, m. */
 	unit?: string;
+	/** A control that stands in place of the unit, to choose it. */
+	unitPicker?: ReactNode;
 	/** An error that follows the typing. It replaces the form's own, and null means that there is none. */
 	problem?: string | null;
 	/** The keyboard's action key saves the form. */
@@ -36,7 +38,7 @@ interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Typed>, I
 const Input = memo(TextInput);
 
 export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed>): ReactElement => {
-	const { form, name, label, optional, hint, unit, problem, isLast, ...options } = props;
+	const { form, name, label, optional, hint, unit, unitPicker, problem, isLast, ...options } = props;
 	const colors = useColors();
 	const submit = useContext(SubmitContext);
 	const {
@@ -65,8 +67,10 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 				right={unit ? <TextInput.Affix text={unit} /> : undefined}
 				outlineStyle={styles.outline}
 				style={[multiline ? styles.multiline : styles.input, { backgroundColor: colors.surface }]}
+				contentStyle={unitPicker ? styles.besidePicker : undefined}
 				{...options}
 			/>
+			{unitPicker && <View style={styles.unitPicker}>{unitPicker}</View>}
 		</FieldFrame>
 	);
 };
@@ -87,8 +91,12 @@ export const NumberField = <Typed extends FieldValues>({
 	);
 };
 
+const UNIT_PICKER_WIDTH = 60;
+
 const styles = StyleSheet.create({
 	outline: { borderRadius: RADIUS.row },
 	input: { height: TOUCH_TARGET },
+	besidePicker: { paddingRight: UNIT_PICKER_WIDTH },
+	unitPicker: { position: "absolute", top: 6, right: 0, minWidth: UNIT_PICKER_WIDTH },
 	multiline: { minHeight: TOUCH_TARGET * 1.5 },
 });

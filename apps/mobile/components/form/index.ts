@@ -1,10 +1,11 @@
 export { CheckField, CheckRow, ChoiceField, DateField } from "./ChoiceFields";
 export { DeleteRecord } from "./DeleteRecord";
-export { FieldPair, MoreFields } from "./FieldFrame";
+export { FieldPair, MoreFields, OnceNeeded } from "./FieldFrame";
 export { FormBody, FormPage, RunningFigure } from "./FormPage";
-export { RecordField, SelectField } from "./PickerFields";
+export { HoursField } from "./HoursField";
+export { RecordField, type RecordFieldProps, SelectField, useRecordOptions } from "./PickerFields";
 export { PositionField } from "./PositionField";
 export { NumberField, TextField } from "./TextField";
-export { toText, typed, typedValue } from "./typed";
+export { durationText, toText, typed, typedDuration, typedValue } from "./typed";
 export { type EntryForm, useEntryForm } from "./useEntryForm";
 export { type RecordFormProps, recordFormScreen } from "./recordForm";

@@ -1,4 +1,16 @@
-import { DECIMALS, field, type Position, readDecimal, type Reading, readPosition, toTyped } from "@digbook/core";
+import {
+	DECIMALS,
+	type Duration,
+	field,
+	type Position,
+	readDecimal,
+	readDuration,
+	type Reading,
+	readPosition,
+	secondsOf,
+	toTyped,
+	toTypedDuration,
+} from "@digbook/core";
 import { z } from "zod";
 import { DECIMAL_MARK } from "@/device/locale";
 
@@ -15,8 +27,16 @@ export const typedValue = (text: string, measure: Measure): number | null => {
 	return reading.ok ? reading.value : null;
 };
 
+/** The time so far, which may be more than a day; null while there is none. */
+export const typedDuration = (text: string): Duration | null => {
+	const reading = readDuration(text, DECIMAL_MARK);
+	return reading.ok ? reading.value : null;
+};
+
 export const toText = (value: number | null | undefined, measure: Measure): string =>
 	value === null || value === undefined ? "" : toTyped(value, MEASURES[measure], DECIMAL_MARK);
+
+export const durationText = (duration: Duration): string => toTypedDuration(duration, DECIMAL_MARK);
 
 const refuse = (context: z.RefinementCtx, message: string): never => {
 	context.addIssue({ code: "custom", message });
@@ -47,6 +67,16 @@ export const typed = {
 		typed.optionalNumber(measure, rule).transform((value) => value ?? 0),
 
 	amount: (): z.ZodType<number, string> => typed.number("money", field.amount),
+
+	/** A part of a day, in decimal hours or with minutes. */
+	optionalDuration: (): z.ZodType<Duration | null, string> =>
+		z.string().transform((text, context) => {
+			if (text.trim() === "") return null;
+			const reading = readDuration(text, DECIMAL_MARK);
+			if (!reading.ok) return refuse(context, reading.problem);
+			const problem = field.seconds.safeParse(secondsOf(reading.value)).error?.issues[0]?.message;
+			return problem ? refuse(context, problem) : reading.value;
+		}),
 
 	/** A picker or a date that may be left empty. */
 	optional: (): z.ZodType<string | null, string> => z.string().transform((value) => value || null),

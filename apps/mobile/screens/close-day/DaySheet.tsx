@@ -1,4 +1,4 @@
-import { countOf, type Day, describeSeconds, sumOf } from "@digbook/core";
+import { countOf, type Day, describeSeconds, type Seconds, secondsOf, sumOf } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useState } from "react";
 import { useWatch } from "react-hook-form";
@@ -18,7 +18,7 @@ import { useFuels, useIssueQuotes } from "@/hooks/stock";
 import { useGradually } from "@/hooks/timing";
 import type { DaySoFar, DayToClose } from "@/repositories/day-close";
 import { EndCountNotes } from "../stock/EndCountNotes";
-import { readHours } from "../work-logs/log-form";
+import { readHours } from "../work-logs/hours-text";
 import { dayTotals, presentWorkers, proposedWorkers } from "./day-totals";
 import { MachineRow } from "./MachineRow";
 import {
@@ -41,14 +41,19 @@ interface DaySheetProps {
 	children: ReactNode;
 }
 
-const hoursElsewhere = ({ rows }: SheetText, machineId: string): number =>
+const secondsElsewhere = ({ rows }: SheetText, machineId: string): Seconds =>
 	sumOf(Object.entries(rows), ([id, row]) =>
-		id !== machineId && row.workerId === rows[machineId]?.workerId ? (readHours(row).hours ?? 0) : 0,
+		id !== machineId && row.workerId === rows[machineId]?.workerId ? secondsOf(readHours(row)) : 0,
 	);
 
 /** What was typed for a machine that has since been logged another way. */
-const describeDropped = ({ endMeter, hours, fuel }: SheetDraft["rows"][string] = {}): string => {
-	const typed = [endMeter && `end meter ${endMeter}`, hours && `${hours} h`, fuel && `fuel ${fuel}`].filter(Boolean);
+const describeDropped = ({ endMeter, hours, qty, fuel }: SheetDraft["rows"][string] = {}): string => {
+	const typed = [
+		endMeter && `end meter ${endMeter}`,
+		hours && `${hours} h`,
+		qty && `quantity ${qty}`,
+		fuel && `fuel ${fuel}`,
+	].filter(Boolean);
 	return typed.length > 0 ? `Typed here but not saved: ${typed.join(", ")}` : "";
 };
 
@@ -69,7 +74,7 @@ export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): 
 		async onSave({ logs, text }) {
 			const presentIds = presentWorkers(day.machines, soFar, text).map(({ workerId }) => workerId);
 			if (logs.length + presentIds.length === 0)
-				throw new Error("There is nothing to save. Type an end meter for each machine that worked.");
+				throw new Error("There is nothing to save. Fill in the row of each machine that worked.");
 			keptDraft.flush();
 			await closeDay(date, logs, presentIds);
 			keptDraft.cancel();
@@ -140,6 +145,7 @@ export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): 
 						<MachineRow
 							key={machineId}
 							control={form.control}
+							getValues={form.getValues}
 							setValue={form.setValue}
 							clearErrors={form.clearErrors}
 							date={date}
@@ -148,7 +154,7 @@ export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): 
 							proposal={proposal}
 							fuelUnit={day.fuelItemId ? (fuels.find(({ id }) => id === text.fuelItemId)?.unit ?? "") : null}
 							quote={quotes[ids[machineId]?.issueId ?? ""]}
-							otherHours={hoursElsewhere(text, machineId)}
+							otherSeconds={secondsElsewhere(text, machineId)}
 							isLast={machineId === Object.keys(text.rows).pop()}
 							autoFocus={machineId === firstOpen?.machineId && draft === null}
 						/>

@@ -1,70 +1,51 @@
-import { type Day, describeAvailable, formatHours, type Hundredths, JOB_TYPES, logWarnings } from "@digbook/core";
-import { memo, type ReactElement, useState } from "react";
+import { type Day, describeAvailable, describePrice, JOB_TYPES, logWarnings, type Seconds } from "@digbook/core";
+import { memo, type ReactElement, useEffect, useEffectEvent, useState } from "react";
 import { useFormState, useWatch } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
 import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
-import { ChoiceField, FieldPair, NumberField, RecordField, toText, typedValue } from "@/components/form";
+import { FieldPair, NumberField } from "@/components/form";
 import { Icon } from "@/components/Icon";
 import { Note } from "@/components/Note";
 import { FactLine } from "@/components/Row";
 import { Tappable } from "@/components/Tappable";
 import { useMoney } from "@/hooks/money";
 import { useAllNames } from "@/hooks/records";
-import { useLogSurroundings } from "@/hooks/work-logs";
-import type { LogProposal } from "@/repositories/log-proposals";
+import { useLogSurroundings, usePriceTerms } from "@/hooks/work-logs";
+import type { LogProposal, PriceTerms } from "@/repositories/log-proposals";
 import type { IssueQuote } from "@/repositories/stock-quotes";
 import { SPACE } from "@/theme";
-import { ESTIMATE_HINT, type LiveHours, readAmount, readHours, startsFromEstimate } from "../work-logs/log-form";
-import { isIdle, type SheetForm, workFieldOf } from "./sheet-form";
+import { explainStart, isStartProposed, type LiveHours, readHours } from "../work-logs/hours-text";
+import { isPriceTyped, isSamePrice, readPrice, withTerms } from "../work-logs/price-text";
+import { type FormHandles, workFields } from "../work-logs/work-fields";
+import { amountOfRow } from "./day-totals";
+import { RowDetails } from "./RowDetails";
+import { RowWork } from "./RowWork";
+import { isIdle, type SheetText, workFieldOf } from "./sheet-form";
 
 interface WarningsProps {
 	date: Day;
 	machineId: string;
 	workerId: string;
 	live: LiveHours;
-	/** The operator's hours on the sheet's other rows. */
-	otherHours: Hundredths;
+	/** The operator's time on the sheet's other rows. */
+	otherSeconds: Seconds;
 }
 
-const Warnings = ({ date, machineId, workerId, live, otherHours }: WarningsProps): ReactElement[] | null => {
-	const around = useLogSurroundings({
-		id: "",
-		date,
-		machineId,
-		workerId,
-		startMeter: live.startMeter,
-		endMeter: live.endMeter,
-	}).data;
+const Warnings = ({ date, machineId, workerId, live, otherSeconds }: WarningsProps): ReactElement[] | null => {
+	const { startMeter, endMeter } = live;
+	const around = useLogSurroundings({ id: "", date, machineId, workerId, startMeter, endMeter }).data;
 	if (!around) return null;
-	return logWarnings(
-		{ ...live, minutes: null },
-		{ ...around, workerSeconds: around.workerSeconds + otherHours * 36 },
-	).map((warning) => (
+	const operator = { ...around.operator, seconds: around.operator.seconds + otherSeconds };
+	return logWarnings(live, { ...around, operator }).map((warning) => (
 		<Note key={warning} kind="warning">
 			{warning}
 		</Note>
 	));
 };
 
-/** Where the meter starts, until there are hours to show. */
-const describeWork = (
-	{ startMeter, hours, fromMeters }: LiveHours,
-	amount: string | null,
-	isEstimate: boolean,
-): string => {
-	const start =
-		startMeter === null ? "No meter reading" : `From ${formatHours(startMeter)}${isEstimate ? " (estimate)" : ""}`;
-	if (hours === null || amount === null) return start;
-	const worked = `${formatHours(hours)} h · ${amount}`;
-	return isEstimate && fromMeters ? `${worked}\n${start}` : worked;
-};
-
-interface MachineRowProps
-	extends
-		Pick<SheetForm, "control" | "setValue" | "clearErrors">,
-		Pick<WarningsProps, "date" | "machineId" | "otherHours"> {
+interface MachineRowProps extends FormHandles<SheetText>, Pick<WarningsProps, "date" | "machineId" | "otherSeconds"> {
 	name: string;
 	proposal: LogProposal;
 	/** Null where the business keeps no fuel. */
@@ -76,6 +57,7 @@ interface MachineRowProps
 
 const Row = ({
 	control,
+	getValues,
 	setValue,
 	clearErrors,
 	date,
@@ -84,39 +66,50 @@ const Row = ({
 	proposal,
 	fuelUnit,
 	quote,
-	otherHours,
+	otherSeconds,
 	autoFocus,
 	isLast,
 }: MachineRowProps): ReactElement => {
-	const form = { control, setValue };
+	const form = { control, getValues, setValue, clearErrors };
 	const path = `rows.${machineId}` as const;
-	const { money } = useMoney();
+	const fields = workFields(form, `${path}.`);
+	const { currency, money } = useMoney();
 	const names = useAllNames().data;
 	const row = useWatch({ control, name: path });
 	const { errors } = useFormState({ control, name: path });
 	const [wasOpened, setOpened] = useState(false);
 	const [wasSwitched, setSwitched] = useState(false);
 
+	const hasMoved = row.siteId !== proposal.terms.siteId;
+	const elsewhere = usePriceTerms(hasMoved ? { machineId, siteId: row.siteId } : null, date);
+	const terms = hasMoved ? !elsewhere.isPlaceholderData && elsewhere.data : proposal.terms;
+	const takeTerms = useEffectEvent((next: PriceTerms) => fields.fill(withTerms(getValues(path), next)));
+	useEffect(() => {
+		if (terms) takeTerms(terms);
+	}, [terms]);
+
 	const workField = workFieldOf(row);
-	const live = readHours(row);
-	const amount = readAmount(live, row.rate);
 	const hasHiddenError = Object.keys(errors.rows?.[machineId] ?? {}).some(
 		(field) => field !== workField && field !== "fuel",
 	);
 	// Once open it stays open, so that it never folds away under the thumb.
 	if (!wasOpened && (hasHiddenError || (!isIdle(row) && (row.workerId === "" || row.siteId === "")))) setOpened(true);
 
-	const rate = typedValue(row.rate, "money");
+	const price = readPrice(row);
+	const isAgreed = row.terms?.isAgreed && isSamePrice(price, row.terms);
 	const facts = [
 		names?.get(row.workerId) ?? "No operator",
 		names?.get(row.siteId) ?? "No site",
 		JOB_TYPES[row.jobType],
-		rate === null ? "No rate" : `${money(rate)}/h`,
+		price === null ? "No rate" : `${isAgreed ? "Agreed " : ""}${describePrice(price, currency)}`,
+		row.terms?.lumpSumOn && !isPriceTyped(row) && "Part of a lump sum",
 	];
-	const isEstimate = startsFromEstimate(live, proposal);
 	const switchWorkField = (): void => {
-		setValue(`${path}.${workField}`, "");
-		setValue(`${path}.startMeter`, workField === "hours" ? row.startMeter || toText(proposal.startMeter, "hours") : "");
+		fields.fill({
+			endMeter: "",
+			hours: "",
+			startMeter: workField === "hours" ? row.startMeter || row.proposedStart : "",
+		});
 		clearErrors([`${path}.${workField}`, `${path}.startMeter`]);
 		setSwitched(true);
 	};
@@ -132,21 +125,19 @@ const Row = ({
 					</View>
 					<FactLine facts={facts} />
 				</Tappable>
-				{(workField === "endMeter" || proposal.startMeter !== null) && (
+				{(workField === "endMeter" || (workField === "hours" && proposal.startMeter !== null)) && (
 					<Button mode="text" label={workField === "hours" ? "Use meter" : "Use hours"} onPress={switchWorkField} />
 				)}
 			</View>
 			<FieldPair>
-				<NumberField
+				<RowWork
 					key={workField}
 					form={form}
 					name={`${path}.${workField}`}
-					label={workField === "hours" ? "Hours" : "End meter"}
-					measure="hours"
+					row={row}
+					isEstimate={proposal.isEstimate && isStartProposed(row)}
 					autoFocus={(autoFocus || wasSwitched) && !wasOpened}
 					isLast={isLast && fuelUnit === null}
-					hint={describeWork(live, amount === null ? null : money(amount), isEstimate)}
-					problem={(live.hours ?? 0) > 0 ? live.problem : undefined}
 				/>
 				{fuelUnit !== null && (
 					<NumberField
@@ -161,25 +152,15 @@ const Row = ({
 					/>
 				)}
 			</FieldPair>
-			{wasOpened && (
-				<>
-					<RecordField form={form} name={`${path}.workerId`} label="Operator" kind="worker" />
-					<RecordField form={form} name={`${path}.siteId`} label="Site" kind="site" />
-					<FieldPair>
-						<NumberField
-							form={form}
-							name={`${path}.startMeter`}
-							label="Start meter"
-							measure="hours"
-							hint={isEstimate ? ESTIMATE_HINT : undefined}
-						/>
-						<NumberField form={form} name={`${path}.rate`} label="Rate" measure="money" unit="/h" />
-					</FieldPair>
-					<ChoiceField form={form} name={`${path}.jobType`} label="Job type" choices={JOB_TYPES} />
-				</>
-			)}
-			{amount !== null && (
-				<Warnings date={date} machineId={machineId} workerId={row.workerId} live={live} otherHours={otherHours} />
+			{wasOpened && <RowDetails fields={fields} path={path} row={row} startHint={explainStart(row, proposal, date)} />}
+			{amountOfRow(row) !== null && (
+				<Warnings
+					date={date}
+					machineId={machineId}
+					workerId={row.workerId}
+					live={readHours(row)}
+					otherSeconds={otherSeconds}
+				/>
 			)}
 		</Card>
 	);

@@ -1,8 +1,8 @@
-import { type Cents, sum, sumOf } from "@digbook/core";
+import { amountOfLog, type Cents, sum, sumOf } from "@digbook/core";
 import type { DaySoFar, MachineDay } from "@/repositories/day-close";
 import type { IssueQuote } from "@/repositories/stock-quotes";
-import { readAmount, readHours } from "../work-logs/log-form";
-import { isIdle, type SheetText } from "./sheet-form";
+import { readWork } from "../work-logs/price-text";
+import { isIdle, lacksWorked, type RowText, type SheetText } from "./sheet-form";
 
 export type ProposedWorker = DaySoFar["workers"][number] & { isTicked: boolean };
 
@@ -32,6 +32,12 @@ export const proposedWorkers = (
 export const presentWorkers = (machines: MachineDay[], soFar: DaySoFar, text: SheetText): ProposedWorker[] =>
 	proposedWorkers(machines, soFar, text).filter(({ isTicked }) => isTicked);
 
+/** Null while too little is typed. */
+export const amountOfRow = (row: RowText): Cents | null => {
+	const work = lacksWorked(row) ? null : readWork(row);
+	return work && amountOfLog(work);
+};
+
 export interface DayTotals {
 	revenue: Cents;
 	jobCost: Cents;
@@ -46,7 +52,7 @@ export const dayTotals = (
 	text: SheetText,
 	quotes: Record<string, IssueQuote>,
 ): DayTotals => {
-	const revenue = soFar.revenue + sumOf(Object.values(text.rows), (row) => readAmount(readHours(row), row.rate) ?? 0);
+	const revenue = soFar.revenue + sumOf(Object.values(text.rows), (row) => amountOfRow(row) ?? 0);
 	const jobCost = soFar.jobCost + sum(Object.values(quotes).map(({ cost }) => cost ?? 0));
 	const wages = soFar.wages + sumOf(presentWorkers(machines, soFar, text), ({ wageIfPresent }) => wageIfPresent);
 	return { revenue, jobCost, wages, margin: revenue - jobCost - wages };

@@ -1,13 +1,16 @@
-import type { Culprit, Day } from "@digbook/core";
+import { type Culprit, type Day, isCounted } from "@digbook/core";
 import { z } from "zod";
 import { type EntryForm, toText, typedValue } from "@/components/form";
 import type { ClosedLog, DayToClose, MachineDay } from "@/repositories/day-close";
-import { logSchema, type LogText } from "../work-logs/log-form";
+import { logSchema, type LogText, logText } from "../work-logs/log-form";
+import { NO_PRICE, withTerms, type WorkText } from "../work-logs/price-text";
 
-export type RowText = Pick<
-	LogText,
-	"workerId" | "siteId" | "jobType" | "rate" | "startMeter" | "endMeter" | "hours"
-> & { fuel: string };
+export type RowText = WorkText &
+	Pick<LogText, "workerId" | "siteId" | "jobType"> & {
+		/** All that a day rate or a lump sum asks for. */
+		worked: boolean;
+		fuel: string;
+	};
 
 export type SheetText = {
 	/** By machine id; only the machines that have no log yet. */
@@ -39,47 +42,87 @@ const proposedRow = ({ proposal }: MachineDay): RowText => ({
 	workerId: proposal.workerId ?? "",
 	siteId: proposal.siteId ?? "",
 	jobType: proposal.jobType ?? "excavation",
-	rate: toText(proposal.rate, "money"),
+	...NO_PRICE,
+	...withTerms(NO_PRICE, proposal.terms),
+	proposedStart: toText(proposal.startMeter, "hours"),
 	startMeter: toText(proposal.startMeter, "hours"),
 	endMeter: "",
 	hours: "",
+	worked: false,
 	fuel: "",
 });
+
+/** A rate that was kept without a unit is per hour, and for that log alone. */
+const PLAIN_RATE: Partial<RowText> = { per: "hour", minimum: "", priceScope: "log" };
+
+const openedRow = (machine: MachineDay, kept: Partial<RowText> = {}): RowText => {
+	const { terms } = machine.proposal;
+	const row = { ...proposedRow(machine), ...(kept.rate !== undefined && !kept.per && PLAIN_RATE), ...kept };
+	return row.siteId === terms.siteId ? { ...row, ...withTerms(row, terms) } : row;
+};
 
 export const sheetText = ({ machines, fuelItemId }: DayToClose, draft: SheetDraft | null): SheetText => ({
 	rows: Object.fromEntries(
 		machines
 			.filter(({ done }) => !done)
-			.map((machine) => [machine.machineId, { ...proposedRow(machine), ...draft?.rows[machine.machineId] }]),
+			.map((machine) => [machine.machineId, openedRow(machine, draft?.rows[machine.machineId])]),
 	),
 	fuelItemId: draft?.fuelItemId || fuelItemId || "",
 	notPresent: draft?.notPresent ?? [],
 	alsoPresent: draft?.alsoPresent ?? [],
 });
 
-/** The field that holds something stays in sight. Otherwise a row asks for the end meter if it has a start, and else for the hours. */
-export const workFieldOf = ({ startMeter, endMeter, hours }: RowText): "endMeter" | "hours" =>
-	endMeter.trim() !== "" || (hours.trim() === "" && startMeter.trim() !== "") ? "endMeter" : "hours";
+export type WorkField = "endMeter" | "hours" | "qty" | "worked";
+
+/**
+ * What the row's price asks for. By the hour, the field that holds something stays in sight; otherwise it is the end
+ * meter if there is a start, and else the hours.
+ */
+export const workFieldOf = ({ per, startMeter, endMeter, hours }: RowText): WorkField => {
+	if (per === "day" || per === "job") return "worked";
+	if (isCounted(per)) return "qty";
+	return endMeter.trim() !== "" || (hours.trim() === "" && startMeter.trim() !== "") ? "endMeter" : "hours";
+};
 
 const isNothing = (text: string): boolean => text.trim() === "" || typedValue(text, "quantity") === 0;
 
-export const isIdle = (row: RowText): boolean => isNothing(row[workFieldOf(row)]) && isNothing(row.fuel);
+export const isIdle = (row: RowText): boolean => {
+	const workField = workFieldOf(row);
+	const typed = [
+		row.endMeter,
+		row.hours,
+		row.fuel,
+		workField === "qty" ? row.qty : "",
+		row.per === "job" ? row.rate : "",
+	];
+	return typed.every(isNothing) && !(workField === "worked" && row.worked);
+};
+
+/** A day is billed only on the person's word, whatever else the row holds. */
+export const lacksWorked = (row: RowText): boolean => workFieldOf(row) === "worked" && !row.worked;
+
+/** The price goes with the terms that it was seen under, which tell later whether it was typed. */
+const keptOf = (row: RowText, proposed: RowText | undefined): Partial<RowText> => {
+	const { terms, per, rate, minimum, qty } = row;
+	const changed = Object.entries(row).filter(
+		([name, value]) => name !== "terms" && value !== proposed?.[name as keyof RowText],
+	);
+	return changed.length === 0 ? {} : { ...Object.fromEntries(changed), terms, per, rate, minimum, qty };
+};
 
 /** Null once nothing is typed. A proposed start is not kept: closing an earlier day moves it on. */
 export const draftOf = (day: DayToClose, { rows, ...rest }: SheetText): SheetDraft | null => {
 	const proposed = sheetText(day, null).rows;
-	const isKept = (id: string, row: RowText, name: keyof RowText): boolean => row[name] !== proposed[id]?.[name];
-	const changed = Object.entries(rows).map(([id, row]) => [
-		id,
-		Object.fromEntries(Object.entries(row).filter(([name]) => isKept(id, row, name as keyof RowText))),
-	]);
-	return changed.some(([, kept]) => Object.keys(kept ?? {}).length > 0)
+	const changed = Object.entries(rows).map(([id, row]) => [id, keptOf(row, proposed[id])] as const);
+	return changed.some(([, kept]) => Object.keys(kept).length > 0)
 		? { ...rest, rows: Object.fromEntries(changed) }
 		: null;
 };
 
-const rowFieldOf = (row: RowText, [name]: PropertyKey[]): string =>
-	name === "issues" ? "fuel" : name === "hours" ? workFieldOf(row) : name === "amount" ? "rate" : String(name);
+const rowFieldOf = (row: RowText, [name]: PropertyKey[]): string => {
+	if (name === "hours" && row.per === "hour") return workFieldOf(row);
+	return name === "issues" ? "fuel" : name === "amount" ? "rate" : String(name);
+};
 
 /** Each working row passes through the work log form's own schema. */
 export const sheetSchema = (date: Day, ids: RowIds): z.ZodType<ReadSheet, SheetText> =>
@@ -88,19 +131,18 @@ export const sheetSchema = (date: Day, ids: RowIds): z.ZodType<ReadSheet, SheetT
 			if (isIdle(row)) return [];
 			const { logId = "", issueId = "" } = ids[machineId] ?? {};
 			const lines = isNothing(row.fuel) ? [] : [{ moveId: issueId, itemId: text.fuelItemId, qty: row.fuel }];
-			const read = logSchema.safeParse({
-				...row,
-				date,
-				machineId,
-				notes: "",
-				markPresent: false,
-				issues: lines,
-			} satisfies LogText);
+			const read = logSchema.safeParse({ ...logText(null, date, machineId), ...row, issues: lines } satisfies LogText);
+			if (lacksWorked(row))
+				context.addIssue({
+					code: "custom",
+					path: ["rows", machineId, "worked"],
+					message: "Tick this, or clear the row",
+				});
 			for (const { path, message } of read.error?.issues ?? [])
 				context.addIssue({ code: "custom", path: ["rows", machineId, rowFieldOf(row, path)], message });
 			if (!read.success) return [];
-			const { issues, markPresent, ...fields } = read.data;
-			return [{ id: logId, fields, issues: issues.map(({ moveId, ...line }) => ({ id: moveId, ...line })) }];
+			const { fields, issues, agreesPrice } = read.data;
+			return [{ id: logId, fields, issues, agreesPrice }];
 		});
 		return { logs, text };
 	});
@@ -112,5 +154,6 @@ export const sheetFieldOf = (
 ): string | undefined => {
 	const [machineId, row] =
 		Object.entries(rows).find(([key]) => ids[key]?.logId === id || ids[key]?.issueId === id) ?? [];
-	return row && `rows.${machineId}.${rowFieldOf(row, [kind === "stockMove" ? "issues" : field])}`;
+	if (!row) return undefined;
+	return `rows.${machineId}.${field === "hours" ? workFieldOf(row) : rowFieldOf(row, [kind === "stockMove" ? "issues" : field])}`;
 };

@@ -1,4 +1,13 @@
-import { formatDay, formatDuration, formatHours, formatQuantity, JOB_TYPES, marginOfLog } from "@digbook/core";
+import {
+	describeWorking,
+	formatDay,
+	formatDuration,
+	formatHours,
+	formatQuantity,
+	JOB_TYPES,
+	marginOfLog,
+	UNIT_WORDS,
+} from "@digbook/core";
 import type { ReactElement } from "react";
 import { Text } from "react-native-paper";
 import { resultFigure } from "@/components/balances";
@@ -29,7 +38,7 @@ const askAboutDeleting = (hasIssues: boolean): Promise<"return" | "keep" | null>
 
 export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogDetail">): ReactElement => {
 	const { id } = route.params;
-	const { money, headline } = useMoney();
+	const { currency, money, headline } = useMoney();
 	const issues = useLogIssues(id).data;
 	const removeLog = useRemoveLog();
 	const askAboutWage = useAskAboutWage();
@@ -54,7 +63,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 						<Marks record={log} />
 						<FigureGrid
 							figures={[
-								{
+								log.hours !== null && {
 									caption: "Hours",
 									value: formatDuration(log),
 									note:
@@ -62,7 +71,9 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 											? `Meter ${formatHours(log.startMeter)} to ${formatHours(log.endMeter)}`
 											: undefined,
 								},
-								{ caption: "Rate", value: `${headline(log.rate)}/h` },
+								{ caption: "Rate", value: `${headline(log.rate)}/${UNIT_WORDS[log.per].one}` },
+								log.helperName !== null && { caption: "Helper", value: log.helperName },
+								log.slipNo !== "" && { caption: "Slip number", value: log.slipNo },
 							]}
 						/>
 						{log.notes !== "" && <Text variant="bodyMedium">{log.notes}</Text>}
@@ -83,10 +94,15 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 							<Card title="What this job earned">
 								<Lines
 									lines={[
-										{ caption: "Amount", value: money(log.amount), tone: "income" },
+										{
+											caption: "Amount",
+											value: money(log.amount),
+											note: describeWorking(log, currency),
+											tone: "income",
+										},
 										{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts issued" },
 										{
-											caption: "Operator wage",
+											caption: "Crew wage",
 											value: money(log.crewWage),
 											note: log.crewWage === 0 ? "No paid attendance on this day" : "This log's share of the day",
 										},

@@ -35,7 +35,7 @@ test("meters 100.0 to 106.5 at rate 50 show 6.5 hours and 325.00, and save", asy
 	expect(screen.getByTestId("running Amount")).toHaveTextContent(/^\D*325\.00$/);
 
 	await saveAndReachList();
-	expect(await savedLogs(books)).toMatchObject([{ date: TODAY, hours: 6_50, amount: 325_00, operatorWage: 40_00 }]);
+	expect(await savedLogs(books)).toMatchObject([{ date: TODAY, hours: 6_50, amount: 325_00, crewWage: 40_00 }]);
 });
 
 test("26 hours is blocked with an error, and stays typed", async () => {

@@ -1,171 +1,78 @@
-import { type Culprit, formatHours, JOB_TYPES, logWarnings } from "@digbook/core";
+import { type Culprit, formatDuration, JOB_TYPES } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
-import { type ReactElement, useEffect, useState } from "react";
-import { useFormState, useWatch } from "react-hook-form";
+import { type ReactElement, useState } from "react";
 import {
-	CheckField,
 	ChoiceField,
 	DateField,
-	FieldPair,
 	FormPage,
 	MoreFields,
-	NumberField,
-	RecordField,
 	RunningFigure,
 	TextField,
-	toText,
 	useEntryForm,
 } from "@/components/form";
-import { Note } from "@/components/Note";
 import { Opened } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
 import { revealLog, useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
-import { useRecord } from "@/hooks/records";
-import { useEditableLog, useLogSurroundings, useWriteLog } from "@/hooks/work-logs";
+import { useEditableLog, useWriteLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
-import { hasMoved } from "@/repositories/attendance";
-import type { LogProposal } from "@/repositories/log-proposals";
 import type { EditableLog } from "@/repositories/work-logs";
-import {
-	ESTIMATE_HINT,
-	type LiveHours,
-	type LogForm,
-	logSchema,
-	type LogText,
-	logText,
-	readAmount,
-	readHours,
-	startsFromEstimate,
-} from "./log-form";
+import { DayChecks, TickWhenMoved } from "./DayChecks";
+import { readHours } from "./hours-text";
+import { type LogForm, logSchema, type LogText, logText } from "./log-form";
+import { LogExtras } from "./LogExtras";
 import { LogIssues } from "./LogIssues";
+import { LogPlace } from "./LogPlace";
+import { LogWork } from "./LogWork";
 import { useAskAboutWage } from "./useAskAboutWage";
+import { type LogTurn, useBill } from "./useBill";
 import { useProposals } from "./useProposals";
+import { useLogText } from "./work-fields";
 
-interface PartProps {
-	form: LogForm;
-}
-
-const useLiveHours = ({ control }: LogForm): LiveHours => {
-	const [startMeter, endMeter, hours] = useWatch({ control, name: ["startMeter", "endMeter", "hours"] });
-	return readHours({ startMeter, endMeter, hours });
-};
-
-const HoursFields = ({ form, proposal }: PartProps & { proposal: LogProposal | null }): ReactElement => {
-	const live = useLiveHours(form);
-	const { hours, fromMeters, problem } = live;
-	const { isSubmitted } = useFormState({ control: form.control });
-	// A half-typed end meter is below the start, so only too many hours are wrong before Save.
-	const shownProblem = isSubmitted || (hours ?? 0) > 0 ? problem : undefined;
-	return (
-		<>
-			<FieldPair>
-				<NumberField
-					form={form}
-					name="startMeter"
-					label="Start meter"
-					measure="hours"
-					hint={startsFromEstimate(live, proposal) ? ESTIMATE_HINT : undefined}
-					selectTextOnFocus
-				/>
-				<NumberField form={form} name="endMeter" label="End meter" measure="hours" />
-			</FieldPair>
-			<FieldPair>
-				<NumberField
-					form={form}
-					name="hours"
-					label="Hours"
-					measure="hours"
-					hint={fromMeters ? "From the meters" : "If there are no readings"}
-					problem={shownProblem ?? null}
-					{...(fromMeters && { value: toText(hours, "hours"), readOnly: true })}
-				/>
-				<NumberField form={form} name="rate" label="Rate" measure="money" unit="/h" selectTextOnFocus />
-			</FieldPair>
-		</>
-	);
-};
-
-const RunningTotal = ({ form }: PartProps): ReactElement => {
+const RunningTotal = ({ form, turn }: { form: LogForm; turn: LogTurn }): ReactElement => {
 	const { money } = useMoney();
-	const live = useLiveHours(form);
-	const amount = readAmount(live, useWatch({ control: form.control, name: "rate" }));
+	const text = useLogText(form);
+	const hours = formatDuration(readHours(text)) || null;
+	const bill = useBill(text, turn);
 	return (
 		<>
-			<RunningFigure caption="Hours" value={live.hours === null ? null : formatHours(live.hours)} />
-			<RunningFigure caption="Amount" value={amount === null ? null : money(amount)} />
+			{(text.per === "hour" || hours !== null) && <RunningFigure caption="Hours" value={hours} />}
+			<RunningFigure caption="Amount" value={bill && money(bill.amount)} />
 		</>
 	);
-};
-
-/** The warnings that still save, and the offer to mark the operator present. */
-const DayChecks = ({ form, id }: PartProps & { id: string }): ReactElement | null => {
-	const [date, machineId, workerId] = useWatch({ control: form.control, name: ["date", "machineId", "workerId"] });
-	const live = useLiveHours(form);
-	const around = useLogSurroundings({
-		id,
-		date,
-		machineId,
-		workerId,
-		startMeter: live.startMeter,
-		endMeter: live.problem ? null : live.endMeter,
-	}).data;
-	if (!around) return null;
-	return (
-		<>
-			{logWarnings({ ...live, minutes: null }, around).map((warning) => (
-				<Note key={warning} kind="warning">
-					{warning}
-				</Note>
-			))}
-			{workerId !== "" && around.operatorStatus === null && (
-				<CheckField form={form} name="markPresent" label="Mark the operator present" />
-			)}
-		</>
-	);
-};
-
-/** A log that moves offers its new day ticked, as a new log does. */
-const TickWhenMoved = ({ form, existing }: PartProps & { existing: EditableLog }): null => {
-	const { control, setValue } = form;
-	const [date, workerId] = useWatch({ control, name: ["date", "workerId"] });
-	// A refused edit opens already moved from where the books have it.
-	const moved = hasMoved(useRecord("workLog", existing.log.id).data ?? existing.log, { date, workerId });
-	useEffect(() => setValue("markPresent", moved), [moved, setValue]);
-	return null;
 };
 
 const fieldOf = ({ kind, id, field }: Culprit, { issues }: LogText): string => {
-	if (kind === "workLog") return field === "amount" ? "rate" : (field ?? "");
-	return `issues.${issues.findIndex(({ moveId }) => moveId === id)}.${field}`;
+	if (kind === "stockMove") return `issues.${issues.findIndex(({ moveId }) => moveId === id)}.${field}`;
+	return kind === "workLog" && field === "amount" ? "rate" : (field ?? "");
 };
 
 const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; machineId?: string }): ReactElement => {
 	const navigation = useNavigation();
 	const { store, today } = useBooks();
-	const [id] = useState(() => existing?.log.id ?? store.newId());
+	const [turn] = useState((): LogTurn => ({
+		id: existing?.log.id ?? store.newId(),
+		createdAt: existing?.log.createdAt ?? Number.MAX_SAFE_INTEGER,
+	}));
+	const { id } = turn;
+	const [opened] = useState(() => logText(existing, today, machineId));
 	const writeLog = useWriteLog();
 	const askAboutWage = useAskAboutWage();
 	const revealDay = useRevealDay("logs");
 	const form: LogForm = useEntryForm({
 		schema: logSchema,
-		defaultValues: logText(existing, today, machineId),
+		defaultValues: opened,
 		fieldOf,
-		async onSave({ issues, markPresent, ...fields }) {
-			await writeLog(existing, {
-				id,
-				fields,
-				markPresent,
-				unmarkOld: existing !== null && (await askAboutWage(id, fields)),
-				issues: issues.map(({ moveId, ...line }) => ({ id: moveId, ...line })),
-			});
-			revealDay(fields.date);
-			revealLog(fields);
+		async onSave(entry) {
+			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
+			await writeLog(existing, { ...entry, id, unmarkOld });
+			revealDay(entry.fields.date);
+			revealLog(entry.fields);
 			notify("Work log saved");
 		},
 	});
-	const proposal = useProposals(form, existing === null);
+	const meter = useProposals(form, id, opened, existing === null);
 
 	// An edit that was reached from a report goes back there.
 	const leave = (): void => {
@@ -177,14 +84,13 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 		<FormPage
 			title={existing ? "Edit work log" : "New work log"}
 			form={form}
-			summary={<RunningTotal form={form} />}
+			summary={<RunningTotal form={form} turn={turn} />}
 			onSaved={leave}
 		>
 			<DateField form={form} name="date" label="Date" />
-			<RecordField form={form} name="machineId" label="Machine" kind="machine" />
-			<RecordField form={form} name="workerId" label="Operator" kind="worker" />
-			<RecordField form={form} name="siteId" label="Site" kind="site" />
-			<HoursFields form={form} proposal={proposal} />
+			<LogPlace form={form} />
+			<LogWork form={form} turn={turn} meter={meter} />
+			<LogExtras form={form} turn={turn} isNew={existing === null} />
 			<ChoiceField form={form} name="jobType" label="Job type" choices={JOB_TYPES} />
 			<DayChecks form={form} id={id} />
 			{existing && <TickWhenMoved form={form} existing={existing} />}

@@ -1,4 +1,4 @@
-import { countOf, describeBilled, formatDay, formatPeriod, formatSeconds, JOB_TYPES } from "@digbook/core";
+import { countOf, describeWorking, formatDay, formatPeriod, formatSeconds, JOB_TYPES } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
@@ -13,7 +13,7 @@ import { useLogTotals, useWorkLogs } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
 
 export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactElement => {
-	const { money, headline } = useMoney();
+	const { currency, money, headline } = useMoney();
 	const subjects = useLogSubjects();
 	const filter = { period: usePeriod("logs"), ...subjects };
 	const totals = useLogTotals(filter).data;
@@ -33,7 +33,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 					title={log.machineName}
 					facts={[formatDay(log.date, "d MMM"), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
 					amount={money(log.amount)}
-					caption={describeBilled(log)}
+					caption={describeWorking(log, currency)}
 					tone="income"
 					record={log}
 					onPress={() => navigation.push("WorkLogDetail", { id: log.id })}

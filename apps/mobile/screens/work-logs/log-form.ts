@@ -1,102 +1,132 @@
-import { amountOfLog, type Cents, type Day, field, timeWorked, type Hundredths, JOB_TYPES, oneOf } from "@digbook/core";
+import { type Day, field, isCounted, JOB_TYPES, type JobType, NO_DURATION, oneOf } from "@digbook/core";
 import { z } from "zod";
-import { type EntryForm, toText, typed, typedValue } from "@/components/form";
-import type { LogProposal } from "@/repositories/log-proposals";
+import { durationText, type EntryForm, toText, typed } from "@/components/form";
+import type { LogEntry } from "@/repositories/log-entries";
 import type { EditableLog } from "@/repositories/work-logs";
+import { isStartProposed, readHours } from "./hours-text";
+import {
+	agreesPrice,
+	areTermsOf,
+	needsScope,
+	NO_PRICE,
+	priceText,
+	readWork,
+	typedMinimum,
+	type WorkText,
+} from "./price-text";
 
-const typedHours = typed.number("hours", field.hours);
+/** A name typed into the site picker, with the id that its site will have. */
+export type NewSite = { id: string; name: string };
 
-interface MeterText {
-	startMeter: string;
-	endMeter: string;
-	hours: string;
-}
-
-export interface LiveHours {
-	startMeter: Hundredths | null;
-	endMeter: Hundredths | null;
-	/** Whether the meters decide, so that nothing typed under Hours counts. */
-	fromMeters: boolean;
-	hours: Hundredths | null;
-	/** Why these hours cannot be saved. */
-	problem?: string;
-}
-
-/** The hours as far as they are typed. */
-export const readHours = (text: MeterText): LiveHours => {
-	const meters = { startMeter: typedValue(text.startMeter, "hours"), endMeter: typedValue(text.endMeter, "hours") };
-	const fromMeters = meters.startMeter !== null && meters.endMeter !== null;
-	const { hours } = timeWorked(meters, { hours: typedValue(text.hours, "hours"), minutes: null });
-	const live = { ...meters, fromMeters, hours };
-	if (hours !== null && hours < 0)
-		return { ...live, hours: null, problem: "The end meter must be above the start meter" };
-	if (!fromMeters && text.hours.trim() === "") return { ...live, problem: "Enter both meter readings, or the hours" };
-	return {
-		...live,
-		problem: (fromMeters ? field.hours.safeParse(hours) : typedHours.safeParse(text.hours)).error?.issues[0]?.message,
-	};
+export type LogText = WorkText & {
+	date: Day;
+	machineId: string;
+	workerId: string;
+	helperId: string;
+	siteId: string;
+	newSite: NewSite | null;
+	jobType: JobType;
+	slipNo: string;
+	notes: string;
+	markOperator: boolean;
+	markHelper: boolean;
+	isReceived: boolean;
+	received: string;
+	method: string;
+	issues: { moveId: string; itemId: string; qty: string }[];
 };
 
-export const readAmount = ({ hours, problem }: LiveHours, rateText: string): Cents | null => {
-	const rate = typedValue(rateText, "money");
-	return hours === null || rate === null || problem
-		? null
-		: amountOfLog({ per: "hour", rate, minimumSeconds: null, hours, minutes: null, qty: null });
-};
+type ReadLog = Omit<LogEntry, "id" | "unmarkOld">;
+export type LogForm = EntryForm<LogText, ReadLog>;
 
-export const ESTIMATE_HINT = "An estimate: it adds hours logged without a reading";
-
-/** Whether the start still stands at a proposal that nobody read off the meter. */
-export const startsFromEstimate = ({ startMeter }: LiveHours, proposal: LogProposal | null): boolean =>
-	proposal !== null && proposal.isEstimate && startMeter === proposal.startMeter;
+export const isAtNewSite = ({ siteId, newSite }: LogText): boolean => siteId === newSite?.id;
 
 const meter = typed.optionalNumber("hours", field.meter);
+const quantity = typed.number("quantity", field.movedQuantity);
+const payment = typed.number("money", field.amount.min(1, "Enter what was received, or untick Received now"));
+/** What a hidden field holds is neither checked nor saved. */
+const hidden = z.unknown().transform(() => null);
 
-const otherFields = z.object({
+const everyLog = z.object({
 	date: field.day,
 	machineId: field.id,
 	workerId: field.id,
+	helperId: typed.optional(),
 	siteId: field.id,
 	jobType: oneOf(JOB_TYPES),
 	startMeter: meter,
 	endMeter: meter,
 	rate: typed.amount(),
+	slipNo: field.label,
 	notes: field.note,
-	markPresent: z.boolean(),
-	issues: z.array(
-		z.object({ moveId: z.string(), itemId: field.id, qty: typed.number("quantity", field.movedQuantity) }),
-	),
+	issues: z.array(z.object({ moveId: z.string(), itemId: field.id, qty: quantity })),
 });
 
-/** Read beside the other fields, not after them, so that one Save shows every error. */
-const hoursField = z
-	.object({ startMeter: z.string(), endMeter: z.string(), hours: z.string() })
-	.transform((text, context) => {
-		const { hours, problem } = readHours(text);
-		if (problem) context.addIssue({ code: "custom", path: ["hours"], message: problem });
-		return { hours };
-	});
+/** What is wrong between fields, by the field that shows it. */
+const problemsBetween = (text: LogText): Partial<Record<keyof LogText, string | false>> => ({
+	hours: readHours(text).problem,
+	helperId:
+		text.helperId !== "" && text.helperId === text.workerId && "The helper must be someone other than the operator",
+	siteId: isAtNewSite(text) && field.name.safeParse(text.newSite?.name).error?.issues[0]?.message,
+	priceScope: needsScope(text) && text.priceScope === "" && "Choose one of these",
+	rate: text.terms !== null && !areTermsOf(text.terms, text) && "Check the price at this site, then save again",
+});
 
-export const logSchema = z.intersection(otherFields, hoursField);
+/** Everything is read before anything is refused, so that one Save shows every error. */
+export const logSchema = z.custom<LogText>().transform((text, context): ReadLog => {
+	const read = everyLog
+		.extend({
+			qty: isCounted(text.per) ? quantity : hidden,
+			minimum: text.per === "hour" ? typedMinimum : hidden,
+			received: text.isReceived ? payment : hidden,
+			method: text.isReceived ? field.label : hidden,
+		})
+		.safeParse(text);
+	for (const { path, message } of read.error?.issues ?? []) context.addIssue({ code: "custom", path, message });
+	for (const [name, message] of Object.entries(problemsBetween(text)))
+		if (message) context.addIssue({ code: "custom", path: [name], message });
+	const work = readWork(text);
+	if (!read.success || !work) return z.NEVER;
 
-export type LogText = z.input<typeof logSchema>;
-export type LogForm = EntryForm<LogText, z.output<typeof logSchema>>;
+	const { issues, minimum, received, method, ...fields } = read.data;
+	// Stored alone, a proposed start would pass for a reading and hide later corrections of the one before it.
+	const startMeter = fields.endMeter === null && isStartProposed(text) ? null : fields.startMeter;
+	return {
+		fields: { ...fields, ...work, startMeter },
+		issues: issues.map(({ moveId, ...line }) => ({ id: moveId, ...line })),
+		presentIds: [text.markOperator ? text.workerId : "", text.markHelper ? text.helperId : ""].filter(Boolean),
+		agreesPrice: agreesPrice(text),
+		newSiteName: isAtNewSite(text) ? text.newSite?.name : null,
+		received: received === null ? null : { amount: received, method: method ?? "" },
+	};
+});
 
 export const logText = (existing: EditableLog | null, today: Day, machineId = ""): LogText => {
-	const log = existing?.log;
+	const log = existing?.log ?? null;
 	return {
 		date: log?.date ?? today,
 		machineId: log?.machineId ?? machineId,
 		workerId: log?.workerId ?? "",
+		helperId: log?.helperId ?? "",
 		siteId: log?.siteId ?? "",
+		newSite: null,
 		jobType: log?.jobType ?? "excavation",
 		startMeter: toText(log?.startMeter, "hours"),
+		proposedStart: "",
 		endMeter: toText(log?.endMeter, "hours"),
-		hours: toText(log?.hours, "hours"),
-		rate: toText(log?.rate, "money"),
+		hours: durationText(log ?? NO_DURATION),
+		...NO_PRICE,
+		...priceText(log),
+		storedPrice: log,
+		qty: toText(log?.qty, "quantity"),
+		slipNo: log?.slipNo ?? "",
 		notes: log?.notes ?? "",
 		// An edit must not pay a day that was left unmarked on purpose.
-		markPresent: !log,
+		markOperator: !log,
+		markHelper: !log,
+		isReceived: false,
+		received: "",
+		method: "Cash",
 		issues: (existing?.issues ?? []).map(({ id, itemId, qty }) => ({
 			moveId: id,
 			itemId,

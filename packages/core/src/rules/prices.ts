@@ -18,7 +18,7 @@ export type PricedWork = Price & Duration & { qty: Thousandths | null };
 
 const WHOLE_UNIT: Thousandths = 1000;
 
-const UNIT_WORDS: Record<PriceUnit, { one: string; many: string }> = {
+export const UNIT_WORDS: Record<PriceUnit, { one: string; many: string }> = {
 	hour: { one: "h", many: "h" },
 	day: { one: "day", many: "days" },
 	trip: { one: "trip", many: "trips" },
@@ -37,7 +37,7 @@ export const amountOfLog = (work: PricedWork): Cents => {
 	return work.per === "job" ? work.rate : scale(work.qty ?? 0, work.rate, WHOLE_UNIT);
 };
 
-type LogOfDay = PricedWork & { id: string; createdAt: number; minimumIsDaily: boolean };
+export type LogOfDay = PricedWork & { id: string; createdAt: number; minimumIsDaily: boolean };
 
 /**
  * An agreed minimum is for the day. Given one machine's logs at one site on one day, returns those that have such a

@@ -1,0 +1,48 @@
+import { logWarnings } from "@digbook/core";
+import { type ReactElement, useEffect } from "react";
+import { useWatch } from "react-hook-form";
+import { CheckField } from "@/components/form";
+import { Note } from "@/components/Note";
+import { useRecord } from "@/hooks/records";
+import { useLogSurroundings } from "@/hooks/work-logs";
+import { putsToWork } from "@/repositories/attendance";
+import type { EditableLog } from "@/repositories/work-logs";
+import { readHours } from "./hours-text";
+import type { LogForm } from "./log-form";
+import { useLogText } from "./work-fields";
+
+/** The warnings that still save, and the offer to mark the crew present. */
+export const DayChecks = ({ form, id }: { form: LogForm; id: string }): ReactElement | null => {
+	const text = useLogText(form);
+	const { date, machineId, workerId, helperId } = text;
+	const live = readHours(text);
+	const meters = { startMeter: live.startMeter, endMeter: live.problem ? null : live.endMeter };
+	const around = useLogSurroundings({ id, date, machineId, workerId, helperId, ...meters }).data;
+	if (!around) return null;
+	return (
+		<>
+			{logWarnings(live, around).map((warning) => (
+				<Note key={warning} kind="warning">
+					{warning}
+				</Note>
+			))}
+			{workerId !== "" && around.operator.status === null && (
+				<CheckField form={form} name="markOperator" label="Mark the operator present" />
+			)}
+			{around.helper?.status === null && <CheckField form={form} name="markHelper" label="Mark the helper present" />}
+		</>
+	);
+};
+
+/** Whoever an edit puts to work on a day is offered ticked, as on a new log. */
+export const TickWhenMoved = ({ form, existing }: { form: LogForm; existing: EditableLog }): null => {
+	const { control, setValue } = form;
+	const [date, workerId, helperId] = useWatch({ control, name: ["date", "workerId", "helperId"] });
+	// A refused edit opens already moved from where the books have it.
+	const stored = useRecord("workLog", existing.log.id).data ?? existing.log;
+	const isNewOperator = !putsToWork(stored, workerId, date);
+	const isNewHelper = helperId !== "" && !putsToWork(stored, helperId, date);
+	useEffect(() => setValue("markOperator", isNewOperator), [isNewOperator, setValue]);
+	useEffect(() => setValue("markHelper", isNewHelper), [isNewHelper, setValue]);
+	return null;
+};
