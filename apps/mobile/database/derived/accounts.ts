@@ -1,7 +1,6 @@
 import {
 	ACCOUNT_KINDS,
 	type AccountKind,
-	ALL_TIME,
 	type Cents,
 	type Day,
 	dayPeriod,
@@ -18,7 +17,7 @@ import {
 	wholeMonths,
 } from "@digbook/core";
 import { type RawBuilder, sql } from "kysely";
-import { findRecords, findReferrers } from "../local-books";
+import { findRecords } from "../local-books";
 import { selectPostings, tablesPostingTo, unionOf } from "../postings";
 import { isAmong, isWithin } from "../sql";
 import type { Db } from "../tables";
@@ -47,14 +46,16 @@ export const refreshMonths = async (db: Db, account: AccountKind, months: Period
 		select ${account}, month, partyId, amount from ${accountMovements(account, months)}`.execute(db);
 };
 
-/** Whether a site's entries now belong to another client, or arrived before the site did. */
-const movesOldEntries = async (db: Db, transitions: readonly Transition[]): Promise<boolean> => {
+/** The days of entries that now belong to another client, or that arrived before their site did. */
+const daysOfPassedSites = async (db: Db, transitions: readonly Transition[]): Promise<Day[]> => {
 	const siteIds = transitionsOf(transitions, "site").flatMap(({ before, after }) =>
 		before?.clientId === after?.clientId ? [] : ((after ?? before)?.id ?? []),
 	);
-	for (const kind of ["workLog", "stockMove"] as const)
-		if ((await findReferrers(db, kind, "siteId", siteIds, { limit: 1 })).length > 0) return true;
-	return false;
+	if (siteIds.length === 0) return [];
+	// Deleted logs too, since one may still hold fuel that the client supplied.
+	const { rows } = await sql<{ date: Day }>`select date from workLog where ${isAmong("siteId", siteIds)}
+		union select date from stockMove where ${isAmong("siteId", siteIds)}`.execute(db);
+	return rows.map(({ date }) => date);
 };
 
 /** A bill and its lines on account divide what is owed between their dates, so a change to one reaches the other's. */
@@ -79,15 +80,14 @@ export const refreshAccounts = async (
 ): Promise<boolean> => {
 	const moves = replays.flatMap(({ changedMoves }) => changedMoves);
 	const onAccount = moves.filter(({ vendorId }) => vendorId !== null);
+	const supplied = moves.filter(({ fromClient }) => fromClient);
 	const billIds = distinct([
 		...onAccount.map(({ vendorBillId }) => vendorBillId),
 		...liveVersionsOf(transitions, "vendorBill").map(({ id }) => id),
 	]);
 	const derived: Record<AccountKind, Period[]> = {
 		worker: [...wageSpans.values()],
-		client: (await movesOldEntries(db, transitions))
-			? [ALL_TIME]
-			: moves.flatMap(({ fromClient, date }) => (fromClient ? dayPeriod(date) : [])),
+		client: [...supplied.map(({ date }) => date), ...(await daysOfPassedSites(db, transitions))].map(dayPeriod),
 		vendor: [...onAccount.map(({ date }) => date), ...(await daysSharingABill(db, billIds))].map(dayPeriod),
 	};
 

@@ -7,7 +7,8 @@ import type { Db, MinimumShareRow } from "../tables";
 export const asBilled = <Column extends "amount" | "minimumSeconds">(
 	column: Column,
 ): RawBuilder<MinimumShareRow[Column]> =>
-	sql`iif(workLog.minimumIsDaily, (select ${sql.ref(`share.${column}`)} from ${sql.table("minimumShare")} as share
+	sql`iif(workLog.minimumIsDaily and not workLog.deleted,
+		(select ${sql.ref(`share.${column}`)} from ${sql.table("minimumShare")} as share
 		where share.date = workLog.date and share.workLogId = workLog.id), ${sql.ref(`workLog.${column}`)})`;
 
 /** Derived and not stored on the logs, so that two devices that each log a part of the day still bill one minimum. */
