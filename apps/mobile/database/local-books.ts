@@ -6,6 +6,7 @@ import {
 	type Kind,
 	NO_STOCK,
 	type ReferrerOptions,
+	type StockSpan,
 	type StockState,
 } from "@digbook/core";
 import { type RawBuilder, sql, type SqlBool } from "kysely";
@@ -111,10 +112,11 @@ export const localBooks = (
 ): Books<ChargedMove> => ({
 	find: (kind, ids) => findRecords(db, kind, ids),
 	referrers: (kind, field, ids, options) => findReferrers(db, kind, field, ids, options),
-	stockFrom: async (itemId, from) => ({
-		opening: await stockBefore(db, itemId, from),
-		moves: await movesFrom(db, itemId, from),
-	}),
+	async stockFrom(itemId, from): Promise<StockSpan<ChargedMove>> {
+		const opening = await stockBefore(db, itemId, from);
+		// Otherwise books that are loaded whole would have every log read once for each item.
+		return { opening, moves: await (opening === NO_STOCK ? everyMoveOf(db, itemId) : movesFrom(db, itemId, from)) };
+	},
 	async put(entries): Promise<void> {
 		for (const [kind, ofKind] of groupBy(entries, (entry) => entry.kind)) {
 			await putRows(
