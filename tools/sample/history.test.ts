@@ -1,3 +1,9 @@
+import { ALL_TIME, distinct, isMinimumBilled, keysOf, PRICE_UNITS } from "@digbook/core";
+import { EVERY_ROW } from "@/database/sql";
+import { accountRepository } from "@/repositories/accounts";
+import { agreedPriceRepository } from "@/repositories/agreed-prices";
+import { recordRepository } from "@/repositories/records";
+import { workLogRepository } from "@/repositories/work-logs";
 import { openNodeStore } from "../node-store";
 import { SAMPLE_PROFILE } from "./cast";
 import { enterSample } from "./history";
@@ -8,4 +14,22 @@ test("a sample's past is stamped in the past, so that what is entered next comes
 	await enterSample(store, { machines: 3, workers: 4, clients: 1, sites: 2, spares: 1, days: 60, seed: 1 });
 	expect(store.now()).toBe(now);
 	expect(store.stamp() - now).toBeLessThan(50);
+});
+
+test("a sample has some of each price, billed as agreed and with its crew paid", async () => {
+	const store = await openNodeStore(SAMPLE_PROFILE, { now: () => Date.UTC(2026, 2, 31, 12) });
+	const { db } = store;
+	await enterSample(store, { machines: 3, workers: 4, clients: 3, sites: 5, spares: 1, days: 40, seed: 1 });
+	const logs = await workLogRepository.list(db, { period: ALL_TIME }, EVERY_ROW);
+	expect(distinct(logs.map(({ per }) => per)).sort()).toEqual(keysOf(PRICE_UNITS).sort());
+	expect(logs.some((log) => log.minutes && isMinimumBilled(log))).toBe(true);
+	expect(logs.some(({ helperId }) => helperId)).toBe(true);
+	expect(logs.filter(({ crewWage }) => crewWage === 0)).toEqual([]);
+	for (const { machineId, siteId, per, rate } of logs.filter((log) => log.qty || log.minutes))
+		expect(await agreedPriceRepository.get(db, machineId, siteId)).toMatchObject({ per, rate });
+
+	const { clientId } = await recordRepository.get(db, "site", logs.find(({ per }) => per === "job").siteId);
+	expect(await accountRepository.balance(db, "client", clientId)).toBe(0);
+	const types = await db.selectFrom("adjustment").select("type").distinct().orderBy("type").execute();
+	expect(types).toEqual([{ type: "add" }, { type: "less" }]);
 });

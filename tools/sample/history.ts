@@ -8,6 +8,7 @@ import { stockMoveRepository } from "@/repositories/stock-moves";
 import { type IssueLine, workLogRepository } from "@/repositories/work-logs";
 import { type Random, seededRandom } from "../soak/random";
 import { type Cast, type CastSize, enterCast, SAMPLE_PROFILE, type SampleMachine } from "./cast";
+import { type Agreement, agreePrices, enterCashJob, roverOf, sampleBilling } from "./prices";
 
 export interface SampleOptions extends CastSize {
 	days: number;
@@ -16,10 +17,12 @@ export interface SampleOptions extends CastSize {
 
 interface Yard {
 	cast: Cast;
+	agreements: Agreement[];
 	random: Random;
 	newId: () => string;
 	diesel: number;
 	bills: number;
+	slips: number;
 }
 
 const [SUNDAY, SATURDAY] = [0, 6];
@@ -55,8 +58,9 @@ const restock = (change: Change, yard: Yard, date: Day): void => {
 
 const logWork = (change: Change, yard: Yard, date: Day, machine: SampleMachine): void => {
 	const { cast, random, newId } = yard;
-	const { machineId, operatorId: workerId, siteId, rate, meter: startMeter } = machine;
-	const hours = random.between(45, 95) * 10;
+	const { machineId, operatorId: workerId, helperId, siteId } = machine;
+	const billing = sampleBilling(machine, yard.agreements, random);
+	const { hours } = billing;
 	machine.meter += hours;
 	const lines: IssueLine[] = [];
 	if (random.chance(0.9)) {
@@ -70,12 +74,41 @@ const logWork = (change: Change, yard: Yard, date: Day, machine: SampleMachine):
 		spare.onHand -= 1000;
 	}
 	const jobType = random.pick(["excavation", "excavation", "loading", "levelling", "trenching"] as const);
-	workLogRepository.write(
-		change,
-		null,
-		{ date, machineId, workerId, siteId, jobType, startMeter, endMeter: machine.meter, hours: null, rate, notes: "" },
-		lines,
-	);
+	const slipNo = billing.qty ? String(++yard.slips) : "";
+	const job = { date, machineId, workerId, helperId, siteId, jobType, slipNo, notes: "" };
+	workLogRepository.write(change, null, { ...job, ...billing }, lines);
+};
+
+const FOR_A_CLIENT = { workerId: null, vendorId: null };
+
+/** The rover drives itself to the day's site. Any other machine is carried now and then, at the client's cost. */
+const moveOn = (change: Change, { cast, agreements, random }: Yard, date: Day, machine: SampleMachine): void => {
+	if (machine === roverOf(cast)) {
+		machine.siteId = agreements[toLocalDate(date).getDay() % agreements.length]?.siteId ?? machine.siteId;
+		return;
+	}
+	const site = random.chance(0.04) && random.pick(cast.sites);
+	if (!site || site.siteId === machine.siteId) return;
+	machine.siteId = site.siteId;
+	const charge = { type: "add", amount: 3500_00, description: "Shifting the machine" } as const;
+	change.create("adjustment", { date, ...charge, ...site, machineId: machine.machineId, ...FOR_A_CLIENT });
+};
+
+/** Operators are paid by the month, so their day of rest is paid. */
+const restDay = (change: Change, { cast }: Yard, date: Day, hasCashJob: boolean): void => {
+	for (const machine of cast.machines) {
+		const works = hasCashJob && machine === roverOf(cast);
+		attendanceRepository.markNew(change, { workerId: machine.operatorId, date, status: works ? "present" : "paidOff" });
+		if (works) enterCashJob(change, date, machine);
+	}
+};
+
+const startMonth = (change: Change, { cast, random }: Yard, date: Day): void => {
+	const nowhere = { machineId: null, siteId: null };
+	change.create("expense", { date, category: "rent", amount: 25_000_00, note: "Yard", receiptId: null, ...nowhere });
+	const discount = { type: "less", amount: random.between(2, 8) * 500_00, description: "Prompt payment" } as const;
+	const { clientId } = random.pick(cast.sites);
+	change.create("adjustment", { date, ...discount, clientId, ...nowhere, ...FOR_A_CLIENT });
 };
 
 /** `share` is the part of the fleet whose day is entered. */
@@ -83,7 +116,7 @@ const workDay = (change: Change, yard: Yard, date: Day, share: number): void => 
 	const { cast, random } = yard;
 	restock(change, yard, date);
 	cast.machines.forEach((machine, index) => {
-		if (random.chance(0.04)) machine.siteId = random.pick(cast.sites).siteId;
+		moveOn(change, yard, date, machine);
 		const { machineId, siteId, operatorId, helperId } = machine;
 		const seats = helperId
 			? ({ operator: operatorId, helper: helperId } as const)
@@ -147,23 +180,15 @@ export const enterSample = async (store: Store, { days, seed, ...size }: SampleO
 	// Stamps rise by at least a millisecond, so years entered this fast would otherwise end in the future.
 	store.setClockOffset(-DAY_MS);
 	const cast = await save(store, (change) => enterCast(change, size, first, random));
-	const yard: Yard = { cast, random, newId: store.newId, diesel: 0, bills: 100 };
+	const agreements = await save(store, (change) => agreePrices(change, cast));
+	const yard: Yard = { cast, agreements, random, newId: store.newId, diesel: 0, bills: 100, slips: 400 };
 	for (let date = first; date < today; date = shiftDay(date, 1)) {
 		const weekday = toLocalDate(date).getDay();
 		await save(store, async (change) => {
-			if (weekday !== SUNDAY) workDay(change, yard, date, 1);
+			if (weekday === SUNDAY) restDay(change, yard, date, shiftDay(date, 7) >= today);
+			else workDay(change, yard, date, 1);
 			if (weekday === SATURDAY) await settleWeek(change, yard, date);
-			if (date.endsWith("-01")) {
-				change.create("expense", {
-					date,
-					category: "rent",
-					amount: 25_000_00,
-					note: "Yard",
-					receiptId: null,
-					machineId: null,
-					siteId: null,
-				});
-			}
+			if (date.endsWith("-01")) startMonth(change, yard, date);
 		});
 	}
 	store.setClockOffset(0);
