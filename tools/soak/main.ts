@@ -1,5 +1,6 @@
 import { parseArgs } from "node:util";
 import { TEST_CLUSTER } from "../fresh-database";
+import { everythingToWrite } from "./coverage";
 import { startPostgresPair } from "./postgres-pair";
 import { simulate } from "./simulate";
 import { describeTally, emptyTally } from "./tally";
@@ -24,9 +25,11 @@ const soak = async (): Promise<void> => {
 	if (values.postgres && !TEST_CLUSTER) throw new Error("--postgres needs TEST_DATABASE_URL to name a cluster");
 	const pair = values.postgres && TEST_CLUSTER ? startPostgresPair(TEST_CLUSTER) : undefined;
 	const [tally, startedAt] = [emptyTally(), Date.now()];
+	const unwritten = everythingToWrite();
 	let breaches = 0;
 	for (let seed = first; seed < first + runs; seed++) {
-		await simulate(seed, tally, values.trace ? console.log : undefined, pair?.open).catch((error: Error) => {
+		const run = simulate(seed, tally, values.trace ? console.log : undefined, pair?.open);
+		await run.then(unwritten.strikeOut, (error: Error) => {
 			breaches++;
 			process.exitCode = 1;
 			console.error(`Breach with --seed ${seed} --runs 1: ${values.trace ? error.stack : error.message}`);
@@ -35,6 +38,7 @@ const soak = async (): Promise<void> => {
 	await pair?.stop();
 	const seconds = Math.round((Date.now() - startedAt) / 1000);
 	console.log(`${runs} runs from seed ${first} in ${seconds} s, ${breaches} with a breach: ${describeTally(tally)}`);
+	if (unwritten.left().length > 0) console.log(`Never written: ${unwritten.left().join(", ")}`);
 };
 
 soak().catch((error: Error) => {

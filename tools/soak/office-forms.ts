@@ -1,5 +1,6 @@
-import { keysOf, NAMED_KINDS, type NamedKind } from "@digbook/core";
+import { crewOf, keysOf, NAMED_KINDS, type NamedKind } from "@digbook/core";
 import type { Stored } from "@/database/tables";
+import { agreedPriceRepository } from "@/repositories/agreed-prices";
 import { attendanceRepository } from "@/repositories/attendance";
 import { businessRepository } from "@/repositories/business";
 import { recordRepository } from "@/repositories/records";
@@ -12,14 +13,18 @@ import { NothingToPick, type Random } from "./random";
 import {
 	NAMED_SAMPLES,
 	PLAIN_SAMPLES,
+	type PlainKind,
+	sampleBilling,
 	sampleCount,
+	sampleDirect,
 	sampleIssue,
+	sampleJob,
 	sampleLine,
-	sampleLog,
 	sampleMark,
 	samplePay,
 	samplePosition,
 	samplePurchase,
+	sampleReturn,
 } from "./sample-fields";
 import type { Submit } from "./world";
 
@@ -46,6 +51,11 @@ export const addNamed = async (desk: Desk, kind: NamedKind): Promise<Submit> => 
 	return (change) => workerRepository.hire(change, fields, pay);
 };
 
+export const addPlain = async (desk: Desk, kind: PlainKind): Promise<Submit> => {
+	const fields = await PLAIN_SAMPLES[kind](desk);
+	return (change) => change.create(kind, fields);
+};
+
 export const OFFICE_FORMS = {
 	addNamed: (desk) => addNamed(desk, desk.random.pick(NAMED_KINDS)),
 	async editNamed(desk) {
@@ -64,11 +74,7 @@ export const OFFICE_FORMS = {
 		return (change) => change.remove(kind, record);
 	},
 
-	async addPlain(desk) {
-		const kind = desk.random.pick([...keysOf(PLAIN_SAMPLES), "assignment"] as const);
-		const fields = await PLAIN_SAMPLES[kind](desk);
-		return (change) => change.create(kind, fields);
-	},
+	addPlain: (desk) => addPlain(desk, desk.random.pick([...keysOf(PLAIN_SAMPLES), "assignment"] as const)),
 	async editPlain(desk) {
 		const kind = desk.random.pick(keysOf(PLAIN_SAMPLES));
 		const [record, edit] = [await desk.choose(kind), someOf(desk, await PLAIN_SAMPLES[kind](desk))];
@@ -82,6 +88,16 @@ export const OFFICE_FORMS = {
 		}
 		const record = await desk.choose(kind);
 		return (change) => change.remove(kind, record);
+	},
+	async agreePrice(desk) {
+		const price = { per: "hour", minimumSeconds: null, ...(await PLAIN_SAMPLES.agreedPrice(desk)) } as const;
+		return (change) => agreedPriceRepository.agree(change, price);
+	},
+	/** An adjustment that passes to somebody else must leave a field member's share. */
+	async adjust(desk) {
+		const existing = desk.random.chance(0.5) ? await desk.choose("adjustment") : null;
+		const fields = await PLAIN_SAMPLES.adjustment(desk);
+		return (change) => change.put("adjustment", existing, fields);
 	},
 
 	async changePay(desk) {
@@ -117,20 +133,23 @@ export const OFFICE_FORMS = {
 	},
 
 	async addLog(desk) {
-		const fields = await sampleLog(desk);
+		const fields = { ...(await sampleJob(desk)), ...sampleBilling(desk) };
 		const lines = [await sampleLine(desk), await sampleLine(desk)].slice(desk.random.pick([0, 1, 1, 2]));
 		return async (change) => {
-			const { workerId, date } = fields;
+			const { date } = fields;
 			workLogRepository.write(change, null, fields, lines);
-			if (!(await attendanceRepository.statusOf(change.db, workerId, date)))
-				attendanceRepository.markNew(change, { workerId, date, status: "present" });
+			for (const workerId of crewOf(fields)) {
+				if (!(await attendanceRepository.statusOf(change.db, workerId, date)))
+					attendanceRepository.markNew(change, { workerId, date, status: "present" });
+			}
 		};
 	},
 	async editLog(desk) {
 		const { random } = desk;
 		const existing = await workLogRepository.editable(desk.db, await desk.idOf("workLog"));
 		if (!existing) throw new NothingToPick();
-		const fields = { ...existing.log, ...someOf(desk, await sampleLog(desk)) };
+		const billing = random.chance(0.5) && sampleBilling(desk);
+		const fields = { ...existing.log, ...someOf(desk, await sampleJob(desk)), ...billing };
 		const kept = existing.issues
 			.filter(() => random.chance(0.8))
 			.map((issue) => (random.chance(0.3) ? { ...issue, qty: desk.quantity() } : issue));
@@ -150,17 +169,26 @@ export const OFFICE_FORMS = {
 		const lines = [{ ...(await sampleLine(desk)), amount: desk.random.between(1, 3000_00) }];
 		const bill = desk.random.chance(0.5)
 			? { id: await desk.idOf("vendorBill") }
-			: { vendorId: await desk.idOf("vendor"), billNo: desk.text(), dueDate: null, amount: 4000_00 };
+			: { vendorId: await desk.idOf("vendor"), billNo: desk.text(), dueDate: "2026-03-31", amount: 4000_00 };
 		const delivery = { date: desk.day(), note: "", lines, bill };
 		return (change) => stockMoveRepository.writeDelivery(change, null, delivery);
 	},
 	async attachToBill(desk) {
-		const [move, billId] = [await desk.choose("stockMove", ({ type }) => type === "in"), await desk.idOf("vendorBill")];
+		const move = await desk.choose("stockMove", ({ type }) => type === "in" || type === "direct");
+		const billId = move.vendorBillId && desk.random.chance(0.5) ? null : await desk.idOf("vendorBill");
 		return (change) => vendorBillRepository.attach(change, [move.id], billId);
 	},
 	async issue(desk) {
 		const fields = await sampleIssue(desk);
 		return (change) => stockMoveRepository.writeIssue(change, null, fields);
+	},
+	async fillDirect(desk) {
+		const fields = await sampleDirect(desk);
+		return (change) => stockMoveRepository.writeDirect(change, null, fields);
+	},
+	async sendBack(desk) {
+		const fields = await sampleReturn(desk);
+		return (change) => stockMoveRepository.writeReturn(change, null, fields);
 	},
 	async count(desk) {
 		const fields = await sampleCount(desk);
@@ -169,7 +197,9 @@ export const OFFICE_FORMS = {
 	async editMove(desk) {
 		const move = await desk.choose("stockMove");
 		const { itemId, qty, date, at } = await sampleCount(desk);
-		const edit = someOf(desk, { itemId, qty, date: move.date && date, at: move.at && at });
+		const afterCount = move.type !== "count" && move.type !== "direct" && !move.afterCount;
+		const vendorId = move.amount === null || move.fromClient || move.vendorId ? null : await desk.idOf("vendor");
+		const edit = someOf(desk, { itemId, qty, date: move.date && date, at: move.at && at, afterCount, vendorId });
 		return (change) => change.update("stockMove", move, { ...edit, unitCost: null });
 	},
 
@@ -190,22 +220,26 @@ const USUAL_WEIGHTS: FormWeights = {
 	editNamed: 4,
 	toggleActive: 2,
 	deleteNamed: 5,
-	addPlain: 8,
+	addPlain: 12,
 	editPlain: 6,
 	deletePlain: 6,
+	agreePrice: 3,
+	adjust: 5,
 	changePay: 3,
 	mark: 3,
 	override: 2,
 	markRestPresent: 1,
 	undoMark: 1,
 	deleteCheckIn: 2,
-	addLog: 7,
+	addLog: 9,
 	editLog: 6,
 	deleteLog: 2,
 	buy: 2,
 	buyOnBill: 3,
-	attachToBill: 1,
+	attachToBill: 2,
 	issue: 4,
+	fillDirect: 5,
+	sendBack: 2,
 	count: 3,
 	editMove: 5,
 	editProfile: 2,
@@ -214,12 +248,13 @@ const USUAL_WEIGHTS: FormWeights = {
 /** Forms that compete with each other. */
 const THEMES: (keyof FormWeights)[][] = [
 	[],
-	["addLog", "editLog", "deleteLog", "editMove"],
-	["issue", "count", "editMove", "deletePlain"],
-	["buyOnBill", "attachToBill", "editPlain", "deletePlain", "editMove"],
+	["addLog", "editLog", "deleteLog", "fillDirect", "editMove"],
+	["issue", "sendBack", "count", "editMove", "deletePlain"],
+	["buy", "buyOnBill", "attachToBill", "editPlain", "deletePlain", "editMove"],
 	["addNamed", "deleteNamed", "editNamed", "toggleActive", "addPlain"],
 	["mark", "override", "undoMark", "markRestPresent", "changePay"],
 	["deleteCheckIn", "toggleActive"],
+	["adjust", "agreePrice", "editPlain", "deletePlain"],
 ];
 
 /** Each run dwells on one theme: an even mix of everything seldom collides. */

@@ -2,16 +2,25 @@ import {
 	ATTENDANCE_STATUSES,
 	EXPENSE_CATEGORIES,
 	type EnteredFields,
+	inMinutes,
+	isCounted,
+	ITEM_KINDS,
 	JOB_TYPES,
 	keysOf,
 	type NamedKind,
+	NO_DURATION,
 	PAY_TYPES,
 	type Position,
+	type Price,
+	PRICE_UNITS,
+	type PricedWork,
+	type PriceUnit,
 	SEATS,
+	WORKER_ROLES,
 } from "@digbook/core";
 import type { Mark } from "@/repositories/attendance";
 import type { NamedFields } from "@/repositories/records";
-import type { CountFields, IssueFields, PurchaseFields } from "@/repositories/stock-moves";
+import type { CountFields, DirectFields, IssueFields, PurchaseFields, ReturnFields } from "@/repositories/stock-moves";
 import type { IssueLine, LogFields } from "@/repositories/work-logs";
 import { type Desk, PROFILE } from "./desk";
 
@@ -29,28 +38,36 @@ const chargedTo = async (desk: Desk): Promise<{ machineId: string | null; siteId
 	siteId: await maybe(desk, "site"),
 });
 
+const balance = (desk: Desk): number => desk.random.pick([1, 0, -1]) * desk.amount();
+
 const party = async (desk: Desk): Promise<NamedFields<"client">> => ({
 	name: desk.text(),
 	phone: desk.text(),
-	openingBalance: desk.amount(),
+	openingBalance: balance(desk),
 });
 
 const cash = (desk: Desk): { date: string; amount: number } => ({ date: desk.day(), amount: desk.amount() });
 
+const payment = (desk: Desk): Omit<EnteredFields<"wagePayment">, "workerId"> => ({
+	...cash(desk),
+	method: "Cash",
+	refund: desk.random.chance(0.5),
+});
+
 export const NAMED_SAMPLES: { [K in NamedKind]: (desk: Desk) => Promise<NamedFields<K>> } = {
 	machine: async (desk) => ({ name: desk.text(), type: "Excavator", regNo: desk.text(), hourlyRate: desk.amount() }),
-	worker: async (desk) => ({ name: desk.text(), role: "operator", phone: desk.text() }),
+	worker: async (desk) => ({ ...(await party(desk)), role: desk.random.pick(keysOf(WORKER_ROLES)) }),
 	client: party,
 	vendor: party,
 	site: async (desk) => ({
 		name: desk.text(),
 		clientId: await desk.idOf("client"),
-		...samplePosition(desk),
+		...(desk.random.chance(0.7) ? samplePosition(desk) : { lat: null, lng: null }),
 		radiusM: 200,
 	}),
 	item: async (desk) => ({
 		name: desk.text(),
-		kind: "fuel",
+		kind: desk.random.pick(keysOf(ITEM_KINDS)),
 		unit: desk.random.pick(["L", "L", "kg"]),
 		reorderLevel: desk.quantity(),
 	}),
@@ -62,11 +79,44 @@ export const samplePay = (desk: Desk): Omit<EnteredFields<"payRate">, "workerId"
 	rate: desk.amount(),
 });
 
+const samplePrice = ({ random, amount }: Desk, units: PriceUnit[]): Price => {
+	const per = random.chance(0.4) ? "hour" : random.pick(units);
+	const hasMinimum = per === "hour" && random.chance(0.8);
+	return { per, rate: amount(), minimumSeconds: hasMinimum ? random.between(3 * 60, 12 * 60) * 60 : null };
+};
+
 export type PlainKind =
-	"assignment" | "advance" | "wagePayment" | "clientPayment" | "vendorBill" | "vendorPayment" | "expense";
+	| "agreedPrice"
+	| "adjustment"
+	| "assignment"
+	| "advance"
+	| "wagePayment"
+	| "clientPayment"
+	| "vendorBill"
+	| "vendorPayment"
+	| "expense";
 
 /** The kinds that a form saves as they are. */
 export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<EnteredFields<K>> } = {
+	agreedPrice: async (desk) => ({
+		machineId: await desk.idOf("machine"),
+		siteId: await desk.idOf("site"),
+		...samplePrice(desk, keysOf(PRICE_UNITS).filter(isCounted)),
+	}),
+	async adjustment(desk) {
+		const account = desk.random.pick(["worker", "worker", "client", "vendor"] as const);
+		const site = await desk.choose("site");
+		return {
+			...cash(desk),
+			type: account === "vendor" || desk.random.chance(0.5) ? "less" : "add",
+			description: desk.text(),
+			workerId: account === "worker" ? await desk.idOf(account) : null,
+			vendorId: account === "vendor" ? await desk.idOf(account) : null,
+			clientId: account === "client" ? site.clientId : null,
+			machineId: await maybe(desk, "machine"),
+			siteId: desk.random.pick([site.id, null]),
+		};
+	},
 	assignment: async (desk) => ({
 		date: desk.day(),
 		machineId: await desk.idOf("machine"),
@@ -75,26 +125,26 @@ export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<EnteredF
 		siteId: await desk.idOf("site"),
 	}),
 	advance: async (desk) => ({ ...cash(desk), workerId: await desk.idOf("worker"), note: desk.text() }),
-	wagePayment: async (desk) => ({ ...cash(desk), workerId: await desk.idOf("worker"), method: "Cash" }),
+	wagePayment: async (desk) => ({ ...payment(desk), workerId: await desk.idOf("worker") }),
 	async clientPayment(desk) {
 		const { id, clientId } = await desk.choose("site");
-		return { ...cash(desk), clientId, siteId: desk.random.pick([id, null]), method: "Cash", reference: desk.text() };
+		return { ...payment(desk), clientId, siteId: desk.random.pick([id, null]), reference: desk.text() };
 	},
 	vendorBill: async (desk) => ({
 		...cash(desk),
 		...(await chargedTo(desk)),
 		vendorId: await desk.idOf("vendor"),
 		billNo: desk.text(),
-		dueDate: null,
-		note: "",
+		dueDate: desk.random.pick([desk.day(), null]),
+		note: desk.text(),
 	}),
-	vendorPayment: async (desk) => ({ ...cash(desk), vendorId: await desk.idOf("vendor"), method: "Cash" }),
+	vendorPayment: async (desk) => ({ ...payment(desk), vendorId: await desk.idOf("vendor") }),
 	expense: async (desk) => ({
 		...cash(desk),
 		...(await chargedTo(desk)),
 		category: desk.random.pick(keysOf(EXPENSE_CATEGORIES)),
 		note: desk.text(),
-		receiptId: null,
+		receiptId: desk.random.chance(0.5) ? desk.device.store.newId() : null,
 	}),
 };
 
@@ -105,18 +155,36 @@ export const sampleMark = async (desk: Desk): Promise<Mark> => ({
 	overrideReason: desk.random.chance(0.5) ? desk.text() : "",
 });
 
-export const sampleLog = async (desk: Desk): Promise<LogFields> => ({
-	date: desk.day(),
-	machineId: await desk.idOf("machine"),
-	workerId: await desk.idOf("worker"),
-	siteId: await desk.idOf("site"),
-	jobType: desk.random.pick(keysOf(JOB_TYPES)),
-	startMeter: null,
-	endMeter: null,
-	hours: desk.random.between(1, 12_00),
-	rate: desk.amount(),
-	notes: desk.text(),
-});
+type Billing = PricedWork & Pick<LogFields, "startMeter" | "endMeter" | "minimumIsDaily">;
+
+/** The fields of a log that must agree with each other, so an edit takes all or none. */
+export const sampleBilling = (desk: Desk): Billing => {
+	const { random } = desk;
+	const price = samplePrice(desk, keysOf(PRICE_UNITS));
+	const [hours, startMeter] = [random.between(1, 6_00), random.between(0, 9000_00)];
+	const times = [{ hours }, { startMeter, endMeter: startMeter + hours }, inMinutes(random.between(1, 6 * 60))];
+	return {
+		...price,
+		...{ ...NO_DURATION, startMeter: null, endMeter: null },
+		...((price.per === "hour" || random.chance(0.5)) && random.pick(times)),
+		qty: isCounted(price.per) ? desk.quantity() : null,
+		minimumIsDaily: price.minimumSeconds !== null && random.chance(0.8),
+	};
+};
+
+export const sampleJob = async (desk: Desk): Promise<Omit<LogFields, keyof Billing>> => {
+	const [workerId, helperId] = [await desk.idOf("worker"), await desk.idOf("worker")];
+	return {
+		date: desk.day(),
+		machineId: await desk.idOf("machine"),
+		workerId,
+		helperId: helperId === workerId ? null : helperId,
+		siteId: await desk.idOf("site"),
+		jobType: desk.random.pick(keysOf(JOB_TYPES)),
+		slipNo: desk.random.pick(["", desk.text()]),
+		notes: desk.text(),
+	};
+};
 
 export const sampleLine = async (desk: Desk): Promise<IssueLine> => ({
 	id: desk.device.store.newId(),
@@ -135,12 +203,37 @@ export const samplePurchase = async (desk: Desk): Promise<PurchaseFields> => ({
 	...(await sampleMove(desk)),
 	...(desk.random.chance(0.5) ? { amount: desk.amount() } : { unitCost: desk.random.between(1, 99_9999) }),
 	vendorBillId: null,
+	vendorId: await maybe(desk, "vendor"),
+	afterCount: desk.random.chance(0.3),
+});
+
+/** Paid on the spot, on a vendor's account or supplied by the client. */
+export const sampleDirect = async (desk: Desk): Promise<DirectFields> => {
+	const { random } = desk;
+	const { date, qty, ...move } = await sampleMove(desk);
+	return {
+		...move,
+		qty: random.pick([qty, 0]),
+		amount: random.between(0, 2000_00),
+		...(random.chance(0.5)
+			? { workLogId: await desk.idOf("workLog") }
+			: { date, machineId: await maybe(desk, "machine"), siteId: await desk.idOf("site") }),
+		...(random.chance(0.4) ? { fromClient: true } : { vendorId: await maybe(desk, "vendor") }),
+	};
+};
+
+export const sampleReturn = async (desk: Desk): Promise<ReturnFields> => ({
+	...(await sampleMove(desk)),
+	amount: desk.amount(),
+	vendorId: await maybe(desk, "vendor"),
+	afterCount: desk.random.chance(0.3),
 });
 
 export const sampleIssue = async (desk: Desk): Promise<IssueFields> => ({
 	...(await sampleMove(desk)),
 	machineId: await desk.idOf("machine"),
 	siteId: await maybe(desk, "site"),
+	afterCount: desk.random.chance(0.3),
 });
 
 export const sampleCount = async (desk: Desk): Promise<CountFields> => ({

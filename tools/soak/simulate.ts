@@ -1,4 +1,4 @@
-import { DAY_MS, NAMED_KINDS } from "@digbook/core";
+import { DAY_MS, type Entry, keysOf, NAMED_KINDS } from "@digbook/core";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 import { checkOfficeBooks } from "./checks/books";
 import { checkRefusals } from "./checks/refusals";
@@ -9,8 +9,9 @@ import { openDevice, restartDevice } from "./device";
 import { dawdle, dealWithRefusal, editAnything, fillIn, submit } from "./editing";
 import { changeMember, join } from "./members";
 import { openMemoryServer } from "./memory-server";
-import { addNamed, type OpenForm, sampleFormWeights } from "./office-forms";
+import { addNamed, addPlain, type OpenForm, sampleFormWeights } from "./office-forms";
 import { seededRandom } from "./random";
+import { PLAIN_SAMPLES } from "./sample-fields";
 import { type OpenSoakServer, PEOPLE } from "./server";
 import { echo, sync } from "./syncing";
 import type { Tally } from "./tally";
@@ -117,7 +118,14 @@ const mend = async (world: World): Promise<void> => {
 	for (const device of world.devices.values()) {
 		for (let turns = world.random.between(0, 3); turns > 0; turns--) await dealWithRefusal(world, device);
 	}
-	if (world.writes.some(({ isDealtWith }) => isDealtWith)) await settle(world);
+};
+
+/** Chance leaves most runs without some of these kinds, and the checks of figures and shares need them all. */
+const enterOneOfEach = async (world: World): Promise<void> => {
+	const owner = world.devices.get("owner");
+	if (!owner) return;
+	for (const kind of keysOf(PLAIN_SAMPLES))
+		await submit(world, owner, await fillIn(world, owner, (desk) => addPlain(desk, kind)));
 };
 
 const check = async (world: World): Promise<void> => {
@@ -133,13 +141,16 @@ const check = async (world: World): Promise<void> => {
 	}
 };
 
-/** One run, which adds to the tally and throws on the first breach. Every third seed is calm. */
+/**
+ * One run, which adds to the tally and throws on the first breach. Every third seed is calm.
+ * Returns every version that the server stored.
+ */
 export const simulate = async (
 	seed: number,
 	tally: Tally,
 	note: World["note"] = () => {},
 	openServer: OpenSoakServer = openMemoryServer,
-): Promise<void> => {
+): Promise<Entry[]> => {
 	const clock = { now: START };
 	const random = seededRandom(seed);
 	const world: World = {
@@ -165,7 +176,10 @@ export const simulate = async (
 		for (let count = 0; count < STEPS; count++) await step(world);
 		await settle(world);
 		await mend(world);
+		await enterOneOfEach(world);
+		await settle(world);
 		await check(world);
+		return world.server.history();
 	} finally {
 		for (const { file } of world.devices.values()) await file.close();
 		await world.server.close();

@@ -1,17 +1,18 @@
+import { everythingToWrite } from "./coverage";
 import { simulate } from "./simulate";
 import { emptyTally } from "./tally";
 
-/** The last two add the rare events: a member who joins again, and a deleted record that comes back. */
-const SEEDS = [...Array.from({ length: 20 }, (_, index) => index + 1), 55, 77];
+const SEEDS = Array.from({ length: 20 }, (_, index) => index + 1);
 
-test("a few runs keep every promise of sync, and between them meet every fault", async () => {
-	const tally = emptyTally();
+test("a few runs keep every promise of sync, and between them meet every fault and write every field", async () => {
+	const [tally, unwritten] = [emptyTally(), everythingToWrite()];
 	for (const seed of SEEDS) {
-		await simulate(seed, tally).catch((error) => {
+		await simulate(seed, tally).then(unwritten.strikeOut, (error) => {
 			throw new Error(`Seed ${seed}: ${error.message}`, { cause: error });
 		});
 	}
 	expect(Object.keys(tally).filter((event) => tally[event] === 0)).toEqual([]);
+	expect(unwritten.left()).toEqual([]);
 });
 
 test("the same seed gives the same run", async () => {

@@ -1,18 +1,20 @@
 import {
+	ACCOUNT_KINDS,
 	inOrderOfEntry,
 	isNamedKind,
 	isOffice,
 	type Kind,
 	type Period,
-	profitOf,
 	type RecordOf,
 	REFERENCES,
 	referredId,
-	sumOf,
 } from "@digbook/core";
+import { DERIVED_TABLES } from "@/database/derived/schema";
 import type { Db } from "@/database/tables";
-import { profitRepository } from "@/repositories/profit";
-import { type ReferenceMove, stockLedgerOf } from "../../../testing/reference-books";
+import { checkProfitAddsUp, checkStatementsClose } from "../../../testing/adds-up";
+import { matchBalances, matchDerivedTables, matchLogs, matchProfit } from "../../../testing/match-reference";
+import { type ReferenceBooks, type ReferenceSum, SUM_KINDS } from "../../../testing/reference/books";
+import { stockLedgerOf } from "../../../testing/reference/stock";
 import { readFigures } from "../../figures/read-figures";
 import { everyRow } from "../desk";
 import type { ServerVersion } from "../server";
@@ -22,18 +24,29 @@ import { heldRows, rowsByKey } from "./held";
 
 /** Holds every date that a run can write, wrong clocks included. */
 const PERIOD: Period = { from: "2026-02-01", to: "2026-03-31" };
-const DERIVED_TABLES = ["stockLedger", "wageDay", "wageShare", "accountMonth"];
+/** Has entries before it, and a month's end within it. */
+const PART_OF_RUN: Period = { from: "2026-02-26", to: "2026-03-01" };
 
 const recordsOf = <K extends Kind>(rows: ServerVersion[], kind: K): RecordOf<K>[] =>
 	rows.flatMap((row) => (row.kind === kind ? [row.record as RecordOf<K>] : [])).sort(inOrderOfEntry);
 
-/** Replays the server's moves with code that the app does not share. Returns the cost of issues and losses. */
-export const checkServerStock = (rows: ServerVersion[]): number => {
-	const moves = recordsOf(rows, "stockMove").filter(({ deleted }) => !deleted) as ReferenceMove[];
-	const ledger = stockLedgerOf({ moves, logs: recordsOf(rows, "workLog"), marks: [], rates: [] });
-	ensure(ledger, "The server's stock is below zero");
-	return sumOf(ledger, ({ type, valueChange }) => (type === "in" ? 0 : -valueChange));
+const referenceOf = (rows: ServerVersion[]): ReferenceBooks => {
+	const live = <K extends Kind>(kind: K): RecordOf<K>[] => recordsOf(rows, kind).filter(({ deleted }) => !deleted);
+	const statuses = [...live("checkIn").map((checkIn) => ({ ...checkIn, status: "present" })), ...live("attendance")];
+	return {
+		moves: live("stockMove"),
+		logs: recordsOf(rows, "workLog"),
+		sums: SUM_KINDS.flatMap((kind) => live(kind).map((record): ReferenceSum => ({ ...record, kind }))),
+		// The office's mark comes last, so it decides.
+		marks: [...new Map(statuses.map((day) => [day.workerId + day.date, day])).values()],
+		rates: live("payRate"),
+		sites: live("site"),
+		parties: ACCOUNT_KINDS.flatMap((kind) => live(kind)),
+	};
 };
+
+export const checkServerStock = (rows: ServerVersion[]): void =>
+	ensure(stockLedgerOf(referenceOf(rows)), "The server's stock is below zero");
 
 /** A deleted log or bill may be referred to, and a deleted worker keeps their pay rates. */
 const checkReferences = (rows: ServerVersion[]): void => {
@@ -53,13 +66,14 @@ const checkReferences = (rows: ServerVersion[]): void => {
 		ensure(deleted || rates.some(({ workerId }) => workerId === id), `worker ${id} has no pay rate`);
 };
 
-const checkProfit = async (db: Db, stockCost: number): Promise<void> => {
-	const lines = await profitRepository.lines(db, { period: PERIOD });
-	ensure(lines.stockUsed + lines.stockLosses === stockCost, "The cost of stock differs from a replay from scratch");
-	for (const split of ["machine", "site"] as const) {
-		const total = sumOf(await profitRepository.split(db, split, PERIOD), profitOf);
-		ensure(total === profitOf(lines), `The ${split} rows come to ${total}, and the profit to ${profitOf(lines)}`);
-	}
+/** Against the server's records, worked out with code that the app does not share. */
+const checkFigures = async (db: Db, reference: ReferenceBooks): Promise<void> => {
+	await matchDerivedTables(db, reference);
+	await matchLogs(db, reference);
+	await matchProfit(db, reference, PERIOD);
+	await matchBalances(db, reference, PERIOD.to);
+	await checkStatementsClose(db, PART_OF_RUN);
+	await checkProfitAddsUp(db, PART_OF_RUN);
 };
 
 /** The figures, and the stored results behind those that no report shows. */
@@ -72,7 +86,8 @@ const resultsOf = async (db: Db): Promise<Record<string, unknown>> => {
 export const checkOfficeBooks = async ({ server, devices }: World, fresh: Device): Promise<void> => {
 	const rows = server.rows();
 	checkReferences(rows);
-	await checkProfit(fresh.store.db, checkServerStock(rows));
+	checkServerStock(rows);
+	await checkFigures(fresh.store.db, referenceOf(rows));
 	ensureSame("A fresh device's rows", await heldRows(fresh), rowsByKey(rows));
 	const results = await resultsOf(fresh.store.db);
 	for (const device of devices.values()) {

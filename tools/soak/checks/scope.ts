@@ -1,5 +1,6 @@
 import { type Kind, referredId } from "@digbook/core";
 import type { AccountMonthRow, Db, OutboxRow, WageDayRow } from "@/database/tables";
+import { accountRepository } from "@/repositories/accounts";
 import { everyRow } from "../desk";
 import type { ServerVersion } from "../server";
 import type { Device, World } from "../world";
@@ -7,7 +8,7 @@ import { ensure, ensureSame } from "./expect";
 import { heldRows, rowsByKey } from "./held";
 
 // Written out again here, so that a mistake in the permissions table cannot vouch for itself.
-const OWN_KINDS: Kind[] = ["payRate", "attendance", "checkIn", "advance", "wagePayment", "assignment"];
+const OWN_KINDS: Kind[] = ["payRate", "attendance", "checkIn", "advance", "wagePayment", "adjustment", "assignment"];
 const HIDDEN: Partial<Record<Kind, Record<string, unknown>>> = {
 	business: { hoursPerDay: 0 },
 	machine: { type: "", regNo: "", hourlyRate: 0, deactivatedAt: 0 },
@@ -42,6 +43,7 @@ const wagesIn = async (db: Db, workerId?: string): Promise<Record<string, unknow
 		.filter((day) => !workerId || day.workerId === workerId)
 		// Which wages are shared out depends on work logs, which the field never sees.
 		.map(({ unassigned, ...day }) => day),
+	balances: [...(await accountRepository.balances(db, "worker"))].filter(([id]) => !workerId || id === workerId),
 	months: (await everyRow<AccountMonthRow>(db, "accountMonth")).filter(
 		({ partyId }) => !workerId || partyId === workerId,
 	),
