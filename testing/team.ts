@@ -80,9 +80,9 @@ export const openTeam = async () => {
 		created("item", "diesel", { name: "Diesel" }),
 	);
 
-	const admit = async (name: string, standing: object) => {
+	const admit = async (name: string, access: object) => {
 		const member = await signUp(name);
-		const { code } = (await owner.call("POST", "/invites", standing)).json();
+		const { code } = (await owner.call("POST", "/invites", access)).json();
 		await member.call("POST", "/business/join", { code });
 		const { members } = (await owner.call("GET", "/members")).json();
 		return { ...member, memberId: members.find(({ email }) => email === member.email).id };

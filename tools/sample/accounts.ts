@@ -1,5 +1,5 @@
 import { randomBytes } from "node:crypto";
-import type { Credentials, Standing } from "@digbook/core";
+import type { Credentials, RoleAssignment } from "@digbook/core";
 import { accountApi } from "@/sync/account-api";
 import type { Server } from "@/sync/http";
 import { memberApi } from "@/sync/member-api";
@@ -21,8 +21,12 @@ export const signUpOwner = async (url: string, name = "owner"): Promise<SampleAc
 	return owner;
 };
 
-export const signUpMember = async (owner: SampleAccount, name: string, standing: Standing): Promise<SampleAccount> => {
+export const signUpMember = async (
+	owner: SampleAccount,
+	name: string,
+	access: RoleAssignment,
+): Promise<SampleAccount> => {
 	const member = await signUp(owner.server.url, name);
-	await memberApi.join(member.server, (await memberApi.invite(owner.server, standing)).code);
+	await memberApi.join(member.server, (await memberApi.invite(owner.server, access)).code);
 	return member;
 };

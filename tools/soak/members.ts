@@ -1,19 +1,19 @@
-import { inviteReply, membersReply, type Standing } from "@digbook/core";
+import { inviteReply, membersReply, type RoleAssignment } from "@digbook/core";
 import { openDevice } from "./device";
 import type { Person } from "./server";
 import type { World } from "./world";
 
-export const join = async (world: World, person: Person, standing: Standing): Promise<void> => {
+export const join = async (world: World, person: Person, standing: RoleAssignment): Promise<void> => {
 	const { server, devices } = world;
 	const { code } = inviteReply.parse(await server.call("owner", "POST", "/invites", standing));
 	await server.call(person, "POST", "/business/join", { code });
-	world.standings.set(person, standing);
+	world.roles.set(person, standing);
 	// A device that never heard of the removal goes on with the books that it has.
 	if (!devices.has(person)) devices.set(person, await openDevice(world, person));
 };
 
-const sampleStanding = ({ server, standings, crew, random }: World): Standing => {
-	const taken = [...standings.values()].map(({ workerId }) => workerId);
+const sampleRole = ({ server, roles, crew, random }: World): RoleAssignment => {
+	const taken = [...roles.values()].map(({ workerId }) => workerId);
 	const free = server
 		.rows()
 		.filter(({ kind, record }) => kind === "worker" && !record.deleted && crew.includes(record.id))
@@ -27,8 +27,8 @@ const sampleStanding = ({ server, standings, crew, random }: World): Standing =>
 /** The owner changes somebody's role, removes them, or invites them back. */
 export const changeMember = async (world: World, person: Person): Promise<void> => {
 	if (person === "owner") return;
-	const { server, random, standings, tally } = world;
-	const standing = sampleStanding(world);
+	const { server, random, roles, tally } = world;
+	const standing = sampleRole(world);
 	const { members } = membersReply.parse(await server.call("owner", "GET", "/members"));
 	const member = members.find(({ email }) => email.startsWith(person));
 	if (member?.role === standing.role && member.workerId === standing.workerId) return;
@@ -38,12 +38,12 @@ export const changeMember = async (world: World, person: Person): Promise<void> 
 		tally.rejoins++;
 	} else if (random.chance(0.25)) {
 		await server.call("owner", "DELETE", `/members/${member.id}`);
-		standings.delete(person);
+		roles.delete(person);
 		tally.removals++;
 	} else {
 		await server.call("owner", "PUT", `/members/${member.id}`, standing);
-		standings.set(person, standing);
+		roles.set(person, standing);
 		tally["role changes"]++;
 	}
-	world.note(`${person} is now ${JSON.stringify(standings.get(person) ?? "removed")}`);
+	world.note(`${person} is now ${JSON.stringify(roles.get(person) ?? "removed")}`);
 };

@@ -40,7 +40,7 @@ const setUp = async (world: World): Promise<void> => {
 	await world.server.call("owner", "POST", "/business", PROFILE);
 	const owner = await openDevice(world, "owner");
 	world.devices.set("owner", owner);
-	world.standings.set("owner", owner.standing);
+	world.roles.set("owner", owner.standing);
 	await startBooks(world, owner);
 	world.crew = world.writes.flatMap(({ kind, record }) => (kind === "worker" ? record.id : []));
 	for (const person of PEOPLE.slice(1)) {
@@ -73,7 +73,7 @@ const ACTIONS = {
 		tally["wrong clocks"]++;
 	},
 	async changeMember(world) {
-		const removed = PEOPLE.filter((person) => !world.standings.has(person));
+		const removed = PEOPLE.filter((person) => !world.roles.has(person));
 		if (!world.isCalm) await changeMember(world, world.random.pick([...PEOPLE.slice(1), ...removed, ...removed]));
 	},
 	async restartDevice({ tally }, device) {
@@ -161,7 +161,7 @@ export const simulate = async (
 		clock,
 		server: await openServer(clock),
 		devices: new Map(),
-		standings: new Map(),
+		roles: new Map(),
 		roleChanges: { owner: 0, manager1: 0, manager2: 0, field1: 0, field2: 0 },
 		crew: [],
 		writes: [],

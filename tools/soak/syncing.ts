@@ -79,7 +79,7 @@ const leave = async (world: World, device: Device): Promise<void> => {
 	await checkCleared(device);
 	await device.file.close();
 	world.devices.delete(device.person);
-	if (world.standings.has(device.person)) world.devices.set(device.person, await openDevice(world, device.person));
+	if (world.roles.has(device.person)) world.devices.set(device.person, await openDevice(world, device.person));
 };
 
 /** Delivers an old push again, which nobody is waiting for. */

@@ -1,4 +1,4 @@
-import type { Entry, Standing, Verdict } from "@digbook/core";
+import type { Entry, RoleAssignment, Verdict } from "@digbook/core";
 import type { Change } from "@/database/change";
 import type { SqliteFile } from "@/database/connection";
 import type { Store } from "@/database/store";
@@ -31,7 +31,7 @@ export interface Device {
 	/** Starts the app on its file. */
 	launch(): Promise<Store>;
 	/** As the device last heard it. */
-	standing: Standing;
+	standing: RoleAssignment;
 	/** Those of its member's role changes that came before its last whole round. */
 	roleChangesKnown: number;
 	isOnline: boolean;
@@ -76,7 +76,7 @@ export interface World {
 	/** A removed member's device leaves once it has heard. */
 	devices: Map<Person, Device>;
 	/** As the server has them; a removed member has none. */
-	standings: Map<Person, Standing>;
+	roles: Map<Person, RoleAssignment>;
 	roleChanges: Record<Person, number>;
 	/** The workers that field members can be. */
 	crew: string[];

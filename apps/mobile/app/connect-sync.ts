@@ -40,8 +40,8 @@ const offerToRejoin = async (session: Session): Promise<void> => {
 export const connectSync = (store: Store, session: Session): (() => void) => {
 	let isConnected = true;
 	const publish = async (): Promise<void> => {
-		const standing = await unsentRepository.standing(store.db);
-		if (isConnected) useSync.setState(standing);
+		const summary = await unsentRepository.summary(store.db);
+		if (isConnected) useSync.setState(summary);
 	};
 	const engine = startEngine({
 		store,

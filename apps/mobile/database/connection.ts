@@ -11,7 +11,7 @@ import {
 } from "kysely";
 import { migrate } from "./migrations";
 import type { Db, Tables } from "./tables";
-import { createTurns, type Turns } from "./turns";
+import { createReadWriteLock, type ReadWriteLock } from "./read-write-lock";
 
 export type SqlValue = string | number | null;
 export type SqlRow = Record<string, unknown>;
@@ -29,16 +29,16 @@ const USE_THE_LOG = "pragma journal_mode = wal";
 
 const IS_READ = /^\s*select\b/;
 
-/** One user's share of the file. It ends its sole turn, if it took one, when it is released. */
+/** One user's share of the file. It gives up the write lock, if it took it, when it is released. */
 interface Connection extends DatabaseConnection {
-	endTurn?: () => void;
+	release?: () => void;
 }
 
-const connectionTo = (file: SqliteFile, turns: Turns): Connection => ({
+const connectionTo = (file: SqliteFile, lock: ReadWriteLock): Connection => ({
 	async executeQuery<Row>({ sql, parameters }: CompiledQuery): Promise<QueryResult<Row>> {
 		const values = parameters.map((value) => (typeof value === "boolean" ? Number(value) : (value as SqlValue)));
-		if (!IS_READ.test(sql)) this.endTurn ??= await turns.takeSole();
-		const rows = await (this.endTurn ? file.run(sql, values) : turns.share(() => file.run(sql, values)));
+		if (!IS_READ.test(sql)) this.release ??= await lock.acquireWrite();
+		const rows = await (this.release ? file.run(sql, values) : lock.read(() => file.run(sql, values)));
 		for (const column of BOOLEAN_COLUMNS.filter((name) => rows[0]?.[name] !== undefined)) {
 			for (const row of rows) row[column] = row[column] === 1;
 		}
@@ -54,7 +54,7 @@ const connectionTo = (file: SqliteFile, turns: Turns): Connection => ({
  * Reads go out together, or each would wait for the render that the last one caused.
  */
 const driverFor = (file: SqliteFile): Driver => {
-	const turns = createTurns();
+	const lock = createReadWriteLock();
 	const runOn = async (connection: DatabaseConnection, statement: string): Promise<void> =>
 		void (await connection.executeQuery(CompiledQuery.raw(statement)));
 	return {
@@ -69,18 +69,18 @@ const driverFor = (file: SqliteFile): Driver => {
 			// What a demoted member may no longer read must not linger in free pages.
 			await run("pragma secure_delete = on");
 		},
-		acquireConnection: async () => connectionTo(file, turns),
-		releaseConnection: async (connection: Connection) => connection.endTurn?.(),
+		acquireConnection: async () => connectionTo(file, lock),
+		releaseConnection: async (connection: Connection) => connection.release?.(),
 		beginTransaction: (connection) => runOn(connection, "begin"),
 		commitTransaction: (connection) => runOn(connection, "commit"),
 		// After a full disk SQLite has rolled back by itself, and this error would hide that one.
 		rollbackTransaction: (connection) => runOn(connection, "rollback").catch(() => {}),
-		destroy: () => turns.takeSole().then((endTurn) => file.close().finally(endTurn)),
+		destroy: () => lock.acquireWrite().then((release) => file.close().finally(release)),
 	};
 };
 
 /** Copies the write-ahead log into the file. Otherwise the save that happens to fill the log pays for that. */
-export const emptyTheLog = async (db: Db): Promise<void> =>
+export const checkpointWal = async (db: Db): Promise<void> =>
 	void (await db.executeQuery(CompiledQuery.raw("pragma wal_checkpoint")));
 
 /** For loading much at once: the write-ahead log writes every new page twice, and the plain journal only once. */

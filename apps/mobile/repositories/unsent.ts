@@ -13,7 +13,7 @@ export interface UnsentCounts {
 	failed: number;
 }
 
-type Standing = UnsentCounts & Pick<ProgressRow, "complete" | "unreadConflicts" | "membersUnconfirmed">;
+type SyncSummary = UnsentCounts & Pick<ProgressRow, "complete" | "unreadConflicts" | "membersUnconfirmed">;
 
 const OUTBOX = sql.table("outbox");
 
@@ -38,7 +38,7 @@ export const unsentRepository = {
 	counts: (db: Db): Promise<UnsentCounts> => db.selectNoFrom(COUNTS).executeTakeFirstOrThrow(),
 
 	/** One statement, since it runs after each commit and ahead of the screen's own reads. */
-	standing: (db: Db): Promise<Standing> =>
+	summary: (db: Db): Promise<SyncSummary> =>
 		db
 			.selectFrom("progress")
 			.select(["complete", "unreadConflicts", "membersUnconfirmed", ...COUNTS])

@@ -1,5 +1,5 @@
 import type { Account, ErrorReply, MemberRole, Outdated } from "@digbook/core";
-import { emptyTheLog } from "@/database/connection";
+import { checkpointWal } from "@/database/connection";
 import type { Store } from "@/database/store";
 import { outdatedBy } from "./formats";
 import { ApiError } from "./http";
@@ -51,7 +51,7 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 
 	const round = async (): Promise<void> => {
 		try {
-			await emptyTheLog(store.db);
+			await checkpointWal(store.db);
 			const result = await syncRound(store, api, {
 				onAccount: options.onAccount,
 				onProgress: (progress) => onStatus({ problem: null, progress }),

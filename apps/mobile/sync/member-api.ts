@@ -1,12 +1,19 @@
-import { type Invite, inviteReply, invitesReply, type ListedMember, membersReply, type Standing } from "@digbook/core";
+import {
+	type Invite,
+	inviteReply,
+	invitesReply,
+	type ListedMember,
+	membersReply,
+	type RoleAssignment,
+} from "@digbook/core";
 import { request, type Server } from "./http";
 
 export const memberApi = {
 	members: async (server: Server): Promise<ListedMember[]> =>
 		membersReply.parse(await request(server, "GET", "/members")).members,
 
-	setRole: (server: Server, id: string, standing: Standing): Promise<unknown> =>
-		request(server, "PUT", `/members/${id}`, standing),
+	setRole: (server: Server, id: string, access: RoleAssignment): Promise<unknown> =>
+		request(server, "PUT", `/members/${id}`, access),
 
 	remove: (server: Server, id: string): Promise<unknown> => request(server, "DELETE", `/members/${id}`),
 
@@ -15,8 +22,8 @@ export const memberApi = {
 	invites: async (server: Server): Promise<Invite[]> =>
 		invitesReply.parse(await request(server, "GET", "/invites")).invites,
 
-	invite: async (server: Server, standing: Standing): Promise<Invite> =>
-		inviteReply.parse(await request(server, "POST", "/invites", standing)),
+	invite: async (server: Server, access: RoleAssignment): Promise<Invite> =>
+		inviteReply.parse(await request(server, "POST", "/invites", access)),
 
 	revoke: (server: Server, id: string): Promise<unknown> => request(server, "DELETE", `/invites/${id}`),
 

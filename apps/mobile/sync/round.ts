@@ -14,7 +14,7 @@ import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox, type Settle } from "./batches";
 import { checkingFormat } from "./formats";
 import { ApiError } from "./http";
-import { offerAccepted, offerAgain } from "./offer-again";
+import { resendAccepted, offerAgain } from "./resend";
 import { pullAll, type PullProgress } from "./pull";
 import { uploadReceipts } from "./receipts";
 import type { SyncApi } from "./sync-api";
@@ -56,7 +56,7 @@ const FROM_THE_START = { cursor: 0, digest: null, complete: false };
 /** Clears the books, and only once everything that the server lacks is in the conflict log. */
 const handOverAndClear = async (store: Store, api: SyncApi, nextScope: string, epoch?: string): Promise<void> => {
 	const { scope, epoch: heldEpoch } = await unsentRepository.progress(store.db);
-	if (epoch && heldEpoch !== null && epoch !== heldEpoch) await offerAccepted(store, api, { epoch, handOver: true });
+	if (epoch && heldEpoch !== null && epoch !== heldEpoch) await resendAccepted(store, api, { epoch, handOver: true });
 	for (let isCleared = false; !isCleared;) {
 		const lastSent = await sendOutbox(
 			store.db,

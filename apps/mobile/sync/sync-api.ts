@@ -2,9 +2,9 @@ import {
 	type Account,
 	type Conflict,
 	conflictsReply,
-	type OfferAgainReply,
-	offerAgainReply,
-	type OfferAgainRequest,
+	type ResendReply,
+	resendReply,
+	type ResendRequest,
 	type PullQuery,
 	type PullReply,
 	pullReply,
@@ -24,7 +24,7 @@ export interface SyncApi {
 	push(changes: PushRequest): Promise<PushReply>;
 	pull(query: PullQuery): Promise<PullReply>;
 	handOver(changes: PushRequest): Promise<unknown>;
-	offerAgain(offer: OfferAgainRequest): Promise<OfferAgainReply>;
+	offerAgain(offer: ResendRequest): Promise<ResendReply>;
 	upload(query: UploadQuery, photo: Uint8Array): Promise<unknown>;
 	account(): Promise<Account>;
 }
@@ -48,7 +48,7 @@ export const syncApi = (server: Server): SyncApi => ({
 	push: (changes) => read(pushReply, request(server, "POST", "/sync/push", changes)),
 	pull: (query) => read(pageReply, request(server, "GET", `/sync/pull?${queryString(query)}`)),
 	handOver: (changes) => request(server, "POST", "/sync/hand-over", changes),
-	offerAgain: (offer) => read(offerAgainReply, request(server, "POST", "/sync/offer-again", offer)),
+	offerAgain: (offer) => read(resendReply, request(server, "POST", "/sync/offer-again", offer)),
 	upload: (query, photo) => request(server, "POST", `/files?${queryString(query)}`, photo),
 	account: () => accountApi.account(server),
 });

@@ -1,7 +1,7 @@
 import type { MemberRole } from "./records/choices";
 import { type Entry, fieldNamesOf, type Kind, referredId } from "./records/kinds";
 
-export interface Standing {
+export interface RoleAssignment {
 	role: MemberRole;
 	/** The worker that a field member is. */
 	workerId: string | null;
@@ -61,7 +61,7 @@ export const reachOf = (role: MemberRole, kind: Kind): Reach | undefined => {
 	return reads === "everything" ? "all" : reads[kind];
 };
 
-export const mayWrite = ({ role, workerId }: Standing, kind: Kind, record: object): boolean => {
+export const mayWrite = ({ role, workerId }: RoleAssignment, kind: Kind, record: object): boolean => {
 	const reach = ACCESS[role].writes(kind);
 	return reach === "all" || (reach === "own" && workerId !== null && referredId(record, "workerId") === workerId);
 };
@@ -83,7 +83,7 @@ export const redact = <E extends Entry>(role: MemberRole, entry: E): E => {
 };
 
 /** Names the share of the books that a member holds. A device whose scope is out of date must start again. */
-export const scopeOf = (businessId: string, { role, workerId }: Standing): string =>
+export const scopeOf = (businessId: string, { role, workerId }: RoleAssignment): string =>
 	`${businessId}:${isOffice(role) ? "office" : workerId}`;
 
 export const businessOfScope = (scope: string): string => scope.split(":")[0] ?? "";

@@ -10,7 +10,7 @@ import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
 import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useInvites, useRevokeInvite } from "@/hooks/members";
-import { useStandingFacts } from "./useStandingFacts";
+import { useRoleFacts } from "./useRoleFacts";
 
 const InviteCard = ({ invite: { id, code, expiresAt }, facts }: { invite: Invite; facts: Facts }): ReactElement => {
 	const { timeZone } = useBooks().business;
@@ -36,7 +36,7 @@ const InviteCard = ({ invite: { id, code, expiresAt }, facts }: { invite: Invite
 export const InvitesScreen = (): ReactElement => {
 	const navigation = useNavigation();
 	const invites = useInvites();
-	const factsOf = useStandingFacts();
+	const factsOf = useRoleFacts();
 	return (
 		<ListPage
 			rows={invites}

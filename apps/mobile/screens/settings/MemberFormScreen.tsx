@@ -11,7 +11,7 @@ import { useMember, useRemoveMember, useSetRole } from "@/hooks/members";
 import { useSignedIn } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
 import type { ScreenProps } from "@/navigation/routes";
-import { StandingFields, standingSchema } from "./StandingFields";
+import { RoleFields, roleSchema } from "./RoleFields";
 
 const INVITES_END = "Open invite codes stop working, since an owner has seen them.";
 
@@ -20,12 +20,12 @@ const MemberForm = ({ member }: { member: ListedMember }): ReactElement => {
 	const { syncNow } = useSync();
 	const [setRole, removeMember] = [useSetRole(), useRemoveMember()];
 	const form = useEntryForm({
-		schema: standingSchema,
+		schema: roleSchema,
 		defaultValues: { role: member.role, workerId: member.workerId ?? "" },
-		async onSave(standing) {
+		async onSave(access) {
 			// The server must know a worker who was only just added.
-			if (standing.workerId) await syncNow();
-			await setRole(member.id, standing);
+			if (access.workerId) await syncNow();
+			await setRole(member.id, access);
 			notify("Role saved");
 			if (isSelf) void syncNow();
 		},
@@ -45,7 +45,7 @@ const MemberForm = ({ member }: { member: ListedMember }): ReactElement => {
 	return (
 		<FormPage title="Member" form={form}>
 			<Card title={member.email} facts={[isSelf && "You"]} />
-			<StandingFields form={form} />
+			<RoleFields form={form} />
 			{member.role === "admin" && role !== "admin" && (
 				<Note kind="warning">{isSelf ? `Only another owner can undo this. ${INVITES_END}` : INVITES_END}</Note>
 			)}

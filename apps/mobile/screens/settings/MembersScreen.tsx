@@ -9,7 +9,7 @@ import { useSignedIn } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
 import type { IconName } from "@/theme";
 import { ConfirmMembersButton, RestoredNote } from "./ConfirmMembers";
-import { useStandingFacts } from "./useStandingFacts";
+import { useRoleFacts } from "./useRoleFacts";
 
 const ROLE_ICONS: Record<MemberRole, IconName> = {
 	admin: "shield-account-outline",
@@ -23,7 +23,7 @@ export const MembersScreen = (): ReactElement => {
 	const mayChange = useHasPower("changeMembers");
 	const mayInvite = useHasPower("invites");
 	const mustConfirm = useSync().membersUnconfirmed && mayChange;
-	const factsOf = useStandingFacts();
+	const factsOf = useRoleFacts();
 	return (
 		<ListPage
 			rows={useMembers()}

@@ -1,5 +1,5 @@
 import { randomInt, randomUUID } from "node:crypto";
-import { idParams, INVITE, inviteReply, invitesReply, standingRequest } from "@digbook/core";
+import { idParams, INVITE, inviteReply, invitesReply, roleRequest } from "@digbook/core";
 import { HttpError } from "../errors";
 import type { Routes } from "../services";
 import { administer } from "./administer";
@@ -25,7 +25,7 @@ export const inviteRoutes: Routes = async (app, { db, now }) => {
 		return { invites };
 	});
 
-	app.post("/invites", { schema: { body: standingRequest, response: { 200: inviteReply } } }, ({ body, caller }) =>
+	app.post("/invites", { schema: { body: roleRequest, response: { 200: inviteReply } } }, ({ body, caller }) =>
 		administer(db, caller.userId, "invites", async (transaction, businessId) => {
 			await requireFreeWorker(transaction, businessId, body.workerId);
 			const ours = transaction.deleteFrom("invite").where("businessId", "=", businessId);

@@ -1,4 +1,4 @@
-import { idParams, membersReply, type Standing, standingRequest } from "@digbook/core";
+import { idParams, membersReply, type RoleAssignment, roleRequest } from "@digbook/core";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Routes } from "../services";
@@ -6,7 +6,7 @@ import { administer } from "./administer";
 import { noteLostAccess, requireMember } from "./membership";
 import { requireFreeWorker } from "./workers";
 
-const requireTarget = async (db: Db, businessId: string, id: string): Promise<Standing & { userId: string }> => {
+const requireTarget = async (db: Db, businessId: string, id: string): Promise<RoleAssignment & { userId: string }> => {
 	const member = await db
 		.selectFrom("member")
 		.select(["userId", "role", "workerId"])
@@ -42,7 +42,7 @@ export const memberRoutes: Routes = async (app, { db }) => {
 
 	app.put(
 		"/members/:id",
-		{ schema: { params: idParams, body: standingRequest } },
+		{ schema: { params: idParams, body: roleRequest } },
 		async ({ params: { id }, body, caller }, reply) => {
 			await administer(db, caller.userId, "changeMembers", async (transaction, businessId) => {
 				const { userId, role, workerId } = await requireTarget(transaction, businessId, id);

@@ -1,9 +1,9 @@
-import { hasPower, type Power, type Standing } from "@digbook/core";
+import { hasPower, type Power, type RoleAssignment } from "@digbook/core";
 import { sql } from "kysely";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 
-export interface Member extends Standing {
+export interface Member extends RoleAssignment {
 	id: string;
 	businessId: string;
 	userId: string;

@@ -22,7 +22,14 @@ import type { Member } from "../members/membership";
 import { admit, filledIn } from "./admit";
 import { logLosses, type Loss } from "./conflict-log";
 import { type Contest, lossOf, supersedeDependents } from "./contests";
-import { findStored, keyOf, refreshStockDays, serverBooks, type Signer, type StoredRecord } from "./server-books";
+import {
+	findStored,
+	keyOf,
+	refreshStockDays,
+	serverBooks,
+	type VersionAssigner,
+	type StoredRecord,
+} from "./server-books";
 import { unitsAmong } from "./units";
 
 /** A device's clock is corrected only so closely, and midnight must not refuse its day. */
@@ -30,7 +37,7 @@ const CLOCK_SLACK_MS = 10 * 60_000;
 const MOST_PASSES = 3;
 
 /** A push in progress: its transaction holds the business's lock. */
-export interface Sitting {
+export interface PushContext {
 	transaction: Db;
 	member: Member;
 	business: RecordOf<"business">;
@@ -45,14 +52,14 @@ export interface Sitting {
 }
 
 /** A pushed record, with the id of its change as its version. */
-export type Offer = PushedRecord & { version: string };
+export type IncomingRecord = PushedRecord & { version: string };
 
 type Refused = Extract<Verdict, { outcome: "refused" }>;
 
 export const loadStored = async (
 	db: Db,
 	businessId: string,
-	offers: Omit<Offer, "base">[],
+	offers: Omit<IncomingRecord, "base">[],
 ): Promise<Map<string, StoredRecord>> => {
 	const stored = new Map<string, StoredRecord>();
 	for (const [kind, ofKind] of groupBy(offers, (offer) => offer.kind)) {
@@ -72,25 +79,25 @@ const withEntry = (kind: Entry["kind"], row: StoredRecord | undefined): Contest[
 	row && { ...row, entry: { kind, record: JSON.parse(row.data) } };
 
 /** After a restore stamps alone put versions in order, so the sender must hear of one that was pulled back. */
-const acceptanceOf = (offer: Offer, { record: { updatedAt } }: Entry): Verdict =>
+const acceptanceOf = (offer: IncomingRecord, { record: { updatedAt } }: Entry): Verdict =>
 	updatedAt === offer.record.updatedAt ? { outcome: "accepted" } : { outcome: "accepted", updatedAt };
 
 /** Settles each offer's conflict and writes the winners, or throws if they break a rule. */
-const write = async (sitting: Sitting, offers: Offer[]): Promise<Verdict[]> => {
-	const { transaction, member, business, accepted, now } = sitting;
+const write = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[]> => {
+	const { transaction, member, business, accepted, now } = context;
 	const latest = accepted?.by ?? now;
 	// Any device that held a record offers it again, not only its author's.
 	const authorId = accepted ? null : member.userId;
 	const versions = new Map<Entry, string>();
-	const sign: Signer = (entry) => {
+	const assignVersion: VersionAssigner = (entry) => {
 		const version = versions.get(entry);
 		// What nobody offered is a deleted record that the rules brought back.
-		return { cursor: sitting.nextCursor(), version: version ?? randomUUID(), authorId: version ? authorId : null };
+		return { cursor: context.nextCursor(), version: version ?? randomUUID(), authorId: version ? authorId : null };
 	};
 	const rows = await loadStored(transaction, member.businessId, offers);
 	const absent = new Set(offers.map(keyOf).filter((key) => !rows.has(key)));
-	const books = serverBooks(transaction, member.businessId, sign, absent);
-	const contests: (Contest & { offer: Offer })[] = [];
+	const books = serverBooks(transaction, member.businessId, assignVersion, absent);
+	const contests: (Contest & { offer: IncomingRecord })[] = [];
 
 	for (const offer of offers) {
 		const { kind, base, version } = offer;
@@ -106,7 +113,7 @@ const write = async (sitting: Sitting, offers: Offer[]): Promise<Verdict[]> => {
 		const beatenBy = rival && !winsConflict({ entry, version }, rival) ? rival : undefined;
 		contests.push({ offer, entry, version, stored, rival, beatenBy });
 	}
-	if (!sitting.isPiecemeal) supersedeDependents(contests);
+	if (!context.isPiecemeal) supersedeDependents(contests);
 
 	const losses: Loss[] = [];
 	const verdicts: Verdict[] = [];
@@ -115,27 +122,27 @@ const write = async (sitting: Sitting, offers: Offer[]): Promise<Verdict[]> => {
 		const loss = lossOf(contest, authorId);
 		if (loss) losses.push(loss);
 		if (!beatenBy) versions.set(entry, version);
-		if (beatenBy || differsIn(fieldNamesOf(entry.kind), entry.record, offer.record)) sitting.isAsSent = false;
+		if (beatenBy || differsIn(fieldNamesOf(entry.kind), entry.record, offer.record)) context.isAsSent = false;
 		verdicts.push(beatenBy ? { outcome: "superseded" } : acceptanceOf(offer, entry));
 	}
 
-	const context = { today: dayIn(business.timeZone, latest + CLOCK_SLACK_MS), now, currency: business.currency };
+	const ruleContext = { today: dayIn(business.timeZone, latest + CLOCK_SLACK_MS), now, currency: business.currency };
 	const apply = accepted ? applyOnceAccepted : applyChange;
-	const { itemChanges, revived } = await apply(books, [...versions.keys()], context);
-	if (revived.length > 0) sitting.isAsSent = false;
+	const { itemChanges, revived } = await apply(books, [...versions.keys()], ruleContext);
+	if (revived.length > 0) context.isAsSent = false;
 	await refreshStockDays(transaction, member.businessId, itemChanges);
 	await logLosses(transaction, member.businessId, now, losses);
-	for (const entry of versions.keys()) if (entry.kind === "business") sitting.business = entry.record;
+	for (const entry of versions.keys()) if (entry.kind === "business") context.business = entry.record;
 	return verdicts;
 };
 
 /** All of the offers or none: their verdicts, or the first reason to refuse. */
-export const tryTogether = async (sitting: Sitting, offers: Offer[]): Promise<Verdict[] | Refused> => {
-	const { transaction } = sitting;
+export const tryTogether = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[] | Refused> => {
+	const { transaction } = context;
 	await sql`savepoint together`.execute(transaction);
-	const outcome = await write(sitting, offers).catch(async (error: unknown): Promise<Refused> => {
+	const outcome = await write(context, offers).catch(async (error: unknown): Promise<Refused> => {
 		if (!(error instanceof Refusal || error instanceof HttpError)) throw error;
-		sitting.isAsSent = false;
+		context.isAsSent = false;
 		await sql`rollback to savepoint together`.execute(transaction);
 		return { outcome: "refused", status: error instanceof HttpError ? error.statusCode : 422, reason: error.message };
 	});
@@ -144,11 +151,14 @@ export const tryTogether = async (sitting: Sitting, offers: Offer[]): Promise<Ve
 };
 
 /** What others refer to is written first, and deleted last. */
-const turnOf = ({ kind, record }: Offer): number =>
+const turnOf = ({ kind, record }: IncomingRecord): number =>
 	record.deleted ? 2 * ALL_KINDS.length - ALL_KINDS.indexOf(kind) : ALL_KINDS.indexOf(kind);
 
 /** A change's records in their turns, each alone unless it is part of a unit. */
-const splitChange = async ({ transaction, member }: Sitting, offers: Offer[]): Promise<Offer[][]> => {
+const splitChange = async (
+	{ transaction, member }: PushContext,
+	offers: IncomingRecord[],
+): Promise<IncomingRecord[][]> => {
 	const rows = await loadStored(transaction, member.businessId, offers);
 	const parts = offers.flatMap((offer) => {
 		const stored = withEntry(offer.kind, rows.get(keyOf(offer)));
@@ -166,15 +176,15 @@ const splitChange = async ({ transaction, member }: Sitting, offers: Offer[]): P
 };
 
 /** Tries a change whole, then piece by piece. One that was refused gets another turn if others have gone in since. */
-export const judgeChange = async (sitting: Sitting, offers: Offer[]): Promise<Verdict[]> => {
-	const whole = await tryTogether(sitting, offers);
+export const judgeChange = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[]> => {
+	const whole = await tryTogether(context, offers);
 	if (Array.isArray(whole)) return whole;
-	const verdicts = new Map<Offer, Verdict | undefined>();
-	let waiting = offers.length > 1 ? await splitChange(sitting, offers) : [];
+	const verdicts = new Map<IncomingRecord, Verdict | undefined>();
+	let waiting = offers.length > 1 ? await splitChange(context, offers) : [];
 	for (let pass = 0; pass < MOST_PASSES && waiting.length > 0; pass++) {
-		const refused: Offer[][] = [];
+		const refused: IncomingRecord[][] = [];
 		for (const piece of waiting) {
-			const outcome = await tryTogether(sitting, piece);
+			const outcome = await tryTogether(context, piece);
 			piece.forEach((offer, index) => verdicts.set(offer, Array.isArray(outcome) ? outcome[index] : outcome));
 			if (!Array.isArray(outcome)) refused.push(piece);
 		}

@@ -3,7 +3,7 @@ import { rowWriter } from "../database/put-rows";
 import type { Db } from "../database/tables";
 import type { Services } from "../services";
 import { logLosses, unsentLosses } from "./conflict-log";
-import { judgeChange, type Offer, type Sitting, tryTogether } from "./judge";
+import { judgeChange, type IncomingRecord, type PushContext, tryTogether } from "./judge";
 import { lockFormerScope, lockScope, requireEpoch } from "./scope";
 import { keyOf, serverBooks } from "./server-books";
 
@@ -46,7 +46,8 @@ const keepJudged = (db: Db, { businessId, userId }: Sender, judged: Judged): Pro
 		]),
 	);
 
-const offersOf = ({ id, records }: PushedChange): Offer[] => records.map((record) => ({ ...record, version: id }));
+const incomingOf = ({ id, records }: PushedChange): IncomingRecord[] =>
+	records.map((record) => ({ ...record, version: id }));
 
 /** Cuts changes into runs in which no record comes twice. */
 const toRuns = (changes: PushedChange[]): PushedChange[][] => {
@@ -65,21 +66,21 @@ const toRuns = (changes: PushedChange[]): PushedChange[][] => {
 };
 
 /** Nearly every run is in order, and goes in with a handful of statements. One that is not is halved until the fault stands alone. */
-const judgeRun = async (sitting: Sitting, run: PushedChange[], judged: Judged): Promise<void> => {
+const judgeRun = async (context: PushContext, run: PushedChange[], judged: Judged): Promise<void> => {
 	const [first] = run;
-	if (first && run.length === 1) return void judged.set(first.id, await judgeChange(sitting, offersOf(first)));
-	const verdicts = await tryTogether(sitting, run.flatMap(offersOf));
+	if (first && run.length === 1) return void judged.set(first.id, await judgeChange(context, incomingOf(first)));
+	const verdicts = await tryTogether(context, run.flatMap(incomingOf));
 	if (Array.isArray(verdicts))
 		return run.forEach(({ id, records }) => judged.set(id, verdicts.splice(0, records.length)));
-	for (const half of chunks(run, Math.ceil(run.length / 2))) await judgeRun(sitting, half, judged);
+	for (const half of chunks(run, Math.ceil(run.length / 2))) await judgeRun(context, half, judged);
 };
 
 /** Runs a write to the books in one transaction, under the business's lock. */
-export const holdSitting = <Result>(
+export const withPushContext = <Result>(
 	{ db, now: clock }: Services,
 	userId: string,
 	{ scope, epoch }: Pick<PushRequest, "scope" | "epoch">,
-	write: (sitting: Sitting, cursorsUsed: () => { from: number; to: number }) => Promise<Result>,
+	write: (context: PushContext, cursorsUsed: () => { from: number; to: number }) => Promise<Result>,
 ): Promise<Result> =>
 	db.transaction().execute(async (transaction) => {
 		let { member, cursor } = await lockScope(transaction, userId, scope);
@@ -87,7 +88,7 @@ export const holdSitting = <Result>(
 		const [business] = await serverBooks(transaction, member.businessId).find("business", [member.businessId]);
 		if (!business) throw new Error("The business has no profile");
 		const [now, from] = [clock(), cursor];
-		const sitting: Sitting = {
+		const context: PushContext = {
 			transaction,
 			member,
 			business,
@@ -96,22 +97,22 @@ export const holdSitting = <Result>(
 			isAsSent: true,
 		};
 
-		const result = await write(sitting, () => ({ from, to: cursor }));
+		const result = await write(context, () => ({ from, to: cursor }));
 		await transaction.updateTable("business").set({ cursor }).where("id", "=", member.businessId).execute();
 		return result;
 	});
 
 export const push = (services: Services, userId: string, { changes, ...held }: PushRequest): Promise<PushReply> =>
-	holdSitting(services, userId, held, async (sitting, cursorsUsed) => {
-		const { transaction, member } = sitting;
+	withPushContext(services, userId, held, async (context, cursorsUsed) => {
+		const { transaction, member } = context;
 		const earlier = await findJudged(transaction, member, changes);
 		const judged: Judged = new Map();
-		for (const run of toRuns(changes.filter(({ id }) => !earlier.has(id)))) await judgeRun(sitting, run, judged);
+		for (const run of toRuns(changes.filter(({ id }) => !earlier.has(id)))) await judgeRun(context, run, judged);
 		await keepJudged(transaction, member, judged);
 		return {
 			verdicts: changes.map(({ id, records }) => judged.get(id) ?? earlier.get(id) ?? records.map(() => ACCEPTED)),
 			// A field member's share holds more than their own records, and is pulled whole.
-			...(sitting.isAsSent && isOffice(member.role) && { echo: cursorsUsed() }),
+			...(context.isAsSent && isOffice(member.role) && { echo: cursorsUsed() }),
 		};
 	});
 

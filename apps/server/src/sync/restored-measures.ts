@@ -1,5 +1,5 @@
 import { byId, differsIn, isOffice, type RecordOf, recordSchemas } from "@digbook/core";
-import type { Offer, Sitting } from "./judge";
+import type { IncomingRecord, PushContext } from "./judge";
 import { findStored, serverBooks } from "./server-books";
 
 const MEASURE = ["siteId", "distanceM", "verified"];
@@ -9,8 +9,8 @@ const MEASURE = ["siteId", "distanceM", "verified"];
  * before the restore. Putting that back is no edit, so the version stays and a waiting check-out meets no conflict.
  */
 export const restoreMeasures = async (
-	{ transaction, member, nextCursor }: Sitting,
-	records: Omit<Offer, "base">[],
+	{ transaction, member, nextCursor }: PushContext,
+	records: Omit<IncomingRecord, "base">[],
 ): Promise<void> => {
 	if (!isOffice(member.role)) return;
 	const copies = byId(

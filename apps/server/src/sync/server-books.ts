@@ -28,7 +28,7 @@ const putRecords = rowWriter(
 export type StoredRecord = Pick<RecordRow, "id" | "version" | "authorId" | "data" | "priorStamp">;
 
 /** Who wrote a record, under which version, at which cursor. */
-export type Signer = (entry: Entry) => Pick<RecordRow, "cursor" | "version" | "authorId">;
+export type VersionAssigner = (entry: Entry) => Pick<RecordRow, "cursor" | "version" | "authorId">;
 
 export const keyOf = ({ kind, record }: { kind: string; record: { id: string } }): string => `${kind} ${record.id}`;
 
@@ -75,10 +75,15 @@ const copyLogDates = async (db: Db, businessId: string, entries: Entry[]): Promi
 };
 
 /**
- * One business's records as the core rules see them. Only books that are written to need a signer. `absent` holds
+ * One business's records as the core rules see them. Only books that are written to need `assignVersion`. `absent` holds
  * the keys of records known not to be stored yet, which are not looked for again.
  */
-export const serverBooks = (db: Db, businessId: string, sign?: Signer, absent = new Set<string>()): Books => ({
+export const serverBooks = (
+	db: Db,
+	businessId: string,
+	assignVersion?: VersionAssigner,
+	absent = new Set<string>(),
+): Books => ({
 	async find(kind, ids) {
 		const unknown = ids.filter((id) => !absent.has(keyOf({ kind, record: { id } })));
 		return parseAll(await findStored(db, businessId, kind, unknown));
@@ -123,10 +128,10 @@ export const serverBooks = (db: Db, businessId: string, sign?: Signer, absent = 
 	},
 
 	async put(entries) {
-		if (!sign) throw new Error("These books are open for reading only");
+		if (!assignVersion) throw new Error("These books are open for reading only");
 		const rows = entries.map((entry) => {
 			const { kind, record } = entry;
-			const { cursor, version, authorId } = sign(entry);
+			const { cursor, version, authorId } = assignVersion(entry);
 			const searched = SEARCHED_COLUMNS.map((column) => referredId(record, column));
 			return [
 				businessId,

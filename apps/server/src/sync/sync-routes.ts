@@ -2,8 +2,8 @@ import {
 	conflictsQuery,
 	conflictsReadRequest,
 	conflictsReply,
-	offerAgainReply,
-	offerAgainRequest,
+	resendReply,
+	resendRequest,
 	PUSH_LIMITS,
 	pullQuery,
 	pullReply,
@@ -14,7 +14,7 @@ import { requireMember } from "../members/membership";
 import type { Routes } from "../services";
 import { markRead, readConflicts } from "./conflict-log";
 import { requireFormat } from "./format";
-import { handOverOffers, offerAgain } from "./offer-again";
+import { handOverResent, offerAgain } from "./resend";
 import { pull } from "./pull";
 import { handOver, push } from "./push";
 
@@ -44,10 +44,10 @@ export const syncRoutes: Routes = async (app, services) => {
 
 	app.post(
 		"/sync/offer-again",
-		{ bodyLimit, schema: { body: offerAgainRequest, response: { 200: offerAgainReply } } },
+		{ bodyLimit, schema: { body: resendRequest, response: { 200: resendReply } } },
 		({ caller, body }) => {
 			requireFormat(body);
-			return (body.handOver ? handOverOffers : offerAgain)(services, caller.userId, body);
+			return (body.handOver ? handOverResent : offerAgain)(services, caller.userId, body);
 		},
 	);
 

@@ -16,13 +16,13 @@ export const joinRequest = z.object({
 const role = oneOf(MEMBER_ROLES);
 
 /** What an invite fixes, and what a change of role sets. Only a field member is a worker. */
-export const standingRequest = z
+export const roleRequest = z
 	.object({ role, workerId: field.id.nullable().default(null) })
-	.refine((standing) => standing.role !== "field" || standing.workerId !== null, {
+	.refine((access) => access.role !== "field" || access.workerId !== null, {
 		path: ["workerId"],
 		message: "Choose the worker that this person is",
 	})
-	.refine((standing) => standing.role === "field" || standing.workerId === null, {
+	.refine((access) => access.role === "field" || access.workerId === null, {
 		path: ["workerId"],
 		message: "Only a field member is tied to a worker",
 	});

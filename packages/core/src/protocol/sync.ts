@@ -76,7 +76,7 @@ export const pushReply = z.object({
 });
 
 /** Records that the server accepted before it was restored, with the versions that they had. */
-export const offerAgainRequest = z.object({
+export const resendRequest = z.object({
 	scope: scopeName,
 	format: formatInBody,
 	epoch,
@@ -92,7 +92,7 @@ export const offerAgainRequest = z.object({
 });
 
 /** These are in the conflict log now, and the device stops counting them. */
-export const offerAgainReply = z.object({ refused: z.array(z.object({ kind, id: z.string() })) });
+export const resendReply = z.object({ refused: z.array(z.object({ kind, id: z.string() })) });
 
 export const pullQuery = z.object({
 	epoch: epoch.optional(),
@@ -146,8 +146,8 @@ export const conflictsReply = z.object({
 export const conflictsReadRequest = z.object({ through: z.number().int().min(0) });
 
 export type PushRequest = z.infer<typeof pushRequest>;
-export type OfferAgainRequest = z.infer<typeof offerAgainRequest>;
-export type OfferAgainReply = z.infer<typeof offerAgainReply>;
+export type ResendRequest = z.infer<typeof resendRequest>;
+export type ResendReply = z.infer<typeof resendReply>;
 export type PushedChange = z.infer<typeof pushedChange>;
 export type PushedRecord = z.infer<typeof pushedRecord>;
 export type PushReply = z.infer<typeof pushReply>;

@@ -1,9 +1,9 @@
-import { MEMBER_ROLES, type Standing } from "@digbook/core";
+import { MEMBER_ROLES, type RoleAssignment } from "@digbook/core";
 import type { Facts } from "@/components/Card";
 import { useChoices } from "@/hooks/records";
 
 /** A role in words, with the name of a field member's worker. */
-export const useStandingFacts = (): ((standing: Standing) => Facts) => {
+export const useRoleFacts = (): ((access: RoleAssignment) => Facts) => {
 	const workers = useChoices("worker").data;
 	return ({ role, workerId }) => [MEMBER_ROLES[role], workers?.find(({ id }) => id === workerId)?.name];
 };

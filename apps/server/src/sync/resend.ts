@@ -1,21 +1,21 @@
-import { chunks, groupBy, mayWrite, type OfferAgainReply, type OfferAgainRequest } from "@digbook/core";
+import { chunks, groupBy, mayWrite, type ResendReply, type ResendRequest } from "@digbook/core";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Services } from "../services";
 import { logLosses, unsentLosses } from "./conflict-log";
-import { loadStored, type Offer, type Sitting, tryTogether } from "./judge";
-import { holdSitting, logUnsettled } from "./push";
+import { loadStored, type IncomingRecord, type PushContext, tryTogether } from "./judge";
+import { withPushContext, logUnsettled } from "./push";
 import { restoreMeasures } from "./restored-measures";
 import { isRecovering, lockFormerScope } from "./scope";
 import { keyOf } from "./server-books";
 
-type Offered = OfferAgainRequest["records"][number];
+type ResentRecord = ResendRequest["records"][number];
 
 /** One that is no number is before nothing, so its record goes on to be refused. */
-const stampOf = ({ record: { updatedAt } }: Offered): number => (typeof updatedAt === "number" ? updatedAt : NaN);
+const stampOf = ({ record: { updatedAt } }: ResentRecord): number => (typeof updatedAt === "number" ? updatedAt : NaN);
 
 /** What the server does not know yet, each as an edit of the stored record, or as its rival if that was edited since. */
-const newsAmong = async (db: Db, businessId: string, records: Offered[]): Promise<Offer[]> => {
+const unknownToServer = async (db: Db, businessId: string, records: ResentRecord[]): Promise<IncomingRecord[]> => {
 	const rows = await loadStored(db, businessId, records);
 	return records.flatMap((offered) => {
 		const row = rows.get(keyOf(offered));
@@ -25,7 +25,7 @@ const newsAmong = async (db: Db, businessId: string, records: Offered[]): Promis
 	});
 };
 
-const notePriorStamps = async ({ transaction, member, now }: Sitting, offers: Offer[]): Promise<void> => {
+const notePriorStamps = async ({ transaction, member, now }: PushContext, offers: IncomingRecord[]): Promise<void> => {
 	for (const offer of offers) {
 		await transaction
 			.updateTable("record")
@@ -36,7 +36,7 @@ const notePriorStamps = async ({ transaction, member, now }: Sitting, offers: Of
 };
 
 /** What the backup lacks cannot have arrived before the backup's last write. */
-const earliestArrival = async ({ transaction, member, now }: Sitting): Promise<number> => {
+const earliestArrival = async ({ transaction, member, now }: PushContext): Promise<number> => {
 	if (!isRecovering(member, now)) return now;
 	const last = await transaction
 		.selectFrom("record")
@@ -50,14 +50,14 @@ const earliestArrival = async ({ transaction, member, now }: Sitting): Promise<n
 };
 
 /** Halves the offers until each fault stands alone. Returns the refused ones. */
-const takeBack = async (sitting: Sitting, offers: Offer[]): Promise<Offer[]> => {
-	if (Array.isArray(await tryTogether(sitting, offers))) {
-		await notePriorStamps(sitting, offers);
+const applyResent = async (context: PushContext, offers: IncomingRecord[]): Promise<IncomingRecord[]> => {
+	if (Array.isArray(await tryTogether(context, offers))) {
+		await notePriorStamps(context, offers);
 		return [];
 	}
 	if (offers.length === 1) return offers;
-	const refused: Offer[] = [];
-	for (const half of chunks(offers, Math.ceil(offers.length / 2))) refused.push(...(await takeBack(sitting, half)));
+	const refused: IncomingRecord[] = [];
+	for (const half of chunks(offers, Math.ceil(offers.length / 2))) refused.push(...(await applyResent(context, half)));
 	return refused;
 };
 
@@ -65,35 +65,35 @@ const takeBack = async (sitting: Sitting, offers: Offer[]): Promise<Offer[]> => 
 export const offerAgain = (
 	services: Services,
 	userId: string,
-	{ records, ...held }: OfferAgainRequest,
-): Promise<OfferAgainReply> =>
-	holdSitting(services, userId, held, async (sitting) => {
-		const { transaction, member, now } = sitting;
+	{ records, ...held }: ResendRequest,
+): Promise<ResendReply> =>
+	withPushContext(services, userId, held, async (context) => {
+		const { transaction, member, now } = context;
 		if (member.epoch === "") throw new HttpError(409, "These books have not been restored");
 		const allowed = records.filter(({ kind, record }) => mayWrite(member, kind, record));
-		const offers = await newsAmong(transaction, member.businessId, allowed);
-		const refused: Offer[] = [];
-		const accepted = { from: await earliestArrival(sitting), by: member.restoredAt };
+		const offers = await unknownToServer(transaction, member.businessId, allowed);
+		const refused: IncomingRecord[] = [];
+		const accepted = { from: await earliestArrival(context), by: member.restoredAt };
 		// What is stamped after the restore cannot have been accepted before it, and gets no allowance.
 		for (const [isPrior, alike] of groupBy(offers, (offer) => stampOf(offer) <= member.restoredAt))
 			refused.push(
-				...(await takeBack({ ...sitting, isPiecemeal: true, accepted: isPrior ? accepted : undefined }, alike)),
+				...(await applyResent({ ...context, isPiecemeal: true, accepted: isPrior ? accepted : undefined }, alike)),
 			);
-		await restoreMeasures(sitting, allowed);
+		await restoreMeasures(context, allowed);
 		await logLosses(transaction, member.businessId, now, unsentLosses(refused, userId));
 		return { refused: refused.map(({ kind, record: { id } }) => ({ kind, id })) };
 	});
 
 /** For a member who has lost access since: the news goes to the conflict log, and only once. */
-export const handOverOffers = (
+export const handOverResent = (
 	{ db, now }: Services,
 	userId: string,
-	{ scope, records }: OfferAgainRequest,
-): Promise<OfferAgainReply> =>
+	{ scope, records }: ResendRequest,
+): Promise<ResendReply> =>
 	db.transaction().execute(async (transaction) => {
 		const businessId = await lockFormerScope(transaction, userId, scope, now());
 		if (businessId) {
-			const news = await newsAmong(transaction, businessId, records);
+			const news = await unknownToServer(transaction, businessId, records);
 			const changes = news.map((offer) => ({ id: `${offer.version} ${keyOf(offer)}`, records: [offer] }));
 			await logUnsettled(transaction, { businessId, userId }, changes, now());
 		}

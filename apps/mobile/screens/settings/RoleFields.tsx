@@ -1,4 +1,4 @@
-import { MEMBER_ROLES, type MemberRole, oneOf, type Standing, standingRequest } from "@digbook/core";
+import { MEMBER_ROLES, type MemberRole, oneOf, type RoleAssignment, roleRequest } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { z } from "zod";
@@ -10,19 +10,15 @@ const WHAT_THEY_DO: Record<MemberRole, string> = {
 	field: "Checks in and out, and sees only their own assignments, attendance and balance.",
 };
 
-export const standingSchema = z
+export const roleSchema = z
 	.object({ role: oneOf(MEMBER_ROLES), workerId: z.string() })
-	.transform(({ role, workerId }): z.input<typeof standingRequest> => ({
+	.transform(({ role, workerId }): z.input<typeof roleRequest> => ({
 		role,
 		workerId: role === "field" && workerId ? workerId : null,
 	}))
-	.pipe(standingRequest);
+	.pipe(roleRequest);
 
-export const StandingFields = ({
-	form,
-}: {
-	form: EntryForm<z.input<typeof standingSchema>, Standing>;
-}): ReactElement => {
+export const RoleFields = ({ form }: { form: EntryForm<z.input<typeof roleSchema>, RoleAssignment> }): ReactElement => {
 	const role = useWatch({ control: form.control, name: "role" });
 	return (
 		<>

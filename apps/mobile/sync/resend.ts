@@ -7,7 +7,7 @@ import {
 	fieldNamesOf,
 	FORMAT,
 	type Kind,
-	type OfferAgainRequest,
+	type ResendRequest,
 	reachOf,
 	redact,
 	scopeOf,
@@ -25,7 +25,7 @@ import type { SyncApi } from "./sync-api";
 /** With the longest notes, still under a push's limit in bytes. */
 const RECORDS_A_REQUEST = 500;
 
-type Offered = OfferAgainRequest["records"];
+type Offered = ResendRequest["records"];
 
 /** The accepted versions among the rows after an id. One read, so that a save cannot come between row and shadow. */
 const readAccepted = (db: Db, kind: Kind, after: string): Promise<{ records: Offered; last?: string }> =>
@@ -48,7 +48,7 @@ const readAccepted = (db: Db, kind: Kind, after: string): Promise<{ records: Off
 		return { records, last: rows[rows.length - 1]?.id };
 	});
 
-const send = async (store: Store, api: SyncApi, offer: OfferAgainRequest): Promise<void> => {
+const send = async (store: Store, api: SyncApi, offer: ResendRequest): Promise<void> => {
 	const { records } = offer;
 	if (records.length === 0) return;
 	try {
@@ -68,17 +68,17 @@ const isBlanked = ({ kind, record }: Offered[number]): boolean =>
 	typeof reachOf("field", kind) === "object" &&
 	!differsIn(fieldNamesOf(kind), record, redact("field", { kind, record } as Entry).record);
 
-const kindsToOffer = (scope: string): Kind[] =>
+const kindsToResend = (scope: string): Kind[] =>
 	scope === scopeOf(businessOfScope(scope), { role: "admin", workerId: null }) ? ALL_KINDS : ["checkIn"];
 
 /** Sends every version that the server once accepted, each kind after those that it refers to, and queues the photos again. */
-export const offerAccepted = async (
+export const resendAccepted = async (
 	store: Store,
 	api: SyncApi,
-	request: Pick<OfferAgainRequest, "epoch" | "handOver">,
+	request: Pick<ResendRequest, "epoch" | "handOver">,
 ): Promise<void> => {
 	const progress = await unsentRepository.progress(store.db);
-	const offerKind = async (kind: Kind, onlyDeleted = false): Promise<void> => {
+	const resendKind = async (kind: Kind, onlyDeleted = false): Promise<void> => {
 		for (let after: string | undefined = ""; after !== undefined;) {
 			const page = await readAccepted(store.db, kind, after);
 			const records = page.records
@@ -88,16 +88,16 @@ export const offerAccepted = async (
 			after = page.last;
 		}
 	};
-	const kinds = kindsToOffer(progress.scope);
+	const kinds = kindsToResend(progress.scope);
 	// While its issues stand, a deleted log would bring its deleted machine back.
-	if (kinds.includes("stockMove")) await offerKind("stockMove", true);
-	for (const kind of kinds) await offerKind(kind);
+	if (kinds.includes("stockMove")) await resendKind("stockMove", true);
+	for (const kind of kinds) await resendKind(kind);
 	await store.db.updateTable("receipt").set({ syncState: "pending" }).where("syncState", "=", "synced").execute();
 };
 
 /** The new epoch is stored last: until then the server refuses every push and pull, so an interrupted offer starts again. */
 export const offerAgain = async (store: Store, api: SyncApi, epoch: string): Promise<void> => {
-	await offerAccepted(store, api, { epoch });
+	await resendAccepted(store, api, { epoch });
 	await commit(store, async (db) => {
 		const { complete } = await unsentRepository.progress(db);
 		// Blanked copies must not outlive the pull, which brings back all that the server has.
