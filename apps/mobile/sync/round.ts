@@ -8,13 +8,14 @@ import {
 	type RefusalCode,
 	scopeOf,
 } from "@digbook/core";
-import { adoptVerdicts, clearBooks, type QueuedRecord } from "@/database/accepted";
+import { adoptVerdicts, type QueuedRecord } from "@/database/accepted";
 import { commit, type Store } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox, type Settle } from "./batches";
 import { checkingFormat } from "./formats";
+import { FROM_THE_START, handOverAndClear } from "./hand-over";
 import { ApiError } from "./http";
-import { resendAccepted, offerAgain } from "./resend";
+import { offerAgain } from "./resend";
 import { pullAll, type PullProgress } from "./pull";
 import { uploadReceipts } from "./receipts";
 import type { SyncApi } from "./sync-api";
@@ -50,31 +51,6 @@ const pushAll = (store: Store, api: SyncApi, scope: string, epoch: string | unde
 		api.preparePush?.(request);
 		return () => pushBatch(store, api, request, rows);
 	});
-
-const FROM_THE_START = { cursor: 0, digest: null, complete: false };
-
-/** Clears the books, and only once everything that the server lacks is in the conflict log. */
-const handOverAndClear = async (store: Store, api: SyncApi, nextScope: string, epoch?: string): Promise<void> => {
-	const { scope, epoch: heldEpoch } = await unsentRepository.progress(store.db);
-	if (epoch && heldEpoch !== null && epoch !== heldEpoch) await resendAccepted(store, api, { epoch, handOver: true });
-	for (let isCleared = false; !isCleared;) {
-		const lastSent = await sendOutbox(
-			store.db,
-			true,
-			(changes) => async () => void (await api.handOver({ scope, format: FORMAT, changes })),
-		);
-		await uploadReceipts(store, api, scope, "yes");
-		await commit(store, async (db) => {
-			if (await db.selectFrom("outbox").select("seq").where("seq", ">", lastSent).executeTakeFirst()) return new Set();
-			await db
-				.updateTable("progress")
-				.set({ ...FROM_THE_START, scope: nextScope, unreadConflicts: 0 })
-				.execute();
-			isCleared = true;
-			return (await clearBooks(db)).add("progress");
-		});
-	}
-};
 
 const changeScope = async (
 	store: Store,

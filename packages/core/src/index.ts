@@ -8,6 +8,7 @@ export * from "./numbers/units";
 export * from "./position";
 export * from "./protocol/accounts";
 export * from "./protocol/codes";
+export * from "./protocol/conflicts";
 export * from "./protocol/members";
 export * from "./protocol/files";
 export * from "./protocol/formats";

@@ -2,14 +2,13 @@ import { chunks, isOffice, type PushedChange, type PushReply, type PushRequest, 
 import { rowWriter } from "../database/put-rows";
 import type { Db } from "../database/tables";
 import type { Services } from "../services";
-import { logLosses, unsentLosses } from "./conflict-log";
 import { judgeChange, type IncomingRecord, type PushContext, tryTogether } from "./judge";
-import { lockFormerScope, lockScope, requireEpoch } from "./scope";
+import { lockScope, requireEpoch } from "./scope";
 import { keyOf, serverBooks } from "./server-books";
 
 const ACCEPTED: Verdict = { outcome: "accepted" };
 
-interface Sender {
+export interface Sender {
 	businessId: string;
 	userId: string;
 }
@@ -17,7 +16,7 @@ interface Sender {
 /** Null stands for a change whose records were all accepted. */
 type Judged = Map<string, Verdict[] | null>;
 
-const findJudged = async (db: Db, { businessId, userId }: Sender, changes: PushedChange[]): Promise<Judged> => {
+export const findJudged = async (db: Db, { businessId, userId }: Sender, changes: PushedChange[]): Promise<Judged> => {
 	if (changes.length === 0) return new Map();
 	const rows = await db
 		.selectFrom("change")
@@ -35,7 +34,7 @@ const findJudged = async (db: Db, { businessId, userId }: Sender, changes: Pushe
 
 const putChanges = rowWriter("change", ["businessId", "userId", "id"], ["verdicts"]);
 
-const keepJudged = (db: Db, { businessId, userId }: Sender, judged: Judged): Promise<void> =>
+export const keepJudged = (db: Db, { businessId, userId }: Sender, judged: Judged): Promise<void> =>
 	putChanges(
 		db,
 		[...judged].map(([id, verdicts]) => [
@@ -114,38 +113,4 @@ export const push = (services: Services, userId: string, { changes, ...held }: P
 			// A field member's share holds more than their own records, and is pulled whole.
 			...(context.isAsSent && isOffice(member.role) && { echo: cursorsUsed() }),
 		};
-	});
-
-const HANDED_OVER = {
-	outcome: "refused",
-	status: 403,
-	reason: "This change went to the conflict log when your access changed",
-} as const;
-
-/** Logs the changes that never got into the books, unless they have been logged before. */
-export const logUnsettled = async (
-	transaction: Db,
-	sender: Sender,
-	changes: PushedChange[],
-	now: number,
-): Promise<void> => {
-	const earlier = await findJudged(transaction, sender, changes);
-	const isUnsettled = ({ id }: PushedChange): boolean =>
-		!earlier.has(id) ||
-		(earlier.get(id) ?? []).some((verdict) => verdict.outcome === "refused" && verdict.reason !== HANDED_OVER.reason);
-	const unsettled = changes.filter(isUnsettled);
-	const losses = unsettled.flatMap(({ records }) => unsentLosses(records, sender.userId));
-	await logLosses(transaction, sender.businessId, now, losses);
-	await keepJudged(
-		transaction,
-		sender,
-		new Map(unsettled.map(({ id, records }) => [id, records.map(() => HANDED_OVER)])),
-	);
-};
-
-/** Puts a removed or demoted member's unsent changes where the office can read them. */
-export const handOver = ({ db, now }: Services, userId: string, { scope, changes }: PushRequest): Promise<void> =>
-	db.transaction().execute(async (transaction) => {
-		const businessId = await lockFormerScope(transaction, userId, scope, now());
-		if (businessId) await logUnsettled(transaction, { businessId, userId }, changes, now());
 	});

@@ -14,9 +14,10 @@ import { requireMember } from "../members/membership";
 import type { Routes } from "../services";
 import { markRead, readConflicts } from "./conflict-log";
 import { requireFormat } from "./format";
+import { handOver } from "./hand-over";
 import { handOverResent, offerAgain } from "./resend";
 import { pull } from "./pull";
-import { handOver, push } from "./push";
+import { push } from "./push";
 
 export const syncRoutes: Routes = async (app, services) => {
 	const { db } = services;

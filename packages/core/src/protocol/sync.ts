@@ -12,7 +12,7 @@ const kind = z.enum(ALL_KINDS, "This kind of record is not known");
 export const scopeName = storableText.max(200);
 
 /** Only its id is checked here: any other fault refuses that record alone, not the request. */
-const anyRecord = z.looseObject({ id: field.id });
+export const anyRecord = z.looseObject({ id: field.id });
 
 const pushedRecord = z.object({
 	kind,
@@ -121,30 +121,6 @@ export const pullReply = z.object({
 	records: z.array(z.object({ kind, version: z.string(), record: anyRecord })),
 });
 
-/** A record that never got into the books may break its schema. */
-const conflictSide = z.object({ record: anyRecord, author: z.string().nullable() });
-
-export const conflictsQuery = z.object({ before: z.coerce.number().int().min(0).optional() });
-
-export const conflictsReply = z.object({
-	conflicts: z.array(
-		z.object({
-			/** Rises with time, and pages the log. */
-			position: z.number(),
-			at: z.number(),
-			/** The log is read under any format, so this may be a kind of a later one. */
-			kind: z.string(),
-			/** Two edits met; or a member lost access with changes unsent, or offered one again in vain. */
-			cause: z.enum(["conflict", "unsent"]),
-			kept: conflictSide.nullable(),
-			lost: conflictSide,
-			unread: z.boolean(),
-		}),
-	),
-});
-
-export const conflictsReadRequest = z.object({ through: z.number().int().min(0) });
-
 export type PushRequest = z.infer<typeof pushRequest>;
 export type ResendRequest = z.infer<typeof resendRequest>;
 export type ResendReply = z.infer<typeof resendReply>;
@@ -154,4 +130,3 @@ export type PushReply = z.infer<typeof pushReply>;
 export type Verdict = z.infer<typeof verdict>;
 export type PullQuery = z.infer<typeof pullQuery>;
 export type PullReply = z.infer<typeof pullReply>;
-export type Conflict = z.infer<typeof conflictsReply>["conflicts"][number];
