@@ -23,6 +23,8 @@ const CASE = JSON.parse(readFileSync("fixtures/cases/two-months.json", "utf8"));
 const PERIOD = { from: CASE.from, to: CASE.to };
 const PHOTO = jpegOf("hose");
 const EXPENSE = { date: CASE.to, category: "misc", amount: 75_00, note: "", machineId: null, siteId: null };
+/** Each server would warn that its web app is not built. */
+const QUIET = { LOG_LEVEL: "error" };
 const UPDATE_THE_APP = { status: 426, message: "Update Digbook to sync" };
 const UPDATE_THE_SERVER = { message: "The server needs updating" };
 
@@ -43,7 +45,7 @@ const addHost = async () => {
 /** At the same address, as a host would. */
 const replaceServer = async (command, place = host) => {
 	await server.stop();
-	server = await place.start({ PORT: new URL(server.url).port }, { command });
+	server = await place.start({ ...QUIET, PORT: new URL(server.url).port }, { command });
 };
 
 const run = ([program, ...first], { settings }, ...args) =>
@@ -58,7 +60,7 @@ const editWith = async (app, { store }, kind, id, fields) => {
 beforeEach(async () => {
 	hosts = [];
 	host = await addHost();
-	server = await host.start({}, { command: release.command });
+	server = await host.start(QUIET, { command: release.command });
 	owner = await old.signUpOwner(server.url);
 	const office = await old.openNodeDevice(owner.server);
 	({ idOf } = await old.loadBooks(office.store, old.parseCaseFile(CASE).books));

@@ -1,4 +1,4 @@
-import { type Conflict, dayIn, distinct, formatDay, formatTime, isKind, type Kind, referredId } from "@digbook/core";
+import { type Conflict, dayIn, distinct, field, formatDay, formatTime, isKind, type Kind } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
@@ -11,7 +11,6 @@ import { useBooks } from "@/hooks/books";
 import { useConflicts } from "@/hooks/sync";
 import { RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
 import { SavedReceipt } from "../money/SavedReceipt";
-import { sortFields } from "./logged-record";
 import { factsOf, type FieldText, titleOfRecord, useRecordText } from "./useRecordText";
 
 const valueIn = (fields: FieldText[], label: string): string =>
@@ -39,22 +38,23 @@ const Version = ({ title, tone, version: { author, record }, fields, labels }: V
 	);
 };
 
-interface CardProps {
-	conflict: Conflict;
-	title: string;
-	lostFields: FieldText[];
-	keptFields: FieldText[];
-	receiptId?: string | null;
-}
-
-const ConflictCard = ({ conflict, title, lostFields, keptFields, receiptId }: CardProps): ReactElement => {
+const ConflictCard = ({ conflict }: { conflict: Conflict }): ReactElement => {
 	const { kept, lost, at, unread } = conflict;
+	// Of a later format's kind, the fields that this one knows are shown.
+	const kind = conflict.kind as Kind;
 	const { timeZone } = useBooks().business;
+	const lostFields = useRecordText(kind, lost.record);
+	const keptFields = useRecordText(kind, (kept ?? lost).record);
 	const all = distinct([...keptFields, ...lostFields].map(({ label }) => label));
 	const differing = all.filter((label) => valueIn(keptFields, label) !== valueIn(lostFields, label));
 	const labels = differing.length > 0 ? differing : all;
+	const receiptId = field.id.safeParse(lost.record.receiptId).data;
 	return (
-		<Card testID="conflict" title={title} facts={factsOf(lostFields.filter(({ label }) => !differing.includes(label)))}>
+		<Card
+			testID="conflict"
+			title={isKind(conflict.kind) ? titleOfRecord(kind, lost.record) : "A record from a newer Digbook"}
+			facts={factsOf(lostFields.filter(({ label }) => !differing.includes(label)))}
+		>
 			{kept && <Version title="Kept" tone="income" version={kept} fields={keptFields} labels={labels} />}
 			<Version
 				title={kept ? "Lost" : "Not in the books"}
@@ -72,31 +72,6 @@ const ConflictCard = ({ conflict, title, lostFields, keptFields, receiptId }: Ca
 	);
 };
 
-const KnownKind = ({ kind, conflict }: { kind: Kind; conflict: Conflict }): ReactElement => {
-	const lost = sortFields(kind, conflict.lost.record);
-	const kept = sortFields(kind, (conflict.kept ?? conflict.lost).record);
-	const lostText = useRecordText(kind, lost.sound);
-	const keptText = useRecordText(kind, kept.sound);
-	return (
-		<ConflictCard
-			conflict={conflict}
-			title={titleOfRecord(kind, lost.sound) || "Record"}
-			lostFields={[...lostText, ...lost.asStored]}
-			keptFields={[...keptText, ...kept.asStored]}
-			receiptId={referredId(lost.sound, "receiptId")}
-		/>
-	);
-};
-
-const UnknownKind = ({ conflict }: { conflict: Conflict }): ReactElement => (
-	<ConflictCard
-		conflict={conflict}
-		title="A record from a newer Digbook"
-		lostFields={sortFields(conflict.kind, conflict.lost.record).asStored}
-		keptFields={sortFields(conflict.kind, (conflict.kept ?? conflict.lost).record).asStored}
-	/>
-);
-
 export const ConflictsScreen = (): ReactElement => {
 	const conflicts = useConflicts();
 	return (
@@ -108,13 +83,7 @@ export const ConflictsScreen = (): ReactElement => {
 				title: "No conflicts",
 				prompt: "When two devices edit the same record, the later edit is kept and both stand here.",
 			}}
-			renderRow={(conflict) =>
-				isKind(conflict.kind) ? (
-					<KnownKind kind={conflict.kind} conflict={conflict} />
-				) : (
-					<UnknownKind conflict={conflict} />
-				)
-			}
+			renderRow={(conflict) => <ConflictCard conflict={conflict} />}
 		>
 			{Boolean(conflicts.data?.length) && (
 				<Note>Only what was kept counts in the books. If another version was right, enter it again.</Note>

@@ -26,7 +26,8 @@ export const UnsentScreen = (): ReactElement => {
 			keyOf={(row) => ("seq" in row ? String(row.seq) : row.expenseId)}
 			empty={{
 				icon: "cloud-check-outline",
-				title: "Everything is on the server",
+				// A server of another format may be an older copy, which lacks what counts as sent here.
+				title: problem?.outdated ? "No changes are waiting" : "Everything is on the server",
 				prompt: "Changes made without a signal stand here until they are sent.",
 			}}
 			renderRow={(row) => ("seq" in row ? <UnsentRecordRow row={row} /> : <UnsentReceiptRow receipt={row} />)}

@@ -1,3 +1,4 @@
+import { FORMAT } from "@digbook/core";
 import { createHash } from "node:crypto";
 import { openServer, OWNER } from "../../../../testing/server";
 
@@ -12,7 +13,13 @@ const WRONG = { password: "another password" };
 
 test("signing up and signing in each give a token for the same account", async () => {
 	const account = (await server.account(await server.signUp())).json();
-	expect(account).toEqual({ userId: expect.any(String), email: OWNER.email, passwordState: "set", membership: null });
+	expect(account).toEqual({
+		userId: expect.any(String),
+		email: OWNER.email,
+		passwordState: "set",
+		membership: null,
+		format: FORMAT,
+	});
 	expect((await server.account((await signIn()).json().token)).json()).toEqual(account);
 });
 

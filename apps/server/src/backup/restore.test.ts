@@ -5,7 +5,7 @@ import { openBackedUpTeam } from "../../../../testing/backed-up-team";
 import { created } from "../../../../testing/pushed-records";
 import { backUp } from "./back-up";
 import { writeBackupFile } from "./backup-file";
-import { HELD_TABLE_NAMES, LEFT_OUT_TABLES } from "./contents";
+import { BACKUP_FORMAT, HELD_TABLE_NAMES, LEFT_OUT_TABLES } from "./contents";
 import { restore } from "./restore";
 
 let team, folder, path, overwrite;
@@ -44,7 +44,11 @@ test.each([
 	["cut off", (bytes) => bytes.subarray(0, -4), "damaged"],
 	["altered", (bytes) => bytes.map((byte, at) => (at === bytes.length - 6 ? ~byte : byte)), "damaged"],
 	["empty", () => "", "damaged"],
-	["newer", (bytes) => gzipSync(String(gunzipSync(bytes)).replace(":1}", ":2}")), "newer version"],
+	[
+		"newer",
+		(bytes) => gzipSync(String(gunzipSync(bytes)).replace(`:${BACKUP_FORMAT}}`, `:${BACKUP_FORMAT + 1}}`)),
+		"newer version",
+	],
 ])("a file that is %s changes nothing", async (_name, spoil, message) => {
 	await writeFile(path, spoil(await readFile(path)));
 	const before = await rowsOf();
