@@ -52,6 +52,7 @@ test("bad input is explained under its field, and nothing typed is lost", async 
 	await app.dialog.tap("Keep editing");
 	await app.fill({ "End meter": "102" });
 	await expect(app.running("Amount")).toHaveText("2,469.00");
+	await app.choose("Only this log");
 
 	await app.button("Save").dblclick();
 	await expect(app.figure("Total amount")).toHaveText("₹2,469.00");
