@@ -16,15 +16,25 @@ import { refusedChangeOf } from "./outbox";
 import type { Store } from "./store";
 import type { Db, Stored, TableName } from "./tables";
 
+/** Records that the server takes together or not at all. */
+export interface Unit {
+	/** If that unit is refused or loses a conflict, so does this one. */
+	follows?: Unit;
+}
+
 export interface Draft {
 	entry: Entry;
+	unit: Unit;
 	/** The version that the person was looking at. Missing for a new record, and null for one that may meet a rival. */
 	base?: string | null;
 	/** The refused version that this one takes the place of. */
 	corrects?: { changeId: string; recordId: string };
 }
 
-/** The records of one save. Nothing is written until the save's function returns. */
+/**
+ * The records of one save. Nothing is written until the save's function returns. They are one unit: if the server
+ * refuses one of them, or it loses a conflict, none goes in. `separate` and `follower` start further units.
+ */
 export interface Change {
 	/** The save's own transaction, for reads. */
 	db: Db;
@@ -42,6 +52,10 @@ export interface Change {
 	 */
 	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: EnteredFields<K>): Promise<void>;
 	remove<K extends Kind>(kind: K, existing: Stored<K>): void;
+	/** The same save, for a unit that stands or falls by itself: one machine of Close the day. */
+	separate(): Change;
+	/** The same save, for a unit that falls with this one, but can also fall alone: a log's issue. */
+	follower(): Change;
 	/** Tables that are not synced and were written through `db`, to be announced with the records. */
 	localTables: Set<TableName>;
 }
@@ -60,18 +74,22 @@ export const alreadyExists = ({ kind, record }: Entry): Refusal =>
 		field: TAKEN[kind]?.field ?? "date",
 	});
 
-export const startChange = (store: Store, db: Db): { change: Change; drafts: Map<string, Draft> } => {
-	const drafts = new Map<string, Draft>();
-
+const changeFor = (
+	store: Store,
+	db: Db,
+	drafts: Map<string, Draft>,
+	localTables: Set<TableName>,
+	unit: Unit,
+): Change => {
 	const draft = (
 		kind: Kind,
 		record: Pick<Stored<Kind>, "id" | "updatedAt">,
-		source: Omit<Draft, "entry"> = {},
+		source: Omit<Draft, "entry" | "unit"> = {},
 	): string => {
 		const entry = parseEntry(kind, record);
 		const key = `${kind} ${record.id}`;
 		if (source.base === undefined && drafts.has(key)) throw alreadyExists(entry);
-		drafts.set(key, { entry, ...source });
+		drafts.set(key, { entry, unit, ...source });
 		return record.id;
 	};
 
@@ -88,7 +106,9 @@ export const startChange = (store: Store, db: Db): { change: Change; drafts: Map
 		db,
 		userId: store.userId,
 		now: store.now(),
-		localTables: new Set(),
+		localTables,
+		separate: () => changeFor(store, db, drafts, localTables, {}),
+		follower: () => changeFor(store, db, drafts, localTables, { follows: unit }),
 		create(kind, fields, id): string {
 			const now = store.stamp();
 			const stamps = {
@@ -113,5 +133,10 @@ export const startChange = (store: Store, db: Db): { change: Change; drafts: Map
 		},
 		remove: (kind, existing) => void revise(kind, existing, { deleted: true }),
 	};
-	return { change, drafts };
+	return change;
+};
+
+export const startChange = (store: Store, db: Db): { change: Change; drafts: Map<string, Draft> } => {
+	const drafts = new Map<string, Draft>();
+	return { change: changeFor(store, db, drafts, new Set(), {}), drafts };
 };
