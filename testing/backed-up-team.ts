@@ -3,10 +3,10 @@ import { mkdtemp, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { FORMAT } from "@digbook/core";
-import { syncRound } from "@/sync/round";
 import { syncApi } from "@/sync/sync-api";
 import { backUp } from "../apps/server/src/backup/back-up";
 import { restore } from "../apps/server/src/backup/restore";
+import { syncWithPhotos } from "../tools/node-device";
 import { HOUR } from "./pushed-records";
 import { openFurnishedTeam } from "./routes";
 import { OWNER } from "./server";
@@ -29,7 +29,7 @@ export const openBackedUpTeam = async () => {
 		return {
 			call,
 			api,
-			sync: () => syncRound(device.store, api()),
+			sync: () => syncWithPhotos(device.store, api()),
 			push: (request) => api().push(request),
 			records: async () => (await pull()).records,
 			find: async (id) => (await pull()).records.find(({ record }) => record.id === id),

@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto";
 import { accountApi } from "@/sync/account-api";
 import { openStore } from "@/sync/open-store";
-import { syncRound } from "@/sync/round";
 import { syncApi } from "@/sync/sync-api";
+import { syncWithPhotos } from "../tools/node-device";
 import { openNodeFile } from "../tools/node-store";
 import { BUSINESS, march } from "./books";
 import { created, NOW } from "./pushed-records";
@@ -54,7 +54,7 @@ export const openTeam = async () => {
 				const now = () => server.clock.now + clock.error;
 				const store = await openStore(openNodeFile(), membership, { userId, newId: randomUUID, now });
 				const api = syncApi(address);
-				const sync = () => syncRound(store, api);
+				const sync = () => syncWithPhotos(store, api);
 				await sync();
 				return { store, db: store.db, api, clock, sync };
 			},

@@ -1,5 +1,6 @@
 import { type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
+import { isAmong } from "@/database/sql";
 import type { Db, ReceiptRow, Stored } from "@/database/tables";
 
 export type Receipt = Pick<ReceiptRow, "id" | "photo">;
@@ -43,8 +44,22 @@ export const receiptRepository = {
 		await db.updateTable("receipt").set(state).where("id", "=", id).execute();
 	},
 
-	nextToSend: (db: Db): Promise<Receipt | undefined> =>
-		db.selectFrom("receipt").select(["id", "photo"]).where(IS_WAITING).limit(1).executeTakeFirst(),
+	/** The queue is in the order of the row ids, so this moves a photo to the back. */
+	async postpone(db: Db, id: string, failure: string): Promise<void> {
+		const table = sql.table("receipt");
+		const last = sql`(select max(rowid) from ${table})`;
+		await sql`update ${table} set failure = ${failure}, rowid = ${last} + 1 where id = ${id}`.execute(db);
+	},
+
+	nextToSend: (db: Db, except: string[] = []): Promise<Receipt | undefined> =>
+		db
+			.selectFrom("receipt")
+			.select(["id", "photo"])
+			.where(IS_WAITING)
+			.where(({ not }) => not(isAmong("id", except)))
+			.orderBy(sql`rowid`)
+			.limit(1)
+			.executeTakeFirst(),
 
 	/** The expenses whose photos are unsent, the refused ones first. */
 	unsent: (db: Db): Promise<UnsentReceipt[]> =>
@@ -54,7 +69,7 @@ export const receiptRepository = {
 			.select(["expense.id as expenseId", "date", "category", "amount", "receipt.syncState", "failure"])
 			.where("receipt.syncState", "in", ["pending", "failed"])
 			.where("deleted", "=", false)
-			.orderBy(sql`failure is null`)
+			.orderBy(sql`receipt.syncState = 'pending'`)
 			.orderBy("date", "desc")
 			.execute(),
 };

@@ -6,6 +6,7 @@ import { ApiError } from "./http";
 import type { PullProgress } from "./pull";
 import { syncRound } from "./round";
 import type { SyncApi } from "./sync-api";
+import { createUploader } from "./uploader";
 
 export const POLL_MS = 4000;
 const FIRST_RETRY_MS = 2000;
@@ -43,6 +44,7 @@ export interface SyncEngine {
 /** Decides when to sync: after each save, every few seconds, and after a failure with backoff and jitter. */
 export const startEngine = (options: EngineOptions): SyncEngine => {
 	const { store, api, onStatus, pauseAfterSaveMs } = options;
+	const uploader = createUploader(store, api);
 	let [isStopped, isPolling, failures] = [false, true, 0];
 	let timer: ReturnType<typeof setTimeout> | undefined;
 	let pause: ReturnType<typeof setTimeout> | undefined;
@@ -62,6 +64,7 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 			if (result === "removed") options.onRemoved();
 			else options.onRole(result);
 			onStatus({ problem: null, progress: null });
+			if (!isStopped) void uploader.wake();
 		} catch (error) {
 			failures += 1;
 			if (isStopped) return;
@@ -119,6 +122,7 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 			clearTimeout(timer);
 			clearTimeout(pause);
 			stopListening();
+			uploader.stop();
 		},
 	};
 };

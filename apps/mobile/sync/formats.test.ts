@@ -57,12 +57,12 @@ const problemOfARound = () =>
 		});
 	});
 
-test("an idle round is one request, and one that sends asks for the format once", async () => {
+test("an idle round is one request, and one that sends asks for the format once, as do its photos", async () => {
 	const requests = jest.spyOn(globalThis, "fetch");
 	await device.sync();
 	await addReceipt();
 	await device.sync();
-	expect(routesOf(requests)).toEqual(["/sync/pull", "/account", "/sync/push", "/sync/pull", "/files"]);
+	expect(routesOf(requests)).toEqual(["/sync/pull", "/account", "/sync/push", "/sync/pull", "/account", "/files"]);
 });
 
 test.each([

@@ -31,7 +31,16 @@ export const isTimeout = (error: unknown): boolean =>
 /** A proxy's limit can be lower than the server's. */
 export const isTooLarge = (error: unknown): boolean => error instanceof ApiError && error.status === 413;
 
+export const isServerFull = (error: unknown): boolean => error instanceof ApiError && error.status === 507;
+
+export const queryString = (values: Record<string, string | number | undefined>): string =>
+	new URLSearchParams(
+		Object.entries(values).flatMap(([name, value]) => (value === undefined ? [] : [[name, String(value)]])),
+	).toString();
+
 const ANSWER_TIMEOUT_MS = 60_000;
+/** A photo cannot be sent in halves as a push can, so it gets the time that it would take at 16 kbit/s. */
+const SLOWEST_BYTES_A_MS = 2;
 /** A page or a photo that has started to come cannot be asked for smaller, so a slow link gets the time that it needs. */
 const BODY_TIMEOUT_MS = 5 * 60_000;
 
@@ -65,7 +74,8 @@ const exchange = async <Reply>(
 ): Promise<Reply> => {
 	const encoded = body && (encodedAhead.get(body) ?? encode(body));
 	const abort = new AbortController();
-	let timer = setTimeout(() => abort.abort(), ANSWER_TIMEOUT_MS);
+	const sendingMs = body instanceof Uint8Array ? body.length / SLOWEST_BYTES_A_MS : 0;
+	let timer = setTimeout(() => abort.abort(), sendingMs + ANSWER_TIMEOUT_MS);
 	try {
 		const response = await fetch(url + path, {
 			method,
@@ -91,9 +101,17 @@ const exchange = async <Reply>(
 	}
 };
 
-/** Sends JSON or bytes, and returns the JSON reply, or null for an empty one. */
+/** Sends JSON, and returns the JSON reply, or null for an empty one. */
 export const request = (server: Server, method: string, path: string, body?: object): Promise<unknown> =>
 	exchange(server, method, path, body, async (response) => (response.status === 204 ? null : response.json()));
 
-export const requestBytes = (server: Server, path: string): Promise<Uint8Array> =>
-	exchange(server, "GET", path, undefined, async (response) => new Uint8Array(await response.arrayBuffer()));
+export const requestBytes = (
+	server: Server,
+	method: string,
+	path: string,
+	body?: Uint8Array,
+): Promise<{ headers: Headers; content: Uint8Array }> =>
+	exchange(server, method, path, body, async (response) => ({
+		headers: response.headers,
+		content: new Uint8Array(response.status === 204 ? new ArrayBuffer(0) : await response.arrayBuffer()),
+	}));

@@ -1,9 +1,17 @@
-import { FORMAT, RECEIPT_LIMIT_BYTES, RECEIPT_TOO_LARGE, RECEIPT_WRONG_TYPE, receiptTypeOf } from "@digbook/core";
+import {
+	FORMAT,
+	RECEIPT_LIMIT_BYTES,
+	RECEIPT_TOO_LARGE,
+	RECEIPT_WRONG_TYPE,
+	receiptTypeOf,
+	type UploadQuery,
+} from "@digbook/core";
 import { util } from "zod";
 import { commit, type Store } from "@/database/store";
 import type { Db, TableName } from "@/database/tables";
-import { receiptRepository } from "@/repositories/receipts";
-import { ApiError, requestBytes, type Server } from "./http";
+import { type Receipt, receiptRepository } from "@/repositories/receipts";
+import { fileApi } from "./file-api";
+import { ApiError, type Server } from "./http";
 import type { SyncApi } from "./sync-api";
 
 /** The statuses that judge the photo itself. Any other failure says nothing about it. */
@@ -19,26 +27,35 @@ export const receiptProblem = (photo: string): string | null => {
 	return receiptTypeOf(content) ? null : RECEIPT_WRONG_TYPE;
 };
 
-const refusalOf = (error: unknown): string => {
-	// A code is about the member, and the round deals with it.
-	if (error instanceof ApiError && !error.reply.code && REFUSALS.includes(error.status)) return error.message;
-	throw error;
+/** A code is about the member, and the round deals with it. */
+const isRefusal = (error: unknown): boolean =>
+	error instanceof ApiError && !error.reply.code && REFUSALS.includes(error.status);
+
+/** Sends one photo. A failure that is no refusal is thrown, once the photo has gone to the back of the queue. */
+export const uploadReceipt = async (
+	store: Store,
+	api: SyncApi,
+	{ id, photo }: Receipt,
+	query: Pick<UploadQuery, "scope" | "handOver">,
+): Promise<void> => {
+	try {
+		await api.upload({ ...query, id, format: FORMAT }, util.base64ToUint8Array(photo));
+	} catch (error) {
+		const failure = error instanceof Error ? error.message : String(error);
+		if (isRefusal(error))
+			return commitReceipt(store, (db) => receiptRepository.mark(db, id, { syncState: "failed", failure }));
+		await commitReceipt(store, (db) => receiptRepository.postpone(db, id, failure));
+		throw error;
+	}
+	await commitReceipt(store, (db) => receiptRepository.mark(db, id, { syncState: "synced", failure: null }));
 };
 
-/** Sends the waiting photos one at a time. Unless they are being handed over, it gives way to a new save, whose own round carries on. */
+/** For a caller that cannot go on until every photo is on the server or refused. */
 export const uploadReceipts = async (store: Store, api: SyncApi, scope: string, handOver?: "yes"): Promise<void> => {
 	for (;;) {
 		const receipt = await receiptRepository.nextToSend(store.db);
 		if (!receipt) return;
-		const { id, photo } = receipt;
-		const failure = await api
-			.upload({ id, scope, format: FORMAT, handOver }, util.base64ToUint8Array(photo))
-			.then(() => null, refusalOf);
-		const syncState = failure === null ? "synced" : "failed";
-		await commitReceipt(store, (db) => receiptRepository.mark(db, id, { syncState, failure }));
-		if (handOver) continue;
-		if (await store.db.selectFrom("outbox").select("seq").where("failure", "is", null).limit(1).executeTakeFirst())
-			return;
+		await uploadReceipt(store, api, receipt, { scope, handOver });
 	}
 };
 
@@ -47,6 +64,6 @@ export const retryReceipt = (store: Store, id: string): Promise<void> =>
 
 /** Fetches a photo that another device took, and keeps it. */
 export const downloadReceipt = async (store: Store, server: Server, id: string): Promise<void> => {
-	const photo = util.uint8ArrayToBase64(await requestBytes(server, `/files/${id}`));
+	const photo = util.uint8ArrayToBase64(await fileApi.download(server, id));
 	await commitReceipt(store, (db) => receiptRepository.keep(db, { id, photo }));
 };

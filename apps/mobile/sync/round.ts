@@ -94,9 +94,7 @@ export const syncRound = async (store: Store, server: SyncApi, listener: RoundLi
 		const { scope, epoch } = await unsentRepository.progress(store.db);
 		try {
 			await pushAll(store, api, scope, epoch ?? undefined);
-			const role = await pullAll(store, api, listener.onProgress);
-			await uploadReceipts(store, api, scope);
-			return role;
+			return await pullAll(store, api, listener.onProgress);
 		} catch (error) {
 			const reply = error instanceof ApiError ? error.reply : undefined;
 			const code = ACTED_ON.find((known) => known === reply?.code);

@@ -15,7 +15,8 @@ import {
 } from "@digbook/core";
 import { z } from "zod";
 import { accountApi } from "./account-api";
-import { encodeAhead, request, type Server } from "./http";
+import { fileApi } from "./file-api";
+import { encodeAhead, queryString, request, type Server } from "./http";
 
 /** What the engine needs of a server. */
 export interface SyncApi {
@@ -28,11 +29,6 @@ export interface SyncApi {
 	upload(query: UploadQuery, photo: Uint8Array): Promise<unknown>;
 	account(): Promise<Account>;
 }
-
-const queryString = (values: Record<string, string | number | undefined>): string =>
-	new URLSearchParams(
-		Object.entries(values).flatMap(([name, value]) => (value === undefined ? [] : [[name, String(value)]])),
-	).toString();
 
 /** The server has judged each record, and copying thousands of them through a schema would slow a first pull. */
 const pageReply = pullReply.extend({ records: z.custom<PullReply["records"]>(Array.isArray) });
@@ -49,7 +45,7 @@ export const syncApi = (server: Server): SyncApi => ({
 	pull: (query) => read(pageReply, request(server, "GET", `/sync/pull?${queryString(query)}`)),
 	handOver: (changes) => request(server, "POST", "/sync/hand-over", changes),
 	offerAgain: (offer) => read(resendReply, request(server, "POST", "/sync/offer-again", offer)),
-	upload: (query, photo) => request(server, "POST", `/files?${queryString(query)}`, photo),
+	upload: (query, photo) => fileApi.upload(server, query, photo),
 	account: () => accountApi.account(server),
 });
 

@@ -9,13 +9,12 @@ import { unsentRepository } from "@/repositories/unsent";
 import { accountApi } from "@/sync/account-api";
 import { memberApi } from "@/sync/member-api";
 import { openStore } from "@/sync/open-store";
-import { syncRound } from "@/sync/round";
 import { conflictApi, syncApi } from "@/sync/sync-api";
 import { openFirstRelease } from "../../../testing/first-release";
 import { ask, openHost, pullFrom } from "../../../testing/hosted";
 import { jpegOf } from "../../../testing/photos";
 import { readFigures } from "../../../tools/figures/read-figures";
-import { openNodeDevice } from "../../../tools/node-device";
+import { openNodeDevice, syncWithPhotos } from "../../../tools/node-device";
 import { newId, openNodeFile } from "../../../tools/node-store";
 import { DIGBOOK_FROM_SOURCE, isolatedEnvironment } from "../../../tools/server-process";
 
@@ -115,7 +114,7 @@ const updatePhone = async () => {
 	await file.close();
 	file = openNodeFile(join(host.place.dataFolder, "phone.sqlite"));
 	const store = await openStore(file, account.membership, { userId: account.userId, newId, now: Date.now });
-	phone = { store, sync: () => syncRound(store, syncApi(manager.server)) };
+	phone = { store, sync: () => syncWithPhotos(store, syncApi(manager.server)) };
 	return store.db;
 };
 

@@ -27,6 +27,9 @@ export const pricesAndAccounts: string[] = [
 	addField("workLog", "slipNo", "text not null"),
 	sparseIndex("workLog", "helperId", "date"),
 
+	// Format 1 kept whatever answered a download, even a Wi-Fi portal's page. In base64, these begin a JPEG, PNG and WebP.
+	`delete from receipt where syncState = 'synced' and substr(photo, 1, 4) not in ('/9j/', 'iVBO', 'UklG')`,
+
 	...allowNull("site", "lat", "real"),
 	...allowNull("site", "lng", "real"),
 	record(

@@ -27,8 +27,10 @@ export const SavedReceipt = ({ id }: { id: string }): ReactElement => {
 			{({ photo, syncState, failure }) => (
 				<>
 					<ReceiptPhoto photo={photo} />
-					{syncState === "pending" && <Muted>Only on this device so far. It is sent when there is a signal.</Muted>}
-					{failure !== null && (
+					{syncState === "pending" && (
+						<Muted>{`Only on this device so far. ${failure ?? "It is sent when there is a signal."}`}</Muted>
+					)}
+					{syncState === "failed" && (
 						<Note kind="error" action={{ label: "Retry", onPress: retry }}>
 							{`The server refused this photo: ${failure}`}
 						</Note>

@@ -12,7 +12,7 @@ export const UnsentReceiptRow = ({ receipt }: { receipt: UnsentReceipt }): React
 	return (
 		<Row
 			icon="paperclip"
-			tone={receipt.failure ? "loss" : "attention"}
+			tone={receipt.syncState === "failed" ? "loss" : "attention"}
 			title="Receipt photo"
 			facts={[formatDay(receipt.date), money(receipt.amount), EXPENSE_CATEGORIES[receipt.category], receipt.failure]}
 			record={receipt}

@@ -1,4 +1,6 @@
-import { fileAddress, RECEIPT_LIMIT_BYTES, uploadQuery } from "@digbook/core";
+import { crc32 } from "node:zlib";
+import { CHECKSUM_HEADER, checksumOf, fileAddress, RECEIPT_LIMIT_BYTES, uploadQuery } from "@digbook/core";
+import { HttpError } from "../errors";
 import type { Routes } from "../services";
 import { requireFormat } from "../sync/format";
 import { readFile, storeFile } from "./files";
@@ -19,13 +21,16 @@ export const fileRoutes: Routes = async (app, services) => {
 		},
 		async ({ caller, query, body }, reply) => {
 			requireFormat(query);
-			await storeFile(services, caller.userId, query, Buffer.isBuffer(body) ? body : Buffer.alloc(0));
-			return reply.status(204).send();
+			const content = Buffer.isBuffer(body) ? body : Buffer.alloc(0);
+			const checksum = checksumOf(content, crc32);
+			if (query.checksum && query.checksum !== checksum) throw new HttpError(422, "The photo did not arrive whole.");
+			await storeFile(services, caller.userId, query, content);
+			return reply.status(204).header(CHECKSUM_HEADER, checksum).send();
 		},
 	);
 
 	app.get("/files/:id", { schema: { params: fileAddress } }, async ({ caller, params }, reply) => {
 		const { type, content } = await readFile(services.db, caller.userId, params.id);
-		return reply.type(type).send(content);
+		return reply.type(type).header(CHECKSUM_HEADER, checksumOf(content, crc32)).send(content);
 	});
 };
