@@ -59,7 +59,7 @@ export const replaceRefusals = async (db: Db, drafts: Map<string, Draft>): Promi
 			// Anything else under the old id is somebody else's record.
 			if (left?.createdAt !== record.createdAt) continue;
 			const deletion = { ...left, deleted: true, updatedAt: record.updatedAt };
-			drafts.set(`${kind} ${left.id}`, { entry: parseEntry(kind, deletion), base: row.base });
+			drafts.set(`${kind} ${left.id}`, { entry: parseEntry(kind, deletion), unit: draft.unit, base: row.base });
 		}
 	}
 };
