@@ -1,4 +1,4 @@
-import { durationOf, field, oneOf, PRICE_UNITS, readDuration, secondsOf, toTypedDuration } from "@digbook/core";
+import { durationOf, field, oneOf, PRICE_UNITS, secondsOf } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { z } from "zod";
@@ -6,17 +6,17 @@ import { Card } from "@/components/Card";
 import {
 	ChoiceField,
 	DeleteRecord,
+	durationText,
 	FormPage,
+	HoursField,
 	NumberField,
 	RecordField,
 	type RecordFormProps,
 	recordFormScreen,
-	TextField,
 	toText,
 	typed,
 	useEntryForm,
 } from "@/components/form";
-import { DECIMAL_MARK } from "@/device/locale";
 import { notify } from "@/hooks/feedback";
 import { useRecord, useWriteRecord } from "@/hooks/records";
 
@@ -27,16 +27,7 @@ const priceFields = z.object({
 	machineId: field.id,
 	per: oneOf(UNITS),
 	rate: typed.amount(),
-	minimumSeconds: z
-		.string()
-		.transform((text, context) => {
-			if (text.trim() === "") return null;
-			const reading = readDuration(text, DECIMAL_MARK);
-			if (reading.ok) return secondsOf(reading.value) || null;
-			context.addIssue({ code: "custom", message: reading.problem });
-			return z.NEVER;
-		})
-		.pipe(field.seconds.nullable()),
+	minimumSeconds: typed.optionalDuration().transform((minimum) => minimum && secondsOf(minimum)),
 });
 
 // Only a price per hour shows its minimum.
@@ -58,9 +49,7 @@ const AgreedPriceForm = ({
 			machineId: existing?.machineId ?? "",
 			per: existing && existing.per !== "job" ? existing.per : "hour",
 			rate: toText(existing?.rate, "money"),
-			minimumSeconds: existing?.minimumSeconds
-				? toTypedDuration(durationOf(existing.minimumSeconds), DECIMAL_MARK)
-				: "",
+			minimumSeconds: existing?.minimumSeconds ? durationText(durationOf(existing.minimumSeconds)) : "",
 		},
 		async onSave(fields) {
 			await writeRecord("agreedPrice", existing, { ...fields, siteId });
@@ -83,14 +72,12 @@ const AgreedPriceForm = ({
 				isLast={!isHourly}
 			/>
 			{isHourly && (
-				<TextField
+				<HoursField
 					form={form}
 					name="minimumSeconds"
 					label="Minimum hours"
 					optional
 					hint="The least that a day bills, such as 4, 4.5 or 4:30"
-					autoCapitalize="none"
-					autoCorrect={false}
 					isLast
 				/>
 			)}

@@ -1,4 +1,4 @@
-import { field, formatPosition, hasPosition } from "@digbook/core";
+import { DEFAULT_RADIUS_M, field, formatPosition, hasPosition } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { z } from "zod";
@@ -18,8 +18,6 @@ import {
 import { notify } from "@/hooks/feedback";
 import { useWriteNamed } from "@/hooks/records";
 
-const USUAL_RADIUS_M = 200;
-
 const siteFields = z.object({
 	name: field.name,
 	clientId: field.id,
@@ -33,7 +31,7 @@ const siteFields = z.object({
 // Without a position the radius is out of sight, so what was typed in it must not stop the save.
 const schema = z
 	.custom<z.input<typeof siteFields>>()
-	.transform((site) => (site.position.trim() ? site : { ...site, radiusM: String(USUAL_RADIUS_M) }))
+	.transform((site) => (site.position.trim() ? site : { ...site, radiusM: String(DEFAULT_RADIUS_M) }))
 	.pipe(siteFields);
 
 const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { clientId?: string }>): ReactElement => {
@@ -44,7 +42,7 @@ const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { 
 			name: existing?.name ?? "",
 			clientId: existing?.clientId ?? clientId,
 			position: existing && hasPosition(existing) ? formatPosition(existing) : "",
-			radiusM: toText(existing?.radiusM ?? USUAL_RADIUS_M, "whole"),
+			radiusM: toText(existing?.radiusM ?? DEFAULT_RADIUS_M, "whole"),
 		},
 		async onSave({ position, ...fields }) {
 			await writeNamed("site", existing, { ...fields, lat: null, lng: null, ...position }, newId);
