@@ -42,6 +42,10 @@ export const ROUTES: Record<string, RouteCase> = {
 	"POST /auth/sign-up": { request: fixed("/auth/sign-up", OWNER), outsiderGets: 409 },
 	"POST /auth/sign-in": { request: fixed("/auth/sign-in", NEWCOMER), outsiderGets: 401 },
 	"POST /auth/code": { request: fixed("/auth/code", { email: OWNER.email, code: "12345678" }), outsiderGets: 400 },
+	"POST /business/proof": {
+		request: ({ businessId = "" }) => ({ url: "/business/proof", body: { idPrefix: businessId.slice(0, 18) } }),
+		outsiderGets: 200,
+	},
 	"POST /auth/sign-out": { roles: EVERYONE, request: fixed("/auth/sign-out"), outsiderGets: 204 },
 	"POST /auth/password": {
 		roles: EVERYONE,
@@ -57,7 +61,7 @@ export const ROUTES: Record<string, RouteCase> = {
 	"POST /business/join": { roles: EVERYONE, request: fixed("/business/join", { code: "AAAAAA" }), outsiderGets: 409 },
 	"POST /business/delete": {
 		roles: OWNER_ONLY,
-		request: fixed("/business/delete", { name: BUSINESS.name }),
+		request: fixed("/business/delete", { name: BUSINESS.name, password: OWNER.password }),
 		outsiderGets: 400,
 	},
 	"GET /invites": { roles: OWNER_ONLY, request: fixed("/invites"), outsiderGets: 200 },

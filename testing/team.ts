@@ -21,7 +21,14 @@ export const openTeam = async () => {
 
 	const signUp = async (name: string) => {
 		const email = `${name}@example.com`;
-		const token = await server.signUp({ ...OWNER, email });
+		return withToken(email, await server.signUp({ ...OWNER, email }));
+	};
+
+	/** The same person with a new token. */
+	const signIn = async ({ email }) =>
+		withToken(email, (await server.post("/auth/sign-in", { ...OWNER, email })).json().token);
+
+	const withToken = (email: string, token: string) => {
 		const call = (method: string, url: string, payload?: object | string, headers = {}) =>
 			server.app.inject({ method, url, payload, headers: { authorization: `Bearer ${token}`, ...headers } });
 		const send = async (...changes: object[]) => {
@@ -95,6 +102,7 @@ export const openTeam = async () => {
 		manager: await admit("manager", { role: "manager" }),
 		field: await admit("field", { role: "field", workerId: "operator1" }),
 		signUp,
+		signIn,
 		found,
 		/** Every row of every table. */
 		async everyRow() {

@@ -34,6 +34,7 @@ export const changeMember = async (world: World, person: Person): Promise<void> 
 	if (member?.role === standing.role && member.workerId === standing.workerId) return;
 	world.roleChanges[person]++;
 	if (!member) {
+		await server.signIn(person);
 		await join(world, person, standing);
 		tally.rejoins++;
 	} else if (random.chance(0.25)) {

@@ -70,17 +70,22 @@ let signedUp: Promise<SignedUp> | undefined;
 
 /** The real server, in memory, with five accounts and no business. */
 export const openMemoryServer = async (clock: Clock): Promise<SoakServer> => {
-	const { image, tokens } = await (signedUp ??= signUpEveryone(clock));
+	const { image, tokens: firstTokens } = await (signedUp ??= signUpEveryone(clock));
+	const tokens = new Map(firstTokens);
 	let running = await start(clock, image);
 	const select = <Row>(sql: string): Row[] => running.sqlite.prepare<[], Row>(sql).all();
 	const versionsIn = (table: "record" | "history"): ServerVersion[] =>
 		select<VersionRow>(selectVersions(table)).map(toVersion);
+	const call: SoakServer["call"] = async (person, method, url, payload) => {
+		const headers = { authorization: `Bearer ${tokens.get(person)}` };
+		const reply = await running.app.inject({ method, url, payload, headers });
+		if (reply.statusCode >= 400) throw new ApiError(reply.statusCode, reply.json());
+		return reply.statusCode === 204 ? null : reply.json();
+	};
 	return {
-		async call(person, method, url, payload): Promise<unknown> {
-			const headers = { authorization: `Bearer ${tokens.get(person)}` };
-			const reply = await running.app.inject({ method, url, payload, headers });
-			if (reply.statusCode >= 400) throw new ApiError(reply.statusCode, reply.json());
-			return reply.statusCode === 204 ? null : reply.json();
+		call,
+		async signIn(person): Promise<void> {
+			tokens.set(person, tokenReply.parse(await call(person, "POST", "/auth/sign-in", credentialsOf(person))).token);
 		},
 		rows: () => versionsIn("record"),
 		history: () => versionsIn("history"),

@@ -83,6 +83,9 @@ export const startPostgresPair = (cluster: string): { open: OpenSoakServer; stop
 
 		return {
 			call,
+			async signIn(person): Promise<void> {
+				tokens.set(person, tokenReply.parse(await call(person, "POST", "/auth/sign-in", credentialsOf(person))).token);
+			},
 			rows: () => stored.rows.map(toVersion),
 			history: () => stored.history.map(toVersion),
 			lastCursor: () => stored.history.at(-1)?.cursor ?? 0,

@@ -14,6 +14,8 @@ export type ServerVersion = Entry & { version: string; cursor: number; authorId:
 export interface SoakServer {
 	/** Throws an ApiError as the app's own client does. */
 	call(person: Person, method: "GET" | "POST" | "PUT" | "DELETE", url: string, payload?: object): Promise<unknown>;
+	/** Later calls use the new token. */
+	signIn(person: Person): Promise<void>;
 	rows(): ServerVersion[];
 	/** Every version that was ever committed, oldest first. */
 	history(): ServerVersion[];

@@ -42,6 +42,8 @@ export const adoptAccount = async (server: Session["server"], account: Account):
 	const key = heldBooksKey({ server, account });
 	const held: Membership | null = JSON.parse((await AsyncStorage.getItem(key)) ?? "null");
 	const membership = held && held.business.id !== account.membership?.business.id ? held : account.membership;
+	// With nothing left to hand over, such a token is of no more use.
+	if (!membership && account.handOverOnly) return signOut({ server, account });
 	if (membership) await AsyncStorage.setItem(key, JSON.stringify(membership));
 	await remember(server.url, { server, account: { ...account, membership } });
 };

@@ -1,10 +1,12 @@
 import {
 	type Account,
 	accountReply,
+	BUSINESS_ID_PREFIX,
 	codeSentReply,
 	type Credentials,
 	type FieldsOf,
 	type PasswordChange,
+	proofReply,
 	tokenReply,
 } from "@digbook/core";
 import { request, type Server } from "./http";
@@ -20,8 +22,8 @@ export const accountApi = {
 	sendCode: async (server: Server, email: string): Promise<boolean> =>
 		codeSentReply.parse(await request(server, "POST", "/auth/code", { email })).sent,
 
-	signInWithCode: async (server: Server, email: string, code: string): Promise<string> =>
-		tokenReply.parse(await request(server, "POST", "/auth/code", { email, code })).token,
+	signInWithCode: async (server: Server, email: string, code: string, requestId: string): Promise<string> =>
+		tokenReply.parse(await request(server, "POST", "/auth/code", { email, code, requestId })).token,
 
 	setPassword: (server: Server, change: PasswordChange): Promise<unknown> =>
 		request(server, "POST", "/auth/password", change),
@@ -29,6 +31,14 @@ export const accountApi = {
 	signOut: (server: Server): Promise<unknown> => request(server, "POST", "/auth/sign-out"),
 
 	account: async (server: Server): Promise<Account> => accountReply.parse(await request(server, "GET", "/account")),
+
+	/** The digest of the business's id, from a server that holds it. Sends no token. */
+	proof: async (url: string, businessId: string): Promise<string | null> => {
+		const reply = await request({ url }, "POST", "/business/proof", {
+			idPrefix: businessId.slice(0, BUSINESS_ID_PREFIX),
+		});
+		return proofReply.safeParse(reply).data?.idDigest ?? null;
+	},
 
 	createBusiness: async (server: Server, profile: FieldsOf<"business">): Promise<Account> =>
 		accountReply.parse(await request(server, "POST", "/business", profile)),

@@ -1,4 +1,5 @@
 import {
+	type BusinessDeletion,
 	type Invite,
 	inviteReply,
 	invitesReply,
@@ -29,6 +30,6 @@ export const memberApi = {
 
 	join: (server: Server, code: string): Promise<unknown> => request(server, "POST", "/business/join", { code }),
 
-	deleteBusiness: (server: Server, name: string): Promise<unknown> =>
-		request(server, "POST", "/business/delete", { name }),
+	deleteBusiness: (server: Server, deletion: BusinessDeletion): Promise<unknown> =>
+		request(server, "POST", "/business/delete", deletion),
 };

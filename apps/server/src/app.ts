@@ -6,13 +6,16 @@ import { jsonSchemaTransform, serializerCompiler, validatorCompiler } from "fast
 import { accountRoutes } from "./auth/account-routes";
 import { identifyCaller } from "./auth/callers";
 import { codeRoutes } from "./auth/code-routes";
+import { confineToHandOver } from "./auth/hand-over-only";
 import { passwordRoutes } from "./auth/password-routes";
+import { proofRoutes } from "./auth/proof-routes";
 import { signInRoutes } from "./auth/sign-in-routes";
 import { replyWithError } from "./errors";
 import { fileRoutes } from "./files/file-routes";
 import { healthRoutes } from "./health-routes";
 import { loggerOptions, type LogLevel, logRequest } from "./logging";
 import { businessRoutes } from "./members/business-routes";
+import { deletionRoutes } from "./members/deletion-routes";
 import { inviteRoutes } from "./members/invite-routes";
 import { joinRoutes } from "./members/join-routes";
 import { memberRoutes } from "./members/member-routes";
@@ -68,13 +71,15 @@ export const buildApp = async (
 	await app.register(healthRoutes, services);
 	await app.register(signInRoutes, services);
 	await app.register(codeRoutes, services);
+	await app.register(proofRoutes, services);
 	await app.register(async (signedIn) => {
 		// Before the body is read, so that strangers cost nothing.
 		signedIn.addHook("onRequest", async (request, reply) => {
 			// Books must not stay in a shared browser's cache.
 			reply.header("cache-control", "no-store");
-			request.caller = await identifyCaller(services.db, request);
+			request.caller = await identifyCaller(services, request);
 		});
+		signedIn.addHook("preHandler", (request) => confineToHandOver(services.db, request));
 		for (const routes of [
 			accountRoutes,
 			passwordRoutes,
@@ -82,6 +87,7 @@ export const buildApp = async (
 			joinRoutes,
 			memberRoutes,
 			businessRoutes,
+			deletionRoutes,
 			syncRoutes,
 			fileRoutes,
 		])

@@ -6,6 +6,8 @@ import type { SendMail } from "./mail";
 export interface Services {
 	db: Db;
 	now: () => number;
+	/** On unless the host says otherwise. */
+	newBusinesses?: "on" | "off";
 	/** Missing when no SMTP server is configured. */
 	sendMail?: SendMail;
 }

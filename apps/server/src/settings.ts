@@ -26,6 +26,7 @@ const environment = z.object({
 		.transform((list) => list.split(",").map((address) => address.trim()))
 		.pipe(z.array(z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()], PROXY_LIST)))
 		.optional(),
+	DIGBOOK_NEW_BUSINESSES: z.enum(["on", "off"], "must be on or off").optional(),
 	LOG_LEVEL: z.enum(LOG_LEVELS, `must be one of ${LOG_LEVELS.join(", ")}`).default("info"),
 	SMTP_URL: z
 		.url({ protocol: /^smtps?$/, hostname: /./, error: "must look like smtps://user:password@mail.example.com" })
@@ -47,6 +48,7 @@ export interface Settings extends DatabasePlace {
 	port: number;
 	host: string;
 	trustedProxies?: string[];
+	newBusinesses?: "on" | "off";
 	logLevel: LogLevel;
 	mail?: MailSettings;
 }
@@ -71,6 +73,7 @@ export const readSettings = (variables: NodeJS.ProcessEnv, flags: Flags = {}): S
 		dataFolder: resolve(data.DIGBOOK_DATA),
 		databaseUrl: data.DATABASE_URL,
 		trustedProxies: data.TRUST_PROXY,
+		newBusinesses: data.DIGBOOK_NEW_BUSINESSES,
 		logLevel: data.LOG_LEVEL,
 		mail: data.SMTP_URL && data.MAIL_FROM ? { smtpUrl: data.SMTP_URL, from: data.MAIL_FROM } : undefined,
 	};

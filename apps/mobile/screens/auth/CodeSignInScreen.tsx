@@ -1,4 +1,5 @@
-import { SIGN_IN_CODE, signInCode } from "@digbook/core";
+import { signInCode } from "@digbook/core";
+import { randomUUID } from "expo-crypto";
 import { type ReactElement, useEffect, useState } from "react";
 import { z } from "zod";
 import { AppBar } from "@/components/AppBar";
@@ -10,19 +11,11 @@ import { notify } from "@/hooks/feedback";
 import { startSession, useSession } from "@/hooks/session";
 import { accountApi } from "@/sync/account-api";
 import { type Address, AddressFields, addressSchema } from "./AddressFields";
-
-/** How the person comes by their code. */
-type Source = "mail" | "host" | "held";
-
-const WHERE_TO_LOOK: Record<Source, (email: string) => string> = {
-	mail: (email) => `A code is on its way to ${email}. It works for ${SIGN_IN_CODE.minutes} minutes.`,
-	host: (email) => `This server sends no mail. Ask whoever runs the server for a code for ${email}.`,
-	held: (email) => `Enter the code that was made for ${email}.`,
-};
+import { type CodeSource, WHERE_TO_LOOK } from "./code-words";
 
 interface AskFormProps {
 	typed: Address;
-	onAsked: (address: Address, source: Source) => void;
+	onAsked: (address: Address, source: CodeSource) => void;
 }
 
 const AskForm = ({ typed, onAsked }: AskFormProps): ReactElement => {
@@ -51,16 +44,17 @@ const codeSchema = z.object({ code: signInCode });
 
 interface EnterFormProps {
 	address: Address;
-	source: Source;
+	source: CodeSource;
 	onAskAgain: () => void;
 }
 
 const EnterForm = ({ address: { serverUrl, email }, source, onAskAgain }: EnterFormProps): ReactElement => {
+	const [requestId] = useState(() => randomUUID());
 	const form = useEntryForm({
 		schema: codeSchema,
 		defaultValues: { code: "" },
 		async onSave({ code }) {
-			await startSession(serverUrl, (server) => accountApi.signInWithCode(server, email, code));
+			await startSession(serverUrl, (server) => accountApi.signInWithCode(server, email, code, requestId));
 			if (useSession.getState().session?.account.passwordState === "resettable")
 				notify("Signed in. You can set a new password in Settings.");
 		},
@@ -90,10 +84,10 @@ interface CodeSignInScreenProps {
 
 export const CodeSignInScreen = ({ typed, onBack }: CodeSignInScreenProps): ReactElement => {
 	const [address, setAddress] = useState(typed);
-	const [source, setSource] = useState<Source | null>(null);
+	const [source, setSource] = useState<CodeSource | null>(null);
 	const goBack = (): void => (source ? setSource(null) : onBack());
 	useEffect(() => onSystemBack(goBack));
-	const awaitCode = (asked: Address, from: Source): void => {
+	const awaitCode = (asked: Address, from: CodeSource): void => {
 		setAddress(asked);
 		setSource(from);
 	};

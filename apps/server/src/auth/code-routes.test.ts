@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import { statusesOf } from "../../../../testing/accounts";
 import { openServer, OWNER } from "../../../../testing/server";
 import { storeSignInCode } from "./codes";
@@ -38,6 +39,16 @@ describe("a one-time code", () => {
 	test("works once, even when sent twice at once", async () => {
 		const code = await mailedCode();
 		expect(statusesOf(await Promise.all([enter(code), enter(code)]))).toEqual([200, 400]);
+	});
+
+	test("works again for a repeat of the request whose reply was lost, and for no other", async () => {
+		const [code, requestId] = [await mailedCode(), randomUUID()];
+		const enterAs = (requestId) => server.post("/auth/code", { email: OWNER.email, code, requestId });
+		for (let slip = 0; slip < 4; slip++) await enter(other(code));
+		await enterAs(requestId);
+		expect((await enterAs(randomUUID())).json().message).toBe("This code has been used. Get a new one.");
+		expect((await setPassword((await enterAs(requestId)).json().token, {})).statusCode).toBe(204);
+		expect((await enterAs(requestId)).statusCode).toBe(400);
 	});
 
 	test("works only for its address, and only until the next one", async () => {
@@ -149,6 +160,17 @@ describe("the password", () => {
 		const reply = await setPassword(await server.signUp(), body);
 		expect([reply.statusCode, reply.json().field]).toEqual([400, field]);
 		expect((await signIn()).statusCode).toBe(200);
+	});
+
+	test.each([
+		["the current one", async (token) => setPassword(token, { current: OWNER.password })],
+		["a code", async () => setPassword(await signInByCode(), {})],
+	])("can be changed with %s while sign-in is locked, which ends the lock", async (_, change) => {
+		const token = await server.signUp();
+		await Promise.all(Array.from({ length: 10 }, () => signIn("a guess")));
+		expect((await signIn()).statusCode).toBe(429);
+		expect((await change(token)).statusCode).toBe(204);
+		expect((await signIn("a new password")).statusCode).toBe(200);
 	});
 
 	test("cannot be guessed by changing it", async () => {

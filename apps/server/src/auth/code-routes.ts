@@ -18,7 +18,7 @@ const codeMail = (to: string, code: string): Mail => ({
 });
 
 /** Signs in someone who has shown that the address is theirs, making the account if there is none. */
-const admitOwner = ({ db, now }: Services, email: string): Promise<{ token: string }> =>
+const signInVerified = ({ db, now }: Services, email: string): Promise<{ token: string }> =>
 	db.transaction().execute(async (transaction) => {
 		const user = await transaction
 			.insertInto("user")
@@ -42,16 +42,10 @@ export const codeRoutes: Routes = async (app, services) => {
 	app.post(
 		"/auth/code",
 		{ schema: { body: codeRequest, response: { 200: codeReply } } },
-		async ({ body: { email, code }, ip, log }) => {
+		async ({ body: { email, code, requestId }, ip, log }) => {
 			if (code !== undefined) {
-				const forgive = await throttle(services, { action: "try-code", account: email, address: ip });
-				if (!(await spendSignInCode(services, email, code))) {
-					throw new HttpError(400, "This code is wrong or no longer works. Check it, or get a new one.", {
-						field: "code",
-					});
-				}
-				await forgive();
-				return admitOwner(services, email);
+				await spendSignInCode(services, { email, code, requestId, address: ip });
+				return signInVerified(services, email);
 			}
 
 			if (!services.sendMail) return { sent: false };

@@ -52,6 +52,20 @@ test("ten wrong passwords lock that account alone, for 15 minutes", async () => 
 	expect((await signIn()).statusCode).toBe(200);
 });
 
+test("a stranger's guesses do not lock the owner out, but guessing from many addresses is stopped", async () => {
+	await server.signUp();
+	const guessFrom = (remoteAddress, length) =>
+		Promise.all(
+			Array.from({ length }, () =>
+				server.app.inject({ method: "POST", url: "/auth/sign-in", body: { ...OWNER, ...WRONG }, remoteAddress }),
+			),
+		);
+	await guessFrom("192.0.2.1", 60);
+	expect((await signIn()).statusCode).toBe(200);
+	for (const host of [2, 3, 4, 5]) await guessFrom(`192.0.2.${host}`, 10);
+	expect(await guessFrom("192.0.2.6", 1)).toMatchObject([{ statusCode: 429 }]);
+});
+
 test("right passwords are never throttled", async () => {
 	await server.signUp();
 	for (let attempt = 0; attempt < 12; attempt++) expect((await signIn()).statusCode).toBe(200);

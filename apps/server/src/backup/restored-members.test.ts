@@ -42,8 +42,9 @@ describe("the member list of the backup", () => {
 	test("does not clear the device of someone who had left by then and came back", async () => {
 		await team.owner.call("DELETE", `/members/${team.manager.memberId}`);
 		await backUp(team.server.db, path);
-		await invite(team.owner, team.manager);
-		const device = await workOnOwnDevice(team.manager);
+		const manager = await team.signIn(team.manager);
+		await invite(team.owner, manager);
+		const device = await workOnOwnDevice(manager);
 		await expectWorkBackOnceInvited(await restoreAndConfirm(), await signInAgain(team.manager, device));
 	});
 

@@ -31,7 +31,7 @@ const stopOnSignal = (app: FastifyInstance): void => {
 export const serve = async (settings: Settings, webFolder: string): Promise<void> => {
 	const { port, host, mail, trustedProxies, logLevel } = settings;
 	const db = await openDatabase(settings);
-	const services = { db, now: Date.now, sendMail: mail && smtpSender(mail) };
+	const services = { db, now: Date.now, newBusinesses: settings.newBusinesses, sendMail: mail && smtpSender(mail) };
 	const isWebBuilt = existsSync(webFolder);
 	const app = await buildApp(services, { webFolder: isWebBuilt ? webFolder : undefined, trustedProxies, logLevel });
 	app.addHook("onClose", () => db.destroy());

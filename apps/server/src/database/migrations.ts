@@ -59,7 +59,20 @@ const FIRST_FORMAT = [
 		primary key ("businessId", id))`,
 ];
 
+const SIGN_INS = [
+	`alter table token add column "usedAt" bigint not null default 0`,
+	`alter table token add column "handOverOnly" integer not null default 0`,
+	// The first format kept no time of use, so a token's days without use count from the upgrade.
+	`update token set "usedAt" = ${Date.now()}`,
+	`update token set "handOverOnly" = 1
+		where "userId" in (select "userId" from "formerMember" join business on business.id = "businessId")
+		and "userId" not in (select "userId" from member)`,
+	`alter table "signInCode" add column "usedBy" text`,
+	`alter table business add column deleted integer not null default 0`,
+];
+
 const PRICES_AND_ACCOUNTS = [
+	...SIGN_INS,
 	`alter table record add column "helperId" text`,
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
 ];

@@ -33,6 +33,8 @@ export const sqliteDialect = async (dataFolder: string): Promise<Dialect> => {
 	database.pragma("journal_mode = wal");
 	// In WAL mode anything less can lose an acknowledged commit to a power cut.
 	database.pragma("synchronous = full");
+	// Deleted rows would otherwise stay readable in the file.
+	database.pragma("secure_delete = on");
 	// A push's savepoint would otherwise copy each page that it changes to a temporary file.
 	database.pragma("temp_store = memory");
 	// Large pushes change the same index pages again and again, and a checkpoint writes each only once.

@@ -17,12 +17,18 @@ export interface TokenRow {
 	createdAt: number;
 	/** Set by a sign-in with a code, until it is used. */
 	mayResetPassword: Generated<0 | 1>;
+	/** When it was last used, to within an hour. */
+	usedAt: number;
+	/** Set when its user is removed from a business, and never cleared. */
+	handOverOnly: Generated<0 | 1>;
 }
 
 export interface SignInCodeRow {
 	email: string;
 	hash: string;
 	tries: number;
+	/** The digest of the id of the request that used it. */
+	usedBy: string | null;
 	expiresAt: number;
 }
 
@@ -41,6 +47,8 @@ export interface BusinessRow {
 	restoredAt: Generated<number>;
 	/** Set by a restore, until an admin confirms the member list. */
 	membersUnconfirmed: Generated<0 | 1>;
+	/** Set from its deletion until the last of its rows has been purged. */
+	deleted: Generated<0 | 1>;
 }
 
 export interface MemberRow {

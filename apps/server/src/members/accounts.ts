@@ -6,6 +6,8 @@ import type { Db } from "../database/tables";
 export const describeAccount = async (db: Db, caller: Caller): Promise<Account> => {
 	const { userId, email } = caller;
 	const passwordState = (await passwordOf(db, caller)).state;
+	const account = { userId, email, passwordState, membership: null, format: FORMAT };
+	if (caller.handOverOnly) return { ...account, handOverOnly: true };
 	const found = await db
 		.selectFrom("member")
 		.innerJoin("record", (join) =>
@@ -17,13 +19,10 @@ export const describeAccount = async (db: Db, caller: Caller): Promise<Account> 
 		.select(["member.role", "member.workerId", "record.version", "record.data"])
 		.where("userId", "=", userId)
 		.executeTakeFirst();
-	if (!found) return { userId, email, passwordState, membership: null, format: FORMAT };
+	if (!found) return account;
 	const { data, ...member } = found;
 	return {
-		userId,
-		email,
-		passwordState,
+		...account,
 		membership: { ...member, business: redact(member.role, { kind: "business", record: JSON.parse(data) }).record },
-		format: FORMAT,
 	};
 };

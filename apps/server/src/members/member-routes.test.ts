@@ -1,5 +1,6 @@
 import { openBusiness, statusesOf } from "../../../../testing/accounts";
 import { BUSINESS } from "../../../../testing/books";
+import { OWNER } from "../../../../testing/server";
 
 let business;
 beforeEach(async () => {
@@ -11,7 +12,8 @@ afterEach(() => business.server.close());
 const setRole = (id, role, workerId?, token = business.owner) =>
 	business.call(token, "PUT", `/members/${id}`, { role, workerId });
 const remove = (id, token = business.owner) => business.call(token, "DELETE", `/members/${id}`);
-const deleteBusiness = (name, token = business.owner) => business.call(token, "POST", "/business/delete", { name });
+const deleteBusiness = (name, token = business.owner) =>
+	business.call(token, "POST", "/business/delete", { name, password: OWNER.password });
 const membershipOf = async (token) => (await business.server.account(token)).json().membership;
 
 test.each([
@@ -86,9 +88,10 @@ test.each([
 });
 
 test("a removed admin cannot come back with a code that they saw", async () => {
-	const { token, id } = await business.addMember("partner", "admin");
+	const { id } = await business.addMember("partner", "admin");
 	const { code } = await business.invite("admin");
 	await remove(id);
+	const { token } = (await business.server.post("/auth/sign-in", { ...OWNER, email: "partner@example.com" })).json();
 	expect((await business.join(token, code)).statusCode).toBe(400);
 });
 

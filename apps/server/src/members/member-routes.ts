@@ -63,13 +63,14 @@ export const memberRoutes: Routes = async (app, { db }) => {
 		return reply.status(204).send();
 	});
 
-	// Their tokens stay valid, since their devices must still hand over unsent changes.
 	app.delete("/members/:id", { schema: { params: idParams } }, async ({ params: { id }, caller }, reply) => {
 		await administer(db, caller.userId, "changeMembers", async (transaction, businessId) => {
 			const { userId, role } = await requireTarget(transaction, businessId, id);
 			if (role === "admin") await releaseAdmin(transaction, businessId);
 			await transaction.deleteFrom("member").where("id", "=", id).execute();
 			await noteLostAccess(transaction, businessId, [userId]);
+			// Not ended, since their devices must still hand over unsent changes.
+			await transaction.updateTable("token").set({ handOverOnly: 1 }).where("userId", "=", userId).execute();
 		});
 		return reply.status(204).send();
 	});

@@ -46,6 +46,7 @@ export const lockBusiness = async (transaction: Db, businessId: string): Promise
 		.updateTable("business")
 		.set({ cursor: sql`cursor` })
 		.where("id", "=", businessId)
+		.where("deleted", "=", 0)
 		.returning("cursor")
 		.executeTakeFirst();
 	if (!business) throw new HttpError(403, "You do not belong to a business");

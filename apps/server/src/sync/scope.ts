@@ -15,7 +15,14 @@ export const hasLostAccess = async (db: Db, userId: string, businessId: string):
 
 /** A deleted business has none. */
 const epochOf = async (db: Db, businessId: string): Promise<string | undefined> =>
-	(await db.selectFrom("business").select("epoch").where("id", "=", businessId).executeTakeFirst())?.epoch;
+	(
+		await db
+			.selectFrom("business")
+			.select("epoch")
+			.where("id", "=", businessId)
+			.where("deleted", "=", 0)
+			.executeTakeFirst()
+	)?.epoch;
 
 /** A device that knew the books before a restore must offer them again before it pushes or pulls. */
 export const requireEpoch = ({ epoch }: Member, held: string | undefined): void => {
@@ -29,6 +36,12 @@ const RECOVERY_DAYS = 30;
 export const isRecovering = ({ epoch, restoredAt }: Member, now: number): boolean =>
 	epoch !== "" && now <= restoredAt + RECOVERY_DAYS * DAY_MS;
 
+export const memberRemoved = async (db: Db, businessId: string): Promise<HttpError> =>
+	new HttpError(403, "You are no longer a member of this business", {
+		code: "member-removed",
+		epoch: await epochOf(db, businessId),
+	});
+
 export const roleChanged = ({ epoch }: Member): HttpError =>
 	new HttpError(409, "Your role has changed", { code: "role-changed", epoch });
 
@@ -39,10 +52,7 @@ export const roleChanged = ({ epoch }: Member): HttpError =>
 export const requireScope = async (db: Db, userId: string, scope: string | undefined): Promise<Member> => {
 	const member = await findMember(db, userId);
 	if (scope !== undefined && businessOfScope(scope) !== member?.businessId) {
-		if (await hasLostAccess(db, userId, businessOfScope(scope))) {
-			const epoch = await epochOf(db, businessOfScope(scope));
-			throw new HttpError(403, "You are no longer a member of this business", { code: "member-removed", epoch });
-		}
+		if (await hasLostAccess(db, userId, businessOfScope(scope))) throw await memberRemoved(db, businessOfScope(scope));
 		throw new HttpError(403, "The server does not know you as a member of this business", { code: "not-a-member" });
 	}
 	if (!member) throw new HttpError(403, "You do not belong to a business");

@@ -12,7 +12,7 @@ export const email = z
 	.max(254, "Use at most 254 characters")
 	.pipe(z.email("Enter an email address, such as name@example.com"));
 
-const password = storableText.max(200, "Use at most 200 characters");
+export const password = storableText.max(200, "Use at most 200 characters");
 export const newPassword = password.min(8, "Use at least 8 characters");
 
 export const signUpRequest = z.object({ email, password: newPassword });
@@ -39,10 +39,20 @@ export const accountReply = z.object({
 	passwordState,
 	membership: membership.nullable(),
 	format: serverFormat,
+	/** Set when the token is from before a removal. Anything but a hand-over needs a new sign-in. */
+	handOverOnly: z.boolean().optional(),
 });
 
+export const BUSINESS_ID_PREFIX = 18;
+
+/** Gives only the first half of a business's id, so that a server which says yes to everything proves nothing. */
+export const proofRequest = z.object({ idPrefix: storableText.length(BUSINESS_ID_PREFIX) });
+
+/** The SHA-256 of the whole id, in hex; null from a server that does not hold the business. */
+export const proofReply = z.object({ idDigest: z.string().nullable() });
+
 /** The refusals that a device acts on. */
-export type RefusalCode = "member-removed" | "role-changed" | "restored" | "not-a-member";
+export type RefusalCode = "signed-out" | "member-removed" | "role-changed" | "restored" | "not-a-member";
 
 export const errorReply = z.object({
 	message: z.string(),

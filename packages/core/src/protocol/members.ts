@@ -36,8 +36,6 @@ export const membersReply = z.object({
 	members: z.array(listed.extend({ userId: field.id, email: z.string(), joinedAt: z.number() })),
 });
 
-export const deleteBusinessRequest = z.object({ name: field.name });
-
 /** Nobody can see, or type, how a name's spaces and accents were stored. */
 export const isSameName = (typed: string, name: string): boolean => {
 	const plain = (text: string): string => text.normalize("NFC").replace(/\s+/g, " ").trim();
