@@ -215,6 +215,7 @@ export const sampleDirect = async (desk: Desk): Promise<DirectFields> => {
 		...move,
 		qty: random.pick([qty, 0]),
 		amount: random.between(0, 2000_00),
+		slipNo: random.pick(["", desk.text()]),
 		...(random.chance(0.5)
 			? { workLogId: await desk.idOf("workLog") }
 			: { date, machineId: await maybe(desk, "machine"), siteId: await desk.idOf("site") }),

@@ -143,7 +143,7 @@ const ofMoves = (where: Sql, { columns, ...source }: Described): PostingSource =
 	},
 });
 
-const ON_ACCOUNT = { partyId: "move.vendorId", qty: "move.qty" };
+const ON_ACCOUNT = { partyId: "move.vendorId", qty: "move.qty", remark: "move.slipNo" };
 
 const PAYMENT_KINDS = { worker: "wagePayment", client: "clientPayment", vendor: "vendorPayment" } as const;
 const WITH_REFERENCE = "concat_ws(' · ', nullif(method, ''), nullif(reference, ''))";
@@ -171,7 +171,7 @@ const SOURCES: PostingSource[] = [
 	ofMoves("stockLedger.type = 'direct' and fromClient", {
 		type: "supplied",
 		account: "client",
-		columns: { partyId: clientOf("stockLedger.siteId"), owed: "-cost" },
+		columns: { partyId: clientOf("stockLedger.siteId"), owed: "-cost", remark: "move.slipNo" },
 	}),
 	ofMoves(sql`stockLedger.type in ('in', 'direct') and +move.vendorId is not null and ${IS_NOT_AFTER_BILL}`, {
 		type: "supplied",

@@ -37,7 +37,7 @@ const describe = (posting: NamedPosting): string => {
 	const { itemName, qty, unit, remark } = posting;
 	const title = posting.log ? JOB_TYPES[posting.log.jobType] : titleOfPosting(posting);
 	if (posting.type === "bill") return `${title} ${remark}`.trim();
-	const slip = posting.log && remark ? `Slip ${remark}` : remark;
+	const slip = (posting.log || posting.kind === "stockMove") && remark ? `Slip ${remark}` : remark;
 	return [title, itemName, qty && unit && formatQuantity(qty, unit), slip].filter(Boolean).join(" · ");
 };
 

@@ -22,6 +22,7 @@ interface MoveBasics {
 	itemId: string;
 	qty: Thousandths;
 	note: string;
+	slipNo?: string;
 }
 
 export type Price = { unitCost: TenThousandths } | { amount: Cents };

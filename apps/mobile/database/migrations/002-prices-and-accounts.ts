@@ -54,5 +54,6 @@ export const pricesAndAccounts: string[] = [
 	addField("stockMove", "vendorId", "text"),
 	addField("stockMove", "fromClient", FLAG),
 	addField("stockMove", "afterCount", FLAG),
+	addField("stockMove", "slipNo", "text not null"),
 	sparseIndex("stockMove", "vendorId"),
 ];

@@ -30,6 +30,8 @@ const moveFields = stamped.extend({
 	/** 0 on a direct move whose quantity nobody knows. */
 	qty: field.quantity,
 	...options,
+	/** The number on the paper that came with it. */
+	slipNo: field.label.default(""),
 	note: field.note,
 });
 
