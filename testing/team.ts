@@ -111,5 +111,10 @@ export const openTeam = async () => {
 				rows[name] = await server.db.selectFrom(name).selectAll().execute();
 			return rows;
 		},
+		/** The same without the watermarks, which even a push that writes no record moves. */
+		async everyRowButWatermarks() {
+			const { watermark, business, ...rows } = await this.everyRow();
+			return { ...rows, business: business.map(({ watermark, ...row }) => row) };
+		},
 	};
 };

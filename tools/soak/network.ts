@@ -90,7 +90,7 @@ export const networkFor = (
 			}),
 		handOver: (request) => carry("other", () => server.call(person, "POST", "/sync/hand-over", request)),
 		upload: () => Promise.reject(new Error("The soak takes no photos")),
-		offerAgain: () => Promise.reject(new Error("The soak restores no backup")),
+		resend: () => Promise.reject(new Error("The soak restores no backup")),
 		account: () => carry("other", async () => accountReply.parse(await server.call(person, "GET", "/account"))),
 	};
 };

@@ -58,6 +58,8 @@ export interface ProgressRow {
 	unreadConflicts: number;
 	/** Changes when the server is restored. Null until the first pull. */
 	epoch: string | null;
+	/** The server's latest that the device has heard of, by a pull or a push. Empty until then. */
+	watermark: string;
 	membersUnconfirmed: boolean;
 }
 

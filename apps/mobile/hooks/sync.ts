@@ -25,6 +25,7 @@ export interface SyncState extends SyncStatus, UnsentCounts {
 export const useSync = create<SyncState>(() => ({
 	complete: null,
 	hasSynced: false,
+	isServerBehind: false,
 	pending: 0,
 	failed: 0,
 	unreadConflicts: 0,

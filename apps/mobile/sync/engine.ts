@@ -1,4 +1,4 @@
-import type { Account, ErrorReply, MemberRole, Outdated } from "@digbook/core";
+import type { Account, ErrorReply, MemberRole, Outdated, RefusalCode } from "@digbook/core";
 import { checkpointWal } from "@/database/connection";
 import type { Store } from "@/database/store";
 import { outdatedBy } from "./formats";
@@ -12,11 +12,16 @@ export const POLL_MS = 4000;
 const FIRST_RETRY_MS = 2000;
 const LONGEST_RETRY_MS = 60_000;
 
+/** The refusals of a restored server that does not let this device resend yet. */
+const WAITS_TO_RESEND: unknown[] = ["members-unconfirmed", "not-a-member"] satisfies RefusalCode[];
+
 export interface SyncStatus {
 	/** Why the last round failed; null if it did not. */
 	problem: { isOffline: boolean; message: string; code?: ErrorReply["code"]; outdated?: Outdated } | null;
 	/** Of a pull that takes several pages. */
 	progress: PullProgress | null;
+	/** The server has gone back in time, and may lack records that count as synced here. */
+	isServerBehind: boolean;
 }
 
 export interface EngineOptions {
@@ -43,22 +48,31 @@ export interface SyncEngine {
 
 /** Decides when to sync: after each save, every few seconds, and after a failure with backoff and jitter. */
 export const startEngine = (options: EngineOptions): SyncEngine => {
-	const { store, api, onStatus, pauseAfterSaveMs } = options;
+	const { store, api, pauseAfterSaveMs } = options;
 	const uploader = createUploader(store, api);
 	let [isStopped, isPolling, failures] = [false, true, 0];
 	let timer: ReturnType<typeof setTimeout> | undefined;
 	let pause: ReturnType<typeof setTimeout> | undefined;
 	let running = Promise.resolve();
 	let queued: Promise<void> | undefined;
+	let isServerBehind = false;
+
+	const onStatus = (status: Omit<SyncStatus, "isServerBehind">): void =>
+		options.onStatus({ ...status, isServerBehind });
 
 	const round = async (): Promise<void> => {
 		try {
-			await checkpointWal(store.db);
+			// It fails on a full device, which is when the outbox most needs to leave.
+			await checkpointWal(store.db).catch(() => {});
 			const result = await syncRound(store, api, {
 				onAccount: options.onAccount,
 				onProgress: (progress) => onStatus({ problem: null, progress }),
+				onServerBehind(): void {
+					isServerBehind = true;
+					if (!isStopped) onStatus({ problem: null, progress: null });
+				},
 			});
-			failures = 0;
+			[failures, isServerBehind] = [0, false];
 			if (isStopped) return;
 			isStopped = result === "removed";
 			if (result === "removed") options.onRemoved();
@@ -69,6 +83,7 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 			failures += 1;
 			if (isStopped) return;
 			const { status, reply } = error instanceof ApiError ? error : ({} as Partial<ApiError>);
+			isServerBehind ||= WAITS_TO_RESEND.includes(reply?.code);
 			const message = error instanceof Error ? error.message : String(error);
 			if (status === 401) options.onSignedOut();
 			onStatus({

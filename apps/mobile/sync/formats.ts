@@ -34,9 +34,9 @@ export const checkingFormat = (api: SyncApi): CheckedApi => {
 	return {
 		...api,
 		checkFormat,
-		push: (changes) => checkFormat().then(() => api.push(changes)),
+		push: (changes, watermark) => checkFormat().then(() => api.push(changes, watermark)),
 		handOver: (changes) => checkFormat().then(() => api.handOver(changes)),
-		offerAgain: (offer) => checkFormat().then(() => api.offerAgain(offer)),
+		resend: (records, watermark) => checkFormat().then(() => api.resend(records, watermark)),
 		upload: (query, photo) => checkFormat().then(() => api.upload(query, photo)),
 	};
 };

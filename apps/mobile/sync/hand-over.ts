@@ -1,4 +1,4 @@
-import { FORMAT } from "@digbook/core";
+import { type ErrorReply, FORMAT } from "@digbook/core";
 import { clearBooks } from "@/database/accepted";
 import { commit, type Store } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
@@ -14,10 +14,11 @@ export const handOverAndClear = async (
 	store: Store,
 	api: SyncApi,
 	nextScope: string,
-	epoch?: string,
+	{ epoch, rolledBack }: ErrorReply,
 ): Promise<void> => {
 	const { scope, epoch: heldEpoch } = await unsentRepository.progress(store.db);
-	if (epoch && heldEpoch !== null && epoch !== heldEpoch) await resendAccepted(store, api, { epoch, handOver: true });
+	if (epoch !== undefined && heldEpoch !== null && (rolledBack || epoch !== heldEpoch))
+		await resendAccepted(store, api, { epoch, handOver: true });
 	for (let isCleared = false; !isCleared;) {
 		const lastSent = await sendOutbox(
 			store.db,

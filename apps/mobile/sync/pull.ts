@@ -38,17 +38,18 @@ const fetchAfter = async (store: Store, api: SyncApi, held: ProgressRow): Promis
 		scope: held.scope,
 		format: FORMAT,
 		epoch: held.epoch ?? undefined,
+		watermark: held.watermark,
 		digest: held.digest ?? undefined,
 	});
 	requireUnderstood(page);
 	const clockOffset = clockOffsetFrom(page.now, askedAt, store.deviceNow(), held.clockOffset);
 	store.setClockOffset(clockOffset);
-	const { cursor, epoch, membersUnconfirmed, unreadConflicts, remaining } = page;
+	const { cursor, epoch, watermark, membersUnconfirmed, unreadConflicts, remaining } = page;
 	const [digest, complete] = [page.digest ?? held.digest, held.complete || remaining === 0];
 	return {
 		page,
 		held,
-		next: { ...held, cursor, epoch, membersUnconfirmed, unreadConflicts, clockOffset, digest, complete },
+		next: { ...held, cursor, epoch, watermark, membersUnconfirmed, unreadConflicts, clockOffset, digest, complete },
 	};
 };
 

@@ -35,8 +35,8 @@ describe("an edit from a fast clock, by a device that has not pulled since, give
 
 	test.each([
 		["in the backup", true, () => [stale]],
-		["offered before it", false, () => [current, stale]],
-		["offered after it", false, () => [stale, current]],
+		["resent before it", false, () => [current, stale]],
+		["resent after it", false, () => [stale, current]],
 	])("that is %s", async (_name, isBackedUp, devices) => {
 		if (isBackedUp) await backUp(team.server.db, path);
 		const owner = await restoreAndConfirm();
@@ -81,12 +81,12 @@ describe("a write from a slow clock comes back", () => {
 	});
 });
 
-test("an offer that times out is halved", async () => {
+test("a resend that times out is halved", async () => {
 	await team.owner.put(...[1, 2, 3, 4].map((number) => created("expense", `expense${number}`)));
 	const device = await team.owner.openDevice();
 	const owner = await restoreAndConfirm();
 	const api = owner.api();
-	const offerAgain = (offer) => (offer.records.length > 2 ? Promise.reject(new TimeoutError()) : api.offerAgain(offer));
-	await syncRound(device.store, { ...api, offerAgain });
+	const resend = (request) => (request.records.length > 2 ? Promise.reject(new TimeoutError()) : api.resend(request));
+	await syncRound(device.store, { ...api, resend });
 	expect((await owner.records()).filter(({ kind }) => kind === "expense")).toHaveLength(4);
 });

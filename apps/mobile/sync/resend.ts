@@ -25,10 +25,10 @@ import type { SyncApi } from "./sync-api";
 /** With the longest notes, still under a push's limit in bytes. */
 const RECORDS_A_REQUEST = 500;
 
-type Offered = ResendRequest["records"];
+type Resent = ResendRequest["records"];
 
 /** The accepted versions among the rows after an id. One read, so that a save cannot come between row and shadow. */
-const readAccepted = (db: Db, kind: Kind, after: string): Promise<{ records: Offered; last?: string }> =>
+const readAccepted = (db: Db, kind: Kind, after: string): Promise<{ records: Resent; last?: string }> =>
 	db.transaction().execute(async (transaction) => {
 		const page = sql<
 			Stored<Kind>
@@ -48,43 +48,54 @@ const readAccepted = (db: Db, kind: Kind, after: string): Promise<{ records: Off
 		return { records, last: rows[rows.length - 1]?.id };
 	});
 
-const send = async (store: Store, api: SyncApi, offer: ResendRequest): Promise<void> => {
-	const { records } = offer;
-	if (records.length === 0) return;
+/** Each request names the watermark of the one before it, in case the server goes back again meanwhile. Returns the last. */
+const send = async (store: Store, api: SyncApi, request: ResendRequest, watermark: string): Promise<string> => {
+	const { records } = request;
+	if (records.length === 0) return watermark;
+
 	try {
-		const { refused } = await api.offerAgain(offer);
+		const reply = await api.resend(request, watermark);
 		// The app cannot be without a profile, and the next pull replaces it.
-		const absent = refused.filter(({ kind }) => kind !== "business");
+		const absent = reply.refused.filter(({ kind }) => kind !== "business");
 		if (absent.length > 0) await commit(store, (db) => adoptAbsent(db, absent));
+		return reply.watermark ?? watermark;
 	} catch (error) {
 		if (!(isTooLarge(error) || isTimeout(error)) || records.length === 1) throw error;
 		for (const half of chunks(records, Math.ceil(records.length / 2)))
-			await send(store, api, { ...offer, records: half });
+			watermark = await send(store, api, { ...request, records: half }, watermark);
+		return watermark;
 	}
 };
 
 /** A field member holds some records with fields blanked, and so does a promoted one until their first pull ends. */
-const isBlanked = ({ kind, record }: Offered[number]): boolean =>
+const isBlanked = ({ kind, record }: Resent[number]): boolean =>
 	typeof reachOf("field", kind) === "object" &&
 	!differsIn(fieldNamesOf(kind), record, redact("field", { kind, record } as Entry).record);
+
+const queuePhotosAgain = (db: Db): Promise<unknown> =>
+	db.updateTable("receipt").set({ syncState: "pending" }).where("syncState", "=", "synced").execute();
 
 const kindsToResend = (scope: string): Kind[] =>
 	scope === scopeOf(businessOfScope(scope), { role: "admin", workerId: null }) ? ALL_KINDS : ["checkIn"];
 
-/** Sends every version that the server once accepted, each kind after those that it refers to, and queues the photos again. */
+/**
+ * Sends every version that the server once accepted, each kind after those that it refers to. Returns the watermark
+ * that covers them.
+ */
 export const resendAccepted = async (
 	store: Store,
 	api: SyncApi,
 	request: Pick<ResendRequest, "epoch" | "handOver">,
-): Promise<void> => {
+): Promise<string> => {
 	const progress = await unsentRepository.progress(store.db);
+	let watermark = "";
 	const resendKind = async (kind: Kind, onlyDeleted = false): Promise<void> => {
 		for (let after: string | undefined = ""; after !== undefined;) {
 			const page = await readAccepted(store.db, kind, after);
 			const records = page.records
 				.filter(({ record }) => record.deleted || !onlyDeleted)
-				.filter((offered) => progress.complete || !isBlanked(offered));
-			await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records });
+				.filter((resent) => progress.complete || !isBlanked(resent));
+			watermark = await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records }, watermark);
 			after = page.last;
 		}
 	};
@@ -92,19 +103,19 @@ export const resendAccepted = async (
 	// While its issues stand, a deleted log would bring its deleted machine back.
 	if (kinds.includes("stockMove")) await resendKind("stockMove", true);
 	for (const kind of kinds) await resendKind(kind);
-	await store.db.updateTable("receipt").set({ syncState: "pending" }).where("syncState", "=", "synced").execute();
+	if (request.handOver) await queuePhotosAgain(store.db);
+	return watermark;
 };
 
-/** The new epoch is stored last: until then the server refuses every push and pull, so an interrupted offer starts again. */
-export const offerAgain = async (store: Store, api: SyncApi, epoch: string): Promise<void> => {
-	await resendAccepted(store, api, { epoch });
-	await commit(store, async (db) => {
+/** From here the device pulls from the start, and sends its photos again. */
+export const storeEpoch = (store: Store, epoch: string, watermark: string): Promise<void> =>
+	commit(store, async (db) => {
 		const { complete } = await unsentRepository.progress(db);
 		// Blanked copies must not outlive the pull, which brings back all that the server has.
 		if (!complete)
 			for (const kind of ["machine", "site"] as const)
 				await db.deleteFrom(kind).where("syncState", "=", "synced").execute();
-		await db.updateTable("progress").set({ epoch, cursor: 0, digest: null }).execute();
+		await queuePhotosAgain(db);
+		await db.updateTable("progress").set({ epoch, watermark, cursor: 0, digest: null }).execute();
 		return new Set(["receipt", "progress"]);
 	});
-};

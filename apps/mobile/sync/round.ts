@@ -1,21 +1,23 @@
 import {
 	type Account,
 	businessOfScope,
+	type ErrorReply,
 	FORMAT,
 	isOffice,
 	type MemberRole,
-	type PushRequest,
+	type PushReply,
 	type RefusalCode,
 	scopeOf,
 } from "@digbook/core";
 import { adoptVerdicts, type QueuedRecord } from "@/database/accepted";
 import { commit, type Store } from "@/database/store";
+import type { ProgressRow } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox, type Settle } from "./batches";
 import { checkingFormat } from "./formats";
 import { FROM_THE_START, handOverAndClear } from "./hand-over";
 import { ApiError } from "./http";
-import { offerAgain } from "./resend";
+import { resendAccepted, storeEpoch } from "./resend";
 import { pullAll, type PullProgress } from "./pull";
 import { uploadReceipts } from "./receipts";
 import type { SyncApi } from "./sync-api";
@@ -24,13 +26,14 @@ export interface RoundListener {
 	onProgress?: (progress: PullProgress) => void;
 	/** The member's scope has changed, and the books have been made ready for the new one. */
 	onAccount?: (account: Account) => void;
+	/** The server turns out to lack what it once accepted. */
+	onServerBehind?: () => void;
 }
 
 /** The member's role, or "removed" once the books have been handed over and cleared. */
 export type RoundResult = MemberRole | "removed";
 
-const pushBatch = async (store: Store, api: SyncApi, request: PushRequest, rows: QueuedRecord[][]): Promise<Settle> => {
-	const { verdicts, echo } = await api.push(request);
+const settleBatch = (store: Store, { verdicts, echo, watermark }: PushReply, rows: QueuedRecord[][]): Settle => {
 	const settled = rows.flatMap((change, index) =>
 		change.map((row, position) => {
 			const verdict = verdicts[index]?.[position];
@@ -40,23 +43,50 @@ const pushBatch = async (store: Store, api: SyncApi, request: PushRequest, rows:
 	);
 	return () =>
 		commit(store, async (db) => {
+			if (watermark) await db.updateTable("progress").set({ watermark }).execute();
 			if (echo) await db.updateTable("progress").set({ cursor: echo.to }).where("cursor", "=", echo.from).execute();
 			return adoptVerdicts(db, settled);
 		});
 };
 
-const pushAll = (store: Store, api: SyncApi, scope: string, epoch: string | undefined): Promise<number> =>
-	sendOutbox(store.db, false, (changes, rows) => {
-		const request = { scope, format: FORMAT, epoch, changes };
+/**
+ * A device that cannot store a verdict, such as a full one, still sends the rest of its outbox. It stores no later
+ * verdict and fails the round, so the next round sends the same changes and hears their first verdicts again.
+ */
+const pushAll = async (
+	store: Store,
+	api: SyncApi,
+	{ scope, epoch, watermark }: Pick<ProgressRow, "scope" | "epoch" | "watermark">,
+): Promise<void> => {
+	let settled = Promise.resolve();
+	await sendOutbox(store.db, false, (changes, rows) => {
+		const request = { scope, format: FORMAT, epoch: epoch ?? undefined, changes };
 		api.preparePush?.(request);
-		return () => pushBatch(store, api, request, rows);
+		return async () => {
+			const reply = await api.push(request, watermark);
+			watermark = reply.watermark ?? watermark;
+			const settle = settleBatch(store, reply, rows);
+			return () => (settled = settled.then(settle)).catch(() => {});
+		};
 	});
+	await settled;
+};
+
+/** The new epoch is stored last: until then the server refuses every push and pull, so an interrupted resend starts again. */
+const enterEpoch = async (store: Store, api: SyncApi, scope: string, epoch: string): Promise<void> => {
+	const watermark = await resendAccepted(store, api, { epoch });
+	await storeEpoch(store, epoch, watermark).catch(async (error: unknown) => {
+		// A full device would otherwise never reach its outbox.
+		await pushAll(store, api, { scope, epoch, watermark });
+		throw error;
+	});
+};
 
 const changeScope = async (
 	store: Store,
 	api: SyncApi,
 	scope: string,
-	epoch: string | undefined,
+	refusal: ErrorReply,
 	{ onAccount }: RoundListener,
 ): Promise<void> => {
 	const account = await api.account();
@@ -74,7 +104,7 @@ const changeScope = async (
 			return new Set(["progress"]);
 		});
 	} else {
-		await handOverAndClear(store, api, nextScope, epoch);
+		await handOverAndClear(store, api, nextScope, refusal);
 	}
 	onAccount?.(account);
 };
@@ -91,19 +121,21 @@ const ACTED_ON = ["restored", "role-changed", "member-removed"] satisfies Refusa
 export const syncRound = async (store: Store, server: SyncApi, listener: RoundListener = {}): Promise<RoundResult> => {
 	const api = checkingFormat(server);
 	for (let attempt = 0; ; attempt++) {
-		const { scope, epoch } = await unsentRepository.progress(store.db);
+		const progress = await unsentRepository.progress(store.db);
+		const { scope } = progress;
 		try {
-			await pushAll(store, api, scope, epoch ?? undefined);
+			await pushAll(store, api, progress);
 			return await pullAll(store, api, listener.onProgress);
 		} catch (error) {
 			const reply = error instanceof ApiError ? error.reply : undefined;
 			const code = ACTED_ON.find((known) => known === reply?.code);
-			if (!code || attempt === MOST_SCOPE_CHANGES) throw error;
+			if (!reply || !code || attempt === MOST_SCOPE_CHANGES) throw error;
 			await api.checkFormat();
-			if (code === "restored") await offerAgain(store, api, reply?.epoch ?? "");
-			if (code === "role-changed") await changeScope(store, api, scope, reply?.epoch, listener);
+			if (code === "restored" || reply.rolledBack) listener.onServerBehind?.();
+			if (code === "restored") await enterEpoch(store, api, scope, reply.epoch ?? "");
+			if (code === "role-changed") await changeScope(store, api, scope, reply, listener);
 			if (code === "member-removed") {
-				await handOverAndClear(store, api, scope, reply?.epoch);
+				await handOverAndClear(store, api, scope, reply);
 				return "removed";
 			}
 		}

@@ -22,10 +22,10 @@ import { encodeAhead, queryString, request, type Server } from "./http";
 export interface SyncApi {
 	/** Does what it can of a push before its turn. */
 	preparePush?(changes: PushRequest): void;
-	push(changes: PushRequest): Promise<PushReply>;
+	push(changes: PushRequest, watermark?: string): Promise<PushReply>;
 	pull(query: PullQuery): Promise<PullReply>;
 	handOver(changes: PushRequest): Promise<unknown>;
-	offerAgain(offer: ResendRequest): Promise<ResendReply>;
+	resend(records: ResendRequest, watermark?: string): Promise<ResendReply>;
 	upload(query: UploadQuery, photo: Uint8Array): Promise<unknown>;
 	account(): Promise<Account>;
 }
@@ -41,10 +41,12 @@ const read = async <Reply>(schema: z.ZodType<Reply>, reply: Promise<unknown>): P
 
 export const syncApi = (server: Server): SyncApi => ({
 	preparePush: encodeAhead,
-	push: (changes) => read(pushReply, request(server, "POST", "/sync/push", changes)),
+	push: (changes, watermark) =>
+		read(pushReply, request(server, "POST", `/sync/push?${queryString({ watermark })}`, changes)),
 	pull: (query) => read(pageReply, request(server, "GET", `/sync/pull?${queryString(query)}`)),
 	handOver: (changes) => request(server, "POST", "/sync/hand-over", changes),
-	offerAgain: (offer) => read(resendReply, request(server, "POST", "/sync/offer-again", offer)),
+	resend: (records, watermark) =>
+		read(resendReply, request(server, "POST", `/sync/offer-again?${queryString({ watermark })}`, records)),
 	upload: (query, photo) => fileApi.upload(server, query, photo),
 	account: () => accountApi.account(server),
 });

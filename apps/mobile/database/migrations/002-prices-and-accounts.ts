@@ -17,6 +17,8 @@ const allowNull = (table: string, name: string, type: string): string[] => [
 const FLAG = "integer not null";
 
 export const pricesAndAccounts: string[] = [
+	"alter table progress add column watermark text not null default ''",
+
 	...allowNull("workLog", "hours", "integer"),
 	addField("workLog", "minutes", "integer"),
 	addField("workLog", "per", "text not null"),

@@ -4,12 +4,13 @@ import type { ReactElement } from "react";
 import { Row } from "@/components/Row";
 import { useSignedIn } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
-import { problemLabel } from "./problem-words";
+import { problemLabel, serverCopyLabel } from "./problem-words";
 
 export const SyncSettingsRows = (): ReactElement => {
 	const navigation = useNavigation();
 	const role = useSignedIn().account.membership?.role;
-	const { pending, failed, unreadConflicts, problem } = useSync();
+	const sync = useSync();
+	const { pending, failed, unreadConflicts, problem, isServerBehind } = sync;
 	return (
 		<>
 			<Row
@@ -18,7 +19,9 @@ export const SyncSettingsRows = (): ReactElement => {
 				facts={[
 					failed > 0 && `${failed} refused`,
 					pending > 0 && `${pending} pending`,
-					problem?.outdated ? problemLabel(problem) : pending + failed === 0 && "Everything is on the server",
+					problem?.outdated
+						? problemLabel(problem)
+						: (pending + failed === 0 || isServerBehind) && serverCopyLabel(sync),
 				]}
 				onPress={() => navigation.navigate("Unsent")}
 			/>

@@ -3,7 +3,7 @@ import { ListPage } from "@/components/ListPage";
 import { Note } from "@/components/Note";
 import { useUnsentReceipts } from "@/hooks/receipts";
 import { useSync, useUnsent } from "@/hooks/sync";
-import { problemSentence } from "./problem-words";
+import { problemSentence, serverCopyLabel } from "./problem-words";
 import { UnsentReceiptRow } from "./UnsentReceiptRow";
 import { UnsentRecordRow } from "./UnsentRecordRow";
 
@@ -14,6 +14,7 @@ const refusedFirst = <Unsent extends { failure: string | null }>(all: Unsent[]):
 
 export const UnsentScreen = (): ReactElement => {
 	const { problem, syncNow } = useSync();
+	const serverCopy = useSync(serverCopyLabel);
 	const [records, receipts] = [useUnsent(), useUnsentReceipts()];
 	return (
 		<ListPage
@@ -27,7 +28,7 @@ export const UnsentScreen = (): ReactElement => {
 			empty={{
 				icon: "cloud-check-outline",
 				// A server of another format may be an older copy, which lacks what counts as sent here.
-				title: problem?.outdated ? "No changes are waiting" : "Everything is on the server",
+				title: problem?.outdated ? "No changes are waiting" : serverCopy,
 				prompt: "Changes made without a signal stand here until they are sent.",
 			}}
 			renderRow={(row) => ("seq" in row ? <UnsentRecordRow row={row} /> : <UnsentReceiptRow receipt={row} />)}

@@ -1,5 +1,7 @@
 import { OUTDATED, type Outdated } from "@digbook/core";
+import type { SyncState } from "@/hooks/sync";
 import type { SyncStatus } from "@/sync/engine";
+import { type ServerCopy, serverCopyOf } from "@/sync/server-copy";
 
 type Problem = NonNullable<SyncStatus["problem"]>;
 
@@ -18,3 +20,15 @@ export const problemSentence = ({ isOffline, outdated, message }: Problem): stri
 		: isOffline
 			? "No connection to the server."
 			: message;
+
+const SERVER_COPY: Record<ServerCopy, string> = {
+	whole: "Everything is on the server",
+	behind: "Server restored: some work may be only on this device",
+	unchecked: "Not checked with the server just now",
+};
+
+/** What the server has of the records that are neither pending nor refused. */
+export const serverCopyLabel = (sync: SyncState): string =>
+	serverCopyOf(sync) === "whole" && sync.membersUnconfirmed
+		? "Work on other devices waits until the members are confirmed"
+		: SERVER_COPY[serverCopyOf(sync)];

@@ -73,6 +73,11 @@ const SIGN_INS = [
 
 const PRICES_AND_ACCOUNTS = [
 	...SIGN_INS,
+	`alter table business add column watermark text not null default ''`,
+	`alter table business add column "restoredTo" bigint not null default 0`,
+	`update business set "restoredTo" = (
+		select coalesce(max(cursor), 0) from record where "businessId" = business.id and cursor < business."restoredAt")`,
+	`create table watermark (${OF_BUSINESS}, id text not null, primary key ("businessId", id))`,
 	`alter table record add column "helperId" text`,
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
 ];

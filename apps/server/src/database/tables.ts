@@ -45,6 +45,10 @@ export interface BusinessRow {
 	/** Random after each restore, and empty before the first. */
 	epoch: Generated<string>;
 	restoredAt: Generated<number>;
+	/** The cursor of the last write that the restored copy held. */
+	restoredTo: Generated<number>;
+	/** Of the latest write of any sort; empty until the first of an epoch. */
+	watermark: Generated<string>;
 	/** Set by a restore, until an admin confirms the member list. */
 	membersUnconfirmed: Generated<0 | 1>;
 	/** Set from its deletion until the last of its rows has been purged. */
@@ -94,6 +98,8 @@ export interface Tables extends SyncTables {
 	signInCode: SignInCodeRow;
 	throttle: ThrottleRow;
 	business: BusinessRow;
+	/** Each watermark that a business has had in its epoch. */
+	watermark: { businessId: string; id: string };
 	member: MemberRow;
 	invite: InviteRow;
 	formerMember: FormerMemberRow;

@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import { hasPower, type Power, type RoleAssignment } from "@digbook/core";
 import { sql } from "kysely";
 import type { Db } from "../database/tables";
@@ -9,7 +10,9 @@ export interface Member extends RoleAssignment {
 	userId: string;
 	conflictsRead: number;
 	epoch: string;
+	watermark: string;
 	restoredAt: number;
+	restoredTo: number;
 	membersUnconfirmed: 0 | 1;
 }
 
@@ -18,7 +21,7 @@ export const findMember = (db: Db, userId: string): Promise<Member | undefined> 
 		.selectFrom("member")
 		.innerJoin("business", "business.id", "member.businessId")
 		.select(["member.id", "businessId", "userId", "role", "workerId", "conflictsRead"])
-		.select(["epoch", "restoredAt", "membersUnconfirmed"])
+		.select(["epoch", "watermark", "restoredAt", "restoredTo", "membersUnconfirmed"])
 		.where("userId", "=", userId)
 		.executeTakeFirst();
 
@@ -28,6 +31,7 @@ export const requireConfirmed = ({ role, membersUnconfirmed }: Member): void => 
 		throw new HttpError(
 			403,
 			"The server was restored from a backup. Sync resumes once an owner has confirmed the members.",
+			{ code: "members-unconfirmed" },
 		);
 };
 
@@ -40,16 +44,17 @@ export const requireMember = async (db: Db, userId: string, power?: Power): Prom
 	return member;
 };
 
-/** Holds the business's row until the transaction ends, so that its writes take turns. Returns its cursor. */
+/** Holds the business's row until the transaction ends, so that its writes take turns, each with a new watermark. Returns its cursor. */
 export const lockBusiness = async (transaction: Db, businessId: string): Promise<number> => {
 	const business = await transaction
 		.updateTable("business")
-		.set({ cursor: sql`cursor` })
+		.set({ watermark: sql`cast(cursor as text) || ${`.${randomUUID()}`}` })
 		.where("id", "=", businessId)
 		.where("deleted", "=", 0)
-		.returning("cursor")
+		.returning(["cursor", "watermark"])
 		.executeTakeFirst();
 	if (!business) throw new HttpError(403, "You do not belong to a business");
+	await transaction.insertInto("watermark").values({ businessId, id: business.watermark }).execute();
 	return business.cursor;
 };
 

@@ -13,7 +13,7 @@ beforeAll(async () => {
 afterAll(() => team.server.close());
 
 /** A verdict is remembered even for a refusal, so that table may grow. */
-const books = async () => ({ ...(await team.everyRow()), change: undefined });
+const books = async () => ({ ...(await team.everyRowButWatermarks()), change: undefined });
 
 const SAMPLES = [
 	...ALL_KINDS.map((kind) => [kind, {}]),

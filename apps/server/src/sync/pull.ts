@@ -20,7 +20,8 @@ import type { Db, Tables } from "../database/tables";
 import type { Member } from "../members/membership";
 import type { Services } from "../services";
 import { countUnread } from "./conflict-log";
-import { requireEpoch, requireScope, roleChanged } from "./scope";
+import { currentWatermark, requireSameBooks } from "./rollback";
+import { roleChanged } from "./scope";
 import { findStored } from "./server-books";
 
 type Pulled = PullReply["records"][number];
@@ -105,9 +106,9 @@ const fieldPage = async (db: Db, member: Member, { since, digest: held }: PullQu
 };
 
 /** Returns the reply as JSON text. */
-export const pull = async ({ db, now }: Services, userId: string, query: PullQuery): Promise<string> => {
-	const member = await requireScope(db, userId, query.scope);
-	requireEpoch(member, query.epoch);
+export const pull = async (services: Services, userId: string, query: PullQuery): Promise<string> => {
+	const { db, now } = services;
+	const member = await requireSameBooks(services, userId, query);
 	if (query.scope !== undefined && query.scope !== scopeOf(member.businessId, member)) throw roleChanged(member);
 	const { records, ...page } = isOffice(member.role)
 		? await officePage(db, member, query.since)
@@ -119,6 +120,7 @@ export const pull = async ({ db, now }: Services, userId: string, query: PullQue
 		role: member.role,
 		unreadConflicts,
 		epoch: member.epoch,
+		watermark: records === "" ? member.watermark : await currentWatermark(db, member.businessId),
 		membersUnconfirmed: member.membersUnconfirmed === 1,
 		...page,
 	};

@@ -20,9 +20,9 @@ describe("a repeated change", () => {
 		const change = changeOf(edited(await machine(), { hourlyRate: 60_00 }));
 		await owner.send(change);
 		await manager.put(edited(await machine(), { hourlyRate: 70_00 }));
-		const before = await team.everyRow();
+		const before = await team.everyRowButWatermarks();
 		expect(await owner.send(change)).toEqual([[ACCEPTED]]);
-		expect(await team.everyRow()).toEqual(before);
+		expect(await team.everyRowButWatermarks()).toEqual(before);
 	});
 
 	test("is refused again, though its cause has gone", async () => {

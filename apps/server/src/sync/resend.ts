@@ -1,4 +1,4 @@
-import { chunks, groupBy, mayWrite, type ResendReply, type ResendRequest } from "@digbook/core";
+import { chunks, groupBy, isOffice, mayWrite, type ResendReply, type ResendRequest } from "@digbook/core";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Services } from "../services";
@@ -15,68 +15,56 @@ type ResentRecord = ResendRequest["records"][number];
 /** One that is no number is before nothing, so its record goes on to be refused. */
 const stampOf = ({ record: { updatedAt } }: ResentRecord): number => (typeof updatedAt === "number" ? updatedAt : NaN);
 
-/** What the server does not know yet, each as an edit of the stored record, or as its rival if that was edited since. */
+/** What the server does not know yet, each as an edit of the stored record, or in conflict with it if that was edited since. */
 const unknownToServer = async (db: Db, businessId: string, records: ResentRecord[]): Promise<IncomingRecord[]> => {
 	const rows = await loadStored(db, businessId, records);
-	return records.flatMap((offered) => {
-		const row = rows.get(keyOf(offered));
-		if (!row) return { ...offered, base: null };
-		if (row.version === offered.version || stampOf(offered) <= (row.priorStamp ?? -1)) return [];
-		return { ...offered, base: JSON.parse(row.data).updatedAt === row.priorStamp ? row.version : null };
+	return records.flatMap((resent) => {
+		const row = rows.get(keyOf(resent));
+		if (!row) return { ...resent, base: null };
+		if (row.version === resent.version || stampOf(resent) <= (row.priorStamp ?? -1)) return [];
+		const stored = JSON.parse(row.data);
+		// A check-out can come back before the rollback is reported, when its check-in has no prior stamp yet.
+		const isCheckOut = resent.kind === "checkIn" && !stored.deleted && !stored.checkOutAt && resent.record.checkOutAt;
+		return { ...resent, base: stored.updatedAt === row.priorStamp || isCheckOut ? row.version : null };
 	});
 };
 
-const notePriorStamps = async ({ transaction, member, now }: PushContext, offers: IncomingRecord[]): Promise<void> => {
-	for (const offer of offers) {
+const notePriorStamps = async ({ transaction, member, now }: PushContext, records: IncomingRecord[]): Promise<void> => {
+	for (const resent of records) {
 		await transaction
 			.updateTable("record")
-			.set({ priorStamp: Math.min(stampOf(offer), now) })
-			.where((where) => where.and({ businessId: member.businessId, kind: offer.kind, id: offer.record.id }))
+			.set({ priorStamp: Math.min(stampOf(resent), now) })
+			.where((where) => where.and({ businessId: member.businessId, kind: resent.kind, id: resent.record.id }))
 			.execute();
 	}
 };
 
-/** What the backup lacks cannot have arrived before the backup's last write. */
-const earliestArrival = async ({ transaction, member, now }: PushContext): Promise<number> => {
-	if (!isRecovering(member, now)) return now;
-	const last = await transaction
-		.selectFrom("record")
-		.select("cursor")
-		.where("businessId", "=", member.businessId)
-		.where("cursor", "<", member.restoredAt)
-		.orderBy("cursor", "desc")
-		.limit(1)
-		.executeTakeFirst();
-	return last?.cursor ?? 0;
-};
-
-/** Halves the offers until each fault stands alone. Returns the refused ones. */
-const applyResent = async (context: PushContext, offers: IncomingRecord[]): Promise<IncomingRecord[]> => {
-	if (Array.isArray(await tryTogether(context, offers))) {
-		await notePriorStamps(context, offers);
+/** Halves the records until each fault stands alone. Returns the refused ones. */
+const applyResent = async (context: PushContext, records: IncomingRecord[]): Promise<IncomingRecord[]> => {
+	if (Array.isArray(await tryTogether(context, records))) {
+		await notePriorStamps(context, records);
 		return [];
 	}
-	if (offers.length === 1) return offers;
+	if (records.length === 1) return records;
 	const refused: IncomingRecord[] = [];
-	for (const half of chunks(offers, Math.ceil(offers.length / 2))) refused.push(...(await applyResent(context, half)));
+	for (const half of chunks(records, Math.ceil(records.length / 2)))
+		refused.push(...(await applyResent(context, half)));
 	return refused;
 };
 
-/** Takes back what the server had accepted before a restore. Whatever loses or is refused goes to the conflict log. */
-export const offerAgain = (
-	services: Services,
-	userId: string,
-	{ records, ...held }: ResendRequest,
-): Promise<ResendReply> =>
+/** Accepts again what the server had accepted before a restore. Whatever loses or is refused goes to the conflict log. */
+export const resend = (services: Services, userId: string, { records, ...held }: ResendRequest): Promise<ResendReply> =>
 	withPushContext(services, userId, held, async (context) => {
 		const { transaction, member, now } = context;
-		if (member.epoch === "") throw new HttpError(409, "These books have not been restored");
+		// A field device resends after a rollback that no office device has reported.
+		if (member.epoch === "" && isOffice(member.role)) throw new HttpError(409, "These books have not been restored");
 		const allowed = records.filter(({ kind, record }) => mayWrite(member, kind, record));
-		const offers = await unknownToServer(transaction, member.businessId, allowed);
+		const lacking = await unknownToServer(transaction, member.businessId, allowed);
 		const refused: IncomingRecord[] = [];
-		const accepted = { from: await earliestArrival(context), by: member.restoredAt };
+		// What the backup lacks cannot have arrived before the backup's last write.
+		const accepted = { from: isRecovering(member, now) ? member.restoredTo : now, by: member.restoredAt };
 		// What is stamped after the restore cannot have been accepted before it, and gets no allowance.
-		for (const [isPrior, alike] of groupBy(offers, (offer) => stampOf(offer) <= member.restoredAt))
+		for (const [isPrior, alike] of groupBy(lacking, (resent) => stampOf(resent) <= member.restoredAt))
 			refused.push(
 				...(await applyResent({ ...context, isPiecemeal: true, accepted: isPrior ? accepted : undefined }, alike)),
 			);
@@ -85,7 +73,7 @@ export const offerAgain = (
 		return { refused: refused.map(({ kind, record: { id } }) => ({ kind, id })) };
 	});
 
-/** For a member who has lost access since: the news goes to the conflict log, and only once. */
+/** For a member who has lost access since: what the server lacks goes to the conflict log, and only once. */
 export const handOverResent = (
 	{ db, now }: Services,
 	userId: string,
@@ -94,8 +82,8 @@ export const handOverResent = (
 	db.transaction().execute(async (transaction) => {
 		const businessId = await lockFormerScope(transaction, userId, scope, now());
 		if (businessId) {
-			const news = await unknownToServer(transaction, businessId, records);
-			const changes = news.map((offer) => ({ id: `${offer.version} ${keyOf(offer)}`, records: [offer] }));
+			const lacking = await unknownToServer(transaction, businessId, records);
+			const changes = lacking.map((resent) => ({ id: `${resent.version} ${keyOf(resent)}`, records: [resent] }));
 			await logUnsettled(transaction, { businessId, userId }, changes, now());
 		}
 		return { refused: [] };

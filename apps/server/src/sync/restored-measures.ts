@@ -2,11 +2,12 @@ import { byId, differsIn, isOffice, type RecordOf, recordSchemas } from "@digboo
 import type { IncomingRecord, PushContext } from "./judge";
 import { findStored, serverBooks } from "./server-books";
 
-const MEASURE = ["siteId", "distanceM", "verified"];
+const MEASURE = ["siteId", "distanceM", "verified", "late"];
 
 /**
- * A check-in that came back before its site was measured against the base. The office's copy has the measure from
- * before the restore. Putting that back is no edit, so the version stays and a waiting check-out meets no conflict.
+ * A check-in that came back before its site was measured against the base, and one that came back before a rollback was
+ * reported may count as late. The office's copy has the first measure. Putting that back is no edit, so the version
+ * stays and a waiting check-out meets no conflict.
  */
 export const restoreMeasures = async (
 	{ transaction, member, nextCursor }: PushContext,
@@ -20,10 +21,13 @@ export const restoreMeasures = async (
 	for (const { id, data, version, authorId } of rows) {
 		const stored: RecordOf<"checkIn"> = JSON.parse(data);
 		const copy = copies.get(id);
-		if (!copy || !differsIn(MEASURE, copy, stored) || differsIn(["checkInLat", "checkInLng"], copy, stored)) continue;
+		if (!copy || differsIn(["checkInLat", "checkInLng"], copy, stored)) continue;
 		const { siteId, distanceM, verified } = copy;
+		const measured = { ...stored, siteId, distanceM, verified, late: stored.late && copy.late };
+		if (!differsIn(MEASURE, measured, stored)) continue;
+
 		const books = serverBooks(transaction, member.businessId, () => ({ cursor: nextCursor(), version, authorId }));
 		if (siteId !== null && (await books.find("site", [siteId])).length === 0) continue;
-		await books.put([{ kind: "checkIn", record: { ...stored, siteId, distanceM, verified } }]);
+		await books.put([{ kind: "checkIn", record: measured }]);
 	}
 };

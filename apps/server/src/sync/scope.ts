@@ -24,10 +24,12 @@ const epochOf = async (db: Db, businessId: string): Promise<string | undefined> 
 			.executeTakeFirst()
 	)?.epoch;
 
-/** A device that knew the books before a restore must offer them again before it pushes or pulls. */
+export const restored = (epoch: string): HttpError =>
+	new HttpError(409, "The server was restored from a backup", { code: "restored", epoch });
+
+/** A device that knew the books before a restore must resend them before it pushes or pulls. */
 export const requireEpoch = ({ epoch }: Member, held: string | undefined): void => {
-	if (held !== undefined && held !== epoch)
-		throw new HttpError(409, "The server was restored from a backup", { code: "restored", epoch });
+	if (held !== undefined && held !== epoch) throw restored(epoch);
 };
 
 const RECOVERY_DAYS = 30;

@@ -4,6 +4,7 @@ import {
 	conflictsReply,
 	resendReply,
 	resendRequest,
+	watermarkQuery,
 	PUSH_LIMITS,
 	pullQuery,
 	pullReply,
@@ -15,9 +16,10 @@ import type { Routes } from "../services";
 import { markRead, readConflicts } from "./conflict-log";
 import { requireFormat } from "./format";
 import { handOver } from "./hand-over";
-import { handOverResent, offerAgain } from "./resend";
+import { handOverResent, resend } from "./resend";
 import { pull } from "./pull";
 import { push } from "./push";
+import { withWatermark } from "./rollback";
 
 export const syncRoutes: Routes = async (app, services) => {
 	const { db } = services;
@@ -25,10 +27,10 @@ export const syncRoutes: Routes = async (app, services) => {
 
 	app.post(
 		"/sync/push",
-		{ bodyLimit, schema: { body: pushRequest, response: { 200: pushReply } } },
-		({ caller, body }) => {
+		{ bodyLimit, schema: { querystring: watermarkQuery, body: pushRequest, response: { 200: pushReply } } },
+		({ caller, query, body }) => {
 			requireFormat(body);
-			return push(services, caller.userId, body);
+			return withWatermark(services, caller.userId, { ...body, ...query }, () => push(services, caller.userId, body));
 		},
 	);
 
@@ -45,10 +47,11 @@ export const syncRoutes: Routes = async (app, services) => {
 
 	app.post(
 		"/sync/offer-again",
-		{ bodyLimit, schema: { body: resendRequest, response: { 200: resendReply } } },
-		({ caller, body }) => {
+		{ bodyLimit, schema: { querystring: watermarkQuery, body: resendRequest, response: { 200: resendReply } } },
+		({ caller, query, body }) => {
 			requireFormat(body);
-			return (body.handOver ? handOverResent : offerAgain)(services, caller.userId, body);
+			if (body.handOver) return handOverResent(services, caller.userId, body);
+			return withWatermark(services, caller.userId, { ...body, ...query }, () => resend(services, caller.userId, body));
 		},
 	);
 

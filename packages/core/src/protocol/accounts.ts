@@ -52,7 +52,8 @@ export const proofRequest = z.object({ idPrefix: storableText.length(BUSINESS_ID
 export const proofReply = z.object({ idDigest: z.string().nullable() });
 
 /** The refusals that a device acts on. */
-export type RefusalCode = "signed-out" | "member-removed" | "role-changed" | "restored" | "not-a-member";
+export type RefusalCode =
+	"signed-out" | "member-removed" | "role-changed" | "restored" | "not-a-member" | "members-unconfirmed";
 
 export const errorReply = z.object({
 	message: z.string(),
@@ -62,6 +63,8 @@ export const errorReply = z.object({
 	code: z.string().optional(),
 	/** With "restored" or a loss of access: the epoch that the books now have. */
 	epoch: z.string().optional(),
+	/** With a loss of access: the server has forgotten something that this device saw. */
+	rolledBack: z.boolean().optional(),
 });
 
 export type Credentials = z.infer<typeof signInRequest>;

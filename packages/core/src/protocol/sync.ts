@@ -40,6 +40,12 @@ const countRecords = (changes: unknown): number =>
 /** Changes with each restore, and is empty before the first. */
 const epoch = storableText.max(100);
 
+/** Changes with each write to a business. A device names the last that it heard, which shows a server that has forgotten it. */
+const watermark = storableText.max(100);
+
+/** Not in the body, which a device zips before the reply to its last request has come. */
+export const watermarkQuery = z.object({ watermark: watermark.optional() });
+
 export const pushRequest = z.object({
 	epoch: epoch.optional(),
 	/** The scope that the device holds, so that its changes never reach other books. */
@@ -73,6 +79,7 @@ export const pushReply = z.object({
 	verdicts: z.array(z.array(verdict)),
 	/** Between these cursors lie only this push's records, exactly as sent, so their sender need not pull them. */
 	echo: z.object({ from: z.number(), to: z.number() }).optional(),
+	watermark: watermark.optional(),
 });
 
 /** Records that the server accepted before it was restored, with the versions that they had. */
@@ -84,17 +91,20 @@ export const resendRequest = z.object({
 	handOver: z.boolean().optional(),
 	records: z
 		.array(z.object({ kind, version: field.id, record: anyRecord }))
-		.max(PUSH_LIMITS.records, "An offer holds at most 2,000 records")
+		.max(PUSH_LIMITS.records, "A resend holds at most 2,000 records")
 		.refine(
 			(records) => new Set(records.map((each) => `${each.kind} ${each.record.id}`)).size === records.length,
-			"An offer holds each record once",
+			"A resend holds each record once",
 		),
 });
 
 /** These are in the conflict log now, and the device stops counting them. */
-export const resendReply = z.object({ refused: z.array(z.object({ kind, id: z.string() })) });
+export const resendReply = z.object({
+	refused: z.array(z.object({ kind, id: z.string() })),
+	watermark: watermark.optional(),
+});
 
-export const pullQuery = z.object({
+export const pullQuery = watermarkQuery.extend({
 	epoch: epoch.optional(),
 	since: z.coerce.number().int().min(0).default(0),
 	scope: scopeName.optional(),
@@ -110,6 +120,7 @@ export const pullReply = z.object({
 	role: oneOf(MEMBER_ROLES),
 	unreadConflicts: z.number(),
 	epoch,
+	watermark: watermark.default(""),
 	/** After a restore, until an admin confirms the member list. */
 	membersUnconfirmed: z.boolean(),
 	/** The `since` of the next pull. */
