@@ -76,7 +76,8 @@ export type Routes = {
 	ItemDetail: Detail;
 	ItemForm: Form;
 	MoveDetail: Detail;
-	PurchaseForm: Form<{ itemId: string; billId: string }>;
+	/** `qty` is text, as it would be typed. */
+	PurchaseForm: Form<{ itemId: string; billId: string; date: string; qty: string }>;
 	IssueForm: Form<{ itemId: string }>;
 	CountForm: Form<{ itemId: string }>;
 

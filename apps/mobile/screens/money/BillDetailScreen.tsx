@@ -83,7 +83,7 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 									grow
 									icon="plus"
 									label="Add a purchase"
-									onPress={() => navigation.navigate("PurchaseForm", { billId: id })}
+									onPress={() => navigation.navigate("PurchaseForm", { billId: id, date: bill.date })}
 								/>
 							</ActionRow>
 						)}

@@ -118,7 +118,7 @@ const BillFields = ({ form }: { form: Form }): ReactElement => {
 	);
 };
 
-const PurchaseForm = ({ existing, itemId, billId }: MoveFormProps): ReactElement => {
+const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): ReactElement => {
 	const { store, today } = useBooks();
 	const { money } = useMoney();
 	const writeDelivery = useWriteDelivery();
@@ -126,7 +126,11 @@ const PurchaseForm = ({ existing, itemId, billId }: MoveFormProps): ReactElement
 	const revealDay = useRevealDay("figures");
 	const form: Form = useEntryForm({
 		schema: purchaseSchema,
-		defaultValues: purchaseText(existing, { today, billId, line: emptyLine(store.newId(), itemId) }),
+		defaultValues: purchaseText(existing, {
+			date: given.date ?? today,
+			billId,
+			line: emptyLine(store.newId(), itemId, given.qty),
+		}),
 		fieldOf: purchaseFieldOf,
 		async onSave(delivery) {
 			const lowerBill = existing !== null && (await askAboutBill(existing.record.id, billedAs(delivery)));

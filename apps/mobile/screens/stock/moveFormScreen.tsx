@@ -7,6 +7,8 @@ import type { EditableMove } from "@/repositories/stock-moves";
 interface MoveFormParams extends FormParams {
 	itemId?: string;
 	billId?: string;
+	date?: string;
+	qty?: string;
 }
 
 export type MoveFormProps = MoveFormParams & { existing: EditableMove | null };

@@ -53,10 +53,10 @@ export type PurchaseText = z.input<typeof purchaseSchema>;
 export type LineText = PurchaseText["lines"][number];
 export type PurchaseForm = EntryForm<PurchaseText, Delivery>;
 
-export const emptyLine = (moveId: string, itemId = ""): LineText => ({
+export const emptyLine = (moveId: string, itemId = "", qty = ""): LineText => ({
 	moveId,
 	itemId,
-	qty: "",
+	qty,
 	priceBy: "unitCost",
 	price: "",
 });
@@ -86,11 +86,11 @@ const storedLine = ({ record: { id, itemId, qty, unitCost, amount } }: EditableM
 
 export const purchaseText = (
 	existing: EditableMove | null,
-	fresh: { today: Day; line: LineText; billId?: string },
+	fresh: { date: Day; line: LineText; billId?: string },
 ): PurchaseText => {
 	const billId = existing?.placed.vendorBillId ?? fresh.billId ?? "";
 	return {
-		date: existing?.placed.date ?? fresh.today,
+		date: existing?.placed.date ?? fresh.date,
 		note: existing?.record.note ?? "",
 		lines: [existing ? storedLine(existing) : fresh.line],
 		bill: { payment: billId ? "existingBill" : "spot", billId, vendorId: "", billNo: "", billAmount: "", dueDate: "" },
