@@ -31,7 +31,7 @@ describe("repricing", () => {
 		const before = await books.everyRow();
 		const notice = await buyAt96(march(5), { announceRepricing: true }).catch((error) => error);
 		expect(notice).toBeInstanceOf(RepricingNotice);
-		expect(notice.repricing).toEqual({ issues: { moves: 1, difference: 120_00 }, counts: { moves: 0, difference: 0 } });
+		expect(notice.repricing).toEqual({ issues: { moves: 1, difference: 120_00 }, counts: [] });
 		expect(await books.everyRow()).toEqual(before);
 	});
 

@@ -1,21 +1,9 @@
-import { countOf, formatMoney } from "@digbook/core";
 import type { Change } from "@/database/change";
-import type { Repriced, Repricing } from "@/database/derived/stock";
 import { RepricingNotice, save } from "@/database/save";
 import type { Db } from "@/database/tables";
+import { describeRepricing } from "@/documents/repricing-words";
 import { useBooks } from "./books";
 import { ask, Cancelled } from "./feedback";
-
-const describeRepricing = ({ issues, counts }: Repricing, currency: string): string => {
-	const describe = ({ moves, difference }: Repriced, noun: string): string[] => {
-		const change =
-			difference === 0
-				? "no change"
-				: `${formatMoney(Math.abs(difference), currency)} ${difference > 0 ? "more" : "less"}`;
-		return moves === 0 ? [] : [`This changes the cost of ${countOf(moves, noun)}: ${change} in total.`];
-	};
-	return [...describe(issues, "issue"), ...describe(counts, "count")].join("\n");
-};
 
 /** Turns a repository's write into a hook that saves it. A save that would reprice other stock moves asks first. */
 export const defineCommand = <Args extends unknown[], Result>(
@@ -29,7 +17,7 @@ export const defineCommand = <Args extends unknown[], Result>(
 				return await save(store, build, { announceRepricing: true });
 			} catch (error) {
 				if (!(error instanceof RepricingNotice)) throw error;
-				const message = describeRepricing(error.repricing, business.currency);
+				const message = await describeRepricing(store.db, error.repricing, business.currency);
 				if (!(await ask({ title: "Stock costs will change", message, answers: [{ label: "Go ahead", value: true }] })))
 					throw new Cancelled();
 				return save(store, build);

@@ -63,3 +63,52 @@ test("a count that moves to a later day is quoted without its old self", async (
 	});
 	expect(await storedChange(await books.update("stockMove", id, count))).toBe(-930_00);
 });
+
+describe("on a day with an end count of 190 L, where the books had 200 L", () => {
+	const choices = (date, type, lines) => stockQuoteRepository.countChoices(books.db, date, type, lines, []);
+	beforeEach(() => books.count(march(10), "end", 190_000));
+
+	test("a new issue has no answer, and each answer has its own difference and its own limit", async () => {
+		const line = dieselLine(200_000, "line");
+		expect(await choices(march(10), "out", [line])).toMatchObject([
+			{
+				afterCount: null,
+				before: { qtyChange: 190_000, left: 190_000, fits: true },
+				after: { qtyChange: -10_000, fits: false },
+			},
+		]);
+		expect((await quote(march(10), [{ ...line, afterCount: false }])).line.cost).toBe(18600_00);
+		expect((await quote(march(10), [{ ...line, afterCount: true }])).line).toMatchObject({
+			available: { qty: 190_000 },
+			cost: null,
+		});
+	});
+
+	test("a purchase after it adds to what was counted", async () => {
+		expect(await choices(march(10), "in", [dieselLine(500_000)])).toMatchObject([
+			{ before: { qtyChange: -510_000, left: 190_000 }, after: { qtyChange: -10_000, left: 690_000 } },
+		]);
+		await books.buy(march(10), 500_000, 45000_00, { afterCount: true });
+		expect((await quote(march(10), [dieselLine(0, "line")])).line.available.qty).toBe(690_000);
+	});
+
+	test("other days, start counts and lines with no quantity ask nothing", async () => {
+		await books.count(march(11), "start", 190_000);
+		expect(await choices(march(11), "out", [dieselLine(1_000)])).toEqual([]);
+		expect(await choices(march(10), "out", [dieselLine(0)])).toEqual([]);
+	});
+
+	test("an edit keeps its answer until its day changes, and a line added beside it is asked about alone", async () => {
+		await books.count(march(12), "end", 150_000);
+		const id = await books.issue(march(10), 40_000, { afterCount: true });
+		const edited = dieselLine(50_000, id);
+		expect((await quote(march(10), [edited], [id]))[id].available.qty).toBe(190_000);
+		expect(await choices(march(10), "out", [edited, dieselLine(10_000, "added")])).toMatchObject([
+			{ lines: [{ id }], afterCount: true },
+			{ lines: [{ id: "added" }], afterCount: null, before: { qtyChange: 0, left: 140_000 }, after: { left: 130_000 } },
+		]);
+		expect(await choices(march(12), "out", [edited])).toMatchObject([
+			{ afterCount: null, before: { qtyChange: 10_000 }, after: { qtyChange: -40_000, left: 100_000 } },
+		]);
+	});
+});

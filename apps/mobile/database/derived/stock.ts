@@ -8,6 +8,7 @@ import {
 	Refusal,
 	replayStock,
 	type StockState,
+	type Thousandths,
 	type Transition,
 	transitionsOf,
 } from "@digbook/core";
@@ -61,7 +62,7 @@ const COMPARED = Object.keys({
 	lastQty: true,
 } satisfies Record<Exclude<keyof StockLedgerRow, "itemId" | "date">, true>) as (keyof StockLedgerRow)[];
 
-type ComparedRow = [moveId: string, cost: Cents, ...rest: unknown[]];
+type ComparedRow = [moveId: string, cost: Cents, costedQty: Thousandths, ...rest: unknown[]];
 
 /** Each day's rows as one JSON text, which is far cheaper to read and compare than the rows. */
 const storedDays = async (db: Db, itemId: string, from: Day): Promise<Map<Day, string>> => {
@@ -130,25 +131,42 @@ export interface Repriced {
 	difference: Cents;
 }
 
-export interface Repricing {
-	issues: Repriced;
-	counts: Repriced;
+/** What a count found missing. A surplus is negative. */
+export interface Loss {
+	qty: Thousandths;
+	cost: Cents;
 }
 
-/** What replays would do to the cost of moves that the change itself did not write; null if nothing. */
+export interface AlteredCount {
+	itemId: string;
+	date: Day;
+	before: Loss;
+	after: Loss;
+}
+
+export interface Repricing {
+	issues: Repriced;
+	counts: AlteredCount[];
+}
+
+/** What replays would do to moves that the change itself did not write; null if nothing. */
 export const repricingOf = (replays: readonly ItemReplay[], transitions: readonly Transition[]): Repricing | null => {
 	const written = new Set(transitionsOf(transitions, "stockMove").map(({ after }) => after?.id));
-	const repricing: Repricing = { issues: { moves: 0, difference: 0 }, counts: { moves: 0, difference: 0 } };
-	for (const { replaced, rows } of replays) {
+	const issues: Repriced = { moves: 0, difference: 0 };
+	const counts: AlteredCount[] = [];
+	for (const { itemId, replaced, rows } of replays) {
 		const stored = [...replaced.values()].flatMap((text): ComparedRow[] => JSON.parse(text));
-		const oldCosts = new Map(stored.map(([moveId, cost]) => [moveId, cost]));
-		for (const { moveId, type, cost } of rows) {
-			const difference = cost - (oldCosts.get(moveId) ?? cost);
-			if (difference === 0 || written.has(moveId)) continue;
-			const tally = type === "count" ? repricing.counts : repricing.issues;
-			tally.moves += 1;
-			tally.difference += difference;
+		const old = new Map(stored.map(([moveId, cost, qty]) => [moveId, { qty, cost }]));
+		for (const { moveId, type, date, cost, costedQty: qty } of rows) {
+			const before = old.get(moveId);
+			if (!before || written.has(moveId) || (before.cost === cost && before.qty === qty)) continue;
+			if (type === "count") {
+				counts.push({ itemId, date, before, after: { qty, cost } });
+			} else {
+				issues.moves += 1;
+				issues.difference += cost - before.cost;
+			}
 		}
 	}
-	return repricing.issues.moves + repricing.counts.moves > 0 ? repricing : null;
+	return issues.moves + counts.length > 0 ? { issues, counts } : null;
 };
