@@ -1,3 +1,4 @@
+import { setTimeout as pause } from "node:timers/promises";
 import { freshDatabase } from "../tools/fresh-database";
 import { startServer } from "../tools/server-process";
 import { BUSINESS } from "./books";
@@ -58,4 +59,15 @@ export const openHost = async () => {
 			await place.remove();
 		},
 	};
+};
+
+/** Repeats a check until another process has got there. */
+export const eventually = async (check: () => Promise<unknown>, tries = 600) => {
+	try {
+		await check();
+	} catch (error) {
+		if (tries === 1) throw error;
+		await pause(100);
+		await eventually(check, tries - 1);
+	}
 };

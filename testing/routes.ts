@@ -113,6 +113,7 @@ export const ROUTES: Record<string, RouteCase> = {
 		request: fixed("/sync/conflicts/read", { through: 1 }),
 		outsiderGets: 204,
 	},
+	"GET /backups/last": { roles: OWNER_ONLY, request: fixed("/backups/last"), outsiderGets: 200 },
 	"POST /files": {
 		roles: OFFICE,
 		request: (ids) => ({ url: `/files?id=receipt2&scope=${scopeOf(ids)}&format=${FORMAT}`, body: jpegOf("photo 2") }),

@@ -26,6 +26,8 @@ export const isolatedEnvironment = (settings: NodeJS.ProcessEnv = {}): NodeJS.Pr
 	...Object.fromEntries(SETTING_NAMES.map((name) => [name, ""])),
 	PORT: "0",
 	LOG_LEVEL: "warn",
+	// Nor may a result hang on how much disk this machine has free.
+	DIGBOOK_MIN_FREE_GB: "0",
 	...settings,
 });
 

@@ -1,4 +1,4 @@
-import { hasPower, type Invite, type ListedMember, type Power } from "@digbook/core";
+import { hasPower, type Invite, type LastBackup, type ListedMember, type Power } from "@digbook/core";
 import { useIsFocused } from "@react-navigation/native";
 import { useMutation, useQuery, useQueryClient, type UseQueryResult } from "@tanstack/react-query";
 import type { Server } from "@/sync/http";
@@ -44,6 +44,8 @@ export const useMember = (id: string): UseQueryResult<ListedMember | null> =>
 	useServerQuery("members", memberApi.members, (members) => members.find((member) => member.id === id) ?? null);
 
 export const useInvites = (): UseQueryResult<Invite[]> => useServerQuery("invites", memberApi.invites);
+
+export const useLastBackup = (): UseQueryResult<LastBackup> => useServerQuery("last backup", memberApi.lastBackup);
 
 export const useSetRole = defineServerCommand(memberApi.setRole);
 export const useRemoveMember = defineServerCommand(memberApi.remove);

@@ -3,6 +3,8 @@ import {
 	type Invite,
 	inviteReply,
 	invitesReply,
+	type LastBackup,
+	lastBackupReply,
 	type ListedMember,
 	membersReply,
 	type RoleAssignment,
@@ -19,6 +21,9 @@ export const memberApi = {
 	remove: (server: Server, id: string): Promise<unknown> => request(server, "DELETE", `/members/${id}`),
 
 	confirm: (server: Server): Promise<unknown> => request(server, "POST", "/members/confirm"),
+
+	lastBackup: async (server: Server): Promise<LastBackup> =>
+		lastBackupReply.parse(await request(server, "GET", "/backups/last")),
 
 	invites: async (server: Server): Promise<Invite[]> =>
 		invitesReply.parse(await request(server, "GET", "/invites")).invites,

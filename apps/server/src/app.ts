@@ -10,9 +10,10 @@ import { confineToHandOver } from "./auth/hand-over-only";
 import { passwordRoutes } from "./auth/password-routes";
 import { proofRoutes } from "./auth/proof-routes";
 import { signInRoutes } from "./auth/sign-in-routes";
+import { backupRoutes } from "./backup/backup-routes";
 import { replyWithError } from "./errors";
 import { fileRoutes } from "./files/file-routes";
-import { healthRoutes } from "./health-routes";
+import { addHealthCheck } from "./health-routes";
 import { loggerOptions, type LogLevel, logRequest } from "./logging";
 import { businessRoutes } from "./members/business-routes";
 import { deletionRoutes } from "./members/deletion-routes";
@@ -68,7 +69,7 @@ export const buildApp = async (
 		transform: jsonSchemaTransform,
 	});
 
-	await app.register(healthRoutes, services);
+	addHealthCheck(app, services);
 	await app.register(signInRoutes, services);
 	await app.register(codeRoutes, services);
 	await app.register(proofRoutes, services);
@@ -90,6 +91,7 @@ export const buildApp = async (
 			deletionRoutes,
 			syncRoutes,
 			fileRoutes,
+			backupRoutes,
 		])
 			await signedIn.register(routes, services);
 	});

@@ -1,6 +1,7 @@
 import type { ErrorReply, RefusalCode } from "@digbook/core";
 import type { FastifyError, FastifyReply, FastifyRequest } from "fastify";
 import { hasZodFastifySchemaValidationErrors } from "fastify-type-provider-zod";
+import { DISK_FULL, isDiskFull } from "./disk";
 
 /** A refusal whose message is for the person who asked. */
 export class HttpError extends Error {
@@ -37,5 +38,6 @@ export const replyWithError = (error: FastifyError, request: FastifyRequest, rep
 	if (error.statusCode && (error.statusCode < 500 || error instanceof HttpError))
 		return reply.status(error.statusCode).send(explain(error, request));
 	request.log.error(error);
+	if (isDiskFull(error)) return reply.status(507).send({ message: DISK_FULL });
 	return reply.status(500).send({ message: "The server could not finish this. Try again." });
 };

@@ -1,6 +1,6 @@
 import { execFile } from "node:child_process";
 import { once } from "node:events";
-import { stat, writeFile } from "node:fs/promises";
+import { readFile, stat, writeFile } from "node:fs/promises";
 import { request } from "node:http";
 import { createServer } from "node:net";
 import { join } from "node:path";
@@ -115,6 +115,18 @@ test("a backup moves the books to an empty folder, and from there back", async (
 		});
 		expect(await pullOnce(to)).toEqual(books);
 	}
+});
+
+test("a backup says what it holds, and one of a database with no accounts does not replace it", async () => {
+	const [backup, empty] = ["books.backup", "empty"].map((name) => join(host.place.dataFolder, name));
+	await foundAt(await host.start());
+	expect((await digbook(["backup", backup])).stdout).toContain(
+		"It holds 1 business, 1 account, 1 record and 0 receipts.",
+	);
+	const good = await readFile(backup);
+	await (await openDatabase({ dataFolder: empty })).destroy();
+	expectOneLine(await digbook(["backup", backup, "--data", empty], { DATABASE_URL: "" }), "has no accounts");
+	expect(await readFile(backup)).toEqual(good);
 });
 
 test("it listens on loopback, and logs lines of JSON that hold no secret", async () => {

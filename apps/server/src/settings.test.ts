@@ -6,6 +6,9 @@ test("with nothing set it stays on this machine and trusts no proxy", () => {
 		port: 4600,
 		host: "127.0.0.1",
 		dataFolder: resolve("data"),
+		backupFolder: resolve("data/backups"),
+		receiptQuotaBytes: 5 * 1024 ** 3,
+		minFreeBytes: 1024 ** 3,
 		logLevel: "info",
 	});
 });
@@ -22,6 +25,8 @@ test.each([
 	[{}, { host: "" }, /^--host must not be empty$/],
 	[{}, { data: " " }, /^--data must not be empty$/],
 	[{ DATABASE_URL: "mysql://me:hunter2@example.com/books" }, {}, /^DATABASE_URL must look like \S+host\/database$/],
+	[{ DIGBOOK_RECEIPTS_GB: "5GB" }, {}, /^DIGBOOK_RECEIPTS_GB must be a number of gigabytes/],
+	[{ DIGBOOK_BACKUPS: "b", DATABASE_URL: "postgres://127.0.0.1/books" }, {}, /^DIGBOOK_BACKUPS works only on SQLite/],
 	[{ TRUST_PROXY: "true" }, {}, /^TRUST_PROXY must list the proxy's addresses/],
 	[{ LOG_LEVEL: "loud" }, {}, /^LOG_LEVEL must be one of debug/],
 ])("%j with the flags %j is refused", (variables, flags, cause) =>

@@ -1,12 +1,18 @@
-import { resolve } from "node:path";
+import { join, resolve } from "node:path";
 import { z } from "zod";
 import type { DatabasePlace } from "./database/connection";
+import { GB } from "./disk";
+import { DEFAULT_RECEIPTS_GB } from "./files/limits";
 import { LOG_LEVELS, type LogLevel } from "./logging";
 import type { MailSettings } from "./mail";
 
 const PORT_RANGE = "must be a whole number from 0 to 65535";
 const PROXY_LIST = "must list the proxy's addresses, such as 127.0.0.1 or 10.0.0.0/8";
 const filled = z.string().trim().min(1, "must not be empty");
+const gigabytes = z
+	.string()
+	.regex(/^\d+(\.\d+)?$/, "must be a number of gigabytes, such as 5 or 0.5")
+	.transform(Number);
 
 const environment = z.object({
 	PORT: z
@@ -18,6 +24,9 @@ const environment = z.object({
 	// Not HOST: some shells set that to the machine's name, which would open the server to the network.
 	DIGBOOK_HOST: filled.default("127.0.0.1"),
 	DIGBOOK_DATA: filled.default("data"),
+	DIGBOOK_BACKUPS: filled.optional(),
+	DIGBOOK_RECEIPTS_GB: gigabytes.default(DEFAULT_RECEIPTS_GB),
+	DIGBOOK_MIN_FREE_GB: gigabytes.default(1),
 	DATABASE_URL: z
 		.url({ protocol: /^postgres(ql)?$/, error: "must look like postgres://user:password@host/database" })
 		.optional(),
@@ -47,6 +56,10 @@ export type Flags = Partial<Record<keyof typeof VARIABLE_OF, string>>;
 export interface Settings extends DatabasePlace {
 	port: number;
 	host: string;
+	backupFolder: string;
+	receiptQuotaBytes: number;
+	/** What receipts and backups leave free for the records. */
+	minFreeBytes: number;
 	trustedProxies?: string[];
 	newBusinesses?: "on" | "off";
 	logLevel: LogLevel;
@@ -67,10 +80,15 @@ export const readSettings = (variables: NodeJS.ProcessEnv, flags: Flags = {}): S
 		throw new Error([...new Set(faults)].join("; "));
 	}
 	if (data.SMTP_URL && !data.MAIL_FROM) throw new Error("MAIL_FROM must be set along with SMTP_URL");
+	if (data.DIGBOOK_BACKUPS && data.DATABASE_URL)
+		throw new Error("DIGBOOK_BACKUPS works only on SQLite. With DATABASE_URL, schedule digbook backup yourself.");
 	return {
 		port: data.PORT,
 		host: data.DIGBOOK_HOST,
 		dataFolder: resolve(data.DIGBOOK_DATA),
+		backupFolder: resolve(data.DIGBOOK_BACKUPS ?? join(data.DIGBOOK_DATA, "backups")),
+		receiptQuotaBytes: data.DIGBOOK_RECEIPTS_GB * GB,
+		minFreeBytes: data.DIGBOOK_MIN_FREE_GB * GB,
 		databaseUrl: data.DATABASE_URL,
 		trustedProxies: data.TRUST_PROXY,
 		newBusinesses: data.DIGBOOK_NEW_BUSINESSES,

@@ -7,6 +7,7 @@ export * from "./numbers/parse";
 export * from "./numbers/units";
 export * from "./position";
 export * from "./protocol/accounts";
+export * from "./protocol/backups";
 export * from "./protocol/codes";
 export * from "./protocol/conflicts";
 export * from "./protocol/members";

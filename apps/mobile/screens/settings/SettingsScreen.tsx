@@ -11,6 +11,7 @@ import { useHasPower } from "@/hooks/members";
 import { useSignedIn } from "@/hooks/session";
 import { useSignOut } from "@/hooks/sign-out";
 import { SyncSettingsRows } from "../sync/SyncSettingsRows";
+import { LastBackupRow } from "./LastBackupRow";
 
 export const SettingsScreen = (): ReactElement => {
 	const navigation = useNavigation();
@@ -36,6 +37,7 @@ export const SettingsScreen = (): ReactElement => {
 				<Row icon="ticket-confirmation-outline" title="Invite codes" onPress={() => navigation.navigate("Invites")} />
 			)}
 			<SyncSettingsRows />
+			{useHasPower("backups") && <LastBackupRow />}
 			<Row icon="lock-outline" title="Password" onPress={() => navigation.navigate("PasswordForm")} />
 			<Button icon="logout" label="Sign out" onPress={() => attempt("Not signed out", signOut)} />
 			{useHasPower("deleteBusiness") && (

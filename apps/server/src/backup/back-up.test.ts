@@ -1,9 +1,11 @@
 import { randomUUID } from "node:crypto";
+import { readFile, symlink, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import { ask, foundAt, openHost } from "../../../../testing/hosted";
 import { created } from "../../../../testing/pushed-records";
 import { changeOf } from "../../../../testing/team";
 import { openDatabase } from "../database/connection";
+import { databaseFile } from "../database/sqlite";
 import { backUp } from "./back-up";
 import { readBackupFile } from "./backup-file";
 
@@ -51,4 +53,17 @@ test("a backup made during pushes holds one moment of the books", async () => {
 		expect(Math.max(...record.map(({ cursor }) => cursor))).toBe(business[0].cursor);
 		overlapped = acknowledged > change.length + 1;
 	}
+});
+
+test("a backup replaces an earlier one or an empty file, and never the database or another file", async () => {
+	const { dataFolder } = host.place;
+	db = await openDatabase({ dataFolder });
+	await db.insertInto("user").values({ id: "user1", email: "owner@example.com", createdAt: 0 }).execute();
+	const [link, notes, empty] = ["link", "notes.txt", "empty"].map((name) => join(dataFolder, name));
+	await Promise.all([symlink(databaseFile(dataFolder), link), writeFile(notes, "Notes"), writeFile(empty, "")]);
+	for (const ending of ["", "-wal", "-shm", "-journal"])
+		await expect(backUp(db, databaseFile(dataFolder) + ending)).rejects.toThrow("a database's own file");
+	for (const path of [link, notes, dataFolder]) await expect(backUp(db, path)).rejects.toThrow("not a Digbook backup");
+	expect(await readFile(notes, "utf8")).toBe("Notes");
+	expect([await backUp(db, empty), await backUp(db, empty)]).toEqual([{ user: 1 }, { user: 1 }]);
 });

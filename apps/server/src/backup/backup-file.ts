@@ -6,6 +6,7 @@ import { createInterface } from "node:readline";
 import { pipeline } from "node:stream/promises";
 import { createGunzip, createGzip } from "node:zlib";
 import { z } from "zod";
+import { requireReplaceable } from "./backup-target";
 import { BACKUP_FORMAT, type Batch, HELD_TABLE_NAMES } from "./contents";
 
 const END = JSON.stringify({ end: true });
@@ -27,21 +28,27 @@ const convertPhotos = (batch: Batch, convert: (content: unknown) => unknown): Ba
 const toLine = (value: object): string =>
 	`${JSON.stringify(value).replaceAll("\u2028", "\\u2028").replaceAll("\u2029", "\\u2029")}\n`;
 
-async function* toLines(batches: AsyncIterable<Batch>): AsyncGenerator<string> {
-	yield toLine({ digbookBackup: BACKUP_FORMAT });
+async function* toLines(batches: AsyncIterable<Batch>, format: number): AsyncGenerator<string> {
+	yield toLine({ digbookBackup: format });
 	for await (const batch of batches)
 		yield toLine(convertPhotos(batch, (content) => (content as Buffer).toString("base64")));
 	yield `${END}\n`;
 }
 
 /** Gzipped JSON lines. The file gets its name only once all of it is on the disk. */
-export const writeBackupFile = async (path: string, batches: AsyncIterable<Batch>): Promise<void> => {
+export const writeBackupFile = async (
+	path: string,
+	batches: AsyncIterable<Batch>,
+	{ format = BACKUP_FORMAT, signal }: { format?: number; signal?: AbortSignal } = {},
+): Promise<void> => {
+	await requireReplaceable(path);
 	const partial = `${path}.${randomUUID()}.partial`;
 	try {
 		await pipeline(
-			toLines(batches),
+			toLines(batches, format),
 			createGzip(),
 			createWriteStream(partial, { flags: "wx", mode: 0o600, flush: true }),
+			{ signal },
 		);
 		await rename(partial, path);
 	} finally {

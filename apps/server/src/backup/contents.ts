@@ -1,7 +1,7 @@
 import type { Row } from "../database/pages";
 import type { Tables } from "../database/tables";
 
-/** Raise it when a held table or the records' format changes, and teach `upgradeRow` to bring older rows up to date. */
+/** A backup has the format of its database, so raise this with each migration, and teach `upgradeRow` the change. */
 export const BACKUP_FORMAT = 2;
 
 /** Each table with its primary key, after the tables that it refers to. */

@@ -1,11 +1,15 @@
 import { email, SIGN_IN_CODE } from "@digbook/core";
 import { newSignInCode, storeSignInCode } from "../auth/codes";
-import { type DatabasePlace, openExistingDatabase } from "../database/connection";
+import { openAsStored } from "../database/connection";
+import type { Settings } from "../settings";
+import { openBooks } from "./open-books";
 
-export const printSignInCode = async (place: DatabasePlace, typedEmail: string): Promise<void> => {
+export const printSignInCode = async (settings: Settings, typedEmail: string): Promise<void> => {
 	const address = email.safeParse(typedEmail);
 	if (!address.success) throw new Error(address.error.issues[0]?.message);
-	const db = await openExistingDatabase(place);
+	// A code would be of no use in a database that no server has used.
+	await (await openAsStored(settings)).destroy();
+	const db = await openBooks(settings);
 	try {
 		const code = newSignInCode();
 		await storeSignInCode({ db, now: Date.now }, address.data, code);

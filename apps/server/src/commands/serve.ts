@@ -1,9 +1,12 @@
 import { existsSync } from "node:fs";
 import type { FastifyInstance } from "fastify";
 import { buildApp } from "../app";
-import { describePlace, openDatabase } from "../database/connection";
+import { describePlace } from "../database/connection";
+import { freeBytesIn } from "../disk";
 import { smtpSender } from "../mail";
 import type { Settings } from "../settings";
+import { backupsOf, openBooks } from "./open-books";
+import { startUpkeep } from "./upkeep";
 
 /** Under the 10 s that service managers commonly wait before they kill. */
 const GRACE_MS = 8_000;
@@ -30,15 +33,27 @@ const stopOnSignal = (app: FastifyInstance): void => {
 
 export const serve = async (settings: Settings, webFolder: string): Promise<void> => {
 	const { port, host, mail, trustedProxies, logLevel } = settings;
-	const db = await openDatabase(settings);
-	const services = { db, now: Date.now, newBusinesses: settings.newBusinesses, sendMail: mail && smtpSender(mail) };
+	const { dataFolder, databaseUrl, minFreeBytes, receiptQuotaBytes } = settings;
+	const db = await openBooks(settings);
+	const disk = databaseUrl ? undefined : { freeBytes: () => freeBytesIn(dataFolder), minFreeBytes };
+	const services = {
+		db,
+		now: Date.now,
+		disk,
+		backups: backupsOf(settings),
+		receiptQuotaBytes,
+		newBusinesses: settings.newBusinesses,
+		sendMail: mail && smtpSender(mail),
+	};
 	const isWebBuilt = existsSync(webFolder);
 	const app = await buildApp(services, { webFolder: isWebBuilt ? webFolder : undefined, trustedProxies, logLevel });
-	app.addHook("onClose", () => db.destroy());
+	let stopUpkeep = async (): Promise<void> => {};
+	app.addHook("onClose", () => stopUpkeep().then(() => db.destroy()));
 	const address = await app.listen({ port, host }).catch(async ({ code = "", message }: NodeJS.ErrnoException) => {
 		await app.close();
 		throw new Error(`Cannot listen on port ${port} of ${host}: ${LISTEN_FAULTS[code] ?? message}`);
 	});
+	stopUpkeep = startUpkeep(services, settings, app.log);
 	stopOnSignal(app);
 	console.log(`Digbook is running at ${address}`);
 	app.log.info({ database: describePlace(settings), mail: Boolean(mail), trustedProxies }, "Started");

@@ -1,6 +1,6 @@
 import { existsSync } from "node:fs";
 import { Kysely } from "kysely";
-import { migrate } from "./migrations";
+import { type BeforeMigration, migrate, storedFormat } from "./migrations";
 import { postgresAddress, postgresDialect } from "./postgres";
 import { databaseFile, sqliteDialect } from "./sqlite";
 import type { Db, Tables } from "./tables";
@@ -31,23 +31,18 @@ const connect = async <Result>(place: DatabasePlace, prepare: (db: Db) => Promis
 };
 
 /** Makes the tables if there are none, and brings older ones up to date. */
-export const openDatabase = (place: DatabasePlace): Promise<Db> =>
+export const openDatabase = (place: DatabasePlace, beforeMigration?: BeforeMigration): Promise<Db> =>
 	connect(place, async (db) => {
-		await migrate(db);
+		await migrate(db, beforeMigration);
 		return db;
 	});
 
-const holdsBooks = async (place: DatabasePlace): Promise<boolean> =>
-	place.databaseUrl
-		? connect(place, async (db) => {
-				const tables = await db.introspection.getTables();
-				await db.destroy();
-				return tables.some(({ name }) => name === "business");
-			})
-		: existsSync(databaseFile(place.dataFolder));
-
-/** For a command that would be of no use on a database that no server has used. */
-export const openExistingDatabase = async (place: DatabasePlace): Promise<Db> => {
-	if (await holdsBooks(place)) return openDatabase(place);
+/** Opens a database that a server has used, and neither makes nor migrates anything. */
+export const openAsStored = async (place: DatabasePlace): Promise<Db> => {
+	if (place.databaseUrl || existsSync(databaseFile(place.dataFolder))) {
+		const [db, format] = await connect(place, async (opened) => [opened, await storedFormat(opened)] as const);
+		if (format > 0) return db;
+		await db.destroy();
+	}
 	throw new Error(`There is no Digbook data in ${describePlace(place)}. Give the server's --data or DATABASE_URL.`);
 };

@@ -59,6 +59,12 @@ const FIRST_FORMAT = [
 		primary key ("businessId", id))`,
 ];
 
+const RECEIPT_LIMITS = [
+	`alter table file add column "sweepAt" bigint`,
+	`create index file_sweep on file ("businessId", "sweepAt", id) where "sweepAt" is not null`,
+	`create index file_size on file ("businessId", length(content))`,
+];
+
 const SIGN_INS = [
 	`alter table token add column "usedAt" bigint not null default 0`,
 	`alter table token add column "handOverOnly" integer not null default 0`,
@@ -72,6 +78,7 @@ const SIGN_INS = [
 ];
 
 const PRICES_AND_ACCOUNTS = [
+	...RECEIPT_LIMITS,
 	...SIGN_INS,
 	`alter table business add column watermark text not null default ''`,
 	`alter table business add column "restoredTo" bigint not null default 0`,
@@ -104,17 +111,21 @@ const MIGRATIONS: Record<string, Migration> = {
 	"002-prices-and-accounts": running(PRICES_AND_ACCOUNTS, upgradeRecords),
 };
 
-const isFromNewerVersion = async (db: Db): Promise<boolean> => {
+/** How many migrations the database has had, which is 0 for an empty one. One from a newer version is refused. */
+export const storedFormat = async (db: Db): Promise<number> => {
 	const tables = await db.introspection.getTables({ withInternalKyselyTables: true });
-	if (!tables.some(({ name }) => name === DEFAULT_MIGRATION_TABLE)) return false;
+	if (!tables.some(({ name }) => name === DEFAULT_MIGRATION_TABLE)) return 0;
 	const { rows } = await sql<{ name: string }>`select name from ${sql.table(DEFAULT_MIGRATION_TABLE)}`.execute(db);
-	return rows.some(({ name }) => !(name in MIGRATIONS));
+	if (rows.some(({ name }) => !(name in MIGRATIONS)))
+		throw new Error("it is from a newer version of Digbook. Update Digbook to open it.");
+	return rows.length;
 };
 
+export type BeforeMigration = (db: Db) => Promise<void>;
+
 /** On PostgreSQL, Kysely's lock makes processes that start together take turns. */
-export const migrate = async (db: Db): Promise<void> => {
-	if (await isFromNewerVersion(db))
-		throw new Error("it is from a newer version of Digbook. Update Digbook to open it.");
+export const migrate = async (db: Db, beforeMigration?: BeforeMigration): Promise<void> => {
+	if ((await storedFormat(db)) < Object.keys(MIGRATIONS).length) await beforeMigration?.(db);
 	const { error } = await new Migrator({ db, provider: { getMigrations: async () => MIGRATIONS } }).migrateToLatest();
 	if (error) throw error;
 };

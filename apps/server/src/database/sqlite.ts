@@ -1,20 +1,23 @@
 import { access, constants, mkdir, writeFile } from "node:fs/promises";
 import { join } from "node:path";
 import Sqlite from "better-sqlite3";
-import { type Dialect, type SqliteDatabase, SqliteDialect, type SqliteStatement } from "kysely";
+import { type Dialect, sql, type SqliteDatabase, SqliteDialect, type SqliteStatement } from "kysely";
+import type { Db } from "./tables";
 
 export const databaseFile = (dataFolder: string): string => join(dataFolder, "digbook.sqlite");
 
 const STATEMENTS_KEPT = 300;
 
 /** Compiling a small statement takes longer than running it. */
-const keepingStatements = (database: SqliteDatabase): SqliteDatabase => {
+const keepingStatements = (database: Sqlite.Database): SqliteDatabase => {
 	const kept = new Map<string, SqliteStatement>();
 	return {
-		prepare(sql): SqliteStatement {
+		prepare(text): SqliteStatement {
+			// On a full disk SQLite rolls back by itself, and the failure of a second rollback would hide that cause.
+			if (text === "rollback" && !database.inTransaction) return database.prepare("select 1");
 			if (kept.size > STATEMENTS_KEPT) kept.clear();
-			const statement = kept.get(sql) ?? database.prepare(sql);
-			kept.set(sql, statement);
+			const statement = kept.get(text) ?? database.prepare(text);
+			kept.set(text, statement);
 			return statement;
 		},
 		close: () => database.close(),
@@ -40,4 +43,15 @@ export const sqliteDialect = async (dataFolder: string): Promise<Dialect> => {
 	// Large pushes change the same index pages again and again, and a checkpoint writes each only once.
 	database.pragma("wal_autocheckpoint = 8000");
 	return new SqliteDialect({ database: keepingStatements(database) });
+};
+
+/** A job that moves the write-ahead log into the database's file, unless something was written since its last run. */
+export const idleCheckpoint = (db: Db): (() => Promise<void>) => {
+	let last: number | undefined;
+	return async () => {
+		const changes = (await sql<{ changes: number }>`select total_changes() as changes`.execute(db)).rows[0]?.changes;
+		// Passive, so that it never waits for a backup's snapshot.
+		if (last === undefined || changes === last) await sql`pragma wal_checkpoint(passive)`.execute(db);
+		last = changes;
+	};
 };

@@ -89,6 +89,8 @@ export interface FileRow {
 	type: string;
 	content: Buffer;
 	createdAt: number;
+	/** When it goes unless something names it. Null once it is kept for good, as all from format 1 are. */
+	sweepAt: number | null;
 }
 
 export interface Tables extends SyncTables {

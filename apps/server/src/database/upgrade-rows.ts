@@ -4,7 +4,7 @@ import { type RowWriter, rowWriter } from "./put-rows";
 import type { Db, Tables } from "./tables";
 
 /** The columns that hold a record as JSON. Their tables have its kind too. */
-const RECORD_COLUMNS: { [Table in keyof Tables]?: (keyof Tables[Table])[] } = {
+export const RECORD_COLUMNS: { [Table in keyof Tables]?: (keyof Tables[Table])[] } = {
 	record: ["data"],
 	conflict: ["kept", "lost"],
 };

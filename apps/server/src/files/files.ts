@@ -1,10 +1,12 @@
 import { RECEIPT_WRONG_TYPE, receiptTypeOf, type UploadQuery } from "@digbook/core";
-import { type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Db, FileRow } from "../database/tables";
 import { HttpError } from "../errors";
 import { requireMember } from "../members/membership";
 import type { Services } from "../services";
 import { hasLostAccess, lockFormerScope, lockScope } from "../sync/scope";
+import { requireRoom } from "./limits";
+import { namedReceipts } from "./named-receipts";
+import { UNNAMED_KEPT_MS } from "./sweep";
 
 type StoredFile = Pick<FileRow, "type" | "content">;
 
@@ -21,34 +23,16 @@ const lockForFiles = async (transaction: Db, userId: string, scope: string | und
 	return (await requireMember(transaction, userId, "files")).businessId;
 };
 
-/** By an expense in the books or in the conflict log. */
-const isNamed = async (db: Db, businessId: string, id: string): Promise<boolean> => {
-	// Unlike `like`, this is exact on both databases.
-	const namesIt = (column: string): RawBuilder<SqlBool> =>
-		sql`replace(${sql.ref(column)}, ${`"receiptId":"${id}"`}, '') <> ${sql.ref(column)}`;
-	const expenses = { businessId, kind: "expense" } as const;
-	const inBooks = db
-		.selectFrom("record")
-		.select("kind")
-		.where((where) => where.and(expenses))
-		.where(namesIt("data"));
-	const inLog = db
-		.selectFrom("conflict")
-		.select("kind")
-		.where((where) => where.and(expenses))
-		.where(namesIt("lost"));
-	return (await inLog.unionAll(inBooks).limit(1).execute()).length > 0;
-};
-
-/** A repeat changes nothing, and an id keeps its first content for ever. */
+/** A repeat changes nothing, and an id keeps its first content. */
 export const storeFile = (
-	{ db, now }: Services,
+	services: Services,
 	userId: string,
 	{ id, scope, handOver }: UploadQuery,
 	content: Buffer,
 ): Promise<void> =>
-	db.transaction().execute(async (transaction) => {
-		const businessId = await (handOver ? lockFormerScope : lockForFiles)(transaction, userId, scope, now());
+	services.db.transaction().execute(async (transaction) => {
+		const now = services.now();
+		const businessId = await (handOver ? lockFormerScope : lockForFiles)(transaction, userId, scope, now);
 		if (!businessId) return;
 
 		const type = receiptTypeOf(content);
@@ -60,10 +44,14 @@ export const storeFile = (
 		if (
 			handOver &&
 			!(await hasLostAccess(transaction, userId, businessId)) &&
-			!(await isNamed(transaction, businessId, id))
+			!(await namedReceipts(transaction, businessId)).has(id)
 		)
 			throw new HttpError(409, "No expense has this photo");
-		await transaction.insertInto("file").values({ businessId, id, type, content, createdAt: now() }).execute();
+		await requireRoom(services, transaction, businessId, content.length);
+		await transaction
+			.insertInto("file")
+			.values({ businessId, id, type, content, createdAt: now, sweepAt: now + UNNAMED_KEPT_MS })
+			.execute();
 	});
 
 export const readFile = async (db: Db, userId: string, id: string): Promise<StoredFile> => {
