@@ -114,6 +114,13 @@ export const ROUTES: Record<string, RouteCase> = {
 		outsiderGets: 204,
 	},
 	"GET /backups/last": { roles: OWNER_ONLY, request: fixed("/backups/last"), outsiderGets: 200 },
+	"GET /history": { roles: OFFICE, request: fixed("/history"), outsiderGets: 200 },
+	"GET /history/records/{kind}/{id}": {
+		roles: OFFICE,
+		request: fixed("/history/records/client/client1"),
+		outsiderGets: 200,
+	},
+	"GET /history/changes/{id}": { roles: OFFICE, request: fixed("/history/changes/change1"), outsiderGets: 200 },
 	"POST /files": {
 		roles: OFFICE,
 		request: (ids) => ({ url: `/files?id=receipt2&scope=${scopeOf(ids)}&format=${FORMAT}`, body: jpegOf("photo 2") }),

@@ -6,6 +6,7 @@ import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import { useHasHistory, useRemoveRecord, useSetActive } from "@/hooks/records";
 import { ActionRow, Button } from "./Buttons";
+import { HistoryButton } from "./HistoryButton";
 import { openNamedForm } from "./record-links";
 
 interface NamedActionsProps {
@@ -24,7 +25,7 @@ const describeDeleting = ({ kind, record }: NamedActionsProps, format: (amount: 
 	return `Their opening balance of ${format(Math.abs(record.openingBalance))} is deleted too, and comes off ${total}. To keep it, deactivate them instead.`;
 };
 
-/** Edit, Deactivate or Reactivate, and Delete while the record has no history. */
+/** Edit, Deactivate or Reactivate, Delete while nothing refers to the record, and History. */
 export const NamedActions = ({ kind, record }: NamedActionsProps): ReactElement => {
 	const navigation = useNavigation();
 	const { headline } = useMoney();
@@ -61,6 +62,7 @@ export const NamedActions = ({ kind, record }: NamedActionsProps): ReactElement 
 				onPress={toggleActive}
 			/>
 			{canDelete && <Button grow destructive icon="delete-outline" label="Delete" onPress={remove} />}
+			<HistoryButton kind={kind} id={record.id} />
 		</ActionRow>
 	);
 };

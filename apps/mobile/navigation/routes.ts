@@ -1,4 +1,4 @@
-import type { AccountKind, AdjustmentType, ProfitLine } from "@digbook/core";
+import type { AccountKind, AdjustmentType, ProfitLine, RecordKey } from "@digbook/core";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 import type { ReportName } from "@/documents/build-report";
@@ -95,6 +95,8 @@ export type Routes = {
 
 	Unsent: undefined;
 	Conflicts: undefined;
+	History: RecordKey;
+	RecentHistory: undefined;
 
 	ProfitLoss: undefined;
 	Unassigned: { split: Split };

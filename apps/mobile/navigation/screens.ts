@@ -4,6 +4,7 @@ import { AssignmentsScreen } from "@/screens/assignments/AssignmentsScreen";
 import { CloseDayFormScreen } from "@/screens/close-day/CloseDayFormScreen";
 import { MachineDetailScreen } from "@/screens/fleet/MachineDetailScreen";
 import { MachineFormScreen } from "@/screens/fleet/MachineFormScreen";
+import { HistoryScreen, RecentHistoryScreen } from "@/screens/history/HistoryScreens";
 import { AdjustmentFormScreen } from "@/screens/money/AdjustmentFormScreen";
 import { AttachStockScreen } from "@/screens/money/AttachStockScreen";
 import { BillDetailScreen } from "@/screens/money/BillDetailScreen";
@@ -110,6 +111,8 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	AttachStock: { component: AttachStockScreen, title: "Attach stock" },
 	Unsent: { component: UnsentScreen, title: "Unsent changes" },
 	Conflicts: { component: ConflictsScreen, title: "Conflict log" },
+	History: { component: HistoryScreen, title: "History" },
+	RecentHistory: { component: RecentHistoryScreen, title: "Edits and deletions" },
 	ProfitLoss: { component: ProfitLossScreen, title: "Profit and loss" },
 	Unassigned: { component: UnassignedScreen, title: "Not assigned" },
 	Reports: { component: ReportsScreen, title: "Reports" },

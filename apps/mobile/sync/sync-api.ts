@@ -33,7 +33,7 @@ export interface SyncApi {
 /** The server has judged each record, and copying thousands of them through a schema would slow a first pull. */
 const pageReply = pullReply.extend({ records: z.custom<PullReply["records"]>(Array.isArray) });
 
-const read = async <Reply>(schema: z.ZodType<Reply>, reply: Promise<unknown>): Promise<Reply> => {
+export const read = async <Reply>(schema: z.ZodType<Reply>, reply: Promise<unknown>): Promise<Reply> => {
 	const parsed = schema.safeParse(await reply);
 	if (parsed.success) return parsed.data;
 	throw new Error("Digbook did not understand the server's answer. Look for an update.", { cause: parsed.error });

@@ -14,6 +14,7 @@ import { backupRoutes } from "./backup/backup-routes";
 import { replyWithError } from "./errors";
 import { fileRoutes } from "./files/file-routes";
 import { addHealthCheck } from "./health-routes";
+import { historyRoutes } from "./history/history-routes";
 import { loggerOptions, type LogLevel, logRequest } from "./logging";
 import { businessRoutes } from "./members/business-routes";
 import { deletionRoutes } from "./members/deletion-routes";
@@ -90,6 +91,7 @@ export const buildApp = async (
 			businessRoutes,
 			deletionRoutes,
 			syncRoutes,
+			historyRoutes,
 			fileRoutes,
 			backupRoutes,
 		])

@@ -8,7 +8,7 @@ export interface RoleAssignment {
 }
 
 /** What a member may do beside reading and writing records. */
-export type Power = "readMembers" | "changeMembers" | "invites" | "deleteBusiness" | "backups" | "conflicts" | "files";
+export type Power = "readMembers" | "changeMembers" | "invites" | "deleteBusiness" | "backups" | "conflicts" | "history" | "files";
 
 /** Every record of the kind; those that name the member's worker; or some fields of those that their assignments name. */
 type Reach = "all" | "own" | { fields: string[] };
@@ -26,12 +26,12 @@ export const ACCESS: Record<MemberRole, Access> = {
 	admin: {
 		reads: "everything",
 		writes: () => "all",
-		powers: ["readMembers", "changeMembers", "invites", "deleteBusiness", "backups", "conflicts", "files"],
+		powers: ["readMembers", "changeMembers", "invites", "deleteBusiness", "backups", "conflicts", "history", "files"],
 	},
 	manager: {
 		reads: "everything",
 		writes: (kind) => (kind === "business" ? "none" : "all"),
-		powers: ["readMembers", "conflicts", "files"],
+		powers: ["readMembers", "conflicts", "history", "files"],
 	},
 	field: {
 		reads: {

@@ -4,6 +4,7 @@ import type { Stored } from "@/database/tables";
 import { Cancelled, confirmDestructive, notify } from "@/hooks/feedback";
 import { useRemoveRecord } from "@/hooks/records";
 import { Button } from "../Buttons";
+import { HistoryButton } from "../HistoryButton";
 import type { Submission } from "./useEntryForm";
 
 interface DeleteRecordProps<K extends Kind> {
@@ -18,7 +19,7 @@ interface DeleteRecordProps<K extends Kind> {
 	onRemove?: (record: Stored<K>) => Promise<unknown>;
 }
 
-/** Delete, at the foot of the form of a record that has no screen of its own. */
+/** History and Delete, at the foot of the form of a record that has no screen of its own. */
 export const DeleteRecord = <K extends Kind>({
 	form,
 	kind,
@@ -36,6 +37,9 @@ export const DeleteRecord = <K extends Kind>({
 		notify("Deleted");
 	};
 	return (
-		<Button mode="text" destructive icon="delete-outline" label={`Delete ${noun}`} onPress={() => form.run(remove)} />
+		<>
+			<HistoryButton kind={kind} id={record.id} />
+			<Button mode="text" destructive icon="delete-outline" label={`Delete ${noun}`} onPress={() => form.run(remove)} />
+		</>
 	);
 };

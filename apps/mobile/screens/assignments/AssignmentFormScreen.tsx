@@ -5,6 +5,7 @@ import { z } from "zod";
 import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { FormPage, RecordField, typed, useEntryForm } from "@/components/form";
+import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { Opened } from "@/components/States";
 import { useBoard, useClearCrew, useWriteCrew } from "@/hooks/assignments";
@@ -49,6 +50,8 @@ const AssignmentForm = ({ date, machineId, board }: { date: Day; machineId: stri
 			{elsewhere.map(({ id, workerName, machineName }) => (
 				<Note key={id} kind="warning">{`${workerName} is also on ${machineName} this day.`}</Note>
 			))}
+			{crew?.operator && <HistoryButton kind="assignment" id={crew.operator.id} />}
+			{crew?.helper && <HistoryButton kind="assignment" id={crew.helper.id} label="History of the helper's seat" />}
 			{crew?.operator && (
 				<Button
 					mode="text"

@@ -4,6 +4,7 @@ import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card, Muted } from "@/components/Card";
 import { Lines } from "@/components/Figures";
+import { HistoryButton } from "@/components/HistoryButton";
 import { Page } from "@/components/Page";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
@@ -56,6 +57,7 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 					<ActionRow>
 						<Button grow icon="pencil-outline" label="Edit" onPress={() => navigation.navigate("BillForm", { id })} />
 						<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(bill)} />
+						<HistoryButton kind="vendorBill" id={id} />
 					</ActionRow>
 					<Card title="Stock lines">
 						{lines.length === 0 && (

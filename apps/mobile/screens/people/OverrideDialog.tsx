@@ -1,4 +1,4 @@
-import { ATTENDANCE_STATUSES, field } from "@digbook/core";
+import { ATTENDANCE_STATUSES, field, markId } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useFormState } from "react-hook-form";
 import { Text } from "react-native-paper";
@@ -7,6 +7,7 @@ import { Button } from "@/components/Buttons";
 import { Dialog } from "@/components/Feedback";
 import { TextField, useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
+import { useHistoryAction } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { useMarkAttendance } from "@/hooks/people";
 import type { Mark, SheetRow } from "@/repositories/attendance";
@@ -26,6 +27,11 @@ export const OverrideDialog = ({ row, mark, onClose }: OverrideDialogProps): Rea
 		defaultValues: { overrideReason: "" },
 		onSave: (reason) => markAttendance({ ...mark, ...reason }).then(onClose),
 	});
+	const history = useHistoryAction({ kind: "attendance", id: markId(mark.workerId, mark.date) });
+	const openHistory = (): void => {
+		onClose();
+		history.onPress();
+	};
 	const { errors } = useFormState({ control: form.control });
 	return (
 		<Dialog
@@ -33,6 +39,7 @@ export const OverrideDialog = ({ row, mark, onClose }: OverrideDialogProps): Rea
 			onDismiss={onClose}
 			actions={
 				<>
+					<Button mode="text" label={history.label} onPress={openHistory} />
 					<Button mode="text" label="Cancel" onPress={onClose} />
 					<Button mode="text" label="Change" onPress={form.submit} />
 				</>

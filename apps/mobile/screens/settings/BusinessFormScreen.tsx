@@ -2,6 +2,7 @@ import { mayWrite } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { FormPage, type RecordFormProps, recordFormScreen, useEntryForm } from "@/components/form";
+import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { EmptyState } from "@/components/States";
 import { notify } from "@/hooks/feedback";
@@ -31,6 +32,7 @@ const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement =
 			{currency.trim().toUpperCase() !== existing.currency && (
 				<Note kind="warning">A new currency changes only the sign. No amount is converted.</Note>
 			)}
+			<HistoryButton kind="business" id={existing.id} />
 		</FormPage>
 	);
 };

@@ -4,6 +4,7 @@ import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { type Figure, FigureGrid } from "@/components/Figures";
+import { HistoryButton } from "@/components/HistoryButton";
 import { Page } from "@/components/Page";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Marks, Row } from "@/components/Row";
@@ -88,6 +89,7 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 						<ActionRow>
 							{edit && <Button grow icon="pencil-outline" label="Edit" onPress={edit} />}
 							<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(move)} />
+							<HistoryButton kind="stockMove" id={id} />
 						</ActionRow>
 						{workLogId && (
 							<Row

@@ -34,6 +34,14 @@ export const SyncSettingsRows = (): ReactElement => {
 					onPress={() => navigation.navigate("Conflicts")}
 				/>
 			)}
+			{role && hasPower(role, "history") && (
+				<Row
+					icon="history"
+					title="Edits and deletions"
+					facts={["Who changed what, and when"]}
+					onPress={() => navigation.navigate("RecentHistory")}
+				/>
+			)}
 		</>
 	);
 };

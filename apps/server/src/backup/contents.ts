@@ -14,6 +14,7 @@ export const HELD_TABLES = {
 	stockDay: ["businessId", "itemId", "date"],
 	change: ["businessId", "userId", "id"],
 	conflict: ["businessId", "position"],
+	revision: ["businessId", "cursor"],
 	file: ["businessId", "id"],
 } satisfies { [Table in keyof Tables]?: (keyof Tables[Table])[] };
 

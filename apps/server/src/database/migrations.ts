@@ -65,6 +65,16 @@ const RECEIPT_LIMITS = [
 	`create index file_size on file ("businessId", length(content))`,
 ];
 
+const HISTORY = [
+	`create table revision (
+		${OF_BUSINESS}, cursor bigint not null, kind text not null, "recordId" text not null, "changeId" text not null,
+		"before" text not null, "beforeAuthorId" text, "after" text not null, "authorId" text, "isDeletion" integer not null,
+		primary key ("businessId", cursor))`,
+	`create index revision_record on revision ("businessId", kind, "recordId", cursor)`,
+	`create index revision_change on revision ("businessId", "changeId", cursor)`,
+	`create index revision_deletion on revision ("businessId", "isDeletion", cursor)`,
+];
+
 const SIGN_INS = [
 	`alter table token add column "usedAt" bigint not null default 0`,
 	`alter table token add column "handOverOnly" integer not null default 0`,
@@ -79,6 +89,7 @@ const SIGN_INS = [
 
 const PRICES_AND_ACCOUNTS = [
 	...RECEIPT_LIMITS,
+	...HISTORY,
 	...SIGN_INS,
 	`alter table business add column watermark text not null default ''`,
 	`alter table business add column "restoredTo" bigint not null default 0`,

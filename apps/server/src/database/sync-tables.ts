@@ -59,9 +59,25 @@ export interface ConflictRow {
 	lostAuthorId: string | null;
 }
 
+/** An edit or a deletion. `before` and `after` are the record's JSON. */
+export interface RevisionRow {
+	businessId: string;
+	/** Of the write that made it. */
+	cursor: number;
+	kind: Kind;
+	recordId: string;
+	changeId: string;
+	before: string;
+	beforeAuthorId: string | null;
+	after: string;
+	authorId: string | null;
+	isDeletion: 0 | 1;
+}
+
 export interface SyncTables {
 	record: RecordRow;
 	stockDay: StockDayRow;
 	change: ChangeRow;
 	conflict: ConflictRow;
+	revision: RevisionRow;
 }

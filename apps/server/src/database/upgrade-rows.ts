@@ -7,6 +7,7 @@ import type { Db, Tables } from "./tables";
 export const RECORD_COLUMNS: { [Table in keyof Tables]?: (keyof Tables[Table])[] } = {
 	record: ["data"],
 	conflict: ["kept", "lost"],
+	revision: ["before", "after"],
 };
 
 /** A row with its records in today's format. One that needs nothing is returned itself. */

@@ -4,6 +4,7 @@ import {
 	type DatedMove,
 	distinct,
 	type Entry,
+	groupBy,
 	type ItemChange,
 	type Kind,
 	NO_STOCK,
@@ -14,6 +15,7 @@ import {
 import { rowWriter } from "../database/put-rows";
 import { REFERENCE_COLUMNS, type RecordRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
+import { keepRevisions } from "../history/keep-revisions";
 
 /** Keeps a statement well under either database's limit on parameters. */
 const ROWS_A_STATEMENT = 500;
@@ -48,6 +50,20 @@ export const findStored = (db: Db, businessId: string, kind: Kind, ids: string[]
 			.where("id", "in", chunk)
 			.execute(),
 	);
+
+/** The stored versions of records of any kinds, by `keyOf`. */
+export const findStoredByKey = async (
+	db: Db,
+	businessId: string,
+	wanted: { kind: Kind; record: { id: string } }[],
+): Promise<Map<string, StoredRecord>> => {
+	const stored = new Map<string, StoredRecord>();
+	for (const [kind, ofKind] of groupBy(wanted, (each) => each.kind)) {
+		const ids = ofKind.map(({ record }) => record.id);
+		for (const row of await findStored(db, businessId, kind, ids)) stored.set(keyOf({ kind, record: row }), row);
+	}
+	return stored;
+};
 
 const parseAll = <K extends Kind>(rows: { data: string }[]): RecordOf<K>[] => rows.map(({ data }) => JSON.parse(data));
 
@@ -129,21 +145,18 @@ export const serverBooks = (
 
 	async put(entries) {
 		if (!assignVersion) throw new Error("These books are open for reading only");
-		const rows = entries.map((entry) => {
-			const { kind, record } = entry;
-			const { cursor, version, authorId } = assignVersion(entry);
+		const held = entries.filter((entry) => !absent.has(keyOf(entry)));
+		const stored = await findStoredByKey(db, businessId, held);
+		const writes = entries.map((entry) => ({
+			...assignVersion(entry),
+			entry,
+			data: JSON.stringify(entry.record),
+			replaced: stored.get(keyOf(entry)),
+		}));
+		await keepRevisions(db, businessId, writes);
+		const rows = writes.map(({ entry: { kind, record }, cursor, version, authorId, data }) => {
 			const searched = SEARCHED_COLUMNS.map((column) => referredId(record, column));
-			return [
-				businessId,
-				kind,
-				record.id,
-				cursor,
-				version,
-				authorId,
-				JSON.stringify(record),
-				Number(record.deleted),
-				...searched,
-			];
+			return [businessId, kind, record.id, cursor, version, authorId, data, Number(record.deleted), ...searched];
 		});
 		await putRecords(db, rows);
 		const added = new Set(entries.filter((entry) => absent.delete(keyOf(entry))));
