@@ -73,8 +73,13 @@ test("a refused issue counts nowhere, and is corrected and sent again", async ({
 	await second.openRow("6 h");
 	await expect(second.figure("Job cost")).toHaveText("0.00");
 
-	await banner(second).click();
-	await expect(second.rows("Issue")).toContainText(/Diesel · 60 L · On a work log.*Only 30 L available/s);
+	const refusal = /\d{4} · M1 · Diesel · 60 L.*Only 30 L available.* If a purchase is missing/s;
+	await expect(second.text(/^These figures leave out 1 refused change/)).toContainText(refusal);
+	await second.more("Profit and loss");
+	await expect(second.text(/^These figures leave out 1 refused change/)).toContainText(refusal);
+
+	await second.tap("Fix it");
+	await expect(second.rows("Issue")).toContainText(refusal);
 	await audit(second.page, "a refused record");
 	await second.tap("Retry");
 	await expect(second.dialog.text("Only 30 L available")).toBeVisible();

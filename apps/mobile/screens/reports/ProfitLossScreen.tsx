@@ -24,6 +24,7 @@ import { useProfitByMonth, useProfitSplit } from "@/hooks/profit";
 import { useHasLasted } from "@/hooks/timing";
 import type { ScreenProps } from "@/navigation/routes";
 import { type Split, sumOfLines } from "@/repositories/profit";
+import { RefusedInProfit } from "../sync/RefusedNotes";
 import { ProfitLinesCard } from "./ProfitLinesCard";
 
 const SPLITS: Record<Split, string> = { machine: "By machine", site: "By site" };
@@ -96,6 +97,7 @@ export const ProfitLossScreen = ({ navigation }: ScreenProps<"ProfitLoss">): Rea
 			<ChipRow>
 				<PeriodFilter scope="figures" />
 			</ChipRow>
+			<RefusedInProfit period={period} />
 			{lines && result && !isEmpty && (
 				<>
 					<HeroCard title={result.caption} figure={result.value} facts={[formatPeriod(period)]} />

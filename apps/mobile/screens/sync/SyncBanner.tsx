@@ -7,55 +7,71 @@ import { Icon } from "@/components/Icon";
 import { Tappable } from "@/components/Tappable";
 import { useSync } from "@/hooks/sync";
 import { useHasLasted } from "@/hooks/timing";
-import { COLUMN, SPACE, useColors } from "@/theme";
+import { COLUMN, type IconName, SPACE, useColors } from "@/theme";
 import { problemLabel } from "./problem-words";
 
 /** A save that goes straight through should not make the page jump. */
 const SLOW_MS = 2000;
 
-export const SyncBanner = (): ReactElement | null => {
+interface BannerProps {
+	icon: IconName;
+	opens: "Unsent" | "Members" | "Conflicts";
+	isError?: boolean;
+	children: string;
+}
+
+const Banner = ({ icon, opens, isError, children }: BannerProps): ReactElement => {
 	const navigation = useNavigation();
 	const colors = useColors();
-	const { pending, failed, unreadConflicts, problem, ...sync } = useSync();
-	// The member list asks for this itself.
-	const membersUnconfirmed = useRoute().name !== "Members" && sync.membersUnconfirmed;
-	const isSlow = useHasLasted(pending > 0, SLOW_MS);
-	const showsPending = pending > 0 && (isSlow || problem !== null);
-	const isUnsent = showsPending || failed > 0 || (problem !== null && !problem.isOffline);
-	if (!isUnsent && unreadConflicts === 0 && !membersUnconfirmed) return null;
-
-	const parts = isUnsent
-		? [failed > 0 && `${failed} refused`, showsPending && `${pending} pending`, problem && problemLabel(problem)]
-		: [membersUnconfirmed ? "Server restored: confirm the members" : `${countOf(unreadConflicts, "conflict")} to read`];
-	const [backgroundColor, color] =
-		failed > 0
-			? [colors.errorContainer, colors.onErrorContainer]
-			: [colors.secondaryContainer, colors.onSecondaryContainer];
+	const [backgroundColor, color] = isError
+		? [colors.errorContainer, colors.onErrorContainer]
+		: [colors.secondaryContainer, colors.onSecondaryContainer];
 	return (
 		<Tappable
 			testID="sync banner"
-			onPress={() => navigation.navigate(isUnsent ? "Unsent" : membersUnconfirmed ? "Members" : "Conflicts")}
+			onPress={() => navigation.navigate(opens)}
 			style={[styles.banner, { backgroundColor }]}
 		>
 			<View style={styles.row}>
-				<Icon
-					name={
-						failed > 0
-							? "cloud-alert"
-							: isUnsent
-								? "cloud-upload-outline"
-								: membersUnconfirmed
-									? "backup-restore"
-									: "source-merge"
-					}
-					color={color}
-				/>
+				<Icon name={icon} color={color} />
 				<Text variant="labelLarge" style={[styles.text, { color }]}>
-					{parts.filter(Boolean).join(" · ")}
+					{children}
 				</Text>
 				<Icon name="chevron-right" color={color} />
 			</View>
 		</Tappable>
+	);
+};
+
+/** A line for each thing that needs attention, since each leads to a screen of its own. */
+export const SyncBanner = (): ReactElement => {
+	const { pending, failed, unreadConflicts, problem, membersUnconfirmed } = useSync();
+	// The member list asks for the confirmation itself.
+	const isOnMembers = useRoute().name === "Members";
+	const isSlow = useHasLasted(pending > 0, SLOW_MS);
+	const showsPending = pending > 0 && (isSlow || problem !== null);
+	const isUnsent = showsPending || failed > 0 || (problem !== null && !problem.isOffline);
+	const parts = [
+		failed > 0 && `${failed} refused`,
+		showsPending && `${pending} pending`,
+		problem && problemLabel(problem),
+	];
+	return (
+		<>
+			{isUnsent && (
+				<Banner icon={failed > 0 ? "cloud-alert" : "cloud-upload-outline"} opens="Unsent" isError={failed > 0}>
+					{parts.filter(Boolean).join(" · ")}
+				</Banner>
+			)}
+			{membersUnconfirmed && !isOnMembers && (
+				<Banner icon="backup-restore" opens="Members">
+					Server restored: confirm the members
+				</Banner>
+			)}
+			{unreadConflicts > 0 && (
+				<Banner icon="source-merge" opens="Conflicts">{`${countOf(unreadConflicts, "conflict")} to read`}</Banner>
+			)}
+		</>
 	);
 };
 

@@ -11,9 +11,10 @@ import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useDiscardRefused, useRetryRefused } from "@/hooks/sync";
 import { SPACE } from "@/theme";
 import { MOVE_FORMS } from "../stock/stock-words";
+import { explainRefusal } from "./refusal-words";
 import { factsOf, titleOfRecord, useRecordText } from "./useRecordText";
 
-const Remedies = ({ row, failure }: { row: QueuedRecord; failure: string }): ReactElement => {
+const Remedies = ({ row }: { row: QueuedRecord }): ReactElement => {
 	const navigation = useNavigation();
 	const [retryRefused, discardRefused] = [useRetryRefused(), useDiscardRefused()];
 	const record: { deleted: boolean; type?: keyof typeof MOVE_FORMS } = JSON.parse(row.data);
@@ -37,7 +38,7 @@ const Remedies = ({ row, failure }: { row: QueuedRecord; failure: string }): Rea
 		});
 	return (
 		<View style={styles.remedies}>
-			<Note kind="error">{failure}</Note>
+			<Note kind="error">{explainRefusal(row)}</Note>
 			<ActionRow>
 				{form && !record.deleted && <Button grow label="Edit" onPress={edit} />}
 				<Button grow label="Retry" onPress={retry} />
@@ -57,7 +58,7 @@ export const UnsentRecordRow = ({ row }: { row: QueuedRecord }): ReactElement =>
 			facts={factsOf(useRecordText(row.kind, record))}
 			record={{ syncState: row.failure ? "failed" : "pending" }}
 		>
-			{row.failure && <Remedies row={row} failure={row.failure} />}
+			{row.failure && <Remedies row={row} />}
 		</Row>
 	);
 };

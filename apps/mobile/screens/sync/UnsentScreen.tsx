@@ -1,7 +1,11 @@
+import { countOf, distinct } from "@digbook/core";
 import type { ReactElement } from "react";
+import { Button } from "@/components/Buttons";
 import { ListPage } from "@/components/ListPage";
 import { Note } from "@/components/Note";
+import { ask, attempt, notify } from "@/hooks/feedback";
 import { useUnsentReceipts } from "@/hooks/receipts";
+import { useRetryAll } from "@/hooks/refusals";
 import { useSync, useUnsent } from "@/hooks/sync";
 import { problemSentence, serverCopyLabel } from "./problem-words";
 import { UnsentReceiptRow } from "./UnsentReceiptRow";
@@ -11,6 +15,18 @@ const refusedFirst = <Unsent extends { failure: string | null }>(all: Unsent[]):
 	...all.filter(({ failure }) => failure),
 	...all.filter(({ failure }) => !failure),
 ];
+
+const RetryAll = (): ReactElement => {
+	const retryAll = useRetryAll();
+	const retry = (): Promise<void> =>
+		attempt("Not sent again", async () => {
+			const reasons = await retryAll();
+			if (reasons.length === 0) return notify("Sent again");
+			const title = `${countOf(reasons.length, "change")} still refused`;
+			await ask({ title, message: distinct(reasons).slice(0, 3).join("\n"), answers: [], dismissLabel: "OK" });
+		});
+	return <Button icon="refresh" label="Retry all" onPress={retry} />;
+};
 
 export const UnsentScreen = (): ReactElement => {
 	const { problem, syncNow } = useSync();
@@ -38,6 +54,7 @@ export const UnsentScreen = (): ReactElement => {
 					{`${problemSentence(problem)} Everything is safe on this device, and Digbook keeps trying.`}
 				</Note>
 			)}
+			{(records.data ?? []).filter(({ failure }) => failure).length > 1 && <RetryAll />}
 		</ListPage>
 	);
 };

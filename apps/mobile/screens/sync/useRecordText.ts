@@ -29,6 +29,7 @@ import { titleOfPosting } from "@/documents/posting-words";
 import { useBooks } from "@/hooks/books";
 import { useMoney } from "@/hooks/money";
 import { useAllNames, useRecord } from "@/hooks/records";
+import { useLogNamed } from "@/hooks/refusals";
 
 export interface FieldText {
 	label: string;
@@ -83,7 +84,11 @@ export const factsOf = (fields: FieldText[]): string[] =>
 		.slice(0, FACTS_SHOWN);
 
 /** Puts any record into words, field by field, the telling ones first. */
-export const useRecordText = (kind: Kind, record: Values): FieldText[] => {
+export const useRecordText = (kind: Kind, stored: Values): FieldText[] => {
+	const logId = field.id.safeParse(stored.workLogId).data;
+	const log = useLogNamed(logId).data;
+	// Stock on a log has the log's date and machine.
+	const record: Values = log && log.id === logId ? { ...stored, date: log.date, machineId: log.machineId } : stored;
 	const { money, currency } = useMoney();
 	const { timeZone } = useBooks().business;
 	const names = useAllNames().data;

@@ -14,6 +14,7 @@ import { resultFigure } from "@/components/balances";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { FigureGrid, Lines } from "@/components/Figures";
+import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { Page } from "@/components/Page";
 import { Marks } from "@/components/Row";
@@ -23,6 +24,7 @@ import { useMoney } from "@/hooks/money";
 import { useLogIssues } from "@/hooks/stock";
 import { useRemoveLog, useWorkLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
+import { RefusedOnLog } from "../sync/RefusedNotes";
 import { useAskAboutWage } from "./useAskAboutWage";
 
 const askAboutDeleting = (hasIssues: boolean): Promise<"return" | "keep" | null> => {
@@ -78,6 +80,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 						/>
 						{log.notes !== "" && <Text variant="bodyMedium">{log.notes}</Text>}
 					</Card>
+					<RefusedOnLog logId={id} />
 					{log.deleted ? (
 						<Note>This log was deleted. Stock that was left on it stays charged to the machine and site.</Note>
 					) : (
@@ -90,6 +93,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 									onPress={() => navigation.navigate("WorkLogForm", { id })}
 								/>
 								<Button grow destructive icon="delete-outline" label="Delete" disabled={!issues} onPress={remove} />
+								<HistoryButton kind="workLog" id={id} />
 							</ActionRow>
 							<Card title="What this job earned">
 								<Lines
