@@ -91,6 +91,7 @@ export const openMemoryServer = async (clock: Clock): Promise<SoakServer> => {
 		history: () => versionsIn("history"),
 		lastCursor: () => select<{ last: number }>("select max(cursor) as last from history")[0]?.last ?? 0,
 		conflicts: () => select("select * from conflict order by position"),
+		withDatabase: (work) => work(running.db),
 		restart: async () => void (running = await start(clock, await stop(running))),
 		close: async () => void (await stop(running)),
 	};

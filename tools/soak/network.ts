@@ -1,5 +1,14 @@
 import { deepStrictEqual } from "node:assert";
-import { accountReply, type PullReply, pullReply, type PushReply, pushReply, type PushRequest } from "@digbook/core";
+import {
+	accountReply,
+	type PullReply,
+	pullReply,
+	type PushReply,
+	pushReply,
+	type PushRequest,
+	type ResendReply,
+	resendReply,
+} from "@digbook/core";
 import { ApiError } from "@/sync/http";
 import type { SyncApi } from "@/sync/sync-api";
 import { checkServerStock } from "./checks/books";
@@ -14,10 +23,15 @@ export class NetworkFault extends ApiError {
 }
 
 /** Notes each verdict as the server gives it, whether or not the device hears. */
-const deliverPush = async (world: World, person: Person, request: PushRequest): Promise<PushReply> => {
+const deliverPush = async (
+	world: World,
+	person: Person,
+	request: PushRequest,
+	watermark: string,
+): Promise<PushReply> => {
 	const { server } = world;
 	const from = server.lastCursor();
-	const reply = pushReply.parse(await server.call(person, "POST", "/sync/push", request));
+	const reply = pushReply.parse(await server.call(person, "POST", `/sync/push?watermark=${watermark}`, request));
 	const circumstances = { now: world.clock.now, from, to: server.lastCursor(), roleChanges: world.roleChanges[person] };
 	request.changes.forEach(({ id, records }, changeIndex) =>
 		records.forEach((sent, recordIndex) => {
@@ -29,7 +43,8 @@ const deliverPush = async (world: World, person: Person, request: PushRequest): 
 			deepStrictEqual(verdict, write.judgement.verdict, `A repeat of ${id} got another verdict on ${keyOf(sent)}`);
 		}),
 	);
-	if (circumstances.to > from) checkServerStock(server.rows());
+	// Issues that come back after a rewind can meet later ones.
+	if (circumstances.to > from && world.rewinds.length === 0) checkServerStock(server.rows());
 	return reply;
 };
 
@@ -70,27 +85,34 @@ export const networkFor = (
 	};
 
 	return {
-		async push(request): Promise<PushReply> {
+		async push(request, watermark = ""): Promise<PushReply> {
 			if (request.changes.length > 1 && happens(0.1)) {
 				tally["split pushes"]++;
 				throw new NetworkFault(413);
 			}
-			return carry("push", () => deliverPush(world, person, request));
+			return carry("push", () => deliverPush(world, person, request, watermark));
 		},
-		pull: ({ since, scope = "", format, digest }) =>
+		pull: ({ since, scope = "", format, digest, epoch, watermark = "" }) =>
 			carry("pull", async () => {
 				const query = new URLSearchParams({
 					since: String(since),
 					scope,
 					format: String(format),
+					watermark,
 					...(digest && { digest }),
+					...(epoch !== undefined && { epoch }),
 				});
 				const page = pullReply.parse(await server.call(person, "GET", `/sync/pull?${query}`));
 				return page.digest === null && page.records.length > 1 && happens(0.25) ? shorten(world, page) : page;
 			}),
 		handOver: (request) => carry("other", () => server.call(person, "POST", "/sync/hand-over", request)),
 		upload: () => Promise.reject(new Error("The soak takes no photos")),
-		resend: () => Promise.reject(new Error("The soak restores no backup")),
+		resend: (request, watermark = "") => {
+			const deliver = async (): Promise<ResendReply> =>
+				resendReply.parse(await server.call(person, "POST", `/sync/offer-again?watermark=${watermark}`, request));
+			// A resend takes a request for each kind, and would never end at the usual rate of faults.
+			return happens(0.15) ? carry("other", deliver) : deliver();
+		},
 		account: () => carry("other", async () => accountReply.parse(await server.call(person, "GET", "/account"))),
 	};
 };

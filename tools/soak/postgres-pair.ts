@@ -90,6 +90,7 @@ export const startPostgresPair = (cluster: string): { open: OpenSoakServer; stop
 			history: () => stored.history.map(toVersion),
 			lastCursor: () => stored.history.at(-1)?.cursor ?? 0,
 			conflicts: () => stored.conflicts,
+			withDatabase: (work) => work(db).finally(async () => (stored = await readStored(db))),
 			async restart(): Promise<void> {
 				await kill(next);
 				next = startChild();

@@ -1,5 +1,6 @@
 import type { Entry, Kind } from "@digbook/core";
 import type { ConflictRow } from "../../apps/server/src/database/sync-tables";
+import type { Db } from "../../apps/server/src/database/tables";
 
 export const PEOPLE = ["owner", "manager1", "manager2", "field1", "field2"] as const;
 export type Person = (typeof PEOPLE)[number];
@@ -21,6 +22,8 @@ export interface SoakServer {
 	history(): ServerVersion[];
 	lastCursor(): number;
 	conflicts(): ConflictRow[];
+	/** For what a host does behind the server's back. */
+	withDatabase<Result>(work: (db: Db) => Promise<Result>): Promise<Result>;
 	restart(): Promise<void>;
 	close(): Promise<void>;
 }

@@ -11,6 +11,7 @@ import { changeMember, join } from "./members";
 import { openMemoryServer } from "./memory-server";
 import { addNamed, addPlain, type OpenForm, sampleFormWeights } from "./office-forms";
 import { seededRandom } from "./random";
+import { rewindAndRecover } from "./rewinding";
 import { PLAIN_SAMPLES } from "./sample-fields";
 import { type OpenSoakServer, PEOPLE } from "./server";
 import { echo, sync } from "./syncing";
@@ -142,8 +143,8 @@ const check = async (world: World): Promise<void> => {
 };
 
 /**
- * One run, which adds to the tally and throws on the first breach. Every third seed is calm.
- * Returns every version that the server stored.
+ * One run, which adds to the tally and throws on the first breach. Every third seed is calm, and in every second the
+ * server then goes back in time. Returns every version that the server stored.
  */
 export const simulate = async (
 	seed: number,
@@ -166,6 +167,8 @@ export const simulate = async (
 		crew: [],
 		writes: [],
 		echoes: [],
+		rewinds: [],
+		shutOut: new Set(),
 		tally,
 		note,
 	};
@@ -179,6 +182,7 @@ export const simulate = async (
 		await enterOneOfEach(world);
 		await settle(world);
 		await check(world);
+		if (seed % 2 === 1) await rewindAndRecover(world, step);
 		return world.server.history();
 	} finally {
 		for (const { file } of world.devices.values()) await file.close();

@@ -6,6 +6,7 @@ import { openDevice, PowerCut, restartDevice } from "./device";
 import { dealWithRefusal, editAnything } from "./editing";
 import { changeMember } from "./members";
 import { NetworkFault, networkFor } from "./network";
+import type { Person } from "./server";
 import type { Device, World } from "./world";
 
 /** Another device hears what was just sent, edits, and pushes, all before the sender's next request. */
@@ -36,6 +37,14 @@ const meanwhile = async (world: World, device: Device, during: "push" | "pull" |
 /** A device is told of a new role between two requests, and a second change can overtake the first. */
 const isOvertaken = (world: World, device: Device, roleChanges: number, error: unknown): boolean =>
 	error instanceof ApiError && !!error.reply.code && world.roleChanges[device.person] > roleChanges;
+
+/** After a rewind a device can have to wait for an owner, and a second new epoch can overtake its resend. */
+const isHeldUp = (world: World, person: Person, error: unknown): boolean => {
+	if (world.rewinds.length === 0 || !(error instanceof ApiError)) return false;
+	world.note(`  ${person} is held up: ${error.message}`);
+	if (error.status === 403 && error.reply.code !== "members-unconfirmed") world.shutOut.add(person);
+	return error.status === 403 || (error.status === 409 && world.hasFaults);
+};
 
 /** One round of the real engine. */
 export const sync = async (world: World, device: Device): Promise<void> => {
@@ -68,7 +77,12 @@ export const sync = async (world: World, device: Device): Promise<void> => {
 			world.note(`  ${person} loses power`);
 			world.tally["power cuts"]++;
 			await restartDevice(device);
-		} else if (!(error instanceof NetworkFault || isOvertaken(world, device, roleChanges, error))) throw error;
+		} else if (!(
+			error instanceof NetworkFault ||
+			isHeldUp(world, person, error) ||
+			isOvertaken(world, device, roleChanges, error)
+		))
+			throw error;
 	} finally {
 		device.isSyncing = false;
 	}

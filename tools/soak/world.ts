@@ -64,6 +64,18 @@ export type Write = Entry & {
 	isDealtWith?: true;
 };
 
+export type Version = Entry & { version: string };
+
+/** The moment at which the server was put back to a backup or a snapshot. */
+export interface Rewind {
+	/** The copy's records. */
+	rows: Version[];
+	/** What devices held as accepted. */
+	held: Version[];
+	/** The length of the server's history. */
+	versionsBefore: number;
+}
+
 export interface World {
 	random: Random;
 	/** Nobody touches another's records and no role changes, so nothing may be refused or in conflict. */
@@ -83,6 +95,9 @@ export interface World {
 	writes: Write[];
 	/** Pushes that the network may yet deliver again. */
 	echoes: (() => Promise<unknown>)[];
+	rewinds: Rewind[];
+	/** Those whose devices wait for an owner to give back what a rewind took. */
+	shutOut: Set<Person>;
 	tally: Tally;
 	note(line: string): void;
 }

@@ -83,11 +83,12 @@ const resultsOf = async (db: Db): Promise<Record<string, unknown>> => {
 	return results;
 };
 
-export const checkOfficeBooks = async ({ server, devices }: World, fresh: Device): Promise<void> => {
+export const checkOfficeBooks = async ({ server, devices, rewinds }: World, fresh: Device): Promise<void> => {
 	const rows = server.rows();
 	checkReferences(rows);
-	checkServerStock(rows);
-	await checkFigures(fresh.store.db, referenceOf(rows));
+	if (rewinds.length === 0) checkServerStock(rows);
+	// The reference gives no figures for stock below zero, which a rewind can leave.
+	if (stockLedgerOf(referenceOf(rows))) await checkFigures(fresh.store.db, referenceOf(rows));
 	ensureSame("A fresh device's rows", await heldRows(fresh), rowsByKey(rows));
 	const results = await resultsOf(fresh.store.db);
 	for (const device of devices.values()) {

@@ -52,7 +52,7 @@ const recover = ({ db, now }: Services, reporter: Member, held: Held): Promise<s
 	});
 
 /** A device that has lost access is about to clear itself, and must hear if it holds what the server forgot. */
-const withRollbackNoted = async (db: Db, held: Held, refusal: unknown): Promise<unknown> => {
+export const withRollbackNoted = async (db: Db, held: Held, refusal: unknown): Promise<unknown> => {
 	if (!(refusal instanceof HttpError) || refusal.details.epoch === undefined) return refusal;
 
 	const head = await findHead(db, businessOfScope(held.scope ?? ""));
