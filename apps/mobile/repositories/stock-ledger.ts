@@ -98,21 +98,6 @@ export const stockLedgerRepository = {
 	ofLog: (db: Db, workLogId: string): Promise<MoveRow[]> =>
 		selectMoves(db).where("stockLedger.workLogId", "=", workLogId).orderBy("stockMove.createdAt").execute(),
 
-	ofBill: (db: Db, billId: string): Promise<MoveRow[]> =>
-		selectMoves(db).where("stockMove.vendorBillId", "=", billId).orderBy("stockMove.createdAt").execute(),
-
-	/** Purchases of the period that belong to no bill, newest first. */
-	withoutBill: (db: Db, period: Period, page: Page): Promise<MoveRow[]> =>
-		selectMoves(db)
-			.where(isWithin("stockLedger.date", period))
-			.where("stockLedger.type", "=", "in")
-			.where(sql<boolean>`bill.id is null`)
-			.orderBy("stockLedger.date", "desc")
-			.orderBy("stockMove.createdAt", "desc")
-			.limit(page.limit)
-			.offset(page.offset)
-			.execute(),
-
 	async summary(db: Db, itemId: string, period: Period): Promise<LedgerSummary> {
 		const moved = await movedByType(db, itemId, period);
 		const figures = ({ qty, value }: QuantityAndValue = { qty: 0, value: 0 }): QuantityAndValue => ({ qty, value });

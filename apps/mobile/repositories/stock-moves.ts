@@ -127,14 +127,14 @@ export const stockMoveRepository = {
 	writeReturn: (change: Change, existing: Move | null, fields: ReturnFields, id?: string): string =>
 		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "return" }, id),
 
-	/** With `lowerBill`, what an edit takes off a purchase also comes off its bill. */
-	async saveDelivery(change: Change, existing: Move | null, delivery: Delivery, lowerBill: boolean): Promise<void> {
-		if (existing && lowerBill) await vendorBillRepository.dropUncovered(change, existing.id, billedAs(delivery));
+	/** With `billFollows`, what an edit adds to a purchase or takes off it goes for its bill too. */
+	async saveDelivery(change: Change, existing: Move | null, delivery: Delivery, billFollows: boolean): Promise<void> {
+		if (existing && billFollows) await vendorBillRepository.follow(change, existing.id, billedAs(delivery));
 		stockMoveRepository.writeDelivery(change, existing, delivery);
 	},
 
-	async remove(change: Change, move: Move, lowerBill: boolean): Promise<void> {
-		if (lowerBill) await vendorBillRepository.dropUncovered(change, move.id, null);
+	async remove(change: Change, move: Move, billFollows: boolean): Promise<void> {
+		if (billFollows) await vendorBillRepository.follow(change, move.id, null);
 		change.remove("stockMove", move);
 	},
 

@@ -1,4 +1,4 @@
-import { ALL_TIME, type Cents, type Period } from "@digbook/core";
+import { ALL_TIME, type Cents, type FieldsOf, type Period } from "@digbook/core";
 import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, findReferrers } from "@/database/local-books";
@@ -28,13 +28,21 @@ export interface BilledAs {
 	amount: Cents;
 }
 
-/** The part of a bill that a purchase would no longer cover. */
-export interface Uncovered {
+/** What an edit of one line does to the lines of its bill. */
+export interface BillShift {
 	bill: BillRow;
-	/** What turns from stock into cost if the bill stays as it is. */
-	cost: Cents;
-	/** Nothing else is on the bill. */
+	/** How much more they come to. If the bill stays as it is, what counts as cost goes the other way. */
+	difference: Cents;
+	/** The line leaves, and nothing else is on the bill. */
 	isWholeBill: boolean;
+}
+
+/** How lines that pass their bill are made to fit: the bill is raised, or one of them is lowered. */
+export type Fit = { billAmount: Cents } | { lineId: string; amount: Cents };
+
+export interface Listing {
+	lineIds: string[];
+	fit: Fit | null;
 }
 
 const MOST_CHOICES = 200;
@@ -53,6 +61,24 @@ const selectRows = (db: Db): SelectQueryBuilder<Tables, "vendorBill", BillRow> =
 			BILL_STOCK.as("stock"),
 			BILL_REMAINDER.as("remainder"),
 		]);
+
+const raisedBy = (fit: Fit | null): { amount?: Cents } =>
+	fit && "billAmount" in fit ? { amount: fit.billAmount } : {};
+
+/** A line on account takes the bill's vendor. One with no vendor keeps none, so it is owed only through the bill. */
+const listOn = async (change: Change, vendorBillId: string, vendorId: string, listing: Listing): Promise<void> => {
+	const { lineIds, fit } = listing;
+	for (const move of await findRecords(change.db, "stockMove", lineIds)) {
+		if (move.deleted) continue;
+		const lowered = fit && "lineId" in fit && fit.lineId === move.id && { amount: fit.amount, unitCost: null };
+		// A slip that another device has changed meanwhile must not take the bill down with it.
+		const unit = lowered || move.vendorBillId === vendorBillId ? change : change.follower();
+		unit.update("stockMove", move, { vendorBillId, vendorId: move.vendorId && vendorId, ...lowered });
+	}
+};
+
+const lineIdsOf = async (db: Db, billId: string): Promise<string[]> =>
+	(await findReferrers(db, "stockMove", "vendorBillId", [billId])).map(({ id }) => id);
 
 export const vendorBillRepository = {
 	list: (db: Db, filter: BillFilter, page: Page): Promise<BillRow[]> =>
@@ -98,34 +124,50 @@ export const vendorBillRepository = {
 			change.update("stockMove", move, { vendorBillId });
 	},
 
-	/** What a purchase leaves on its bill by shrinking or moving off it, or with null by being deleted. */
-	async uncoveredBy(db: Db, moveId: string, next: BilledAs | null): Promise<Uncovered | null> {
+	/** A bill with exactly these lines. Those that it had besides come off it. */
+	async write(
+		change: Change,
+		existing: Stored<"vendorBill"> | null,
+		fields: FieldsOf<"vendorBill">,
+		listing: Listing,
+		newId?: string,
+	): Promise<string> {
+		const id = change.put("vendorBill", existing, { ...fields, ...raisedBy(listing.fit) }, newId);
+		const dropped = (await lineIdsOf(change.db, id)).filter((lineId) => !listing.lineIds.includes(lineId));
+		await vendorBillRepository.attach(change, dropped, null);
+		await listOn(change, id, fields.vendorId, listing);
+		return id;
+	},
+
+	async addLines(change: Change, billId: string, listing: Listing): Promise<void> {
+		const bill = await recordRepository.get(change.db, "vendorBill", billId);
+		if (!bill) throw new Error("This bill was deleted");
+		change.update("vendorBill", bill, raisedBy(listing.fit));
+		await listOn(change, billId, bill.vendorId, listing);
+	},
+
+	/** What a line does to its bill by changing its amount or moving off it, or with null by being deleted. */
+	async shiftBy(db: Db, moveId: string, next: BilledAs | null): Promise<BillShift | null> {
 		const move = await recordRepository.get(db, "stockMove", moveId);
 		const bill = move?.vendorBillId ? await vendorBillRepository.get(db, move.vendorBillId) : null;
 		if (!move || !bill) return null;
 		const stays = next?.billId === bill.id;
-		const stock = bill.stock - (move.amount ?? 0) + (stays ? next.amount : 0);
-		const cost = bill.amount - stock - bill.remainder;
-		return cost > 0 ? { bill, cost, isWholeBill: !stays && cost === bill.amount } : null;
+		const difference = (stays ? next.amount : 0) - (move.amount ?? 0);
+		return difference === 0 ? null : { bill, difference, isWholeBill: !stays && bill.amount + difference === 0 };
 	},
 
-	/** Takes that part off the bill, which keeps its labour and other lines. Call it before the purchase is written. */
-	async dropUncovered(change: Change, moveId: string, next: BilledAs | null): Promise<void> {
-		const uncovered = await vendorBillRepository.uncoveredBy(change.db, moveId, next);
-		if (!uncovered) return;
-		const { bill, cost, isWholeBill } = uncovered;
+	/** Moves the bill by as much, so that it keeps its labour and other lines. Call it before the line is written. */
+	async follow(change: Change, moveId: string, next: BilledAs | null): Promise<void> {
+		const shift = await vendorBillRepository.shiftBy(change.db, moveId, next);
+		if (!shift) return;
+		const { bill, difference, isWholeBill } = shift;
 		if (isWholeBill) await vendorBillRepository.remove(change, bill);
-		else change.update("vendorBill", bill, { amount: bill.amount - cost });
+		else change.update("vendorBill", bill, { amount: bill.amount + difference });
 	},
 
-	/** Its stock stays in the store, as bought without a bill. */
+	/** Its lines stay: those on account are owed with no bill, and the others stand as paid on the spot. */
 	async remove(change: Change, bill: Stored<"vendorBill">): Promise<void> {
-		const lines = await findReferrers(change.db, "stockMove", "vendorBillId", [bill.id]);
-		await vendorBillRepository.attach(
-			change,
-			lines.map(({ id }) => id),
-			null,
-		);
+		await vendorBillRepository.attach(change, await lineIdsOf(change.db, bill.id), null);
 		change.remove("vendorBill", bill);
 	},
 };

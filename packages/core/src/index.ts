@@ -24,6 +24,7 @@ export * from "./records/schemas";
 export { oneOf } from "./records/shapes";
 export { isUse } from "./records/stock-move";
 export * from "./rules/apply-change";
+export * from "./rules/bills";
 export * from "./rules/books";
 export * from "./rules/prices";
 export * from "./rules/profit";

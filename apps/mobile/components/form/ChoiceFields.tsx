@@ -38,10 +38,13 @@ export const ChoiceField = <Typed extends FieldValues>({
 
 export const CheckRow = ({
 	label,
+	detail,
 	checked,
 	onChange,
 }: {
 	label: string;
+	/** A second, muted line. */
+	detail?: string;
 	checked: boolean;
 	onChange: (checked: boolean) => void;
 }): ReactElement => {
@@ -53,9 +56,10 @@ export const CheckRow = ({
 				size={24}
 				color={checked ? colors.primary : undefined}
 			/>
-			<Text variant="bodyLarge" style={styles.fill}>
-				{label}
-			</Text>
+			<View style={styles.fill}>
+				<Text variant="bodyLarge">{label}</Text>
+				{detail ? <Muted>{detail}</Muted> : null}
+			</View>
 		</Tappable>
 	);
 };

@@ -57,5 +57,6 @@ export const pricesAndAccounts: string[] = [
 	addField("stockMove", "fromClient", FLAG),
 	addField("stockMove", "afterCount", FLAG),
 	addField("stockMove", "slipNo", "text not null"),
-	sparseIndex("stockMove", "vendorId"),
+	sparseIndex("stockMove", "vendorId", "vendorBillId", "updatedAt"),
+	`${index("vendorBill", "vendorId")} where deleted`,
 ];

@@ -1,57 +1,63 @@
-import { ALL_TIME, formatDay, formatQuantity } from "@digbook/core";
+import { ALL_TIME } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { Line } from "@/components/Figures";
-import { ListPage } from "@/components/ListPage";
+import { idOf, ListPage } from "@/components/ListPage";
 import { Row } from "@/components/Row";
-import { useAttachToBill, useBill, usePurchasesWithoutBill } from "@/hooks/bills";
+import { Loaded } from "@/components/States";
+import { billTitle, lineFacts } from "@/documents/bill-words";
+import { usePutOnBill } from "@/hooks/bill-questions";
+import { useAttachToBill, useBill, useLinesWithoutVendor, useUnbilledLines } from "@/hooks/bills";
 import { attempt, notify } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import type { ScreenProps } from "@/navigation/routes";
-import type { MoveRow } from "@/repositories/stock-ledger";
+import type { BillLine } from "@/repositories/bill-lines";
+import type { BillRow } from "@/repositories/vendor-bills";
 import { MOVE_ICONS } from "../stock/stock-words";
-import { billTitle } from "./BillsScreen";
 
-/** Stock that arrived before its bill. */
-export const AttachStockScreen = ({ route }: ScreenProps<"AttachStock">): ReactElement => {
-	const billId = route.params.id;
+const LinesWithoutBill = ({ bill }: { bill: BillRow }): ReactElement => {
 	const { money } = useMoney();
-	const bill = useBill(billId).data;
+	const putOnBill = usePutOnBill();
 	const attachToBill = useAttachToBill();
+	const onAccount = useUnbilledLines(bill.vendorId, ALL_TIME.to).data;
+	const withoutVendor = useLinesWithoutVendor(ALL_TIME);
 
-	const attach = ({ moveId, itemName }: MoveRow): Promise<void> =>
+	const attach = (line: BillLine): Promise<void> =>
 		attempt("Not attached", async () => {
-			await attachToBill([moveId], billId);
-			notify(`${itemName} attached`, {
-				label: "Undo",
-				onPress: () => attempt("Not undone", () => attachToBill([moveId], null)),
-			});
+			const fit = await putOnBill(bill, [line]);
+			const undo = { label: "Undo", onPress: () => attempt("Not undone", () => attachToBill([line.id], null)) };
+			// Taking it off again would not bring back an amount that was changed to fit.
+			notify(`${line.itemName} attached`, fit ? undefined : undo);
 		});
 
 	return (
 		<ListPage
-			rows={usePurchasesWithoutBill(ALL_TIME)}
-			keyOf={({ moveId }) => moveId}
+			rows={{ ...withoutVendor, data: onAccount && withoutVendor.data && [...onAccount, ...withoutVendor.data] }}
+			keyOf={idOf}
 			empty={{
 				icon: MOVE_ICONS.in,
 				title: "No purchase is without a bill",
 				prompt: "Go back to the bill to add a new one.",
 			}}
-			renderRow={(move) => (
+			renderRow={(line) => (
 				<Row
 					icon="link-variant-plus"
-					title={move.itemName}
-					facts={[formatDay(move.date), formatQuantity(move.qtyChange, move.unit), move.note]}
-					amount={money(move.valueChange)}
-					onPress={() => attach(move)}
+					title={line.itemName}
+					facts={lineFacts(line)}
+					amount={money(line.amount)}
+					caption={line.vendorId ? "on account" : "no vendor"}
+					onPress={() => attach(line)}
 				/>
 			)}
 		>
-			{bill && (
-				<Card title={`${bill.vendorName} · ${billTitle(bill)}`} facts={["Tap each purchase that belongs to this bill"]}>
-					<Line caption="Left on the bill" value={money(bill.remainder)} />
-				</Card>
-			)}
+			<Card title={`${bill.vendorName} · ${billTitle(bill)}`} facts={["Tap each purchase that belongs to this bill"]}>
+				<Line caption="Left on the bill" value={money(bill.remainder)} />
+			</Card>
 		</ListPage>
 	);
 };
+
+/** Slips and stock that were entered without their bill, however long ago. */
+export const AttachStockScreen = ({ route }: ScreenProps<"AttachStock">): ReactElement => (
+	<Loaded query={useBill(route.params.id)}>{(bill) => <LinesWithoutBill bill={bill} />}</Loaded>
+);

@@ -1,4 +1,4 @@
-import { formatDay, formatQuantity } from "@digbook/core";
+import { type Cents, dayPeriod, formatDay, totalOf } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
@@ -8,24 +8,37 @@ import { HistoryButton } from "@/components/HistoryButton";
 import { Page } from "@/components/Page";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
+import { billTitle, countLines, lineFacts } from "@/documents/bill-words";
 import { useBill, useBillLines, useRemoveBill } from "@/hooks/bills";
 import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import type { ScreenProps } from "@/navigation/routes";
+import type { BillLine } from "@/repositories/bill-lines";
 import type { BillRow } from "@/repositories/vendor-bills";
-import { billTitle } from "./BillsScreen";
+import { RepeatedBillNote } from "./BillFormScreen";
+import { MissedLinesNotes } from "./MissedLinesNotes";
+
+const describeDeleting = (bill: BillRow, lines: BillLine[], format: (amount: Cents) => string): string => {
+	const onAccount = lines.filter(({ vendorId }) => vendorId !== null);
+	const others = lines.filter(({ vendorId }) => vendorId === null);
+	return [
+		`What you owe ${bill.vendorName} falls by ${format(bill.amount - totalOf(onAccount))}.`,
+		onAccount.length > 0 && `You still owe ${format(totalOf(onAccount))} for ${countLines(onAccount)} on account.`,
+		others.length > 0 && `The books keep ${countLines(others)} of ${format(totalOf(others))} as paid on the spot.`,
+	]
+		.filter(Boolean)
+		.join(" ");
+};
 
 export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail">): ReactElement => {
 	const { id } = route.params;
-	const { money } = useMoney();
+	const { money, headline } = useMoney();
 	const lines = useBillLines(id).data ?? [];
 	const removeBill = useRemoveBill();
 
 	const remove = (bill: BillRow): Promise<void> =>
 		attempt("Not deleted", async () => {
-			const stock = lines.length > 0 ? " Its stock stays in the store, as paid on the spot." : "";
-			if (!(await confirmDestructive("Delete this bill?", `It leaves what you owe ${bill.vendorName}.${stock}`)))
-				return;
+			if (!(await confirmDestructive("Delete this bill?", describeDeleting(bill, lines, headline)))) return;
 			await removeBill(bill);
 			notify("Bill deleted");
 			navigation.goBack();
@@ -48,7 +61,7 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 						<Lines
 							lines={[
 								{ caption: "Bill amount", value: money(bill.amount), tone: "attention" },
-								{ caption: "Stock on it", note: "Becomes cost when issued", value: money(bill.stock) },
+								{ caption: "Stock on it", note: "Counts as cost when it is used", value: money(bill.stock) },
 								{ caption: "Counts as cost", note: "On the bill's date", value: money(bill.remainder), isTotal: true },
 							]}
 						/>
@@ -59,18 +72,20 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 						<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(bill)} />
 						<HistoryButton kind="vendorBill" id={id} />
 					</ActionRow>
-					<Card title="Stock lines">
+					<RepeatedBillNote vendorId={bill.vendorId} billNo={bill.billNo} id={id} />
+					<MissedLinesNotes vendorId={bill.vendorId} period={dayPeriod(bill.date)} />
+					<Card title="Slips and stock">
 						{lines.length === 0 && (
 							<Muted>
-								If this bill is for fuel or parts in your store, put them on it, or they will be counted twice.
+								If this bill is for fuel or parts that are in the books, put them on it, or they will be counted twice.
 							</Muted>
 						)}
 						<Lines
 							lines={lines.map((line) => ({
 								caption: line.itemName,
-								note: `${formatQuantity(line.qtyChange, line.unit)} · ${formatDay(line.date)}`,
-								value: money(line.valueChange),
-								onPress: () => navigation.push("MoveDetail", { id: line.moveId }),
+								note: lineFacts(line).join(" · "),
+								value: money(line.amount),
+								onPress: () => navigation.push("MoveDetail", { id: line.id }),
 							}))}
 						/>
 						{bill.remainder > 0 && (

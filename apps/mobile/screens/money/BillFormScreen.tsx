@@ -1,8 +1,7 @@
-import { field, formatDay } from "@digbook/core";
+import { formatDay } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
-import { useWatch } from "react-hook-form";
-import { z } from "zod";
+import { useController, useWatch } from "react-hook-form";
 import {
 	DateField,
 	FormPage,
@@ -13,27 +12,18 @@ import {
 	recordFormScreen,
 	TextField,
 	toText,
-	typed,
+	typedValue,
 	useEntryForm,
 } from "@/components/form";
 import { Note } from "@/components/Note";
-import { useRepeatedBill } from "@/hooks/bills";
+import { useBillCandidates, useRepeatedBill } from "@/hooks/bills";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
 import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
-import { useWriteRecord } from "@/hooks/records";
-
-const schema = z.object({
-	vendorId: field.id,
-	billNo: field.label,
-	amount: typed.amount(),
-	date: field.day,
-	dueDate: typed.optional(),
-	machineId: typed.optional(),
-	siteId: typed.optional(),
-	note: field.note,
-});
+import { billSchema } from "./bill-form";
+import { BillLinesField } from "./BillLinesField";
+import { useSaveBill } from "./useSaveBill";
 
 export const RepeatedBillNote = ({
 	vendorId,
@@ -58,10 +48,10 @@ const BillForm = ({
 	const navigation = useNavigation();
 	const { store, today } = useBooks();
 	const [id] = useState(() => existing?.id ?? store.newId());
-	const writeRecord = useWriteRecord();
+	const saveBill = useSaveBill(existing, id);
 	const revealDay = useRevealDay("money");
 	const form = useEntryForm({
-		schema,
+		schema: billSchema,
 		defaultValues: {
 			vendorId: existing?.vendorId ?? firstVendorId,
 			billNo: existing?.billNo ?? "",
@@ -71,15 +61,19 @@ const BillForm = ({
 			machineId: existing?.machineId ?? "",
 			siteId: existing?.siteId ?? "",
 			note: existing?.note ?? "",
+			ticks: {},
 		},
 		async onSave(fields) {
-			await writeRecord("vendorBill", existing, fields, id);
+			await saveBill(fields);
 			revealDay(fields.date);
 			notify("Bill saved");
 		},
 	});
-	const [vendorId, billNo] = useWatch({ control: form.control, name: ["vendorId", "billNo"] });
-	// A new bill opens, because its stock is attached there.
+	const { control } = form;
+	const [vendorId, billNo, amount, date] = useWatch({ control, name: ["vendorId", "billNo", "amount", "date"] });
+	const ticks = useController({ control, name: "ticks" }).field;
+	const candidates = useBillCandidates(id, vendorId, date).data;
+	// A new bill opens, to show what counts as cost and to take stock that is not in the books yet.
 	const openBill = (): void => navigation.dispatch(StackActions.replace("BillDetail", { id }));
 	return (
 		<FormPage title={existing ? "Edit bill" : "New bill"} form={form} onSaved={existing ? undefined : openBill}>
@@ -94,6 +88,12 @@ const BillForm = ({
 				hint="The whole bill, any stock on it included"
 			/>
 			<DateField form={form} name="date" label="Date" />
+			{candidates && (
+				<BillLinesField
+					ticking={{ candidates, amount: typedValue(amount, "money"), ticks: ticks.value, isNew: !existing }}
+					onChange={ticks.onChange}
+				/>
+			)}
 			<DateField form={form} name="dueDate" label="Due date" optional allowFuture />
 			<MoreFields
 				label="Machine, site and note"

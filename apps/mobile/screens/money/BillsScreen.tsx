@@ -7,24 +7,18 @@ import { FigureGrid } from "@/components/Figures";
 import { PeriodFilter } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { Row } from "@/components/Row";
+import { billTitle } from "@/documents/bill-words";
 import { useBills, useBillTotals } from "@/hooks/bills";
 import { usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import type { ScreenProps } from "@/navigation/routes";
 import type { BillRow } from "@/repositories/vendor-bills";
 import type { IconName } from "@/theme";
+import { MissedLinesNotes } from "./MissedLinesNotes";
 
 export const BILL_ICON: IconName = "receipt-text-outline";
 
-export const billTitle = ({ billNo }: { billNo: string | null }): string => (billNo ? `Bill ${billNo}` : "Bill");
-
-interface BillListRowProps {
-	bill: BillRow;
-	/** On a vendor's own page, where the name would only repeat. */
-	hideVendor?: boolean;
-}
-
-export const BillListRow = ({ bill, hideVendor }: BillListRowProps): ReactElement => {
+export const BillListRow = ({ bill, hideVendor }: { bill: BillRow; hideVendor?: boolean }): ReactElement => {
 	const navigation = useNavigation();
 	const { money } = useMoney();
 	return (
@@ -65,6 +59,7 @@ export const BillsScreen = ({ navigation }: ScreenProps<"Bills">): ReactElement 
 					]}
 				/>
 			</Card>
+			<MissedLinesNotes period={filter.period} />
 			<ChipRow>
 				<PeriodFilter scope="money" />
 			</ChipRow>

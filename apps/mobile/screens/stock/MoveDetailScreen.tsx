@@ -9,11 +9,12 @@ import { Page } from "@/components/Page";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Marks, Row } from "@/components/Row";
 import { Loaded } from "@/components/States";
+import { billTitle } from "@/documents/bill-words";
 import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { type MoneyFormats, useMoney } from "@/hooks/money";
 import { type FullMove, useMove, useRemoveMove } from "@/hooks/stock";
 import type { ScreenProps } from "@/navigation/routes";
-import { BILL_ICON, billTitle } from "../money/BillsScreen";
+import { BILL_ICON } from "../money/BillsScreen";
 import { MOVE_FORMS, nameOfDifference } from "./stock-words";
 import { useAskAboutBill } from "./useAskAboutBill";
 

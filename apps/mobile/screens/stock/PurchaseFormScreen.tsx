@@ -15,6 +15,7 @@ import {
 	TextField,
 	useEntryForm,
 } from "@/components/form";
+import { billTitle } from "@/documents/bill-words";
 import { useBillChoices } from "@/hooks/bills";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
@@ -24,7 +25,6 @@ import { useRecord } from "@/hooks/records";
 import { useWriteDelivery } from "@/hooks/stock";
 import { billedAs, purchaseAmount } from "@/repositories/stock-moves";
 import { RepeatedBillNote } from "../money/BillFormScreen";
-import { billTitle } from "../money/BillsScreen";
 import { EndCountNotes } from "./EndCountNotes";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
 import {

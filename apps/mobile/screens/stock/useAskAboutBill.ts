@@ -1,30 +1,48 @@
-import { formatDay } from "@digbook/core";
-import { useUncoveredBy } from "@/hooks/bills";
-import { ask, Cancelled } from "@/hooks/feedback";
+import { type Cents, formatDay } from "@digbook/core";
+import { useFindBillShift } from "@/hooks/bills";
+import { ask, Cancelled, type Question } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
-import type { BilledAs } from "@/repositories/vendor-bills";
+import type { BilledAs, BillShift } from "@/repositories/vendor-bills";
 
-/** Returns the function that asks whether a bill follows its purchase down, since what stays on it becomes cost. */
+const KEEP = { label: "Keep the bill", value: false };
+
+const questionOf = (
+	{ bill, difference, isWholeBill }: BillShift,
+	format: (amount: Cents) => string,
+): Question<boolean> => {
+	const start = `This purchase is on a bill of ${format(bill.amount)} from ${bill.vendorName}.`;
+	const followed = format(bill.amount + difference);
+	if (difference < 0) {
+		return {
+			title: isWholeBill ? "Delete its bill too?" : "Lower its bill too?",
+			message: `${start} If you keep the bill as it is, ${format(-difference)} of it is no longer stock: it stays on their account, and counts as cost on ${formatDay(bill.date)}.`,
+			answers: [
+				{ label: isWholeBill ? "Delete the bill" : `Lower it to ${followed}`, value: true, destructive: isWholeBill },
+				KEEP,
+			],
+		};
+	}
+	const left = bill.remainder - difference;
+	const ifKept =
+		left >= 0
+			? `If you keep the bill as it is, its other charges fall from ${format(bill.remainder)} to ${format(left)}.`
+			: `That is ${format(-left)} more than the bill can hold.`;
+	return {
+		title: "Raise its bill too?",
+		message: `${start} It now costs ${format(difference)} more. ${ifKept}`,
+		answers: [{ label: `Raise it to ${followed}`, value: true }, ...(left >= 0 ? [KEEP] : [])],
+		dismissLabel: "Correct the line",
+	};
+};
+
+/** Returns the function that asks whether a bill follows its line up or down, since the rest of it is cost. */
 export const useAskAboutBill = (): ((moveId: string, next: BilledAs | null) => Promise<boolean>) => {
 	const { headline } = useMoney();
-	const uncoveredBy = useUncoveredBy();
+	const findShift = useFindBillShift();
 	return async (moveId, next) => {
-		const uncovered = await uncoveredBy(moveId, next);
-		if (!uncovered) return false;
-		const { bill, cost, isWholeBill } = uncovered;
-		const lower = await ask({
-			title: isWholeBill ? "Delete its bill too?" : "Lower its bill too?",
-			message: `This purchase is on a bill of ${headline(bill.amount)} from ${bill.vendorName}. If you keep the bill as it is, ${headline(cost)} of it is no longer stock: it stays on their account, and counts as cost on ${formatDay(bill.date)}.`,
-			answers: [
-				{
-					label: isWholeBill ? "Delete the bill" : `Lower it to ${headline(bill.amount - cost)}`,
-					value: true,
-					destructive: isWholeBill,
-				},
-				{ label: "Keep the bill", value: false },
-			],
-		});
-		if (lower === null) throw new Cancelled();
-		return lower;
+		const shift = await findShift(moveId, next);
+		const follows = shift ? await ask(questionOf(shift, headline)) : false;
+		if (follows === null) throw new Cancelled();
+		return follows;
 	};
 };

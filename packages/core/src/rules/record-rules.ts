@@ -3,9 +3,10 @@ import type { Day } from "../dates";
 import { sumOf } from "../numbers/arithmetic";
 import { formatMoney } from "../numbers/format";
 import { isNamedKind, type Kind } from "../records/kinds";
+import { BillExceeded } from "./bills";
 import { type Books, ifLive, type Transition, transitionsOf } from "./books";
 import { hasHistory } from "./references";
-import { Refusal } from "./refusal";
+import { type Culprit, Refusal } from "./refusal";
 import { isOverride } from "./wages";
 
 export interface RuleContext {
@@ -110,23 +111,21 @@ const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
 
 	for (const bill of await books.find("vendorBill", billIds)) {
 		if (bill.deleted) continue;
-		const refusal = (message: string, field: string): Refusal => {
-			const line = moves.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
-			return new Refusal(
-				message,
-				line && !changedBillIds.has(bill.id)
-					? { kind: "stockMove", id: line.id, field: "vendorBillId" }
-					: { kind: "vendorBill", id: bill.id, field },
-			);
-		};
+		const line = moves.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
+		const culprit = (field: string): Culprit =>
+			line && !changedBillIds.has(bill.id)
+				? { kind: "stockMove", id: line.id, field: "vendorBillId" }
+				: { kind: "vendorBill", id: bill.id, field };
 		const lines = linesOf.get(bill.id) ?? [];
 		if (lines.some(({ vendorId }) => vendorId !== null && vendorId !== bill.vendorId))
-			throw refusal("A bill cannot hold what is on another vendor's account", "vendorId");
+			throw new Refusal("A bill cannot hold what is on another vendor's account", culprit("vendorId"));
 		const total = sumOf(lines, ({ amount }) => amount ?? 0);
 		if (total > bill.amount) {
-			throw refusal(
+			throw new BillExceeded(
 				`The bill's stock comes to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
-				"amount",
+				culprit("amount"),
+				bill.id,
+				total,
 			);
 		}
 	}
