@@ -4,9 +4,10 @@ import { sql } from "kysely";
 import type { SqliteFile } from "@/database/connection";
 import { save } from "@/database/save";
 import { attendanceRepository } from "@/repositories/attendance";
+import type { JobLine } from "@/repositories/job-lines";
 import { recordRepository } from "@/repositories/records";
 import { stockMoveRepository } from "@/repositories/stock-moves";
-import { type IssueLine, type LogFields, workLogRepository } from "@/repositories/work-logs";
+import { type LogFields, workLogRepository } from "@/repositories/work-logs";
 import { workerRepository } from "@/repositories/workers";
 import { openNodeStore } from "../tools/node-store";
 import { profileNamed } from "../tools/sample/profile";
@@ -26,7 +27,7 @@ const DEFAULTS = {
 	item: { kind: "fuel", unit: "L", reorderLevel: 0 },
 };
 
-export const dieselLine = (qty: number, id: string = randomUUID()): IssueLine => ({ id, itemId: "diesel", qty });
+export const dieselLine = (qty: number, id: string = randomUUID()): JobLine => ({ id, itemId: "diesel", qty });
 
 export const logFields = (fields: Partial<LogFields> = {}): LogFields => ({
 	date: march(10),
@@ -81,7 +82,7 @@ export const openBooks = async (file?: SqliteFile) => {
 			),
 		mark: (date: Day, status: AttendanceStatus, { workerId = "operator1", overrideReason = "" } = {}) =>
 			save(store, (change) => attendanceRepository.mark(change, { workerId, date, status, overrideReason })),
-		log: (fields: Partial<LogFields> = {}, lines: IssueLine[] = []) =>
+		log: (fields: Partial<LogFields> = {}, lines: JobLine[] = []) =>
 			save(store, (change) => workLogRepository.write(change, null, logFields(fields), lines)),
 		buy: (date: Day, qty: number, amount: number, fields = {}) =>
 			save(store, (change) =>

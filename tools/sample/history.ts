@@ -4,8 +4,9 @@ import { save } from "@/database/save";
 import type { Store } from "@/database/store";
 import { accountRepository } from "@/repositories/accounts";
 import { attendanceRepository } from "@/repositories/attendance";
+import type { JobLine } from "@/repositories/job-lines";
 import { stockMoveRepository } from "@/repositories/stock-moves";
-import { type IssueLine, workLogRepository } from "@/repositories/work-logs";
+import { workLogRepository } from "@/repositories/work-logs";
 import { type Random, seededRandom } from "../soak/random";
 import { type Cast, type CastSize, enterCast, SAMPLE_PROFILE, type SampleMachine } from "./cast";
 import { type Agreement, agreePrices, enterCashJob, roverOf, sampleBilling } from "./prices";
@@ -62,7 +63,7 @@ const logWork = (change: Change, yard: Yard, date: Day, machine: SampleMachine):
 	const billing = sampleBilling(machine, yard.agreements, random);
 	const { hours } = billing;
 	machine.meter += hours;
-	const lines: IssueLine[] = [];
+	const lines: JobLine[] = [];
 	if (random.chance(0.9)) {
 		const qty = Math.round((hours * machine.litresAnHour * random.between(100, 120)) / 10_000) * 1000;
 		lines.push({ id: newId(), itemId: cast.dieselId, qty });

@@ -19,9 +19,10 @@ import {
 	WORKER_ROLES,
 } from "@digbook/core";
 import type { Mark } from "@/repositories/attendance";
+import type { JobLine } from "@/repositories/job-lines";
 import type { NamedFields } from "@/repositories/records";
 import type { CountFields, DirectFields, IssueFields, PurchaseFields, ReturnFields } from "@/repositories/stock-moves";
-import type { IssueLine, LogFields } from "@/repositories/work-logs";
+import type { LogFields } from "@/repositories/work-logs";
 import { type Desk, PROFILE } from "./desk";
 
 /** Within about 300 m of the base, so that some check-ins are verified and some are not. */
@@ -186,7 +187,7 @@ export const sampleJob = async (desk: Desk): Promise<Omit<LogFields, keyof Billi
 	};
 };
 
-export const sampleLine = async (desk: Desk): Promise<IssueLine> => ({
+export const sampleLine = async (desk: Desk): Promise<JobLine> => ({
 	id: desk.device.store.newId(),
 	itemId: await desk.idOf("item"),
 	qty: desk.quantity(),

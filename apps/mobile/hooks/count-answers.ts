@@ -1,5 +1,6 @@
 import type { Day } from "@digbook/core";
 import { useState } from "react";
+import type { JobLine } from "@/repositories/job-lines";
 import { type QuotedLine, stockQuoteRepository } from "@/repositories/stock-quotes";
 import { defineLookup } from "./commands";
 import { defineQuery } from "./queries";
@@ -43,4 +44,13 @@ export const useCountAnswers = (): CountAnswers => {
 			return (moveId) => sides.some((side) => side.afterCount && side.lines.some(({ id }) => id === moveId));
 		},
 	};
+};
+
+/** `settle` for a job's lines, of which only those from the store are asked about. */
+export const settleLines = async (answers: CountAnswers, date: Day, lines: JobLine[]): Promise<JobLine[]> => {
+	const isAfterCount = await answers.settle(
+		date,
+		lines.filter(({ type }) => type !== "direct"),
+	);
+	return lines.map((line) => ({ ...line, afterCount: isAfterCount(line.id) }));
 };

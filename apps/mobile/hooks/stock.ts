@@ -14,7 +14,6 @@ export const useStockOverview = defineQuery(itemRepository.overview);
 export const useFuels = defineQuery((db: Db) =>
 	itemRepository.list(db, { kind: "fuel", search: "", showInactive: false }, EVERY_ROW),
 );
-export const useUsualFuel = defineQuery(itemRepository.usualFuel);
 
 export const useItemMoves = definePagedQuery(stockLedgerRepository.moves);
 export const useItemSummary = defineQuery(stockLedgerRepository.summary);
@@ -44,5 +43,4 @@ export const useEndCounts = defineQuery(stockQuoteRepository.endCounts);
 
 export const useWriteDelivery = defineCommand(stockMoveRepository.saveDelivery);
 export const useRemoveMove = defineCommand(stockMoveRepository.remove);
-export const useWriteIssue = defineCommand(stockMoveRepository.writeIssue);
 export const useWriteCount = defineCommand(stockMoveRepository.writeCount);

@@ -2,15 +2,16 @@ import type { FieldsOf } from "@digbook/core";
 import type { Change } from "@/database/change";
 import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
+import { type JobLine, jobLineRepository } from "./job-lines";
 import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
-import { type EditableLog, type IssueLine, type LogFields, workLogRepository } from "./work-logs";
+import { type EditableLog, type LogFields, workLogRepository } from "./work-logs";
 
 /** All that the log form saves. */
 export interface LogEntry {
 	id: string;
 	fields: LogFields;
-	issues: IssueLine[];
+	issues: JobLine[];
 	/** Those of the crew to mark present, if their day has no status. */
 	presentIds?: string[];
 	/** Take back the marks that the log leaves behind by moving to another day or crew. */
@@ -34,6 +35,7 @@ export const logEntryRepository = {
 		const siteId = site?.id ?? fields.siteId;
 
 		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
+		await jobLineRepository.addFirstFuel(change, issues);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
 		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		if (entry.agreesPrice) await agreedPriceRepository.agree(change, { machineId, siteId, per, rate, minimumSeconds });
@@ -42,8 +44,14 @@ export const logEntryRepository = {
 			change.create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
 	},
 
-	async remove(change: Change, id: string, stock: "return" | "keep", unmark: boolean): Promise<void> {
+	async remove(
+		change: Change,
+		id: string,
+		stock: "return" | "keep",
+		unmark: boolean,
+		removesDirect = false,
+	): Promise<void> {
 		if (unmark) await attendanceRepository.takeBackMarksLeftBy(change, id, null);
-		await workLogRepository.remove(change, id, stock);
+		await workLogRepository.remove(change, id, stock, removesDirect);
 	},
 };

@@ -14,6 +14,7 @@ import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
 import { stockLedgerRepository } from "./stock-ledger";
 import { stockQuoteRepository } from "./stock-quotes";
+import { supplyProposalRepository } from "./supply-proposals";
 import { vendorBillRepository } from "./vendor-bills";
 import { workLogRepository } from "./work-logs";
 import { workerLedgerRepository } from "./worker-ledger";
@@ -51,6 +52,8 @@ test.each(
 		"the day to close": () => dayCloseRepository.prepare(db, TODAY),
 		"the day so far": () => dayCloseRepository.soFar(db, TODAY),
 		"a log's proposal": () => logProposalRepository.forMachines(db, ["machine1"], TODAY),
+		"a log's fuel": () =>
+			supplyProposalRepository.forPlaces(db, [{ machineId: "machine1", siteId: "site1", itemId: "" }], TODAY),
 		"a log's warnings": () =>
 			workLogRepository.surroundings(db, { ...logFields(), id: "", startMeter: 1, endMeter: 2 }),
 		"a log's neighbours at its site": () => workLogRepository.alongside(db, { ...logFields(), id: "" }),

@@ -27,7 +27,7 @@ interface MoveBasics {
 
 export type Price = { unitCost: TenThousandths } | { amount: Cents };
 type Optional<Name extends keyof Move> = Partial<Pick<Move, Name>>;
-type Destination = { workLogId: string } | { date: Day; machineId: string | null; siteId: string | null };
+export type Destination = { workLogId: string } | { date: Day; machineId: string | null; siteId: string | null };
 
 export type PurchaseFields = MoveBasics &
 	Price & { date: Day; vendorBillId: string | null } & Optional<"vendorId" | "afterCount">;

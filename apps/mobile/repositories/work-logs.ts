@@ -12,7 +12,6 @@ import {
 	type LogSurroundings,
 	type Period,
 	type Seconds,
-	type Thousandths,
 	timeWorked,
 	upgradeRecord,
 } from "@digbook/core";
@@ -24,9 +23,9 @@ import { LOG_SECONDS } from "@/database/postings";
 import { allOf, byName, isAmong, isWithin, latestFirst, type Page, total } from "@/database/sql";
 import type { Db, Stored, Tables } from "@/database/tables";
 import { attendanceRepository } from "./attendance";
+import { type JobLine, jobLineRepository } from "./job-lines";
 import { logProposalRepository } from "./log-proposals";
 import { nameOf, recordRepository } from "./records";
-import { stockMoveRepository } from "./stock-moves";
 import { unsentRepository } from "./unsent";
 
 export interface LogFilter {
@@ -57,14 +56,7 @@ export type LogRow = Omit<Stored<"workLog">, "version"> & {
 /** `hours` counts only where a meter reading is missing. */
 export type LogFields = Omit<EnteredFields<"workLog">, "amount" | "createdBy">;
 
-export interface IssueLine {
-	/** The move's id, chosen by the form so that a refusal can point at its line. */
-	id: string;
-	itemId: string;
-	qty: Thousandths;
-}
-
-/** A log with its issues, as a form opened them. */
+/** A log with its issues and direct moves, as a form opened them. */
 export interface EditableLog {
 	log: Stored<"workLog">;
 	issues: Stored<"stockMove">[];
@@ -189,7 +181,7 @@ export const workLogRepository = {
 		return (
 			log && {
 				log,
-				issues: [...issues.values()].filter(({ type, deleted }) => type === "out" && !deleted).sort(inOrderOfEntry),
+				issues: [...issues.values()].filter(({ deleted }) => !deleted).sort(inOrderOfEntry),
 			}
 		);
 	},
@@ -228,26 +220,26 @@ export const workLogRepository = {
 	},
 
 	/** Writes a log and makes its issues the given lines. Returns the log's id. */
-	write(change: Change, existing: EditableLog | null, fields: LogFields, lines: IssueLine[], id?: string): string {
+	write(change: Change, existing: EditableLog | null, fields: LogFields, lines: JobLine[], id?: string): string {
 		const entered = upgradeRecord("workLog", { createdBy: change.userId, ...existing?.log, ...fields });
 		const work = { ...entered, ...timeWorked(entered, entered) };
 		const workLogId = change.put("workLog", existing?.log, { ...work, amount: amountOfLog(work) }, id);
 
 		const dropped = byId(existing?.issues ?? []);
-		for (const { id: moveId, itemId, qty } of lines) {
-			const issue = dropped.get(moveId) ?? null;
-			stockMoveRepository.writeIssue(change, issue, { itemId, qty, note: issue?.note ?? "", workLogId }, moveId);
-			dropped.delete(moveId);
+		for (const line of lines) {
+			jobLineRepository.write(change.follower(), dropped.get(line.id) ?? null, line, { workLogId });
+			dropped.delete(line.id);
 		}
 		dropped.forEach((issue) => change.remove("stockMove", issue));
 		return workLogId;
 	},
 
-	/** The log's stock goes back to the store, or stays charged to its machine and site. */
-	async remove(change: Change, id: string, stock: "return" | "keep"): Promise<void> {
+	/** The log's stock goes back to the store, or stays charged to its machine and site. Direct moves stay by default. */
+	async remove(change: Change, id: string, stock: "return" | "keep", removesDirect = false): Promise<void> {
 		const existing = await workLogRepository.editable(change.db, id);
 		if (!existing) return;
 		change.remove("workLog", existing.log);
-		if (stock === "return") existing.issues.forEach((issue) => change.remove("stockMove", issue));
+		for (const move of existing.issues)
+			if (move.type === "direct" ? removesDirect : stock === "return") change.remove("stockMove", move);
 	},
 };

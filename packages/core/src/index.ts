@@ -31,6 +31,7 @@ export * from "./rules/profit";
 export * from "./rules/record-rules";
 export * from "./rules/references";
 export * from "./rules/refusal";
+export * from "./rules/slips";
 export * from "./rules/stock-changes";
 export * from "./rules/stock-floor";
 export * from "./rules/stock-replay";

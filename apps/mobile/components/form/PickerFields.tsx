@@ -62,6 +62,8 @@ export interface RecordFieldProps<Typed extends FieldValues> extends Omit<
 > {
 	form: FieldProps<Typed>["form"] & { setValue: UseFormSetValue<Typed> };
 	kind: NamedKind;
+	/** A record to offer that the form's save will make, if the books lack it. */
+	unsaved?: Choice;
 }
 
 /** The options and "Add new" of a field that picks a record. An old record keeps the inactive one that it has. */
@@ -103,13 +105,15 @@ export const useRecordOptions = <Typed extends FieldValues>(
 
 /** Offers the active records and "Add new", and picks the only one by itself. */
 export const RecordField = <Typed extends FieldValues>(props: RecordFieldProps<Typed>): ReactElement => {
-	const { kind, ...field } = props;
+	const { kind, unsaved, ...field } = props;
 	const {
 		form: { control, setValue },
 		name,
 		optional,
 	} = field;
-	const { options, addNew } = useRecordOptions(props, useChoices(kind).data);
+	const stored = useChoices(kind).data;
+	const choices = unsaved && stored?.every(({ id }) => id !== unsaved.id) ? [unsaved, ...stored] : stored;
+	const { options, addNew } = useRecordOptions(props, choices);
 	const isEmpty = useWatch({ control, name }) === "";
 	const onlyId = !optional && isEmpty && options.length === 1 ? options[0]?.value : undefined;
 	useEffect(() => {

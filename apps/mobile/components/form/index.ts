@@ -9,3 +9,4 @@ export { NumberField, TextField } from "./TextField";
 export { durationText, toText, typed, typedDuration, typedValue } from "./typed";
 export { type EntryForm, useEntryForm } from "./useEntryForm";
 export { type RecordFormProps, recordFormScreen } from "./recordForm";
+export { type FieldGroup, fieldGroup, type FormHandles } from "./field-group";

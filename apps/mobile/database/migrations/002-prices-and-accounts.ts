@@ -59,4 +59,6 @@ export const pricesAndAccounts: string[] = [
 	addField("stockMove", "slipNo", "text not null"),
 	sparseIndex("stockMove", "vendorId", "vendorBillId", "updatedAt"),
 	`${index("vendorBill", "vendorId")} where deleted`,
+	"drop index stockMove_machineId",
+	sparseIndex("stockMove", "machineId", "date"),
 ];

@@ -1,12 +1,11 @@
 import { describeBilled, formatHours } from "@digbook/core";
 import type { ReactElement } from "react";
 import type { Path } from "react-hook-form";
-import { CheckField, HoursField, NumberField } from "@/components/form";
+import { CheckField, type FormHandles, HoursField, NumberField } from "@/components/form";
 import { useMoney } from "@/hooks/money";
 import { readHours } from "../work-logs/hours-text";
 import { readWork } from "../work-logs/price-text";
 import { QUANTITY_LABELS } from "../work-logs/PriceFields";
-import type { FormHandles } from "../work-logs/work-fields";
 import { amountOfRow } from "./day-totals";
 import { type RowText, type SheetText, workFieldOf } from "./sheet-form";
 

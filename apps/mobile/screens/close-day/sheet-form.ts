@@ -2,6 +2,7 @@ import { type Culprit, type Day, isCounted } from "@digbook/core";
 import { z } from "zod";
 import { type EntryForm, toText, typedValue } from "@/components/form";
 import type { ClosedLog, DayToClose, MachineDay } from "@/repositories/day-close";
+import { newLine } from "../stock/line-text";
 import { logSchema, type LogText, logText } from "../work-logs/log-form";
 import { NO_PRICE, withTerms, type WorkText } from "../work-logs/price-text";
 
@@ -130,7 +131,7 @@ export const sheetSchema = (date: Day, ids: RowIds): z.ZodType<ReadSheet, SheetT
 		const logs = Object.entries(text.rows).flatMap(([machineId, row]): ClosedLog[] => {
 			if (isIdle(row)) return [];
 			const { logId = "", issueId = "" } = ids[machineId] ?? {};
-			const lines = isNothing(row.fuel) ? [] : [{ moveId: issueId, itemId: text.fuelItemId, qty: row.fuel }];
+			const lines = isNothing(row.fuel) ? [] : [{ ...newLine(issueId, { itemId: text.fuelItemId }), qty: row.fuel }];
 			const read = logSchema.safeParse({ ...logText(null, date, machineId), ...row, issues: lines } satisfies LogText);
 			if (lacksWorked(row))
 				context.addIssue({

@@ -4,30 +4,32 @@ import { useWatch } from "react-hook-form";
 import { z } from "zod";
 import {
 	DateField,
+	fieldGroup,
 	FormPage,
 	MoreFields,
 	RecordField,
 	RunningFigure,
 	SelectField,
 	TextField,
-	toText,
 	typed,
-	typedValue,
 	useEntryForm,
 } from "@/components/form";
 import { useBooks } from "@/hooks/books";
+import { settleLines, useCountAnswers } from "@/hooks/count-answers";
 import { notify } from "@/hooks/feedback";
 import { useRevealDay } from "@/hooks/filters";
+import { useSaveLine } from "@/hooks/job-lines";
 import { useMoney } from "@/hooks/money";
-import { useIssueQuotes, useWriteIssue } from "@/hooks/stock";
+import { useIssueQuotes } from "@/hooks/stock";
 import { useLogsOfDay } from "@/hooks/work-logs";
-import { EndCountNotes } from "./EndCountNotes";
-import { IssueFields } from "./IssueFields";
+import { CountQuestion } from "./CountQuestion";
+import { costOfLine, lineSchema, type LineText, newLine, storedLine, storeLinesOf } from "./line-text";
+import { LineFields, LineItemField } from "./LineFields";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
+import { useLineProposal } from "./useLineProposal";
 
 const schema = z.object({
-	itemId: field.id,
-	qty: typed.number("quantity", field.movedQuantity),
+	line: lineSchema,
 	date: field.day,
 	workLogId: typed.optional(),
 	machineId: typed.optional(),
@@ -35,41 +37,46 @@ const schema = z.object({
 	note: field.note,
 });
 
-const IssueForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): ReactElement => {
+const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 	const { store, today } = useBooks();
 	const { money } = useMoney();
 	const [id] = useState(() => existing?.record.id ?? store.newId());
-	const writeIssue = useWriteIssue();
+	const saveLine = useSaveLine();
+	const answers = useCountAnswers();
 	const revealDay = useRevealDay("figures");
 	const stored = existing && { ...existing.record, ...existing.placed };
 	const form = useEntryForm({
 		schema,
 		defaultValues: {
-			itemId: stored?.itemId ?? firstItemId,
-			qty: toText(existing?.record.qty, "quantity"),
+			line: existing ? storedLine(existing.record) : newLine(id, { itemId, source: "store" }),
 			date: stored?.date ?? today,
 			workLogId: stored?.workLogId ?? "",
 			machineId: stored?.machineId ?? "",
 			siteId: stored?.siteId ?? "",
 			note: stored?.note ?? "",
 		},
-		async onSave({ workLogId, date, machineId, siteId, ...basics }) {
-			await writeIssue(
-				existing?.record ?? null,
-				{ ...basics, ...(workLogId ? { workLogId } : { date, machineId, siteId }) },
-				id,
-			);
+		fieldOf: ({ field: name = "" }, { line }) => (name in line ? `line.${name}` : name),
+		async onSave({ line: read, workLogId, date, machineId, siteId, note }) {
+			const [line = read] = await settleLines(answers, date, [read]);
+			const destination = workLogId ? { workLogId } : { date, machineId, siteId };
+			await saveLine(existing?.record ?? null, { ...line, note }, destination);
 			revealDay(date);
 			notify("Issue saved");
 		},
 	});
-	const [itemId, qty, date, workLogId] = useWatch({
+	const [text, date, workLogId, siteId] = useWatch({
 		control: form.control,
-		name: ["itemId", "qty", "date", "workLogId"],
+		name: ["line", "date", "workLogId", "siteId"],
 	});
-	const quote = useIssueQuotes(date, itemId ? [{ id, itemId, qty: typedValue(qty, "quantity") ?? 0 }] : [], [id])
-		.data?.[id];
-	const logs = (useLogsOfDay(date).data ?? []).map((log) => ({
+	const storeLines = storeLinesOf([text]);
+	const quote = useIssueQuotes(date, answers.apply(date, storeLines), [id]).data?.[id];
+	const cost = costOfLine(text, quote);
+	const logsOfDay = useLogsOfDay(date).data ?? [];
+	const fields = fieldGroup<z.input<typeof schema>, LineText>(form, "line.");
+	// The machine is chosen last here, and must not change a vendor that has been checked by then.
+	const place = { machineId: "", siteId: logsOfDay.find((log) => log.id === workLogId)?.siteId ?? siteId, date };
+	const line = { fields, text, proposal: useLineProposal(fields, text, place) };
+	const logs = logsOfDay.map((log) => ({
 		value: log.id,
 		label: `${log.machineName} · ${log.siteName} · ${describeBilled(log)}`,
 	}));
@@ -80,12 +87,13 @@ const IssueForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 		<FormPage
 			title={existing ? "Edit issue" : "New issue"}
 			form={form}
-			summary={<RunningFigure caption="Cost" value={quote?.cost ? money(quote.cost) : null} />}
+			summary={<RunningFigure caption="Cost" value={cost ? money(cost) : null} />}
 		>
 			{/* A log belongs to its day, so another date means no log. */}
 			<DateField form={form} name="date" label="Date" onChange={() => form.setValue("workLogId", "")} />
-			<IssueFields form={form} itemName="itemId" qtyName="qty" quote={quote} />
-			<EndCountNotes itemIds={[itemId]} date={date} />
+			<LineItemField {...line} />
+			<LineFields {...line} quote={quote} />
+			<CountQuestion answers={answers} date={date} type="out" lines={storeLines} storedIds={[id]} />
 			{logs.length > 0 && (
 				<SelectField
 					form={form}
@@ -106,7 +114,7 @@ const IssueForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 						optional
 						hint="Choose a machine, a site or both"
 					/>
-					<RecordField form={form} name="siteId" label="Site" kind="site" optional />
+					<RecordField form={form} name="siteId" label="Site" kind="site" optional={text.source !== "client"} />
 				</>
 			)}
 			<MoreFields label="Add a note" open={Boolean(stored?.note)}>

@@ -1,5 +1,6 @@
 import type { ItemKind, MoveType } from "@digbook/core";
 import type { Mark } from "@/components/Row";
+import type { Source } from "@/repositories/supply-proposals";
 import type { IconName } from "@/theme";
 
 export const ITEM_ICONS: Record<ItemKind, IconName> = { fuel: "fuel", part: "cog-outline", consumable: "oil" };
@@ -15,8 +16,11 @@ export const MOVE_ICONS: Record<MoveType, IconName> = {
 export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" | "CountForm">> = {
 	in: "PurchaseForm",
 	out: "IssueForm",
+	direct: "IssueForm",
 	count: "CountForm",
 };
+
+export const SOURCES: Record<Source, string> = { store: "Store", bought: "Bought", client: "Client" };
 
 export const LOW_STOCK: Mark = { label: "Low stock", icon: "alert-outline", tone: "attention" };
 

@@ -1,62 +1,85 @@
+import { sum } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useFieldArray, useWatch } from "react-hook-form";
 import { Button } from "@/components/Buttons";
 import { SectionTitle } from "@/components/Card";
 import { Line } from "@/components/Figures";
-import { typedValue } from "@/components/form";
+import { fieldGroup } from "@/components/form";
 import { useBooks } from "@/hooks/books";
+import type { CountAnswers } from "@/hooks/count-answers";
+import { useSupplyProposals } from "@/hooks/job-lines";
 import { useMoney } from "@/hooks/money";
-import { useIssueQuotes, useUsualFuel } from "@/hooks/stock";
-import { EndCountNotes } from "../stock/EndCountNotes";
-import { IssueFields } from "../stock/IssueFields";
+import { useIssueQuotes } from "@/hooks/stock";
+import type { IssueQuote } from "@/repositories/stock-quotes";
+import { CountQuestion } from "../stock/CountQuestion";
+import { costOfLine, type LineText, newLine, storeLinesOf, withProposal } from "../stock/line-text";
+import { LineFields, LineItemField } from "../stock/LineFields";
 import { StockLineCard } from "../stock/StockLineCard";
-import type { LogForm } from "./log-form";
+import { type LinePlace, useLineProposal } from "../stock/useLineProposal";
+import type { LogForm, LogText } from "./log-form";
+
+interface LogLineProps {
+	form: LogForm;
+	position: number;
+	text: LineText;
+	place: LinePlace;
+	quote: IssueQuote | undefined;
+	onRemove: () => void;
+}
+
+const LogLine = ({ form, position, text, place, quote, onRemove }: LogLineProps): ReactElement => {
+	const fields = fieldGroup<LogText, LineText>(form, `issues.${position}.`);
+	const line = { fields, text, proposal: useLineProposal(fields, text, place) };
+	return (
+		<StockLineCard position={position} onRemove={onRemove} below={<LineFields {...line} quote={quote} />}>
+			<LineItemField {...line} />
+		</StockLineCard>
+	);
+};
 
 interface LogIssuesProps {
 	form: LogForm;
-	/** The log's issues as they are stored. */
+	/** The log's moves as they are stored. */
 	storedIds: string[];
+	answers: CountAnswers;
 }
 
-/** The stock lines of the work log form, each with what is available and what it will cost. */
-export const LogIssues = ({ form, storedIds }: LogIssuesProps): ReactElement => {
+/** The fuel and parts lines of the work log form, each with its source and what it will cost. */
+export const LogIssues = ({ form, storedIds, answers }: LogIssuesProps): ReactElement => {
 	const { store } = useBooks();
 	const { money } = useMoney();
-	const { fields, append, remove } = useFieldArray({ control: form.control, name: "issues" });
-	const [date, issues] = useWatch({ control: form.control, name: ["date", "issues"] });
-	const lines = issues
-		.filter(({ itemId }) => itemId !== "")
-		.map(({ moveId, itemId, qty }) => ({ id: moveId, itemId, qty: typedValue(qty, "quantity") ?? 0 }));
-	const quotes = useIssueQuotes(date, lines, storedIds).data ?? {};
-	const usualFuel = useUsualFuel().data;
-	const costs = lines.map(({ id }) => quotes[id]?.cost ?? null);
+	const { control } = form;
+	const { fields, append, remove } = useFieldArray({ control, name: "issues" });
+	const [date, machineId, siteId, lines] = useWatch({ control, name: ["date", "machineId", "siteId", "issues"] });
+	const storeLines = storeLinesOf(lines);
+	const quotes = useIssueQuotes(date, answers.apply(date, storeLines), storedIds).data ?? {};
+	const costs = lines.flatMap((text) => costOfLine(text, quotes[text.moveId]) ?? []);
+	// Read ahead, so that the first line opens on its source.
+	const fuel = useSupplyProposals([{ machineId, siteId, itemId: "" }], date).data?.[0];
+
+	const addLine = (): void => {
+		const isFirst = fields.length === 0;
+		const line = newLine(store.newId(), isFirst ? {} : { itemId: "" });
+		append(isFirst && fuel ? withProposal(line, fuel) : line, { focusName: `issues.${fields.length}.qty` });
+	};
+
 	return (
 		<>
 			<SectionTitle>Fuel and parts</SectionTitle>
-			{fields.map(({ id, moveId }, index) => (
-				<StockLineCard key={id} position={index} onRemove={() => remove(index)}>
-					<IssueFields
-						form={form}
-						itemName={`issues.${index}.itemId`}
-						qtyName={`issues.${index}.qty`}
-						quote={quotes[moveId]}
-					/>
-				</StockLineCard>
+			{fields.map(({ id, ...added }, position) => (
+				<LogLine
+					key={id}
+					form={form}
+					position={position}
+					text={lines.find(({ moveId }) => moveId === added.moveId) ?? added}
+					place={{ machineId, siteId, date }}
+					quote={quotes[added.moveId]}
+					onRemove={() => remove(position)}
+				/>
 			))}
-			{lines.length > 1 && !costs.includes(null) && (
-				<Line caption="Job cost" value={money(costs.reduce((total: number, cost) => total + (cost ?? 0), 0))} />
-			)}
-			<EndCountNotes itemIds={lines.map(({ itemId }) => itemId)} date={date} />
-			<Button
-				icon="fuel"
-				label={fields.length === 0 ? "Issue fuel or parts" : "Add another item"}
-				onPress={() =>
-					append(
-						{ moveId: store.newId(), itemId: (fields.length === 0 && usualFuel) || "", qty: "" },
-						{ focusName: `issues.${fields.length}.qty` },
-					)
-				}
-			/>
+			{lines.length > 1 && costs.length === lines.length && <Line caption="Job cost" value={money(sum(costs))} />}
+			<CountQuestion answers={answers} date={date} type="out" lines={storeLines} storedIds={storedIds} />
+			<Button icon="fuel" label={fields.length === 0 ? "Issue fuel or parts" : "Add another item"} onPress={addLine} />
 		</>
 	);
 };

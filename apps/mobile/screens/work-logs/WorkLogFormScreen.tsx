@@ -12,6 +12,7 @@ import {
 } from "@/components/form";
 import { Opened } from "@/components/States";
 import { useBooks } from "@/hooks/books";
+import { settleLines, useCountAnswers } from "@/hooks/count-answers";
 import { notify } from "@/hooks/feedback";
 import { revealLog, useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
@@ -59,14 +60,16 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 	const [opened] = useState(() => logText(existing, today, machineId));
 	const writeLog = useWriteLog();
 	const askAboutWage = useAskAboutWage();
+	const answers = useCountAnswers();
 	const revealDay = useRevealDay("logs");
 	const form: LogForm = useEntryForm({
 		schema: logSchema,
 		defaultValues: opened,
 		fieldOf,
 		async onSave(entry) {
+			const issues = await settleLines(answers, entry.fields.date, entry.issues);
 			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
-			await writeLog(existing, { ...entry, id, unmarkOld });
+			await writeLog(existing, { ...entry, id, issues, unmarkOld });
 			revealDay(entry.fields.date);
 			revealLog(entry.fields);
 			notify("Work log saved");
@@ -94,7 +97,7 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 			<ChoiceField form={form} name="jobType" label="Job type" choices={JOB_TYPES} />
 			<DayChecks form={form} id={id} />
 			{existing && <TickWhenMoved form={form} existing={existing} />}
-			<LogIssues form={form} storedIds={existing?.issues.map((issue) => issue.id) ?? []} />
+			<LogIssues form={form} storedIds={existing?.issues.map((issue) => issue.id) ?? []} answers={answers} />
 			<MoreFields label="Add notes" open={Boolean(existing?.log.notes)}>
 				<TextField form={form} name="notes" label="Notes" optional multiline />
 			</MoreFields>

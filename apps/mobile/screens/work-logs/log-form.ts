@@ -3,6 +3,7 @@ import { z } from "zod";
 import { durationText, type EntryForm, toText, typed } from "@/components/form";
 import type { LogEntry } from "@/repositories/log-entries";
 import type { EditableLog } from "@/repositories/work-logs";
+import { lineSchema, type LineText, storedLine } from "../stock/line-text";
 import { isStartProposed, readHours } from "./hours-text";
 import {
 	agreesPrice,
@@ -33,7 +34,7 @@ export type LogText = WorkText & {
 	isReceived: boolean;
 	received: string;
 	method: string;
-	issues: { moveId: string; itemId: string; qty: string }[];
+	issues: LineText[];
 };
 
 type ReadLog = Omit<LogEntry, "id" | "unmarkOld">;
@@ -59,7 +60,7 @@ const everyLog = z.object({
 	rate: typed.amount(),
 	slipNo: field.label,
 	notes: field.note,
-	issues: z.array(z.object({ moveId: z.string(), itemId: field.id, qty: quantity })),
+	issues: z.array(lineSchema),
 });
 
 /** What is wrong between fields, by the field that shows it. */
@@ -93,7 +94,7 @@ export const logSchema = z.custom<LogText>().transform((text, context): ReadLog 
 	const startMeter = fields.endMeter === null && isStartProposed(text) ? null : fields.startMeter;
 	return {
 		fields: { ...fields, ...work, startMeter },
-		issues: issues.map(({ moveId, ...line }) => ({ id: moveId, ...line })),
+		issues,
 		presentIds: [text.markOperator ? text.workerId : "", text.markHelper ? text.helperId : ""].filter(Boolean),
 		agreesPrice: agreesPrice(text),
 		newSiteName: isAtNewSite(text) ? text.newSite?.name : null,
@@ -127,10 +128,6 @@ export const logText = (existing: EditableLog | null, today: Day, machineId = ""
 		isReceived: false,
 		received: "",
 		method: "Cash",
-		issues: (existing?.issues ?? []).map(({ id, itemId, qty }) => ({
-			moveId: id,
-			itemId,
-			qty: toText(qty, "quantity"),
-		})),
+		issues: (existing?.issues ?? []).map(storedLine),
 	};
 };
