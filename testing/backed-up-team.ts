@@ -35,8 +35,8 @@ export const openBackedUpTeam = async () => {
 			find: async (id) => (await pull()).records.find(({ record }) => record.id === id),
 			/** Those since the backup, which holds one. */
 			conflicts: async () => (await call("GET", "/sync/conflicts")).json().conflicts.slice(0, -1),
-			async offer(share, ...offered) {
-				const records = offered.map(({ kind, record }) => ({ kind, record, version: randomUUID() }));
+			async resend(share, ...resent) {
+				const records = resent.map(({ kind, record }) => ({ kind, record, version: randomUUID() }));
 				const held = { scope: `${team.businessId}:${share}`, format: FORMAT, epoch: (await pull()).epoch };
 				expect((await call("POST", "/sync/offer-again", { ...held, records })).statusCode).toBe(200);
 			},

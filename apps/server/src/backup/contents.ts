@@ -18,7 +18,7 @@ export const HELD_TABLES = {
 	file: ["businessId", "id"],
 } satisfies { [Table in keyof Tables]?: (keyof Tables[Table])[] };
 
-/** Ways in that may have been ended since the backup, counters that expire, and the old epoch's watermarks. A restore empties them. */
+/** Ways in that may have ended since, counters that expire, and the old epoch's watermarks. A restore empties them. */
 export const LEFT_OUT_TABLES = ["token", "signInCode", "invite", "throttle", "watermark"] satisfies (keyof Tables)[];
 
 export type HeldTable = keyof typeof HELD_TABLES;

@@ -87,15 +87,20 @@ const SIGN_INS = [
 	`alter table business add column deleted integer not null default 0`,
 ];
 
-const PRICES_AND_ACCOUNTS = [
-	...RECEIPT_LIMITS,
-	...HISTORY,
-	...SIGN_INS,
+const ROLLBACKS = [
+	`create table watermark (${OF_BUSINESS}, id text not null, primary key ("businessId", id))`,
 	`alter table business add column watermark text not null default ''`,
 	`alter table business add column "restoredTo" bigint not null default 0`,
 	`update business set "restoredTo" = (
 		select coalesce(max(cursor), 0) from record where "businessId" = business.id and cursor < business."restoredAt")`,
-	`create table watermark (${OF_BUSINESS}, id text not null, primary key ("businessId", id))`,
+	`alter table record add column "formerVersions" text not null default '[]'`,
+];
+
+const PRICES_AND_ACCOUNTS = [
+	...RECEIPT_LIMITS,
+	...HISTORY,
+	...SIGN_INS,
+	...ROLLBACKS,
 	`alter table record add column "helperId" text`,
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
 ];

@@ -23,8 +23,10 @@ export interface RecordRow extends Record<(typeof REFERENCE_COLUMNS)[number], st
 	version: string;
 	authorId: string | null;
 	data: string;
-	/** After a restore: the latest `updatedAt` known from before it, out of the backup or an offer. */
+	/** After a restore: the latest `updatedAt` known from before it, out of the backup or a resend. */
 	priorStamp: number | null;
+	/** JSON: the versions that it had before, so that one of them is no conflict when it is resent. */
+	formerVersions: Generated<string>;
 	deleted: Generated<0 | 1>;
 	/** An issue on a work log has the log's date here. */
 	date: Day | null;

@@ -44,7 +44,10 @@ export const requireMember = async (db: Db, userId: string, power?: Power): Prom
 	return member;
 };
 
-/** Holds the business's row until the transaction ends, so that its writes take turns, each with a new watermark. Returns its cursor. */
+/**
+ * Holds the business's row until the transaction ends, so that its writes take turns, each with a new watermark.
+ * Returns its cursor.
+ */
 export const lockBusiness = async (transaction: Db, businessId: string): Promise<number> => {
 	const business = await transaction
 		.updateTable("business")

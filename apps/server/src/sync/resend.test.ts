@@ -112,23 +112,23 @@ test.each([
 	["an expense dated after the restore", "expense", { date: "2099-01-01" }, 0],
 ])("%s is not taken, and the office can read it", async (_name, kind, fields, hours) => {
 	const owner = await restoreAndConfirm();
-	await owner.offer("office", created(kind, "offered", { ...fields, updatedAt: NOW + hours * HOUR }));
-	expect(await owner.find("offered")).toBeUndefined();
-	expect(await owner.conflicts()).toMatchObject([{ cause: "unsent", lost: { record: { id: "offered" } } }]);
+	await owner.resend("office", created(kind, "resent", { ...fields, updatedAt: NOW + hours * HOUR }));
+	expect(await owner.find("resent")).toBeUndefined();
+	expect(await owner.conflicts()).toMatchObject([{ cause: "unsent", lost: { record: { id: "resent" } } }]);
 });
 
-test("a check-in made after the restore is late as any other, and a field member offers nothing else", async () => {
+test("a check-in made after the restore is late as any other, and a field member resends nothing else", async () => {
 	const owner = await restoreAndConfirm();
 	const checkInAt = team.server.clock.now;
 	team.server.clock.now += 72 * HOUR;
 	const field = await signInAgain(team.field);
 	const checkIn = created("checkIn", "checkIn1", { checkInAt, updatedAt: checkInAt });
-	await field.offer("operator1", checkIn, created("expense", "expense1"));
+	await field.resend("operator1", checkIn, created("expense", "expense1"));
 	expect((await owner.find("checkIn1")).record.late).toBe(true);
 	expect([await owner.find("expense1"), await owner.conflicts()]).toEqual([undefined, []]);
 });
 
-test("a device stops counting an offer that was refused", async () => {
+test("a device stops counting a resent record that was refused", async () => {
 	const device = await team.manager.openDevice();
 	const restoredAt = team.server.clock.now;
 	// The old host went on serving, and what it took then is judged by every rule.
@@ -207,6 +207,6 @@ test("a stamp that is no time refuses its record alone", async () => {
 	const owner = await restoreAndConfirm();
 	const stamps = [{ toString: 1 }, [{ toString: 1 }], String(NOW), null, undefined, 0.5, 1e300];
 	const faulty = stamps.map((updatedAt, index) => created("expense", `faulty${index}`, { updatedAt }));
-	await owner.offer("office", ...faulty, created("expense", "sound"));
+	await owner.resend("office", ...faulty, created("expense", "sound"));
 	expect((await owner.records()).filter(({ kind }) => kind === "expense")).toMatchObject([{ record: { id: "sound" } }]);
 });

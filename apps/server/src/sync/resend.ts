@@ -8,7 +8,7 @@ import { loadStored, type IncomingRecord, type PushContext, tryTogether } from "
 import { withPushContext } from "./push";
 import { restoreMeasures } from "./restored-measures";
 import { isRecovering, lockFormerScope } from "./scope";
-import { keyOf } from "./server-books";
+import { keyOf, versionsOf } from "./server-books";
 
 type ResentRecord = ResendRequest["records"][number];
 
@@ -21,7 +21,7 @@ const unknownToServer = async (db: Db, businessId: string, records: ResentRecord
 	return records.flatMap((resent) => {
 		const row = rows.get(keyOf(resent));
 		if (!row) return { ...resent, base: null };
-		if (row.version === resent.version || stampOf(resent) <= (row.priorStamp ?? -1)) return [];
+		if (versionsOf(row).includes(resent.version) || stampOf(resent) <= (row.priorStamp ?? -1)) return [];
 		const stored = JSON.parse(row.data);
 		// A check-out can come back before the rollback is reported, when its check-in has no prior stamp yet.
 		const isCheckOut = resent.kind === "checkIn" && !stored.deleted && !stored.checkOutAt && resent.record.checkOutAt;

@@ -11,13 +11,13 @@ beforeEach(async () => {
 });
 afterEach(() => team.close());
 
-describe("a check-in that a field member offers as verified and on time", () => {
-	const offer = async (fields, daysAfterRestore = 0) => {
+describe("a check-in that a field member resends as verified and on time", () => {
+	const resend = async (fields, daysAfterRestore = 0) => {
 		team.server.clock.now += 5 * DAY_MS;
 		const owner = await restoreAndConfirm();
 		team.server.clock.now += daysAfterRestore * DAY_MS;
-		await (await signInAgain(team.field)).offer("operator1", created("checkIn", "offered", fields));
-		return (await owner.find("offered")).record;
+		await (await signInAgain(team.field)).resend("operator1", created("checkIn", "resent", fields));
+		return (await owner.find("resent")).record;
 	};
 
 	// A hundredth of a degree of latitude is 1,112 m.
@@ -25,7 +25,7 @@ describe("a check-in that a field member offers as verified and on time", () => 
 		["the base", { checkInLat: 18.53 }],
 		["the site that it names", { ...AT_SITE, checkInLat: 18.61, siteId: "site1" }],
 	])("is measured again against %s", async (_name, fields) => {
-		expect(await offer(fields)).toMatchObject({ verified: false, distanceM: 1112 });
+		expect(await resend(fields)).toMatchObject({ verified: false, distanceM: 1112 });
 	});
 
 	test.each([
@@ -33,14 +33,14 @@ describe("a check-in that a field member offers as verified and on time", () => 
 		["is not late if it can have arrived within a day", { checkInAt: NOW - 23 * HOUR }, 29, false],
 		["is late if it comes more than 30 days after the restore", {}, 31, true],
 	])("%s", async (_name, fields, days, late) => {
-		expect(await offer(fields, days)).toMatchObject({ verified: true, late });
+		expect(await resend(fields, days)).toMatchObject({ verified: true, late });
 	});
 });
 
 test.each([
 	["the same version", null],
 	["the version before the check-out", NOW - HOUR],
-])("a check-in that is back before its site is verified again once the office offers %s", async (_name, closedAt) => {
+])("a check-in that is back before its site is verified again once the office resends %s", async (_name, closedAt) => {
 	await team.owner.put(created("site", "site2"), created("assignment", "", { date: TODAY, siteId: "site2" }));
 	await team.field.put(created("checkIn", "checkIn1", AT_SITE));
 	const office = await team.manager.openDevice();
@@ -51,7 +51,7 @@ test.each([
 	const owner = await restoreAndConfirm();
 	const field = await signInAgain(team.field, phone);
 	await field.sync();
-	await field.offer("operator1", { ...before, record: { ...before.record, siteId: "site1" } });
+	await field.resend("operator1", { ...before, record: { ...before.record, siteId: "site1" } });
 	expect((await owner.find("checkIn1")).record.verified).toBe(false);
 
 	await (await signInAgain(team.manager, office)).sync();

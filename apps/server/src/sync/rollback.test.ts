@@ -137,6 +137,17 @@ describe("an edit that arrives before anybody notices", () => {
 		rollBack = await snapshot();
 	});
 
+	test("is no conflict with the version that it edited", async () => {
+		await spend(ahead, 100);
+		await ahead.sync();
+		await rollBack();
+		for (const name of ["Once", "Twice"]) await rename(other, name);
+		await other.sync();
+		await ahead.sync();
+
+		expect([await heldBy(ahead, "machine"), await newConflicts()]).toMatchObject([[{ name: "Twice" }], []]);
+	});
+
 	test.each([
 		["later", false, { kept: "Other", lost: "Forgotten" }],
 		["earlier", true, { kept: "Forgotten", lost: "Other" }],

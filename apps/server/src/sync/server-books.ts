@@ -24,10 +24,16 @@ const SEARCHED_COLUMNS = ["date", ...REFERENCE_COLUMNS] as const;
 const putRecords = rowWriter(
 	"record",
 	["businessId", "kind", "id"],
-	["cursor", "version", "authorId", "data", "deleted", ...SEARCHED_COLUMNS],
+	["cursor", "version", "formerVersions", "authorId", "data", "deleted", ...SEARCHED_COLUMNS],
 );
 
-export type StoredRecord = Pick<RecordRow, "id" | "version" | "authorId" | "data" | "priorStamp">;
+export type StoredRecord = Pick<RecordRow, "id" | "version" | "authorId" | "data" | "priorStamp" | "formerVersions">;
+
+/** Every version that this server knows a record to have had, the stored one last. */
+export const versionsOf = ({ formerVersions, version }: StoredRecord): string[] => [
+	...JSON.parse(formerVersions),
+	version,
+];
 
 /** Who wrote a record, under which version, at which cursor. */
 export type VersionAssigner = (entry: Entry) => Pick<RecordRow, "cursor" | "version" | "authorId">;
@@ -44,7 +50,7 @@ export const findStored = (db: Db, businessId: string, kind: Kind, ids: string[]
 	inChunks(ids, (chunk) =>
 		db
 			.selectFrom("record")
-			.select(["id", "version", "authorId", "data", "priorStamp"])
+			.select(["id", "version", "authorId", "data", "priorStamp", "formerVersions"])
 			.where("businessId", "=", businessId)
 			.where("kind", "=", kind)
 			.where("id", "in", chunk)
@@ -154,9 +160,21 @@ export const serverBooks = (
 			replaced: stored.get(keyOf(entry)),
 		}));
 		await keepRevisions(db, businessId, writes);
-		const rows = writes.map(({ entry: { kind, record }, cursor, version, authorId, data }) => {
+		const rows = writes.map(({ entry: { kind, record }, cursor, version, authorId, data, replaced }) => {
+			const former = replaced ? JSON.stringify(versionsOf(replaced)) : "[]";
 			const searched = SEARCHED_COLUMNS.map((column) => referredId(record, column));
-			return [businessId, kind, record.id, cursor, version, authorId, data, Number(record.deleted), ...searched];
+			return [
+				businessId,
+				kind,
+				record.id,
+				cursor,
+				version,
+				former,
+				authorId,
+				data,
+				Number(record.deleted),
+				...searched,
+			];
 		});
 		await putRecords(db, rows);
 		const added = new Set(entries.filter((entry) => absent.delete(keyOf(entry))));
