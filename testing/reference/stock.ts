@@ -43,9 +43,18 @@ export const stockLedgerOf = (books: Stock) => {
 				const cost = { in: 0, out: lost, return: lost - amount, direct: amount, count: lost }[type];
 				qty += qtyChange;
 				value += valueChange;
-				ledger.push({ moveId, itemId, date, type, machineId, siteId, valueChange, cost, qty, value });
+				ledger.push({ moveId, itemId, date, type, machineId, siteId, qtyChange, valueChange, cost, qty, value });
 			}
 		}
 	}
 	return ledger;
+};
+
+/** Whether a count adds stock before its item was ever bought. */
+export const hasUnpricedSurplus = (books: Stock) => {
+	const bought = new Set();
+	return (stockLedgerOf(books) ?? []).some(({ itemId, type, qtyChange }) => {
+		if (type === "in") bought.add(itemId);
+		return qtyChange > 0 && !bought.has(itemId);
+	});
 };

@@ -117,6 +117,7 @@ export const localBooks = (
 		// Otherwise books that are loaded whole would have every log read once for each item.
 		return { opening, moves: await (opening === NO_STOCK ? everyMoveOf(db, itemId) : movesFrom(db, itemId, from)) };
 	},
+	hasPurchaseBefore: async (itemId, day) => (await stockBefore(db, itemId, day)).lastQty > 0,
 	async put(entries): Promise<void> {
 		for (const [kind, ofKind] of groupBy(entries, (entry) => entry.kind)) {
 			await putRows(

@@ -7,7 +7,7 @@ import { march, openBooks } from "../../../testing/books";
 import { matchBalances, matchDerivedTables, matchLogs, matchProfit } from "../../../testing/match-reference";
 import { randomSteps, STEPS } from "../../../testing/random-steps";
 import { anyDay, pickerOf } from "../../../testing/random-steps/values";
-import { stockLedgerOf } from "../../../testing/reference/stock";
+import { hasUnpricedSurplus, stockLedgerOf } from "../../../testing/reference/stock";
 import { itemRepository } from "./items";
 import { profitRepository } from "./profit";
 
@@ -39,7 +39,8 @@ const refusalOf = (reference) => {
 		if (lines.some(({ vendorId }) => vendorId && vendorId !== bill.vendorId)) return /another vendor's account/;
 		if (amountOf(lines) > bill.amount) return /more than its amount/;
 	}
-	return stockLedgerOf(reference) ? null : /^Only [\d.]+ L available/;
+	if (!stockLedgerOf(reference)) return /^Only [\d.]+ L available/;
+	return hasUnpricedSurplus(reference) ? /no purchase before it/ : null;
 };
 
 const expectValueIsConserved = async (db, { moves }) => {

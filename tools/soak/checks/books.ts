@@ -14,7 +14,7 @@ import type { Db } from "@/database/tables";
 import { checkProfitAddsUp, checkStatementsClose } from "../../../testing/adds-up";
 import { matchBalances, matchDerivedTables, matchLogs, matchProfit } from "../../../testing/match-reference";
 import { type ReferenceBooks, type ReferenceSum, SUM_KINDS } from "../../../testing/reference/books";
-import { stockLedgerOf } from "../../../testing/reference/stock";
+import { hasUnpricedSurplus, stockLedgerOf } from "../../../testing/reference/stock";
 import { readFigures } from "../../figures/read-figures";
 import { everyRow } from "../desk";
 import type { ServerVersion } from "../server";
@@ -45,8 +45,11 @@ const referenceOf = (rows: ServerVersion[]): ReferenceBooks => {
 	};
 };
 
-export const checkServerStock = (rows: ServerVersion[]): void =>
-	ensure(stockLedgerOf(referenceOf(rows)), "The server's stock is below zero");
+export const checkServerStock = (rows: ServerVersion[]): void => {
+	const reference = referenceOf(rows);
+	ensure(stockLedgerOf(reference), "The server's stock is below zero");
+	ensure(!hasUnpricedSurplus(reference), "The server has a surplus with no purchase before it");
+};
 
 /** A deleted log or bill may be referred to, and a deleted worker keeps their pay rates. */
 const checkReferences = (rows: ServerVersion[]): void => {

@@ -43,6 +43,8 @@ onSqlite("the server's plan", () => {
 			"a moved log": async () =>
 				team.owner.put(edited(await team.owner.find("workLog", "log"), { date: "2026-03-11" })),
 			"a purchase on a bill": () => team.owner.put(created("stockMove", "billed", { vendorBillId: "bill" })),
+			"a count": () =>
+				team.owner.put(created("stockMove", "", { type: "count", at: "end", amount: null, note: "Dip" })),
 			"an attendance mark": () => team.owner.put(created("attendance", "")),
 			"a pull": () => team.manager.pull({ since: 1 }),
 			"a field member's pull": () => team.field.pull(),

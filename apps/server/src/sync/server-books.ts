@@ -149,6 +149,23 @@ export const serverBooks = (
 		};
 	},
 
+	async hasPurchaseBefore(itemId, day) {
+		const purchase = await db
+			.selectFrom("record")
+			.select("id")
+			.where("businessId", "=", businessId)
+			.where("kind", "=", "stockMove")
+			.where("itemId", "=", itemId)
+			.where("date", "<", day)
+			.where("deleted", "=", 0)
+			// The two databases share no JSON syntax. A note cannot match, since its quotes are escaped.
+			.where("data", "like", '%"type":"in"%')
+			.orderBy("date", "desc")
+			.limit(1)
+			.executeTakeFirst();
+		return purchase !== undefined;
+	},
+
 	async put(entries) {
 		if (!assignVersion) throw new Error("These books are open for reading only");
 		const held = entries.filter((entry) => !absent.has(keyOf(entry)));

@@ -7,6 +7,7 @@ import { resolveReferences } from "./references";
 import { Refusal } from "./refusal";
 import { checkStockFloor, type ItemChange, itemChangesOf } from "./stock-changes";
 import type { DatedMove } from "./stock-replay";
+import { checkSurplusesPriced } from "./stock-surplus";
 
 /** The record with known fields only and its text trimmed, or a Refusal that names the field. */
 export const parseEntry = (kind: Kind, record: { id: string }): Entry => {
@@ -70,6 +71,7 @@ export const applyChange = async <Move extends DatedMove>(
 ): Promise<AppliedChange<Move>> => {
 	const applied = await applyUnder(RECORD_RULES, books, entries, context);
 	await checkStockFloor(books, applied.itemChanges);
+	await checkSurplusesPriced(books, applied.itemChanges, applied.transitions);
 	return applied;
 };
 

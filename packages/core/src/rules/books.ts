@@ -22,6 +22,7 @@ export interface Books<Move extends DatedMove = DatedMove> {
 	find<K extends Kind>(kind: K, ids: string[]): Promise<RecordOf<K>[]>;
 	referrers<K extends Kind>(kind: K, field: string, ids: string[], options?: ReferrerOptions): Promise<RecordOf<K>[]>;
 	stockFrom(itemId: string, from: Day): Promise<StockSpan<Move>>;
+	hasPurchaseBefore(itemId: string, day: Day): Promise<boolean>;
 	put(entries: Entry[]): Promise<void>;
 }
 
