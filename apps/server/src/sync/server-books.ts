@@ -12,6 +12,7 @@ import {
 	referredId,
 	replayStock,
 } from "@digbook/core";
+import type { Selectable } from "kysely";
 import { rowWriter } from "../database/put-rows";
 import { REFERENCE_COLUMNS, type RecordRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
@@ -27,7 +28,10 @@ const putRecords = rowWriter(
 	["cursor", "version", "formerVersions", "authorId", "data", "deleted", ...SEARCHED_COLUMNS],
 );
 
-export type StoredRecord = Pick<RecordRow, "id" | "version" | "authorId" | "data" | "priorStamp" | "formerVersions">;
+export type StoredRecord = Pick<
+	Selectable<RecordRow>,
+	"id" | "version" | "authorId" | "data" | "priorStamp" | "formerVersions"
+>;
 
 /** Every version that this server knows a record to have had, the stored one last. */
 export const versionsOf = ({ formerVersions, version }: StoredRecord): string[] => [
