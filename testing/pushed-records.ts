@@ -68,6 +68,9 @@ export const edited = ({ kind, version, record }, changes = {}) => ({
 	record: { ...record, updatedAt: record.updatedAt + 1, ...changes },
 });
 
+/** A pushed record in a unit of its change, which may follow another. */
+export const inUnit = (pushed: object, unit: number, follows?: number) => ({ ...pushed, unit, follows });
+
 export const checkOutAt = (at: number) => ({ checkOutAt: at, checkOutLat: 18.52, checkOutLng: 73.85 });
 
 export const ACCEPTED = { outcome: "accepted" };

@@ -15,7 +15,7 @@ const casesOf = (schema: unknown): Case[] => {
 };
 
 /** These work the same on every kind, so any kind will do. */
-const SHARED_FIELDS = ["deleted", "deactivatedAt"];
+const SHARED_FIELDS = ["deleted", "deactivatedAt", "replacedBy"];
 
 const NEVER_VALID = ["agreedPrice.per job"];
 

@@ -1,9 +1,11 @@
 import { ALL_KINDS, isOffice, type Kind, Refusal } from "@digbook/core";
-import { refusedTogether } from "@/database/corrections";
+import { baseRecordOf } from "@/database/outbox";
+import { findRefused, refusedTogether, withFollowers } from "@/database/refusals";
 import { save } from "@/database/save";
 import { commit } from "@/database/store";
 import type { Stored, TableName } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
+import { ensure } from "./checks/expect";
 import { deskAt, everyRow } from "./desk";
 import { checkInOrOut } from "./field-forms";
 import { OFFICE_FORMS, type OpenForm } from "./office-forms";
@@ -45,7 +47,7 @@ export const fillInAny = async (world: World, device: Device): Promise<Form | nu
 /** Saves a form and journals what it wrote. That is read from the tables, so an outbox that drops a record is caught. */
 export const submit = async (world: World, device: Device, form: Form | null): Promise<boolean> => {
 	if (!form) return false;
-	const { store, person } = device;
+	const { store, person, lastId } = device;
 	let touched: ReadonlySet<TableName> = new Set();
 	const stopListening = store.onCommit((tables) => (touched = tables));
 	try {
@@ -58,14 +60,30 @@ export const submit = async (world: World, device: Device, form: Form | null): P
 	}
 	if (touched.size === 0) return false;
 
+	// A retry of what the books already say only clears the refusal.
+	if (device.lastId === lastId) return true;
 	const changeId = device.lastId;
 	const queued = await store.db.selectFrom("outbox").selectAll().where("changeId", "=", changeId).execute();
 	for (const kind of ALL_KINDS.filter((each) => touched.has(each))) {
 		for (const { version, syncState, ...record } of await everyRow<Stored<Kind>>(store.db, kind)) {
 			if (version !== changeId) continue;
-			const base = queued.find((row) => row.kind === kind && row.recordId === record.id)?.base ?? null;
-			world.writes.push({ kind, record, person, version, base, knew: form.knew } as Write);
-			world.note(`${person} saves ${kind} as ${version} on ${base}: ${JSON.stringify(record)}`);
+			const row = queued.find((each) => each.kind === kind && each.recordId === record.id);
+			ensure(row, `${kind} ${record.id} of ${version} is not in the outbox`);
+			const { base, unit, follows } = row;
+			world.writes.push({
+				kind,
+				record,
+				person,
+				version,
+				base,
+				before: baseRecordOf(row),
+				unit,
+				follows,
+				knew: form.knew,
+			} as Write);
+			world.note(
+				`${person} saves ${kind} as ${version} on ${base} in unit ${unit}: ${JSON.stringify(record)}, was ${row.earlier}`,
+			);
 			world.tally.records++;
 		}
 	}
@@ -89,12 +107,13 @@ export const dawdle = async (world: World, device: Device): Promise<void> => {
 /** Retry or Discard on one refused record. */
 export const dealWithRefusal = async (world: World, device: Device): Promise<void> => {
 	const { store } = device;
-	const refused = await store.db.selectFrom("outbox").selectAll().where("failure", "is not", null).execute();
+	const refused = await findRefused(store.db);
 	if (refused.length === 0) return;
 	const row = world.random.pick(refused);
 	const key = keyOf({ kind: row.kind, record: { id: row.recordId } });
-	const together = await refusedTogether(store.db, row);
-	if (world.random.chance(0.7)) {
+	const isRetry = world.random.chance(0.7);
+	const together = (isRetry ? refusedTogether : withFollowers)(refused, row.seq);
+	if (isRetry) {
 		const retry = await fillIn(world, device, async () => (change) => unsentRepository.retry(change, row));
 		// A retry keeps its base, so it meets whatever its first try competed with.
 		const first = world.writes.find((write) => write.version === row.changeId && keyOf(write) === key);

@@ -1,8 +1,9 @@
-import { crewOf, keysOf, NAMED_KINDS, type NamedKind } from "@digbook/core";
+import { crewOf, keysOf, type Kind, NAMED_KINDS, type NamedKind } from "@digbook/core";
 import type { Stored } from "@/database/tables";
 import { agreedPriceRepository } from "@/repositories/agreed-prices";
 import { attendanceRepository } from "@/repositories/attendance";
 import { businessRepository } from "@/repositories/business";
+import { logEntryRepository } from "@/repositories/log-entries";
 import { recordRepository } from "@/repositories/records";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 import { vendorBillRepository } from "@/repositories/vendor-bills";
@@ -54,6 +55,18 @@ export const addNamed = async (desk: Desk, kind: NamedKind): Promise<Submit> => 
 export const addPlain = async (desk: Desk, kind: PlainKind): Promise<Submit> => {
 	const fields = await PLAIN_SAMPLES[kind](desk);
 	return (change) => change.create(kind, fields);
+};
+
+const NOTE_FIELDS: Partial<Record<Kind, string>> = {
+	worker: "phone",
+	client: "phone",
+	site: "name",
+	workLog: "notes",
+	clientPayment: "reference",
+	vendorBill: "note",
+	expense: "note",
+	adjustment: "description",
+	stockMove: "note",
 };
 
 export const OFFICE_FORMS = {
@@ -135,14 +148,9 @@ export const OFFICE_FORMS = {
 	async addLog(desk) {
 		const fields = { ...(await sampleJob(desk)), ...sampleBilling(desk) };
 		const lines = [await sampleLine(desk), await sampleLine(desk)].slice(desk.random.pick([0, 1, 1, 2]));
-		return async (change) => {
-			const { date } = fields;
-			workLogRepository.write(change, null, fields, lines);
-			for (const workerId of crewOf(fields)) {
-				if (!(await attendanceRepository.statusOf(change.db, workerId, date)))
-					attendanceRepository.markNew(change, { workerId, date, status: "present" });
-			}
-		};
+		const received = desk.random.chance(0.2) ? { amount: desk.amount(), method: desk.text() } : null;
+		const entry = { id: desk.device.store.newId(), fields, issues: lines, presentIds: crewOf(fields), received };
+		return (change) => logEntryRepository.write(change, null, entry);
 	},
 	async editLog(desk) {
 		const { random } = desk;
@@ -154,11 +162,12 @@ export const OFFICE_FORMS = {
 			.filter(() => random.chance(0.8))
 			.map((issue) => (random.chance(0.3) ? { ...issue, qty: desk.quantity() } : issue));
 		const lines = random.chance(0.3) ? [...kept, await sampleLine(desk)] : kept;
-		return (change) => workLogRepository.write(change, existing, fields, lines);
+		const entry = { id: existing.log.id, fields, issues: lines, presentIds: crewOf(fields), unmarkOld: true };
+		return (change) => logEntryRepository.write(change, existing, entry);
 	},
 	async deleteLog(desk) {
 		const [id, stock] = [await desk.idOf("workLog"), desk.random.pick(["return", "keep"] as const)];
-		return (change) => workLogRepository.remove(change, id, stock);
+		return (change) => logEntryRepository.remove(change, id, stock, true);
 	},
 
 	async buy(desk) {
@@ -177,6 +186,18 @@ export const OFFICE_FORMS = {
 		const move = await desk.choose("stockMove", ({ type }) => type === "in" || type === "direct");
 		const billId = move.vendorBillId && desk.random.chance(0.5) ? null : await desk.idOf("vendorBill");
 		return (change) => vendorBillRepository.attach(change, [move.id], billId);
+	},
+	async deleteOffBill(desk) {
+		const move = await desk.choose("stockMove", ({ vendorBillId }) => vendorBillId !== null);
+		return (change) => stockMoveRepository.remove(change, move, true);
+	},
+	/** Changes only the note of a record that somebody has just edited, so that edits of different fields meet. */
+	async annotate(desk) {
+		const { kind, record } = desk.random.pick(
+			desk.world.writes.filter((write) => write.before && write.kind in NOTE_FIELDS).slice(-2),
+		);
+		const [existing, text] = [await desk.choose(kind, ({ id }) => id === record.id), desk.text()];
+		return (change) => change.update(kind, existing, { [NOTE_FIELDS[kind] ?? "note"]: text });
 	},
 	async issue(desk) {
 		const fields = await sampleIssue(desk);
@@ -237,6 +258,8 @@ const USUAL_WEIGHTS: FormWeights = {
 	buy: 2,
 	buyOnBill: 3,
 	attachToBill: 2,
+	deleteOffBill: 2,
+	annotate: 10,
 	issue: 4,
 	fillDirect: 5,
 	sendBack: 2,
@@ -250,7 +273,7 @@ const THEMES: (keyof FormWeights)[][] = [
 	[],
 	["addLog", "editLog", "deleteLog", "fillDirect", "editMove"],
 	["issue", "sendBack", "count", "editMove", "deletePlain"],
-	["buy", "buyOnBill", "attachToBill", "editPlain", "deletePlain", "editMove"],
+	["buy", "buyOnBill", "attachToBill", "deleteOffBill", "editPlain", "deletePlain", "editMove"],
 	["addNamed", "deleteNamed", "editNamed", "toggleActive", "addPlain"],
 	["mark", "override", "undoMark", "markRestPresent", "changePay"],
 	["deleteCheckIn", "toggleActive"],

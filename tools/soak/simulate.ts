@@ -3,6 +3,7 @@ import { stockMoveRepository } from "@/repositories/stock-moves";
 import { checkOfficeBooks } from "./checks/books";
 import { checkRefusals } from "./checks/refusals";
 import { checkFieldDevice } from "./checks/scope";
+import { checkUnits } from "./checks/units";
 import { checkWrites } from "./checks/writes";
 import { PROFILE } from "./desk";
 import { openDevice, restartDevice } from "./device";
@@ -136,6 +137,7 @@ const check = async (world: World): Promise<void> => {
 		await checkOfficeBooks(world, fresh);
 		for (const device of world.devices.values()) await checkFieldDevice(world, device, fresh);
 		await checkWrites(world);
+		checkUnits(world);
 		checkRefusals(world);
 	} finally {
 		await fresh.file.close();

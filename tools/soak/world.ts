@@ -58,6 +58,10 @@ export type Write = Entry & {
 	person: Person;
 	version: string;
 	base: string | null;
+	/** The record that its author edited; null for a new one. */
+	before: Entry["record"] | null;
+	unit: number;
+	follows: number | null;
 	knew: Knowledge;
 	judgement?: Judgement;
 	/** Its author discarded it after a refusal, or saved it again. */

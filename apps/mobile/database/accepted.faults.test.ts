@@ -1,6 +1,7 @@
 import { unsentRepository } from "@/repositories/unsent";
 import { march, openBooks } from "../../../testing/books";
-import { adoptVerdicts, discardRefused } from "./accepted";
+import { adoptVerdicts } from "./verdicts";
+import { discardRefused } from "./refusals";
 import { save } from "./save";
 
 const ACCEPTED = { outcome: "accepted" };
@@ -35,7 +36,7 @@ test("a discarded pay rate stops showing as failed though a mark has the same id
 	await update("payRate", id, { rate: 50_00 });
 	await judgePending(db, REFUSED);
 	await mark(march(1), "present");
-	await discardRefused(db, (await outboxOf(db))[0]);
+	await discardRefused(db, (await outboxOf(db)).slice(0, 1));
 	expect((await get("payRate", id)).syncState).toBe("synced");
 });
 

@@ -36,11 +36,11 @@ describe.each([
 		await colleagueEdits("stockMove", "purchase", { amount: 850_00 });
 	});
 
-	test("logs the colleague's edit that it replaces", async () => {
-		await colleagueEdits("vendorBill", "bill", { billNo: "B-77" });
+	test("logs the colleague's edit that it replaces, and keeps the rest", async () => {
+		await colleagueEdits("vendorBill", "bill", { billNo: "B-77", amount: 1100_00 });
 		await sync().then(mend).then(sync);
 		expect(await team.owner.conflicts()).toMatchObject([
-			{ kept: { record: { amount: 900_00, billNo: "" } }, lost: { record: { amount: 1000_00, billNo: "B-77" } } },
+			{ kept: { record: { amount: 900_00, billNo: "B-77" } }, lost: { record: { amount: 1100_00, billNo: "B-77" } } },
 		]);
 	});
 

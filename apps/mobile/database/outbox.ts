@@ -1,18 +1,51 @@
-import { fieldNamesOf, type Kind, type Transition } from "@digbook/core";
+import {
+	type EarlierValues,
+	earlierValuesOf,
+	type Entry,
+	fieldNamesOf,
+	type Kind,
+	type Transition,
+} from "@digbook/core";
+import { type Selectable, sql } from "kysely";
+import type { Draft, Drafts, Unit } from "./drafts";
 import { putRows } from "./put-rows";
-import type { AcceptedRow, Db, Stored } from "./tables";
+import type { AcceptedRow, Db, OutboxRow, Stored } from "./tables";
 
-const REFUSED = "refused ";
+export type QueuedRecord = Selectable<OutboxRow>;
 
-/** The version of a refused record that is opened to be corrected. Saving it replaces that refusal and no other. */
-export const refusedVersionOf = (changeId: string): string => REFUSED + changeId;
+export const keyOf = (kind: Kind, id: string): string => `${kind} ${id}`;
 
-/** The change that such a version was refused in; undefined for any other version. */
-export const refusedChangeOf = (version: string): string | undefined =>
-	version.startsWith(REFUSED) ? version.slice(REFUSED.length) : undefined;
+export const entryOf = ({ kind, data }: QueuedRecord): Entry => ({ kind, record: JSON.parse(data) });
+
+export const earlierOf = ({ earlier }: QueuedRecord): EarlierValues | null => (earlier ? JSON.parse(earlier) : null);
+
+/** The record that a queued edit was made from; null for a new record. */
+export const baseRecordOf = (row: QueuedRecord): Entry["record"] | null =>
+	row.earlier ? { ...entryOf(row).record, ...earlierOf(row) } : null;
 
 /** A record as it travels: its own fields, without the local sync columns. */
 export const serializeRecord = (kind: Kind, record: object): string => JSON.stringify(record, fieldNamesOf(kind));
+
+/**
+ * Returns the function that numbers a change's units, each after the one that it follows. They count on from the last
+ * `seq` ever given, and there are never more units than rows, so no two units of the outbox share a number.
+ */
+const numberUnits = async (db: Db, drafts: Drafts): Promise<(unit: Unit) => Pick<OutboxRow, "unit" | "follows">> => {
+	const { rows } = await sql<{ seq: number }>`select seq from sqlite_sequence where name = 'outbox'`.execute(db);
+	const first = (rows[0]?.seq ?? 0) + 1;
+	const withRecords = new Set([...drafts.values()].map(({ unit }) => unit));
+	const leaderOf = ({ follows }: Unit): Unit | undefined =>
+		follows && (withRecords.has(follows) ? follows : leaderOf(follows));
+	const numbers = new Map<Unit, number>();
+	const numbersOf = (unit: Unit): Pick<OutboxRow, "unit" | "follows"> => {
+		const leader = leaderOf(unit);
+		const follows = leader ? numbersOf(leader).unit : null;
+		const number = numbers.get(unit) ?? first + numbers.size;
+		numbers.set(unit, number);
+		return { unit: number, follows };
+	};
+	return numbersOf;
+};
 
 /**
  * Appends one change to the outbox, and sets aside the accepted version of each record that it is the first
@@ -22,8 +55,9 @@ export const appendToOutbox = async (
 	db: Db,
 	changeId: string,
 	transitions: readonly Transition[],
-	editedVersionOf: (kind: Kind, id: string) => string | null | undefined,
+	drafts: Drafts,
 ): Promise<void> => {
+	const numbersOf = await numberUnits(db, drafts);
 	const covered: AcceptedRow[] = [];
 	const rows = transitions.flatMap(({ kind, before, after }) => {
 		if (!after) return [];
@@ -31,9 +65,17 @@ export const appendToOutbox = async (
 		if (stored && stored.syncState !== "pending") {
 			covered.push({ kind, recordId: stored.id, version: stored.version, data: serializeRecord(kind, stored) });
 		}
-		const edited = editedVersionOf(kind, after.id);
-		const base = edited === undefined ? (stored?.version ?? null) : edited;
-		return { changeId, kind, recordId: after.id, base, data: serializeRecord(kind, after) };
+		// What has no draft is a deleted record that the rules brought back. The server would do so too, so it stands alone.
+		const { unit, base, earlier }: Omit<Draft, "entry"> = drafts.get(keyOf(kind, after.id)) ?? {
+			unit: {},
+			base: stored?.version ?? null,
+			earlier: stored ? earlierValuesOf(kind, stored, after) : null,
+		};
+		return {
+			...{ changeId, kind, recordId: after.id, base, data: serializeRecord(kind, after) },
+			...numbersOf(unit),
+			earlier: earlier && JSON.stringify(earlier),
+		};
 	});
 	await putRows(db, "accepted", covered);
 	await putRows(db, "outbox", rows);

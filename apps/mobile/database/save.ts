@@ -1,8 +1,9 @@
-import { applyChange, type Books, dayIn, type Entry, ifLive, PUSH_LIMITS, type Transition } from "@digbook/core";
-import { alreadyExists, type Change, type Draft, startChange } from "./change";
+import { applyChange, dayIn, PUSH_LIMITS } from "@digbook/core";
+import { type Change, startChange } from "./change";
 import { replaceRefusals } from "./corrections";
 import { refreshDerived } from "./derived";
 import { checkCountValues, replayItems, type Repricing, repricingOf } from "./derived/stock";
+import { type Drafts, rebaseDrafts } from "./drafts";
 import { localBooks } from "./local-books";
 import { appendToOutbox } from "./outbox";
 import type { Store } from "./store";
@@ -22,36 +23,11 @@ export class RepricingNotice extends Error {
 	}
 }
 
-/** A new record must not replace a live one that happens to derive the same id. */
-const checkNothingReplaced = (transitions: readonly Transition[], drafts: Map<string, Draft>): void => {
-	for (const { kind, before } of transitions) {
-		const draft = before && ifLive(before) && drafts.get(`${kind} ${before.id}`);
-		if (draft && draft.base === undefined) throw alreadyExists(draft.entry);
-	}
-};
-
-/** After a restore stamps alone put a record's versions in order, so they must rise whatever the clock says. */
-const stampAboveReplaced = async (books: Books, transitions: readonly Transition[]): Promise<void> => {
-	const restamped: Entry[] = [];
-	for (const { kind, before, after } of transitions) {
-		if (!before || !after || after.updatedAt > before.updatedAt) continue;
-		after.updatedAt = before.updatedAt + 1;
-		restamped.push({ kind, record: after } as Entry);
-	}
-	await books.put(restamped);
-};
-
-const write = async (
-	store: Store,
-	db: Db,
-	drafts: Map<string, Draft>,
-	options: SaveOptions,
-): Promise<Set<TableName>> => {
+const write = async (store: Store, db: Db, drafts: Drafts, options: SaveOptions): Promise<Set<TableName>> => {
 	const { timeZone, currency } = await db
 		.selectFrom("business")
 		.select(["timeZone", "currency"])
 		.executeTakeFirstOrThrow();
-	await replaceRefusals(db, drafts);
 	const now = store.now();
 	const changeId = store.newId();
 	const books = localBooks(db, { version: changeId, syncState: "pending" });
@@ -60,15 +36,13 @@ const write = async (
 		[...drafts.values()].map(({ entry }) => entry),
 		{ today: dayIn(timeZone, now), now, currency },
 	);
-	checkNothingReplaced(transitions, drafts);
-	await stampAboveReplaced(books, transitions);
 
 	const replays = await replayItems(db, itemChanges);
 	checkCountValues(replays);
 	const repricing = options.announceRepricing ? repricingOf(replays, transitions) : null;
 	if (repricing) throw new RepricingNotice(repricing);
 
-	await appendToOutbox(db, changeId, transitions, (kind, id) => drafts.get(`${kind} ${id}`)?.base);
+	await appendToOutbox(db, changeId, transitions, drafts);
 	return new Set(["outbox", ...(await refreshDerived(db, transitions, replays))]);
 };
 
@@ -79,12 +53,15 @@ export const save = async <Result>(
 	options: SaveOptions = {},
 ): Promise<Result> => {
 	const { result, touched } = await store.db.transaction().execute(async (db) => {
-		const { change, drafts } = startChange(store, db);
+		const { change, requested } = startChange(store, db);
 		const result = await build(change);
+		const { drafts, corrections, localTables } = requested;
+		const corrected = await replaceRefusals(db, drafts, corrections, store.stamp);
+		await rebaseDrafts(db, drafts);
 		if (drafts.size > PUSH_LIMITS.records && !options.unlimited)
 			throw new Error("One save can hold at most 2,000 records");
 		const written = drafts.size > 0 ? await write(store, db, drafts, options) : [];
-		return { result, touched: new Set([...written, ...change.localTables]) };
+		return { result, touched: new Set([...corrected, ...written, ...localTables]) };
 	});
 	if (touched.size > 0) store.announceCommit(touched);
 	return result;

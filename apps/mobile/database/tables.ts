@@ -32,6 +32,12 @@ export interface OutboxRow {
 	/** The version that was edited; null for a new record. */
 	base: string | null;
 	data: string;
+	/** JSON: what the fields that the edit changed held before it. Null for a new record. */
+	earlier: string | null;
+	/** Rows with the same number stand or fall together. */
+	unit: number;
+	/** The unit that this one falls with. */
+	follows: number | null;
 	/** The server's reason for refusing it. */
 	failure: string | null;
 }

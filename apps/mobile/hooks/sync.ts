@@ -1,7 +1,7 @@
 import { useInfiniteQuery, type UseInfiniteQueryResult } from "@tanstack/react-query";
 import type { Conflict } from "@digbook/core";
 import { create } from "zustand";
-import type { QueuedRecord } from "@/database/accepted";
+import type { QueuedRecord } from "@/database/outbox";
 import { commit } from "@/database/store";
 import { type UnsentCounts, unsentRepository } from "@/repositories/unsent";
 import type { SyncStatus } from "@/sync/engine";

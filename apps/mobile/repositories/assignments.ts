@@ -83,13 +83,13 @@ export const assignmentRepository = {
 	/** Saving again updates the machine's assignment for that date. A form gives the seats that it opened with. */
 	async write(change: Change, { operatorId, helperId, ...place }: CrewFields, seen?: Crew["seats"]): Promise<void> {
 		const seats = seen ?? (await seatsOf(change.db, place.date, place.machineId));
-		const writeSeat = async (seat: Seat, workerId: string | null): Promise<void> => {
+		const writeSeat = (seat: Seat, workerId: string | null): void => {
 			const existing = seats.find((row) => row.seat === seat);
-			if (workerId) await change.fill("assignment", existing, { ...place, seat, workerId });
+			if (workerId) change.fill("assignment", existing, { ...place, seat, workerId });
 			else if (existing) change.remove("assignment", existing);
 		};
-		await writeSeat("operator", operatorId);
-		await writeSeat("helper", helperId);
+		writeSeat("operator", operatorId);
+		writeSeat("helper", helperId);
 	},
 
 	clear: (change: Change, seats: Crew["seats"]): void => seats.forEach((seat) => change.remove("assignment", seat)),
@@ -106,7 +106,7 @@ export const assignmentRepository = {
 		let copied = 0;
 		for (const { machineId, operator, helper } of await assignmentRepository.board(change.db, previous)) {
 			if (!operator || taken.has(machineId)) continue;
-			await assignmentRepository.write(change, {
+			await assignmentRepository.write(change.separate(), {
 				date,
 				machineId,
 				siteId: operator.siteId,

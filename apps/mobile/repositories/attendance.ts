@@ -110,12 +110,15 @@ export const attendanceRepository = {
 		});
 	},
 
-	/** Of the given workers, or of the whole sheet. A status that stands is left alone. Returns the ids of the new marks. */
+	/**
+	 * Of the given workers, or of the whole sheet. A status that stands is left alone, and a mark that another device
+	 * made first takes nothing else with it. Returns the ids of the new marks.
+	 */
 	async markUnmarkedPresent(change: Change, date: Day, workerIds?: string[]): Promise<string[]> {
 		const marked = await change.db.selectFrom("wageDay").select("workerId").where("date", "=", date).execute();
 		return (workerIds ?? (await attendanceRepository.sheet(change.db, date)).map(({ workerId }) => workerId))
 			.filter((workerId) => !marked.some((day) => day.workerId === workerId))
-			.map((workerId) => attendanceRepository.markNew(change, { workerId, date, status: "present" }));
+			.map((workerId) => attendanceRepository.markNew(change.follower(), { workerId, date, status: "present" }));
 	},
 
 	/**
@@ -144,13 +147,13 @@ export const attendanceRepository = {
 	/** Looks again inside the save, since a check-in may have arrived while the person decided. */
 	async takeBackMarksLeftBy(change: Change, logId: string, to: LogPlace | null): Promise<void> {
 		for (const { mark } of await attendanceRepository.marksLeftBy(change.db, logId, to))
-			change.remove("attendance", mark);
+			change.follower().remove("attendance", mark);
 	},
 
 	/** Takes back marks just made, leaving any that were overridden since. */
 	async undoMarks(change: Change, ids: string[]): Promise<void> {
 		for (const mark of await findRecords(change.db, "attendance", ids)) {
-			if (!mark.deleted && mark.overrideReason === "") change.remove("attendance", mark);
+			if (!mark.deleted && mark.overrideReason === "") change.separate().remove("attendance", mark);
 		}
 	},
 };

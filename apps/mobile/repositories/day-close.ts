@@ -123,7 +123,7 @@ export const dayCloseRepository = {
 					field: "hours",
 				});
 			}
-			await logEntryRepository.write(change, null, log);
+			await logEntryRepository.write(change.separate(), null, log);
 		}
 		await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		for (const table of await draftRepository.keep(change.db, date, null)) change.localTables.add(table);

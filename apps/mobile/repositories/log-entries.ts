@@ -24,7 +24,7 @@ export interface LogEntry {
 	received?: Pick<FieldsOf<"clientPayment">, "amount" | "method"> | null;
 }
 
-/** A log with the records that are saved or removed along with it. */
+/** A log with the records that are saved or removed along with it. Its marks, price and payment follow the log. */
 export const logEntryRepository = {
 	async write(change: Change, existing: EditableLog | null, entry: LogEntry): Promise<void> {
 		const { id, fields, issues, presentIds = [], newSiteName, received } = entry;
@@ -34,14 +34,16 @@ export const logEntryRepository = {
 			: await recordRepository.get(change.db, "site", fields.siteId);
 		const siteId = site?.id ?? fields.siteId;
 
+		change.leaveOutRefused("attendance");
 		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
 		await jobLineRepository.addFirstFuel(change, issues);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
 		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
-		if (entry.agreesPrice) await agreedPriceRepository.agree(change, { machineId, siteId, per, rate, minimumSeconds });
+		if (entry.agreesPrice)
+			await agreedPriceRepository.agree(change.follower(), { machineId, siteId, per, rate, minimumSeconds });
 		// Without its site the log itself is refused.
 		if (received && site)
-			change.create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
+			change.follower().create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
 	},
 
 	async remove(

@@ -6,6 +6,7 @@ import type { Db, Stored, SyncState } from "@/database/tables";
 import { adjustmentRepository } from "./adjustments";
 import type { PartyKind } from "./parties";
 import { nameOf, recordRepository } from "./records";
+import { unsentRepository } from "./unsent";
 import { writeOffFor, writeOffId, writeOffRepository } from "./write-offs";
 
 export const PAYMENT_KINDS = { client: "clientPayment", vendor: "vendorPayment" } as const;
@@ -100,7 +101,12 @@ export const paymentRepository = {
 		refused: boolean,
 	): Promise<{ payment: Stored<PaymentKind>; writtenOff?: Cents } | null> {
 		const payment = id ? await recordRepository.editable(db, PAYMENT_KINDS[party], id, refused) : null;
-		return payment && { payment, writtenOff: (await writeOffRepository.ofPayment(db, id))?.amount };
+		if (!payment) return null;
+		const refusedWith = refused
+			? await unsentRepository.refusedVersion(db, "adjustment", writeOffId(payment.id))
+			: null;
+		const writeOff = refusedWith ?? (await writeOffRepository.ofPayment(db, id));
+		return { payment, writtenOff: writeOff?.deleted ? undefined : writeOff?.amount };
 	},
 
 	/** Saves a payment, and with it makes, corrects or takes back its write-off. */
@@ -115,6 +121,7 @@ export const paymentRepository = {
 		const whose = party === "client" ? { clientId: partyId, reference, siteId } : { vendorId: partyId };
 		const id = change.put(PAYMENT_KINDS[party], existing, { ...fields, ...whose });
 
+		change.leaveOutRefused("adjustment");
 		const saved = await writeOffRepository.ofPayment(db, id);
 		const rest =
 			writeOff && !refund ? writeOffFor(await writeOffRepository.debt(db, party, partyId, date, id), amount) : 0;

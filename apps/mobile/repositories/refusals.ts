@@ -1,6 +1,7 @@
 import { type Day, type Kind, type Period, type RecordOf, referredId, Refusal } from "@digbook/core";
-import type { QueuedRecord } from "@/database/accepted";
 import { findRecords } from "@/database/local-books";
+import type { QueuedRecord } from "@/database/outbox";
+import { findRefused } from "@/database/refusals";
 import type { Db } from "@/database/tables";
 import { unsentRepository } from "./unsent";
 
@@ -16,16 +17,13 @@ const IN_PROFIT: Kind[] = [
 	"payRate",
 ];
 
-const allRefused = (db: Db): Promise<QueuedRecord[]> =>
-	db.selectFrom("outbox").selectAll().where("failure", "is not", null).orderBy("seq").execute();
-
 /** Those of which the refused or the booked version passes the test, since a refused edit leaves both places wrong. */
 const refusedWhere = async (
 	db: Db,
 	test: (kind: Kind, record: { id: string }) => boolean | Promise<boolean>,
 ): Promise<QueuedRecord[]> => {
 	const found: QueuedRecord[] = [];
-	for (const row of await allRefused(db)) {
+	for (const row of await findRefused(db)) {
 		const [booked] = await findRecords(db, row.kind, [row.recordId]);
 		if ((await test(row.kind, JSON.parse(row.data))) || (booked && (await test(row.kind, booked)))) found.push(row);
 	}
@@ -63,7 +61,7 @@ export const refusalRepository = {
 	/** Oldest first, each in a save of its own. Returns the reasons of those that still break a rule. */
 	async retryAll(db: Db, retry: (row: QueuedRecord) => Promise<unknown>): Promise<string[]> {
 		const reasons: string[] = [];
-		for (const row of await allRefused(db)) {
+		for (const row of await findRefused(db)) {
 			await retry(row).catch((error: unknown) => {
 				if (!(error instanceof Refusal)) throw error;
 				reasons.push(error.message);

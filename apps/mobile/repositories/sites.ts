@@ -45,7 +45,7 @@ export const siteRepository = {
 			const named = among.filter((choice) => isSameName(choice.name.toLowerCase(), name.toLowerCase()));
 			const found = named.find(({ active }) => active) ?? named[0];
 			const inactive = found && !found.active && (await recordRepository.get(change.db, kind, found.id));
-			if (inactive) recordRepository.setActive(change, kind, inactive, true);
+			if (inactive) recordRepository.setActive(change.follower(), kind, inactive, true);
 			return found?.id;
 		};
 		const clientId =

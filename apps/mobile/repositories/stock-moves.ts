@@ -129,7 +129,11 @@ export const stockMoveRepository = {
 
 	/** With `billFollows`, what an edit adds to a purchase or takes off it goes for its bill too. */
 	async saveDelivery(change: Change, existing: Move | null, delivery: Delivery, billFollows: boolean): Promise<void> {
-		if (existing && billFollows) await vendorBillRepository.follow(change, existing.id, billedAs(delivery));
+		const billed = billedAs(delivery);
+		// A bill that was refused with the purchase comes along only if the purchase is still on it and it is new.
+		const [bill] = await findRecords(change.db, "vendorBill", distinct([billed.billId]));
+		if (bill || billed.billId === null) change.leaveOutRefused("vendorBill");
+		if (existing && billFollows) await vendorBillRepository.follow(change, existing.id, billed);
 		stockMoveRepository.writeDelivery(change, existing, delivery);
 	},
 

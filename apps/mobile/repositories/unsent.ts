@@ -1,9 +1,8 @@
 import type { Kind } from "@digbook/core";
 import { sql } from "kysely";
-import { discardRefused, type QueuedRecord } from "@/database/accepted";
 import type { Change } from "@/database/change";
-import { refusedTogether } from "@/database/corrections";
-import { refusedVersionOf } from "@/database/outbox";
+import type { QueuedRecord } from "@/database/outbox";
+import { discardRefused, findRefused, refusedVersionOf, withFollowers } from "@/database/refusals";
 import type { Page } from "@/database/sql";
 import type { Db, ProgressRow, Stored, TableName } from "@/database/tables";
 import { REFUSED_PHOTOS, WAITING_PHOTOS } from "./receipts";
@@ -24,12 +23,6 @@ const COUNTS = [
 	),
 	sql<number>`(select count(*) from ${OUTBOX} where failure is not null) + ${REFUSED_PHOTOS}`.as("failed"),
 ] as const;
-
-const asRefused = <K extends Kind>({ changeId, data }: QueuedRecord): Stored<K> => ({
-	...JSON.parse(data),
-	version: refusedVersionOf(changeId),
-	syncState: "failed",
-});
 
 /** What has not reached the server's books: waiting, or refused. */
 export const unsentRepository = {
@@ -67,24 +60,17 @@ export const unsentRepository = {
 			.where("kind", "=", kind)
 			.orderBy("seq", "desc")
 			.execute();
-		return rows.map((row) => asRefused<K>(row));
+		return rows.map((row) => refusedVersionOf<K>(row));
 	},
 
 	async refusedVersion<K extends Kind>(db: Db, kind: K, id: string): Promise<Stored<K> | null> {
 		return (await unsentRepository.refused(db, kind)).find((record) => record.id === id) ?? null;
 	},
 
-	/** Saves a refused record again as it is, under the rules and on the books as they now stand. */
-	async retry(change: Change, row: QueuedRecord): Promise<void> {
-		// The record that was moved brings its deletion along.
-		const last = (await refusedTogether(change.db, row)).pop();
-		if (last) change.update(last.kind, asRefused(last), {});
-	},
+	/** Saves a refused record again as it is, with all that was refused along with it, on the books as they now stand. */
+	retry: (change: Change, { seq }: QueuedRecord): void => change.retry(seq),
 
-	/** Forgets a refused record, and both halves of a move. Returns the tables that changed. */
-	async discard(db: Db, row: QueuedRecord): Promise<Set<TableName>> {
-		const touched: TableName[] = [];
-		for (const each of await refusedTogether(db, row)) touched.push(...(await discardRefused(db, each)));
-		return new Set(touched);
-	},
+	/** Forgets a refused record, with its unit and what follows that. Returns the tables that changed. */
+	discard: async (db: Db, { seq }: QueuedRecord): Promise<Set<TableName>> =>
+		discardRefused(db, withFollowers(await findRefused(db), seq)),
 };

@@ -219,7 +219,7 @@ export const workLogRepository = {
 		};
 	},
 
-	/** Writes a log and makes its issues the given lines. Returns the log's id. */
+	/** Writes a log and makes its issues the given lines. The log syncs even if an issue is refused. Returns its id. */
 	write(change: Change, existing: EditableLog | null, fields: LogFields, lines: JobLine[], id?: string): string {
 		const entered = upgradeRecord("workLog", { createdBy: change.userId, ...existing?.log, ...fields });
 		const work = { ...entered, ...timeWorked(entered, entered) };
@@ -230,7 +230,7 @@ export const workLogRepository = {
 			jobLineRepository.write(change.follower(), dropped.get(line.id) ?? null, line, { workLogId });
 			dropped.delete(line.id);
 		}
-		dropped.forEach((issue) => change.remove("stockMove", issue));
+		dropped.forEach((issue) => change.follower().remove("stockMove", issue));
 		return workLogId;
 	},
 

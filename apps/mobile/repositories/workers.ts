@@ -58,6 +58,6 @@ export const workerRepository = {
 		if (existing) return void change.update("payRate", existing, pay);
 		const history = seen ?? (await workerRepository.payHistory(change.db, pay.workerId));
 		const sameStart = history.find(({ from }) => from === pay.from);
-		await change.fill("payRate", sameStart, pay);
+		change.fill("payRate", sameStart, pay);
 	},
 };

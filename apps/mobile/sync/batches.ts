@@ -1,11 +1,11 @@
 import { groupBy, PUSH_LIMITS, type PushedChange, sumOf } from "@digbook/core";
-import type { QueuedRecord } from "@/database/accepted";
+import { earlierOf, entryOf, type QueuedRecord } from "@/database/outbox";
 import type { Db } from "@/database/tables";
 import { alongside } from "./alongside";
 import { isTimeout, isTooLarge } from "./http";
 
 /** A character takes at most three bytes, and each record has an envelope. */
-const bytesAtMost = ({ data }: QueuedRecord): number => data.length * 3 + 200;
+const bytesAtMost = ({ data, earlier }: QueuedRecord): number => (data.length + (earlier?.length ?? 0)) * 3 + 250;
 
 interface BatchOptions {
 	/** Only rows after this one. */
@@ -36,10 +36,19 @@ const nextChanges = async (db: Db, { after, withRefused, mostRecords }: BatchOpt
 	return batch;
 };
 
-const toChange = (rows: QueuedRecord[]): PushedChange => ({
-	id: rows[0]?.changeId ?? "",
-	records: rows.map(({ kind, base, data }) => ({ kind, base, record: JSON.parse(data) })),
-});
+const toChange = (rows: QueuedRecord[]): PushedChange => {
+	// Refused rows are only handed over, and what is left of their units says nothing there.
+	const hasUnits = rows.some(({ unit, failure }) => unit !== rows[0]?.unit && failure === null);
+	return {
+		id: rows[0]?.changeId ?? "",
+		records: rows.map((row) => ({
+			...entryOf(row),
+			base: row.base,
+			earlier: earlierOf(row) ?? undefined,
+			...(hasUnits && { unit: row.unit, follows: row.follows ?? undefined }),
+		})),
+	};
+};
 
 /** Stores what the server answered to a batch. */
 export type Settle = () => Promise<void>;

@@ -1,4 +1,3 @@
-import { discardRefused } from "@/database/accepted";
 import { save } from "@/database/save";
 import { commit } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
@@ -231,7 +230,7 @@ describe("a refused record", () => {
 
 	test("is forgotten on Discard", async () => {
 		const [row] = await unsent();
-		await commit(books.store, (db) => discardRefused(db, row));
+		await commit(books.store, (db) => unsentRepository.discard(db, row));
 		await pass();
 		expect([await unsent(), await machine()]).toMatchObject([[], { hourlyRate: 50_00, syncState: "synced" }]);
 		expect(server.recordOf("machine", "machine1").hourlyRate).toBe(50_00);

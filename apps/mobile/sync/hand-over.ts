@@ -1,5 +1,5 @@
 import { type ErrorReply, FORMAT } from "@digbook/core";
-import { clearBooks } from "@/database/accepted";
+import { clearBooks } from "@/database/clear-books";
 import { commit, type Store } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox } from "./batches";

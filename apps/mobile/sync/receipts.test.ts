@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
 import { FORMAT, RECEIPT_LIMIT_BYTES } from "@digbook/core";
-import { clearBooks } from "@/database/accepted";
+import { clearBooks } from "@/database/clear-books";
 import { save } from "@/database/save";
 import type { Store } from "@/database/store";
 import { expenseRepository } from "@/repositories/expenses";

@@ -9,7 +9,8 @@ import {
 	type RefusalCode,
 	scopeOf,
 } from "@digbook/core";
-import { adoptVerdicts, type QueuedRecord } from "@/database/accepted";
+import { adoptVerdicts } from "@/database/verdicts";
+import type { QueuedRecord } from "@/database/outbox";
 import { commit, type Store } from "@/database/store";
 import type { ProgressRow } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";

@@ -42,3 +42,4 @@ export * from "./permissions";
 export * from "./protocol/sync";
 export * from "./rules/check-ins";
 export * from "./rules/conflicts";
+export * from "./rules/merge";

@@ -1,93 +1,115 @@
-import { differsIn, type Entry, fieldNamesOf, groupBy, originOf, referredId, saySameThing } from "@digbook/core";
+import { differsIn, type Entry, fieldGroupsOf, fieldNamesOf, groupBy, identityOf, newIdOf } from "@digbook/core";
 import type { OutboxRow } from "@/database/tables";
 import { everyRow } from "../desk";
 import type { ServerVersion } from "../server";
 import { keyOf, type World, type Write } from "../world";
+import { agreeIn, groupsChangedBy, groupsLostBy, heldDuring, nameOf, storedVersionOf } from "./edits";
 import { ensure } from "./expect";
 
 type Loser = Entry & { cause: "conflict" | "unsent" };
 
-/** The server works out the rest of a check-in itself. */
-const CHECK_IN_AS_SENT = ["id", "deleted", "workerId", "checkInLat", "checkInLng", "checkOutLat", "checkOutLng"];
+/** No rule reads these, so an edit of them alone can always be merged. */
+const FREE_TEXT = ["name", "note", "notes", "phone", "method", "reference", "billNo", "slipNo", "description"];
 
-/** Apart from the stamp, which the server pulls back from the future. */
-const isSameEntry = (a: Entry, b: Entry): boolean =>
-	keyOf(a) === keyOf(b) &&
-	!differsIn(
-		a.kind === "checkIn" ? CHECK_IN_AS_SENT : fieldNamesOf(a.kind).filter((name) => name !== "updatedAt"),
-		a.record,
-		b.record,
+const isLogged = (log: Loser[], entry: Entry, cause: Loser["cause"], names = fieldNamesOf(entry.kind)): boolean =>
+	log.some(
+		(loser) =>
+			loser.cause === cause && keyOf(loser) === keyOf(entry) && agreeIn(entry.kind, names, loser.record, entry.record),
 	);
 
-const isLogged = (log: Loser[], entry: Entry, cause: Loser["cause"]): boolean =>
-	log.some((loser) => loser.cause === cause && isSameEntry(loser, entry));
+const isMarkWithoutReason = (entry: Entry): boolean =>
+	entry.kind === "attendance" && entry.record.overrideReason === "";
 
-const nameOf = (entry: Entry & { version: string }): string => `${keyOf(entry)} of ${entry.version}`;
+/** The other records of a write's unit, and those of the unit that it follows. */
+const tiedTo = ({ writes }: World, write: Write): Write[] =>
+	writes.filter(
+		(other) => other !== write && other.version === write.version && [write.unit, write.follows].includes(other.unit),
+	);
 
-/** A version gives way only to an edit of itself, or to a later one with the loss logged. */
-const checkSuccession = ({ writes }: World, versions: ServerVersion[], log: Loser[]): void =>
+/** The server itself brings back what is still in use, and deletes a record under an id that lost. */
+const checkServersOwn = (next: ServerVersion, last: ServerVersion | undefined, log: Loser[]): void => {
+	const isRevival = last?.record.deleted && "active" in next.record && !next.record.active;
+	const isDisplaced =
+		last && next.record.deleted && identityOf(next.kind, next.record) && isLogged(log, last, "conflict");
+	ensure(isRevival || isDisplaced || (next.kind === "business" && !last), `Nobody wrote ${nameOf(next)}`);
+};
+
+/** A write replaces only values that its author saw, unless it is the later edit and the loss is logged. */
+const checkReplaced = (world: World, write: Write, last: ServerVersion, next: ServerVersion, log: Loser[]): void => {
+	const { kind, record, before } = write;
+	const isFrom = (source: Entry["record"]) => (group: string[]) => agreeIn(kind, group, source, next.record);
+	const groups = last.record.deleted || next.record.deleted ? [fieldNamesOf(kind)] : fieldGroupsOf(kind);
+	const replaced = groups.filter((group) => !isFrom(last.record)(group));
+	ensure(replaced.every(isFrom(record)), `${nameOf(next)} has a value that nobody wrote`);
+
+	const unseen = replaced.filter((group) => !before || !agreeIn(kind, group, before, last.record));
+	if (write.base === last.version || unseen.length === 0) return;
+	ensure(record.updatedAt >= last.record.updatedAt || isMarkWithoutReason(last), `${nameOf(next)} beat a later edit`);
+	ensure(next.record.updatedAt >= last.record.updatedAt, `${nameOf(next)} is stamped before what it replaced`);
+	// What lost is then the record under its new id.
+	if (newIdOf(last.record) !== null || (last.record.deleted && record.deleted)) return;
+	ensure(
+		isLogged(log, last, "conflict", unseen.flat()),
+		`${nameOf(last)} was overwritten, and is not in the conflict log`,
+	);
+	const changed = groupsChangedBy(write).flat();
+	if (!last.record.deleted && changed.every((name) => FREE_TEXT.includes(name)) && tiedTo(world, write).length === 0)
+		ensure(
+			unseen.flat().every((name) => changed.includes(name)),
+			`${nameOf(next)} undid an edit of another field`,
+		);
+};
+
+const checkSuccession = (world: World, versions: ServerVersion[], log: Loser[]): void =>
 	versions.forEach((next, index) => {
 		const last = versions[index - 1];
-		const write = writes.find((each) => nameOf(each) === nameOf(next));
-		if (!write) {
-			const isRevival = last?.record.deleted && "active" in next.record && !next.record.active;
-			return ensure(isRevival || (next.kind === "business" && !last), `Nobody wrote ${nameOf(next)}`);
-		}
+		const write = world.writes.find((each) => keyOf(each) === keyOf(next) && storedVersionOf(each) === next.version);
+		if (!write) return checkServersOwn(next, last, log);
 		ensure(versions.findIndex(({ version }) => version === next.version) === index, `${nameOf(next)} went in twice`);
-		ensure(next.record.updatedAt <= next.cursor, `${nameOf(next)} kept a stamp from the future`);
-		if (!last || write.base === last.version) return;
-		ensure(next.record.updatedAt >= last.record.updatedAt, `${nameOf(next)} beat a later edit`);
-		ensure(
-			saySameThing(next.kind, last.record, next.record) || isLogged(log, last, "conflict"),
-			`${nameOf(last)} was overwritten, and is not in the conflict log`,
-		);
+		const isMerge = next.version !== write.version;
+		const latest = Math.max(next.cursor, isMerge && last ? last.record.updatedAt + 1 : 0);
+		ensure(next.record.updatedAt <= latest, `${nameOf(next)} kept a stamp from the future`);
+		if (isMerge) world.tally.merged++;
+		if (last) checkReplaced(world, write, last, next, log);
 	});
 
-/** Whether it fell with the other half of its move, or with the deletion of its log or bill. */
-const fellWithAnother = ({ writes }: World, write: Write, rivals: ServerVersion[]): boolean =>
-	writes
-		.filter((other) => other !== write && other.version === write.version)
-		.filter((other) => other.judgement?.verdict.outcome === "superseded")
-		.some(
-			(other) =>
-				(originOf(write) !== null && originOf(write) === originOf(other)) ||
-				(other.record.deleted &&
-					rivals.some(({ record }) => referredId(record, `${other.kind}Id`) === other.record.id)),
-		);
-
-const checkSuperseded = (world: World, write: Write, now: number, rivals: ServerVersion[], log: Loser[]): void => {
-	const isMarkWithoutReason = write.kind === "attendance" && write.record.overrideReason === "";
+/** What a write changed is in the books, or lost to something later and is logged. */
+const checkLosses = (world: World, write: Write, now: number, versions: ServerVersion[], log: Loser[]): void => {
+	const lost = groupsLostBy(write, versions);
+	if (lost.length === 0) return;
+	const { kind, record } = write;
+	const held = heldDuring(write, versions);
+	// It may have met the same record under a new id.
+	const underAnyId = world.server
+		.history()
+		.filter((each) => each.kind === kind && each.record.createdAt === record.createdAt && each.record.id !== record.id);
+	const isLater = (other: ServerVersion): boolean =>
+		![write.base, storedVersionOf(write)].includes(other.version) &&
+		other.record.updatedAt >= Math.min(record.updatedAt, now);
+	const fellWithAnother = tiedTo(world, write).some(({ judgement }) => judgement?.verdict.outcome === "superseded");
 	ensure(
-		fellWithAnother(world, write, rivals) ||
-			rivals.some(
-				({ version, record }) =>
-					version !== write.base && (isMarkWithoutReason || record.updatedAt >= Math.min(write.record.updatedAt, now)),
-			),
-		`${nameOf(write)} was superseded by nothing later`,
+		fellWithAnother || isMarkWithoutReason(write) || [...held, ...underAnyId].some(isLater),
+		`${nameOf(write)} lost to nothing later`,
 	);
+	const isGoneAnyway = record.deleted && (held.length === 0 || held.some((each) => each.record.deleted));
 	ensure(
-		isLogged(log, write, "conflict") || rivals.some(({ record }) => saySameThing(write.kind, record, write.record)),
-		`${nameOf(write)} was superseded, and is not in the conflict log`,
+		isGoneAnyway || isLogged(log, write, "conflict", lost.flat()),
+		`${nameOf(write)} lost, and is not in the conflict log`,
 	);
 };
 
 const checkFate = async (world: World, write: Write, versions: ServerVersion[], log: Loser[]): Promise<void> => {
 	const { judgement } = write;
-	const stored = versions.find(({ version }) => version === write.version);
+	const isStored = versions.some(({ version }) => version === storedVersionOf(write));
 	const isHandedOver = world.roleChanges[write.person] > 0 && isLogged(log, write, "unsent");
-	if (judgement?.verdict.outcome === "accepted")
-		return ensure(stored && isSameEntry(stored, write), `${nameOf(write)} was accepted, but not stored as written`);
-	ensure(!stored, `${nameOf(write)} was stored without being accepted`);
+	const outcome = judgement?.verdict.outcome ?? "not judged";
+	ensure(isStored === (outcome === "accepted"), `${nameOf(write)} was ${outcome}, and ${isStored ? "" : "not "}stored`);
 	if (!judgement) return ensure(isHandedOver, `${nameOf(write)} never reached the server`);
 
-	const { verdict, now, from, to } = judgement;
-	if (verdict.outcome !== "refused") {
-		world.tally.superseded++;
-		const during = versions.filter(
-			({ cursor }, index) => cursor <= to && (versions[index + 1]?.cursor ?? Infinity) > from,
-		);
-		return checkSuperseded(world, write, now, during, log);
-	}
+	const { verdict, now } = judgement;
+	if (verdict.outcome === "superseded") world.tally.superseded++;
+	if (verdict.outcome !== "refused") return checkLosses(world, write, now, versions, log);
+
 	world.tally.refused++;
 	const device = world.devices.get(write.person);
 	const isListed = (device ? await everyRow<OutboxRow>(device.store.db, "outbox") : []).some(
@@ -101,7 +123,7 @@ const checkFate = async (world: World, write: Write, versions: ServerVersion[], 
 	);
 };
 
-/** Each write is present, superseded, failed with a reason or handed over, and each loser is logged once. */
+/** Each write is present, merged, superseded, failed with a reason or handed over, and each loser is logged once. */
 export const checkWrites = async (world: World): Promise<void> => {
 	const { server, writes, tally } = world;
 	const history = server.history();
@@ -112,8 +134,12 @@ export const checkWrites = async (world: World): Promise<void> => {
 
 	const serversOwn = history.filter(({ authorId }) => authorId === null);
 	for (const loser of log) {
-		const timesIn = (entries: Entry[]): number => entries.filter((entry) => isSameEntry(entry, loser)).length;
-		ensure(timesIn(log) <= timesIn([...writes, ...serversOwn]), `${keyOf(loser)} is logged more often than written`);
+		const isSame = (entry: Entry): boolean =>
+			keyOf(entry) === keyOf(loser) && !differsIn(fieldNamesOf(entry.kind), entry.record, loser.record);
+		ensure(
+			log.filter(isSame).length <= Math.max(writes.filter(isSame).length, 1),
+			`${keyOf(loser)} is logged more often than written`,
+		);
 		tally[loser.cause === "conflict" ? "conflicts logged" : "handed over"]++;
 	}
 	tally.revived += serversOwn.filter(({ kind }) => kind !== "business").length;

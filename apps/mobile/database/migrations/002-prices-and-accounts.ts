@@ -61,4 +61,11 @@ export const pricesAndAccounts: string[] = [
 	`${index("vendorBill", "vendorId")} where deleted`,
 	"drop index stockMove_machineId",
 	sparseIndex("stockMove", "machineId", "date"),
+
+	...(["payRate", "agreedPrice", "assignment", "attendance", "stockMove"] as const).map((kind) =>
+		addField(kind, "replacedBy", "text"),
+	),
+	"alter table outbox add column earlier text",
+	"alter table outbox add column unit integer not null default 0",
+	"alter table outbox add column follows integer",
 ];

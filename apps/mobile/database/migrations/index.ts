@@ -7,6 +7,7 @@ import { putRows } from "../put-rows";
 import { unshelveIndexes } from "../shelved-indexes";
 import type { Db } from "../tables";
 import { firstFormat } from "./001-first-format";
+import { upgradeFirstOutbox } from "./002-outbox";
 import { pricesAndAccounts } from "./002-prices-and-accounts";
 
 /** A released migration never changes: append the next one. */
@@ -34,6 +35,7 @@ export const migrate = (db: Db): Promise<void> =>
 		for (const statement of [...MIGRATIONS.slice(format).flat(), ...DERIVED_SCHEMA])
 			await sql.raw(statement).execute(transaction);
 		await upgradeCopies(transaction);
+		if (format === 1) await upgradeFirstOutbox(transaction);
 		await rebuildDerived(transaction);
 		await sql`pragma user_version = ${sql.lit(MIGRATIONS.length)}`.execute(transaction);
 	});

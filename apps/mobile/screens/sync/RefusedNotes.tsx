@@ -2,7 +2,7 @@ import { countOf, type Period } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { Note } from "@/components/Note";
-import type { QueuedRecord } from "@/database/accepted";
+import type { QueuedRecord } from "@/database/outbox";
 import { useRefusedInProfit, useRefusedOnLog } from "@/hooks/refusals";
 import { explainRefusal } from "./refusal-words";
 import { factsOf, titleOfRecord, useRecordText } from "./useRecordText";

@@ -6,7 +6,7 @@ import { ActionRow, Button } from "@/components/Buttons";
 import { Note } from "@/components/Note";
 import { RECORD_FORMS } from "@/components/record-links";
 import { Row } from "@/components/Row";
-import type { QueuedRecord } from "@/database/accepted";
+import type { QueuedRecord } from "@/database/outbox";
 import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
 import { useDiscardRefused, useRetryRefused } from "@/hooks/sync";
 import { SPACE } from "@/theme";

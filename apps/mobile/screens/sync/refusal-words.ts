@@ -1,4 +1,4 @@
-import type { QueuedRecord } from "@/database/accepted";
+import type { QueuedRecord } from "@/database/outbox";
 
 const adviceOn = ({ kind, data }: QueuedRecord): string => {
 	const { deleted, type } = JSON.parse(data);

@@ -1,40 +1,38 @@
 import { randomUUID } from "node:crypto";
 import {
-	ALL_KINDS,
 	applyChange,
 	applyOnceAccepted,
 	dayIn,
 	differsIn,
 	type Entry,
 	fieldNamesOf,
-	groupBy,
-	parseEntry,
-	type PushedRecord,
+	newIdOf,
 	type RecordOf,
 	Refusal,
 	type Verdict,
-	winsConflict,
 } from "@digbook/core";
 import { sql } from "kysely";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Member } from "../members/membership";
-import { admit, filledIn } from "./admit";
-import { logLosses, type Loss } from "./conflict-log";
-import { type Contest, lossOf, supersedeDependents } from "./contests";
+import { logLosses } from "./conflict-log";
+import { parsePushed } from "./parse-pushed";
+import { type Candidate, type Resolution, resolveConflicts, type StoredVersion } from "./resolve-conflicts";
 import {
 	findStored,
+	findStoredByKey,
 	keyOf,
 	refreshStockDays,
 	serverBooks,
 	type VersionAssigner,
 	type StoredRecord,
 } from "./server-books";
-import { unitsAmong } from "./units";
+import { byUnit, type IncomingRecord, type Unit } from "./units";
 
 /** A device's clock is corrected only so closely, and midnight must not refuse its day. */
 const CLOCK_SLACK_MS = 10 * 60_000;
 const MOST_PASSES = 3;
+const MOST_IDS_FOLLOWED = 20;
 
 /** A push in progress: its transaction holds the business's lock. */
 export interface PushContext {
@@ -45,85 +43,82 @@ export interface PushContext {
 	nextCursor: () => number;
 	/** Nothing has been refused, superseded, corrected or brought back so far. */
 	isAsSent: boolean;
-	/** For records that are offered again: the times between which the server had accepted them. */
+	/** For records that are resent after a restore: the times between which the server had accepted them. */
 	accepted?: { from: number; by: number };
-	/** Records that are offered again do not come as whole changes, so each stands alone. */
-	isPiecemeal?: boolean;
 }
-
-/** A pushed record, with the id of its change as its version. */
-export type IncomingRecord = PushedRecord & { version: string };
 
 type Refused = Extract<Verdict, { outcome: "refused" }>;
 
-export const loadStored = async (
-	db: Db,
-	businessId: string,
-	offers: Omit<IncomingRecord, "base">[],
-): Promise<Map<string, StoredRecord>> => {
-	const stored = new Map<string, StoredRecord>();
-	for (const [kind, ofKind] of groupBy(offers, (offer) => offer.kind)) {
-		for (const row of await findStored(
-			db,
-			businessId,
-			kind,
-			ofKind.map(({ record }) => record.id),
-		)) {
-			stored.set(keyOf({ kind, record: row }), row);
-		}
+const parseStored = (kind: Entry["kind"], row: StoredRecord | undefined): StoredVersion | undefined =>
+	row && { entry: { kind, record: JSON.parse(row.data) }, version: row.version, authorId: row.authorId };
+
+/** Where a record lives now, if somebody has changed its id. It keeps its `createdAt` under every id. */
+const findSuccessor = async (
+	{ transaction, member }: PushContext,
+	{ kind, record }: Entry,
+	stored: StoredVersion,
+): Promise<StoredVersion | undefined> => {
+	let at: StoredVersion | undefined = stored;
+	for (let step = 0; step < MOST_IDS_FOLLOWED && at?.entry.record.createdAt === record.createdAt; step++) {
+		if (!at.entry.record.deleted) return at;
+		const newId: string | null = newIdOf(at.entry.record);
+		if (newId === null) break;
+		at = parseStored(kind, (await findStored(transaction, member.businessId, kind, [newId]))[0]);
 	}
-	return stored;
+	return undefined;
 };
 
-const withEntry = (kind: Entry["kind"], row: StoredRecord | undefined): Contest["stored"] =>
-	row && { ...row, entry: { kind, record: JSON.parse(row.data) } };
+const verdictOf = (sent: IncomingRecord, { result }: Resolution): Verdict => {
+	if (!result) return { outcome: "superseded" };
+	const {
+		version,
+		entry: { record },
+	} = result;
+	if (version !== sent.version) return { outcome: "accepted", merged: { version, record } };
+	// After a restore stamps alone put versions in order, so the sender must hear of one that was pulled back.
+	const { updatedAt } = record;
+	return updatedAt === sent.record.updatedAt ? { outcome: "accepted" } : { outcome: "accepted", updatedAt };
+};
 
-/** After a restore stamps alone put versions in order, so the sender must hear of one that was pulled back. */
-const acceptanceOf = (offer: IncomingRecord, { record: { updatedAt } }: Entry): Verdict =>
-	updatedAt === offer.record.updatedAt ? { outcome: "accepted" } : { outcome: "accepted", updatedAt };
+const isStoredAsSent = ({ kind, record, version }: IncomingRecord, { result, displaced }: Resolution): boolean =>
+	result?.version === version && !displaced && !differsIn(fieldNamesOf(kind), result.entry.record, record);
 
-/** Settles each offer's conflict and writes the winners, or throws if they break a rule. */
-const write = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[]> => {
+/** Settles each record's conflict and writes what comes of it, or throws if that breaks a rule. */
+const write = async (context: PushContext, records: IncomingRecord[]): Promise<Verdict[]> => {
 	const { transaction, member, business, accepted, now } = context;
 	const latest = accepted?.by ?? now;
-	// Any device that held a record offers it again, not only its author's.
+	// Any device that held a record resends it, not only its author's.
 	const authorId = accepted ? null : member.userId;
 	const versions = new Map<Entry, string>();
 	const assignVersion: VersionAssigner = (entry) => {
 		const version = versions.get(entry);
-		// What nobody offered is a deleted record that the rules brought back.
+		// What nobody sent is a deleted record that the rules brought back.
 		return { cursor: context.nextCursor(), version: version ?? randomUUID(), authorId: version ? authorId : null };
 	};
-	const rows = await loadStored(transaction, member.businessId, offers);
-	const absent = new Set(offers.map(keyOf).filter((key) => !rows.has(key)));
+	const rows = await findStoredByKey(transaction, member.businessId, records);
+	const keys = new Set(records.map(keyOf));
+	const absent = new Set([...keys].filter((key) => !rows.has(key)));
 	const books = serverBooks(transaction, member.businessId, assignVersion, absent);
-	const contests: (Contest & { offer: IncomingRecord })[] = [];
+	const arrival = { books, member, business, now: latest, acceptedFrom: accepted?.from };
 
-	for (const offer of offers) {
-		const { kind, base, version } = offer;
-		const stored = withEntry(kind, rows.get(keyOf(offer)));
-		const entry = await admit(offer, stored?.entry, {
-			books,
-			member,
-			business,
-			now: latest,
-			acceptedFrom: accepted?.from,
-		});
-		const rival = stored && stored.version !== base ? stored : undefined;
-		const beatenBy = rival && !winsConflict({ entry, version }, rival) ? rival : undefined;
-		contests.push({ offer, entry, version, stored, rival, beatenBy });
+	const candidates: (Candidate & { sent: IncomingRecord })[] = [];
+	for (const sent of records) {
+		const { kind, base, earlier, version, partOf } = sent;
+		const stored = parseStored(kind, rows.get(keyOf(sent)));
+		const entry = await parsePushed(sent, stored?.entry, arrival);
+		const successor = stored?.entry.record.deleted ? await findSuccessor(context, entry, stored) : undefined;
+		candidates.push({ sent, entry, version, authorId, base, earlier, partOf, stored, successor });
 	}
-	if (!context.isPiecemeal) supersedeDependents(contests);
 
-	const losses: Loss[] = [];
-	const verdicts: Verdict[] = [];
-	for (const contest of contests) {
-		const { offer, entry, version, beatenBy } = contest;
-		const loss = lossOf(contest, authorId);
-		if (loss) losses.push(loss);
-		if (!beatenBy) versions.set(entry, version);
-		if (beatenBy || differsIn(fieldNamesOf(entry.kind), entry.record, offer.record)) context.isAsSent = false;
-		verdicts.push(beatenBy ? { outcome: "superseded" } : acceptanceOf(offer, entry));
+	const resolved = resolveConflicts(candidates);
+	for (const [{ sent }, resolution] of resolved) {
+		const { result, displaced } = resolution;
+		if (result) versions.set(result.entry, result.version);
+		if (displaced && !keys.has(keyOf(displaced.entry))) {
+			keys.add(keyOf(displaced.entry));
+			versions.set(displaced.entry, displaced.version);
+		}
+		if (!isStoredAsSent(sent, resolution)) context.isAsSent = false;
 	}
 
 	const ruleContext = { today: dayIn(business.timeZone, latest + CLOCK_SLACK_MS), now, currency: business.currency };
@@ -131,16 +126,18 @@ const write = async (context: PushContext, offers: IncomingRecord[]): Promise<Ve
 	const { itemChanges, revived } = await apply(books, [...versions.keys()], ruleContext);
 	if (revived.length > 0) context.isAsSent = false;
 	await refreshStockDays(transaction, member.businessId, itemChanges);
+	const losses = resolved.flatMap(([, { loss }]) => loss ?? []);
 	await logLosses(transaction, member.businessId, now, losses);
+	for (const [{ partOf }, { hasLost }] of resolved) if (partOf && hasLost) partOf.hasLost = true;
 	for (const entry of versions.keys()) if (entry.kind === "business") context.business = entry.record;
-	return verdicts;
+	return resolved.map(([{ sent }, resolution]) => verdictOf(sent, resolution));
 };
 
-/** All of the offers or none: their verdicts, or the first reason to refuse. */
-export const tryTogether = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[] | Refused> => {
+/** All of the records or none: their verdicts, or the first reason to refuse. */
+export const tryTogether = async (context: PushContext, records: IncomingRecord[]): Promise<Verdict[] | Refused> => {
 	const { transaction } = context;
 	await sql`savepoint together`.execute(transaction);
-	const outcome = await write(context, offers).catch(async (error: unknown): Promise<Refused> => {
+	const outcome = await write(context, records).catch(async (error: unknown): Promise<Refused> => {
 		if (!(error instanceof Refusal || error instanceof HttpError)) throw error;
 		context.isAsSent = false;
 		await sql`rollback to savepoint together`.execute(transaction);
@@ -150,45 +147,36 @@ export const tryTogether = async (context: PushContext, offers: IncomingRecord[]
 	return outcome;
 };
 
-/** What others refer to is written first, and deleted last. */
-const turnOf = ({ kind, record }: IncomingRecord): number =>
-	record.deleted ? 2 * ALL_KINDS.length - ALL_KINDS.indexOf(kind) : ALL_KINDS.indexOf(kind);
-
-/** A change's records in their turns, each alone unless it is part of a unit. */
-const splitChange = async (
-	{ transaction, member }: PushContext,
-	offers: IncomingRecord[],
-): Promise<IncomingRecord[][]> => {
-	const rows = await loadStored(transaction, member.businessId, offers);
-	const parts = offers.flatMap((offer) => {
-		const stored = withEntry(offer.kind, rows.get(keyOf(offer)));
-		try {
-			return { offer, entry: parseEntry(offer.kind, filledIn(offer, stored?.entry)), stored };
-		} catch (error) {
-			if (error instanceof Refusal) return [];
-			throw error;
-		}
-	});
-	const units = unitsAmong(parts).map((unit) => unit.map(({ offer }) => offer));
-	const unitOf = new Map(units.flatMap((unit) => unit.map((offer) => [offer, unit])));
-	const inTurn = [...offers].sort((a, b) => turnOf(a) - turnOf(b));
-	return [...new Set(inTurn.map((offer) => unitOf.get(offer) ?? [offer]))];
+/** Where merging makes a unit break a rule, each of its records wins or loses whole instead. */
+const tryUnmerged = async (
+	context: PushContext,
+	unit: IncomingRecord[],
+	refusal: Refused,
+): Promise<Verdict[] | Refused> => {
+	if (!unit.some(({ earlier }) => earlier)) return refusal;
+	return tryTogether(
+		context,
+		unit.map((record) => ({ ...record, earlier: undefined })),
+	);
 };
 
-/** Tries a change whole, then piece by piece. One that was refused gets another turn if others have gone in since. */
-export const judgeChange = async (context: PushContext, offers: IncomingRecord[]): Promise<Verdict[]> => {
-	const whole = await tryTogether(context, offers);
+/** Tries a change whole, then unit by unit. A unit that was refused gets another turn if others have gone in since. */
+export const judgeChange = async (context: PushContext, records: IncomingRecord[]): Promise<Verdict[]> => {
+	const whole = await tryTogether(context, records);
 	if (Array.isArray(whole)) return whole;
+
 	const verdicts = new Map<IncomingRecord, Verdict | undefined>();
-	let waiting = offers.length > 1 ? await splitChange(context, offers) : [];
+	let waiting = byUnit(records);
 	for (let pass = 0; pass < MOST_PASSES && waiting.length > 0; pass++) {
-		const refused: IncomingRecord[][] = [];
-		for (const piece of waiting) {
-			const outcome = await tryTogether(context, piece);
-			piece.forEach((offer, index) => verdicts.set(offer, Array.isArray(outcome) ? outcome[index] : outcome));
-			if (!Array.isArray(outcome)) refused.push(piece);
+		const refusals = new Map<Unit | undefined, Refused>();
+		for (const [unit, members] of waiting) {
+			const ofLeader = unit?.follows && refusals.get(unit.follows);
+			let outcome = ofLeader ?? (members.length === records.length ? whole : await tryTogether(context, members));
+			if (!ofLeader && !Array.isArray(outcome)) outcome = await tryUnmerged(context, members, outcome);
+			members.forEach((record, index) => verdicts.set(record, Array.isArray(outcome) ? outcome[index] : outcome));
+			if (!Array.isArray(outcome)) refusals.set(unit, outcome);
 		}
-		waiting = refused.length < waiting.length ? refused : [];
+		waiting = refusals.size < waiting.length ? waiting.filter(([unit]) => refusals.has(unit)) : [];
 	}
-	return offers.map((offer) => verdicts.get(offer) ?? whole);
+	return records.map((record) => verdicts.get(record) ?? whole);
 };

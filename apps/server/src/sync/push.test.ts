@@ -1,5 +1,5 @@
 import { march } from "../../../../testing/books";
-import { ACCEPTED, created, edited, HOUR, NOW, refused, SUPERSEDED } from "../../../../testing/pushed-records";
+import { ACCEPTED, created, edited, HOUR, inUnit, NOW, refused, SUPERSEDED } from "../../../../testing/pushed-records";
 import { changeOf, openTeam } from "../../../../testing/team";
 
 let team, owner, manager;
@@ -12,7 +12,11 @@ afterEach(() => team.server.close());
 const machine = () => owner.find("machine", "machine1");
 const logWithIssue = (number, qty) => [
 	created("workLog", `log${number}`),
-	created("stockMove", `issue${number}`, { type: "out", date: null, amount: null, workLogId: `log${number}`, qty }),
+	inUnit(
+		created("stockMove", `issue${number}`, { type: "out", date: null, amount: null, workLogId: `log${number}`, qty }),
+		1,
+		0,
+	),
 ];
 
 describe("a repeated change", () => {

@@ -2,9 +2,10 @@ import { chunks, isOffice, type PushedChange, type PushReply, type PushRequest, 
 import { rowWriter } from "../database/put-rows";
 import type { Db } from "../database/tables";
 import type { Services } from "../services";
-import { judgeChange, type IncomingRecord, type PushContext, tryTogether } from "./judge";
+import { judgeChange, type PushContext, tryTogether } from "./judge";
 import { lockScope, requireEpoch } from "./scope";
 import { keyOf, serverBooks } from "./server-books";
+import { incomingOf } from "./units";
 
 const ACCEPTED: Verdict = { outcome: "accepted" };
 
@@ -41,12 +42,11 @@ export const keepJudged = (db: Db, { businessId, userId }: Sender, judged: Judge
 			businessId,
 			userId,
 			id,
-			verdicts?.some((each) => each.outcome !== "accepted" || each.updatedAt) ? JSON.stringify(verdicts) : null,
+			verdicts?.some((each) => each.outcome !== "accepted" || each.updatedAt || each.merged)
+				? JSON.stringify(verdicts)
+				: null,
 		]),
 	);
-
-const incomingOf = ({ id, records }: PushedChange): IncomingRecord[] =>
-	records.map((record) => ({ ...record, version: id }));
 
 /** Cuts changes into runs in which no record comes twice. */
 const toRuns = (changes: PushedChange[]): PushedChange[][] => {
@@ -101,6 +101,10 @@ export const withPushContext = <Result>(
 		return result;
 	});
 
+/** A member who was demoted can repeat an old change, and must not read what it was merged with. */
+const withoutRecord = (verdict: Verdict): Verdict =>
+	verdict.outcome === "accepted" && verdict.merged ? ACCEPTED : verdict;
+
 export const push = (services: Services, userId: string, { changes, ...held }: PushRequest): Promise<PushReply> =>
 	withPushContext(services, userId, held, async (context, cursorsUsed) => {
 		const { transaction, member } = context;
@@ -108,8 +112,9 @@ export const push = (services: Services, userId: string, { changes, ...held }: P
 		const judged: Judged = new Map();
 		for (const run of toRuns(changes.filter(({ id }) => !earlier.has(id)))) await judgeRun(context, run, judged);
 		await keepJudged(transaction, member, judged);
+		const verdicts = changes.map(({ id, records }) => judged.get(id) ?? earlier.get(id) ?? records.map(() => ACCEPTED));
 		return {
-			verdicts: changes.map(({ id, records }) => judged.get(id) ?? earlier.get(id) ?? records.map(() => ACCEPTED)),
+			verdicts: isOffice(member.role) ? verdicts : verdicts.map((ofChange) => ofChange.map(withoutRecord)),
 			// A field member's share holds more than their own records, and is pulled whole.
 			...(context.isAsSent && isOffice(member.role) && { echo: cursorsUsed() }),
 		};

@@ -4,11 +4,12 @@ import { HttpError } from "../errors";
 import type { Services } from "../services";
 import { logLosses, unsentLosses } from "./conflict-log";
 import { logUnsettled } from "./hand-over";
-import { loadStored, type IncomingRecord, type PushContext, tryTogether } from "./judge";
+import { type PushContext, tryTogether } from "./judge";
+import type { IncomingRecord } from "./units";
 import { withPushContext } from "./push";
 import { restoreMeasures } from "./restored-measures";
 import { isRecovering, lockFormerScope } from "./scope";
-import { keyOf, versionsOf } from "./server-books";
+import { findStoredByKey, keyOf, versionsOf } from "./server-books";
 
 type ResentRecord = ResendRequest["records"][number];
 
@@ -17,7 +18,7 @@ const stampOf = ({ record: { updatedAt } }: ResentRecord): number => (typeof upd
 
 /** What the server does not know yet, each as an edit of the stored record, or in conflict with it if that was edited since. */
 const unknownToServer = async (db: Db, businessId: string, records: ResentRecord[]): Promise<IncomingRecord[]> => {
-	const rows = await loadStored(db, businessId, records);
+	const rows = await findStoredByKey(db, businessId, records);
 	return records.flatMap((resent) => {
 		const row = rows.get(keyOf(resent));
 		if (!row) return { ...resent, base: null };
@@ -65,9 +66,7 @@ export const resend = (services: Services, userId: string, { records, ...held }:
 		const accepted = { from: isRecovering(member, now) ? member.restoredTo : now, by: member.restoredAt };
 		// What is stamped after the restore cannot have been accepted before it, and gets no allowance.
 		for (const [isPrior, alike] of groupBy(lacking, (resent) => stampOf(resent) <= member.restoredAt))
-			refused.push(
-				...(await applyResent({ ...context, isPiecemeal: true, accepted: isPrior ? accepted : undefined }, alike)),
-			);
+			refused.push(...(await applyResent({ ...context, accepted: isPrior ? accepted : undefined }, alike)));
 		await restoreMeasures(context, allowed);
 		await logLosses(transaction, member.businessId, now, unsentLosses(refused, userId));
 		return { refused: refused.map(({ kind, record: { id } }) => ({ kind, id })) };

@@ -1,5 +1,6 @@
 import { byId, differsIn, isOffice, type RecordOf, recordSchemas } from "@digbook/core";
-import type { IncomingRecord, PushContext } from "./judge";
+import type { IncomingRecord } from "./units";
+import type { PushContext } from "./judge";
 import { findStored, serverBooks } from "./server-books";
 
 const MEASURE = ["siteId", "distanceM", "verified", "late"];

@@ -1,40 +1,28 @@
-import { type Entry, groupBy, type Kind, originOf, referredId } from "@digbook/core";
-import { keyOf } from "./server-books";
+import { groupBy, type PushedChange, type PushedRecord } from "@digbook/core";
 
-/** A record of a change, with the one that it would replace. */
-export interface Part {
-	entry: Entry;
-	stored?: { entry: Entry };
+/** Records of one change that go in together or not at all, as its sender declared them. */
+export interface Unit {
+	number: number;
+	follows?: Unit;
+	/** It has several records, or followers. Then no part of an edit can go in without the rest. */
+	isIndivisible: boolean;
+	/** Set once it has lost a conflict, for followers that are judged after it. */
+	hasLost?: boolean;
 }
 
-/** Deleting one of these also returns or detaches its stock moves. */
-const HOLDERS_OF_MOVES: Kind[] = ["workLog", "vendorBill"];
+/** A pushed record, with the id of its change as its version. One that is resent after a restore has no unit. */
+export type IncomingRecord = PushedRecord & { version: string; partOf?: Unit };
 
-/** Among one change's records, each deletion and creation that are one record under a new id. */
-export const movesAmong = <P extends Part>(parts: P[]): P[][] =>
-	[...groupBy(parts, ({ entry }) => originOf(entry))].flatMap(([origin, halves]) =>
-		origin !== null && halves.length === 2 && halves.filter(({ entry }) => entry.record.deleted).length === 1
-			? [halves]
-			: [],
-	);
-
-/** Among one change's records, each deleted log or bill with the stock moves that change because it goes. */
-export const cascadesAmong = <P extends Part>(parts: P[]): { deletion: P; followers: P[] }[] => {
-	const byHolder = groupBy(parts, ({ stored }) => {
-		for (const kind of HOLDERS_OF_MOVES) {
-			const id = stored && referredId(stored.entry.record, `${kind}Id`);
-			if (id) return keyOf({ kind, record: { id } });
-		}
-		return null;
-	});
-	return parts.flatMap((deletion) => {
-		const followers = deletion.entry.record.deleted && byHolder.get(keyOf(deletion.entry));
-		return followers ? { deletion, followers } : [];
-	});
+export const incomingOf = ({ id, records }: PushedChange): IncomingRecord[] => {
+	const units = new Map<number | undefined, Unit>();
+	for (const [number, members] of [...groupBy(records, ({ unit = 0 }) => unit)].sort(([a], [b]) => a - b)) {
+		const follows = units.get(members[0]?.follows);
+		if (follows) follows.isIndivisible = true;
+		units.set(number, { number, follows, isIndivisible: members.length > 1 });
+	}
+	return records.map((record) => ({ ...record, version: id, partOf: units.get(record.unit ?? 0) }));
 };
 
-/** The sets among one change's records that go in together or not at all. */
-export const unitsAmong = <P extends Part>(parts: P[]): P[][] => [
-	...movesAmong(parts),
-	...cascadesAmong(parts).map(({ deletion, followers }) => [deletion, ...followers]),
-];
+/** Each unit's records, a leader before its followers. */
+export const byUnit = (records: IncomingRecord[]): [Unit | undefined, IncomingRecord[]][] =>
+	[...groupBy(records, ({ partOf }) => partOf)].sort(([a], [b]) => (a?.number ?? 0) - (b?.number ?? 0));

@@ -19,7 +19,21 @@ const pushedRecord = z.object({
 	/** The version that was edited; null for a new record. A version is the id of the change that wrote it. */
 	base: field.id.nullable(),
 	record: anyRecord,
+	/** What each field that the edit changed held before. Without it the record wins or loses a conflict whole. */
+	earlier: z.record(z.string(), z.unknown()).optional(),
+	/** The records of a change that have the same number go in together or not at all. 0 if left out. */
+	unit: z.int().min(0).optional(),
+	/** A unit with a lower number. If that one is refused or loses a conflict, so does this record's. */
+	follows: z.int().min(0).optional(),
 });
+
+const followEarlierUnits = (records: PushedRecord[]): boolean => {
+	const leaders = new Map(records.map(({ unit = 0, follows }) => [unit, follows]));
+	return records.every(
+		({ unit = 0, follows }) =>
+			follows === leaders.get(unit) && (follows === undefined || (follows < unit && leaders.has(follows))),
+	);
+};
 
 const pushedChange = z.object({
 	id: field.id,
@@ -29,7 +43,8 @@ const pushedChange = z.object({
 		.refine(
 			(records) => new Set(records.map((each) => `${each.kind} ${each.record.id}`)).size === records.length,
 			"A change holds each record once",
-		),
+		)
+		.refine(followEarlierUnits, "All records of a unit follow the same unit of their change, one with a lower number"),
 });
 
 const listOf = (value: unknown): { records?: unknown }[] => (Array.isArray(value) ? value : []);
@@ -68,8 +83,13 @@ export const pushRequest = z.object({
 });
 
 export const verdict = z.discriminatedUnion("outcome", [
-	/** With `updatedAt` if the server pulled the stamp back from the future. */
-	z.object({ outcome: z.literal("accepted"), updatedAt: z.number().optional() }),
+	z.object({
+		outcome: z.literal("accepted"),
+		/** If the server pulled the stamp back from the future. */
+		updatedAt: z.number().optional(),
+		/** The new version that the server made of this record and somebody else's edit. */
+		merged: z.object({ version: z.string(), record: anyRecord }).optional(),
+	}),
 	z.object({ outcome: z.literal("superseded") }),
 	z.object({ outcome: z.literal("refused"), status: z.number(), reason: z.string() }),
 ]);

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { adjustment } from "./adjustment";
 import { ATTENDANCE_STATUSES, EXPENSE_CATEGORIES, ITEM_KINDS, PAY_TYPES, SEATS, WORKER_ROLES } from "./choices";
 import { field } from "./fields";
-import { chargedTo, dated, oneOf, stamped } from "./shapes";
+import { chargedTo, dated, derivedId, oneOf, stamped } from "./shapes";
 import { stockMove } from "./stock-move";
 import { agreedPrice, workLog } from "./work-log";
 
@@ -32,13 +32,25 @@ export const recordSchemas = {
 	business: stamped.extend(businessProfile.shape),
 	machine: named.extend({ type: field.label, regNo: field.label, hourlyRate: field.amount }),
 	worker: named.extend({ role: oneOf(WORKER_ROLES), phone: field.label, openingBalance: field.balance.default(0) }),
-	payRate: stamped.extend({ workerId: field.id, from: field.day, payType: oneOf(PAY_TYPES), rate: field.amount }),
+	payRate: stamped.extend({
+		workerId: field.id,
+		from: field.day,
+		payType: oneOf(PAY_TYPES),
+		rate: field.amount,
+		...derivedId,
+	}),
 	client: party,
 	vendor: party,
 	site,
 	agreedPrice,
 	item: named.extend({ kind: oneOf(ITEM_KINDS), unit: field.unit, reorderLevel: field.quantity }),
-	assignment: dated.extend({ machineId: field.id, seat: oneOf(SEATS), workerId: field.id, siteId: field.id }),
+	assignment: dated.extend({
+		machineId: field.id,
+		seat: oneOf(SEATS),
+		workerId: field.id,
+		siteId: field.id,
+		...derivedId,
+	}),
 	workLog,
 	/** The office's mark. The worker's own check-ins are separate records, so neither overwrites the other. */
 	attendance: dated.extend({
@@ -47,6 +59,7 @@ export const recordSchemas = {
 		overrideReason: field.note,
 		/** Check-ins up to this instant have been seen by the office. */
 		reviewedAt: field.instant.nullable(),
+		...derivedId,
 	}),
 	checkIn: dated.extend({
 		workerId: field.id,

@@ -14,6 +14,11 @@ export const stamped = z.object({
 
 export const dated = stamped.extend({ date: field.day });
 
+/**
+ * For a kind whose id derives from its fields. Changing those fields deletes the record and creates it under a new
+ * id, which the deleted one names here.
+ */
+export const derivedId = { replacedBy: field.id.nullable().default(null) };
 export const chargedTo = { machineId: field.id.nullable(), siteId: field.id.nullable() };
 
 /** A check across a record's fields, which blames one of them for each fault. */

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { amountForQuantity } from "../numbers/arithmetic";
 import { COUNT_MOMENTS, MOVE_TYPES, type MoveType } from "./choices";
 import { field } from "./fields";
-import { chargedTo, checkFields, oneOf, stamped } from "./shapes";
+import { chargedTo, checkFields, derivedId, oneOf, stamped } from "./shapes";
 
 /** The fields that only some types of move have. */
 const options = {
@@ -33,6 +33,7 @@ const moveFields = stamped.extend({
 	/** The number on the paper that came with it. */
 	slipNo: field.label.default(""),
 	note: field.note,
+	...derivedId,
 });
 
 type Option = keyof typeof options;

@@ -3,7 +3,7 @@ import { inMinutes } from "../numbers/durations";
 import { amountOfLog, isCounted, type Price } from "../rules/prices";
 import { JOB_TYPES, PRICE_UNITS } from "./choices";
 import { field } from "./fields";
-import { checkFields, dated, oneOf, stamped } from "./shapes";
+import { checkFields, dated, derivedId, oneOf, stamped } from "./shapes";
 
 const price = {
 	per: oneOf(PRICE_UNITS).default("hour"),
@@ -16,7 +16,7 @@ const checkPrice = checkFields<Price>(({ per, minimumSeconds }, refuse) => {
 });
 
 export const agreedPrice = stamped
-	.extend({ machineId: field.id, siteId: field.id, ...price })
+	.extend({ machineId: field.id, siteId: field.id, ...price, ...derivedId })
 	.superRefine(checkPrice)
 	.refine(({ per }) => per !== "job", { path: ["per"], message: "A sum for one job belongs on its log" });
 

@@ -1,5 +1,5 @@
 import { compareText } from "../collections";
-import { type Entry, fieldNamesOf, identityOf, type Kind } from "../records/kinds";
+import { ALL_KINDS, type Entry, fieldNamesOf, type Kind, referredId } from "../records/kinds";
 
 export interface Versioned {
 	entry: Entry;
@@ -9,26 +9,28 @@ export interface Versioned {
 export const differsIn = (names: readonly string[], a: object, b: object): boolean =>
 	names.some((name) => (a as Record<string, unknown>)[name] !== (b as Record<string, unknown>)[name]);
 
+/** The new id of a record that was deleted because the fields that its id derives from changed. */
+export const newIdOf = (record: { deleted: boolean }): string | null =>
+	record.deleted ? referredId(record, "replacedBy") : null;
+
+/** These say when something was entered and by whom, not what. */
+const PROVENANCE = ["createdAt", "createdBy", "updatedAt", "deactivatedAt"];
+
+const CONTENT = new Map(
+	ALL_KINDS.map((kind) => [kind, fieldNamesOf(kind).filter((name) => !PROVENANCE.includes(name))]),
+);
+
 /** Two people entered the same thing, so neither loses anything to the other. */
 export const saySameThing = (kind: Kind, a: { deleted: boolean }, b: { deleted: boolean }): boolean =>
-	(a.deleted && b.deleted) ||
-	!differsIn(
-		fieldNamesOf(kind).filter((name) => name !== "createdAt" && name !== "updatedAt"),
-		a,
-		b,
-	);
+	a.deleted && b.deleted ? newIdOf(a) === newIdOf(b) : !differsIn(CONTENT.get(kind) ?? [], a, b);
 
-/** Settles two edits that did not know of each other: the later one wins, and the greater version breaks a tie. */
+/** Settles two edits that disagree: the later one wins, and the greater version breaks a tie. */
 export const winsConflict = (incoming: Versioned, stored: Versioned): boolean => {
-	const { kind, record } = incoming.entry;
-	// A status that stands changes only with a reason.
-	if (kind === "attendance" && record.overrideReason === "" && !stored.entry.record.deleted) return false;
-	return (record.updatedAt - stored.entry.record.updatedAt || compareText(incoming.version, stored.version)) > 0;
+	const [mine, theirs] = [incoming.entry, stored.entry];
+	// A status that stands changes only with a reason, whichever of the two reaches the server first.
+	if (mine.kind === "attendance" && theirs.kind === "attendance" && !theirs.record.deleted) {
+		if (mine.record.overrideReason === "") return false;
+		if (theirs.record.overrideReason === "" && !mine.record.deleted) return true;
+	}
+	return (mine.record.updatedAt - theirs.record.updatedAt || compareText(incoming.version, stored.version)) > 0;
 };
-
-/**
- * Changing the fields that an id derives from is a move: it deletes and creates. The record keeps its `createdAt`, so
- * both halves have the same origin. Null for a record that cannot move.
- */
-export const originOf = ({ kind, record }: Entry): string | null =>
-	identityOf(kind, record) === null ? null : `${kind} ${record.createdAt}`;

@@ -1,5 +1,5 @@
 import { DAY_MS } from "@digbook/core";
-import { admit } from "./admit";
+import { parsePushed } from "./parse-pushed";
 
 test("a check-out that arrives after a promotion keeps what the server measured", async () => {
 	const now = Date.UTC(2026, 2, 1, 6);
@@ -13,10 +13,10 @@ test("a check-out that arrives after a promotion keeps what the server measured"
 		...{ ...stored, date: "2026-03-04", checkInAt: ahead, distanceM: 5, verified: true },
 		...{ checkOutAt: ahead + 1000, checkOutLat: 18, checkOutLng: 73 },
 	};
-	const admitted = await admit(
+	const parsed = await parsePushed(
 		{ kind: "checkIn", base: "change1", record },
 		{ kind: "checkIn", record: stored },
 		{ member: { role: "manager", workerId: null }, now },
 	);
-	expect(admitted.record).toEqual({ ...stored, checkOutAt: now, checkOutLat: 18, checkOutLng: 73 });
+	expect(parsed.record).toEqual({ ...stored, checkOutAt: now, checkOutLat: 18, checkOutLng: 73 });
 });
