@@ -235,3 +235,12 @@ test("an owner deletes the business with its name and their password", async ({ 
 	await app.tap("Delete for good");
 	await expect(app.heading("Your business")).toBeVisible();
 });
+
+test("an owner sees when the last backup was made, and that it is too old", async ({ app, page }) => {
+	await app.more("Settings");
+	await expect(app.rows("Last backup")).toContainText(/None\syet|\d:\d\d/);
+	const json = { automatic: true, at: Date.UTC(2020, 0, 15, 12) };
+	await page.route("**/backups/last", (route) => route.fulfill({ json }));
+	await page.reload();
+	await expect(app.rows("Last backup")).toContainText(/15\sJan\s2020.*Too\sold/);
+});

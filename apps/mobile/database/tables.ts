@@ -73,7 +73,7 @@ export interface ProgressRow {
 export interface ReceiptRow {
 	id: string;
 	syncState: SyncState;
-	/** The server's reason for refusing it. */
+	/** Why the server refused it, or while it is pending, why the last try failed. */
 	failure: string | null;
 	/** In base64, which an Image takes as it is. */
 	photo: string;

@@ -61,6 +61,21 @@ export const receiptRepository = {
 			.limit(1)
 			.executeTakeFirst(),
 
+	/** The photos that only a refused expense names. The server would take them for strays, and delete them in time. */
+	async ofRefusedExpenses(db: Db): Promise<string[]> {
+		const id = sql<string | null>`json_extract(outbox.data, '$.receiptId')`;
+		const rows = await db
+			.selectFrom("outbox")
+			.select(id.as("id"))
+			.where("failure", "is not", null)
+			.where("kind", "=", "expense")
+			.where(
+				sql<SqlBool>`not exists (select 1 from ${sql.table("expense")} where receiptId = ${id} and version is not null)`,
+			)
+			.execute();
+		return rows.flatMap((row) => row.id ?? []);
+	},
+
 	/** The expenses whose photos are unsent, the refused ones first. */
 	unsent: (db: Db): Promise<UnsentReceipt[]> =>
 		db

@@ -108,6 +108,18 @@ test("a full server is offered one photo in five minutes", async () => {
 	expect(arrived).toEqual(["second", "first"]);
 });
 
+test("a refused expense's photo waits for it, since the server deletes one that nothing names", async () => {
+	server.refuse = () => "Not yet";
+	await addPhoto("first");
+	await pass(MINUTE);
+	expect([tried, await unsentRepository.counts(books.db)]).toMatchObject([[], { pending: 1, failed: 1 }]);
+	server.refuse = () => false;
+	const refused = await books.db.selectFrom("outbox").selectAll().executeTakeFirst();
+	await save(books.store, (change) => unsentRepository.retry(change, refused));
+	await pass(1000);
+	expect(arrived).toEqual(["first"]);
+});
+
 test("a stopped engine starts no other photo", async () => {
 	await addPhoto("first", 50);
 	await addPhoto("second");

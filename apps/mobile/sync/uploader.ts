@@ -33,7 +33,8 @@ export const createUploader = (store: Store, server: SyncApi): Uploader => {
 	const sendDue = async (): Promise<void> => {
 		while (!isStopped && performance.now() >= pausedUntil) {
 			const notDue = [...backoffs].flatMap(([id, { until }]) => (until > performance.now() ? id : []));
-			const receipt = await receiptRepository.nextToSend(store.db, notDue);
+			const heldBack = await receiptRepository.ofRefusedExpenses(store.db);
+			const receipt = await receiptRepository.nextToSend(store.db, [...notDue, ...heldBack]);
 			if (!receipt) return;
 			const { scope } = await unsentRepository.progress(store.db);
 			await uploadReceipt(store, checkingFormat(server), receipt, { scope }).catch((error: unknown) =>

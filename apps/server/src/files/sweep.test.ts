@@ -20,9 +20,10 @@ const keptAfter = async (days) => {
 };
 
 test("a photo that nothing names goes after 30 days", async () => {
-	const named = ["booked", "deleted", "lost"];
+	const named = ["booked", "deleted", "lost", "replaced"];
 	await upload(...named, "stray");
-	await owner.put(created("expense", "expense1", { receiptId: "booked" }));
+	await owner.put(created("expense", "expense1", { receiptId: "replaced" }));
+	await owner.put(edited(await owner.find("expense", "expense1"), { receiptId: "booked" }));
 	await owner.push(created("expense", "expense1", { receiptId: "lost", updatedAt: NOW - DAY_MS }));
 	await owner.put(created("expense", "expense2", { receiptId: "deleted" }));
 	await owner.put(edited(await owner.find("expense", "expense2"), { deleted: true }));
