@@ -30,7 +30,7 @@ test("stock: two months of books read on screen as expected, down to one move", 
 	for (const { id, name } of [...books.machines, { id: "unassigned", name: "Not assigned" }]) {
 		const { margin } = expected.machines[id];
 		await expect(app.rows(name)).toContainText(
-			margin.startsWith("-") ? `${money(margin.slice(1))}loss` : `${money(margin)}margin`,
+			margin.startsWith("-") ? `${money(margin.slice(1))}loss` : `${money(margin)}profit`,
 		);
 	}
 

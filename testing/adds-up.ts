@@ -63,6 +63,9 @@ export const checkProfitAddsUp = async (db: Db, period: Period) => {
 		const entries = await profitRepository.entries(db, { period, line }, EVERY_ROW);
 		agree(`The entries of ${line}`, whole[line], sum(entries.map(({ amount }) => amount)));
 	}
+	const amountOf = (rows: { amount: Cents }[]) => sumOf(rows, ({ amount }) => amount);
+	agree("The items used", whole.stockUsed, amountOf(await profitRepository.byItem(db, { period })));
+	agree("The categories of expense", whole.expenses, amountOf(await profitRepository.byCategory(db, { period })));
 	for (const split of ["machine", "site"] as const) {
 		const rows = await profitRepository.split(db, split, period);
 		agree(`The ${split} rows and the profit`, sumOf(rows, profitOf), profitOf(whole));

@@ -1,4 +1,4 @@
-import { type Cents, type Day, daysIn, formatDay, type Period } from "@digbook/core";
+import { type Cents, type Day, daysIn, formatDay, type Period, weekOf } from "@digbook/core";
 import { type ReactElement, type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import Svg, { Line, Path, Rect } from "react-native-svg";
@@ -143,6 +143,75 @@ export const MonthChart = ({ months, format }: MonthChartProps): ReactElement =>
 						<View style={styles.label}>{position % labelEvery === 0 && <Muted lines={1}>{nameOf(month)}</Muted>}</View>
 					</View>
 				))}
+			</View>
+		</View>
+	);
+};
+
+interface WeekChartProps {
+	name: string;
+	/** By their Monday, in order. A week that is left out stays empty. */
+	weeks: { week: Day; value: number }[];
+	/** Weeks before it are hollow. */
+	period: Period;
+	/** Drawn as a dashed line when above zero. */
+	usual: number;
+	format: (value: number) => string;
+}
+
+/** A rate week by week, through a period and the weeks that led up to it. */
+export const WeekChart = ({ name, weeks, period, usual, format }: WeekChartProps): ReactElement => {
+	const colors = useColors();
+	const top = Math.max(usual, ...weeks.map(({ value }) => value));
+	const [first, last] = [weeks[0]?.week ?? period.from, weeks[weeks.length - 1]?.week ?? period.from];
+	const positionOf = (week: Day): number => (daysIn({ from: first, to: week }) - 1) / 7;
+	const y = (value: number): number => HEIGHT - 1 - heightOf(value, top);
+	return (
+		<View style={styles.chart}>
+			<View style={styles.ends}>
+				<Muted>{`By week, up to ${format(top)}`}</Muted>
+				{usual > 0 && <Muted>{`- - usual ${format(usual)}`}</Muted>}
+			</View>
+			<Canvas
+				description={[name, ...weeks.map(({ week, value }) => `${formatDay(week, "d MMM")}: ${format(value)}`)].join(
+					". ",
+				)}
+			>
+				{(width) => {
+					const slot = width / (positionOf(last) + 1);
+					return (
+						<>
+							{weeks.map(({ week, value }) => (
+								<Rect
+									key={week}
+									x={(positionOf(week) + 0.15) * slot}
+									y={y(value)}
+									width={slot * 0.7}
+									height={heightOf(value, top)}
+									rx={2}
+									stroke={colors.primary}
+									fill={colors.primary}
+									fillOpacity={week < weekOf(period.from) ? 0.14 : 1}
+								/>
+							))}
+							{usual > 0 && (
+								<Line
+									x1={0}
+									x2={width}
+									y1={y(usual)}
+									y2={y(usual)}
+									stroke={colors.secondary}
+									strokeWidth={2}
+									strokeDasharray="6 4"
+								/>
+							)}
+						</>
+					);
+				}}
+			</Canvas>
+			<View style={styles.ends}>
+				<Muted>{formatDay(first)}</Muted>
+				<Muted>{formatDay(last)}</Muted>
 			</View>
 		</View>
 	);

@@ -4,6 +4,7 @@ import {
 	type Cents,
 	type Day,
 	type ExpenseCategory,
+	type ItemKind,
 	type Kind,
 	type ProfitLine,
 	type Seconds,
@@ -28,6 +29,9 @@ export type PostingType =
 	| "payment"
 	| "refund";
 
+/** Where fuel or a part came from. */
+export type CostSource = "store" | "bought" | "client" | "expense";
+
 interface PostedColumns {
 	id: string;
 	createdAt: number;
@@ -43,6 +47,9 @@ interface PostedColumns {
 	seconds: Seconds;
 	itemId: string | null;
 	qty: Thousandths | null;
+	/** Set on what a job used, and on a fuel expense. */
+	itemKind: ItemKind | null;
+	source: CostSource | null;
 	category: ExpenseCategory | null;
 	/** The few words that tell it from others of its type. */
 	remark: string;
@@ -58,6 +65,8 @@ export interface Posting extends PostedColumns {
 }
 
 type Sql = string | RawBuilder<unknown>;
+
+const toSql = (text: Sql): RawBuilder<unknown> => (typeof text === "string" ? sql.raw(text) : text);
 
 interface PostingSource extends Pick<Posting, "type" | "kind">, Partial<Pick<Posting, "line" | "account">> {
 	/** The kind's own, unless the posting is derived. */
@@ -80,6 +89,8 @@ const DEFAULT_COLUMNS: Record<Exclude<keyof PostedColumns, "owed">, string> = {
 	seconds: "0",
 	itemId: "null",
 	qty: "null",
+	itemKind: "null",
+	source: "null",
 	category: "null",
 	remark: "''",
 };
@@ -112,7 +123,7 @@ const ofRecords = (kind: Kind, { where, columns, ...source }: Described): Postin
 	...source,
 	kind,
 	table: kind,
-	where: where ? `not deleted and ${where}` : "not deleted",
+	where: where ? sql`not deleted and ${toSql(where)}` : "not deleted",
 	columns: { ...(source.account && { partyId: `${source.account}Id` }), ...columns },
 });
 
@@ -166,8 +177,17 @@ const SOURCES: PostingSource[] = [
 	}),
 	ofWages("wageShare", "workLog", "amount", {}),
 	ofWages("wageDay", "worker", "unassigned", NOWHERE),
-	ofMoves("stockLedger.type in ('out', 'direct')", { type: "stockCost", line: "stockUsed" }),
-	ofMoves("stockLedger.type in ('count', 'return')", { type: "stockCost", line: "stockLosses" }),
+	ofMoves("stockLedger.type in ('out', 'direct')", {
+		type: "stockCost",
+		line: "stockUsed",
+		columns: {
+			itemKind: sql`(select kind from ${sql.table("item")} where item.id = stockLedger.itemId)`,
+			source: "iif(stockLedger.type = 'out', 'store', iif(move.fromClient, 'client', 'bought'))",
+			remark: "move.slipNo",
+		},
+	}),
+	ofMoves("stockLedger.type = 'count' and costedQty != 0", { type: "stockCost", line: "stockLosses" }),
+	ofMoves("stockLedger.type = 'return' and cost != 0", { type: "returned", line: "stockLosses" }),
 	ofMoves("stockLedger.type = 'direct' and fromClient", {
 		type: "supplied",
 		account: "client",
@@ -183,10 +203,19 @@ const SOURCES: PostingSource[] = [
 		account: "vendor",
 		columns: { ...ON_ACCOUNT, owed: "-move.amount" },
 	}),
-	ofRecords("expense", { type: "expense", line: "expenses", columns: { category: "category" } }),
+	ofRecords("expense", {
+		type: "expense",
+		line: "expenses",
+		columns: { category: "category", itemKind: "iif(category = 'fuel', 'fuel', null)", source: "'expense'" },
+	}),
 	ofRecords("vendorBill", {
 		type: "bill",
 		line: "bills",
+		where: sql`${BILL_REMAINDER} > 0`,
+		columns: { amount: BILL_REMAINDER, partyId: "vendorId", remark: "billNo" },
+	}),
+	ofRecords("vendorBill", {
+		type: "bill",
 		account: "vendor",
 		columns: { amount: BILL_REMAINDER, owed: sql`max(0, vendorBill.amount - ${OWED_BEFORE_BILL})`, remark: "billNo" },
 	}),
@@ -224,8 +253,6 @@ const sourcesOf = (ledger: Ledger): PostingSource[] =>
 
 export const tablesPostingTo = (ledger: Ledger): TableName[] => sourcesOf(ledger).map(({ table }) => table);
 
-const toSql = (text: Sql): RawBuilder<unknown> => (typeof text === "string" ? sql.raw(text) : text);
-
 /**
  * A select of the named columns for each source that posts to a ledger. Each is filtered by itself, so that it uses its
  * own index. `turn` is the source's place in the list.
@@ -233,7 +260,7 @@ const toSql = (text: Sql): RawBuilder<unknown> => (typeof text === "string" ? sq
 export const selectPostings = (
 	ledger: Ledger,
 	names: readonly (keyof Posting | "turn")[],
-	filter: { from: Day; to: Day } & Partial<Pick<Posting, "partyId" | "machineId" | "siteId" | "itemId">>,
+	filter: { from: Day; to: Day } & Partial<PostedColumns>,
 ): RawBuilder<unknown>[] =>
 	sourcesOf(ledger).map(({ type, kind, line = null, account = null, table, join = sql``, where, columns }, turn) => {
 		const fixed = Object.entries({ type, kind, line, account, turn }).map(([name, value]) => [name, sql.lit(value)]);

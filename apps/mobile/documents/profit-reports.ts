@@ -67,6 +67,7 @@ export const workSummary = async (db: Db, split: Split, period: Period, money: M
 			{ caption: "Hours", value: formatSeconds(all.seconds) },
 			{ caption: "Amount", value: money(all.amount) },
 			{ caption: "Job cost", value: money(all.jobCost) },
+			{ caption: "Crew wage", value: money(all.crewWage) },
 			{ caption: resultCaption("Margin", marginOfLog(all)), value: money(Math.abs(marginOfLog(all))) },
 		],
 		columns: [

@@ -19,7 +19,6 @@ export const useItemMoves = definePagedQuery(stockLedgerRepository.moves);
 export const useItemSummary = defineQuery(stockLedgerRepository.summary);
 export const useItemLevels = defineQuery(stockLedgerRepository.levels);
 export const useDaysLeft = defineQuery(stockLedgerRepository.daysLeft);
-export const useStockUse = defineQuery(stockLedgerRepository.issuedTo);
 export const useLogIssues = defineQuery(stockLedgerRepository.ofLog);
 
 /** A move as it was entered, and as the replay placed and costed it. */

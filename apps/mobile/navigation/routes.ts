@@ -1,6 +1,7 @@
-import type { AccountKind, AdjustmentType, ProfitLine, RecordKey } from "@digbook/core";
+import type { AccountKind, AdjustmentType, ExpenseCategory, ItemKind, ProfitLine, RecordKey } from "@digbook/core";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
+import type { CostSource } from "@/database/postings";
 import type { ReportName } from "@/documents/build-report";
 import type { PartyKind } from "@/repositories/parties";
 import type { Split } from "@/repositories/profit";
@@ -24,10 +25,14 @@ export type NewAdjustment = { account: AccountKind; partyId: string; type: Adjus
 export type EntryParams = {
 	from: string;
 	to: string;
-	line: ProfitLine;
+	/** Without one, the costs of every line: fuel is both stock used and an expense. */
+	line?: ProfitLine;
 	machineId?: string;
 	siteId?: string;
 	itemId?: string;
+	itemKind?: ItemKind;
+	source?: CostSource;
+	category?: ExpenseCategory;
 	/** Only what names no machine, or no site. */
 	unassigned?: Split;
 };

@@ -1,6 +1,8 @@
 import {
 	type Cents,
+	type ExpenseCategory,
 	groupBy,
+	type ItemKind,
 	keysOf,
 	type Month,
 	monthsIn,
@@ -10,10 +12,11 @@ import {
 	type ProfitLines,
 	type Seconds,
 	sumOf,
+	type Thousandths,
 } from "@digbook/core";
 import { sql } from "kysely";
-import { selectPostings, unionOf } from "@/database/postings";
-import type { Page } from "@/database/sql";
+import { type CostSource, selectPostings, unionOf } from "@/database/postings";
+import { byName, type Page } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { type NamedPosting, postingRepository } from "./postings";
 import { recordRepository } from "./records";
@@ -27,6 +30,24 @@ export interface ProfitFilter {
 	siteId?: string | null;
 	line?: ProfitLine;
 	itemId?: string;
+	itemKind?: ItemKind;
+	source?: CostSource;
+	category?: ExpenseCategory;
+}
+
+export interface ItemCost {
+	itemId: string;
+	name: string;
+	unit: string;
+	qty: Thousandths;
+	/** 0 if an entry has no quantity. */
+	leastQty: Thousandths;
+	amount: Cents;
+}
+
+export interface CategoryCost {
+	category: ExpenseCategory;
+	amount: Cents;
 }
 
 export interface SplitRow extends ProfitLines {
@@ -94,6 +115,26 @@ export const profitRepository = {
 	async byMonth(db: Db, filter: ProfitFilter): Promise<(ProfitLines & { month: Month })[]> {
 		const lines = await linesBy(db, filter, "date");
 		return monthsIn(filter.period).map((month) => ({ month, ...(lines.get(month) ?? NO_PROFIT_LINES) }));
+	},
+
+	/** The fuel and parts used, the dearest item first. */
+	async byItem(db: Db, { period, line: _, ...subjects }: ProfitFilter): Promise<ItemCost[]> {
+		const used = selectPostings("stockUsed", ["itemId", "qty", "amount"], { ...period, ...subjects });
+		const { rows } = await sql<ItemCost>`
+			select entry.*, item.name, item.unit
+			from (select itemId, sum(qty) as qty, min(qty) as leastQty, sum(amount) as amount
+				from (${unionOf(used)}) group by +itemId) as entry
+			cross join ${sql.table("item")} on item.id = entry.itemId
+			order by amount desc, ${byName()}`.execute(db);
+		return rows;
+	},
+
+	/** The expenses, the largest category first. */
+	async byCategory(db: Db, { period, line: _, ...subjects }: ProfitFilter): Promise<CategoryCost[]> {
+		const spent = selectPostings("expenses", ["category", "amount"], { ...period, ...subjects });
+		const { rows } = await sql<CategoryCost>`select category, sum(amount) as amount from (${unionOf(spent)})
+			group by category order by 2 desc, category`.execute(db);
+		return rows;
 	},
 
 	/** The entries behind a figure, newest first. */

@@ -6,6 +6,7 @@ import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
 import { dayCloseRepository } from "./day-close";
 import { expenseRepository } from "./expenses";
+import { fuelRepository } from "./fuel";
 import { itemRepository } from "./items";
 import { logProposalRepository } from "./log-proposals";
 import { machineRepository } from "./machines";
@@ -60,7 +61,17 @@ test.each(
 		"the site picker": () => siteRepository.choices(db),
 		"a log's issues": () => stockLedgerRepository.ofLog(db, logId),
 		"the fleet": () => machineRepository.list(db, ACTIVE, period, PAGE),
-		"fuel use": () => machineRepository.fuelUse(db, "machine1", period),
+		async "fuel use, with an expense to estimate"() {
+			const expense = { category: "fuel", amount: 1, note: "", receiptId: null, machineId: "machine1", siteId: null };
+			await books.create("expense", { ...expense, date: march(2) });
+			await fuelRepository.ofMachine(db, "machine1", period);
+		},
+		"fuel and parts by item": () => profitRepository.byItem(db, { period }),
+		"expenses by category": () => profitRepository.byCategory(db, { period }),
+		async "the question about a count"() {
+			await books.count(march(20), "end", 90_000);
+			await stockQuoteRepository.countChoices(db, march(20), "out", [dieselLine(1_000, "line")], []);
+		},
 		"the attendance sheet": () => attendanceRepository.sheet(db, TODAY),
 		"a worker's ledger": () => workerLedgerRepository.forPeriod(db, "operator1", period),
 		receivables: () => accountRepository.totals(db, "client"),

@@ -5,7 +5,6 @@ import {
 	daysEnding,
 	daysIn,
 	daysOfStock,
-	type ItemKind,
 	type MoveType,
 	type Period,
 	RECENT_USE_DAYS,
@@ -38,13 +37,6 @@ export interface MoveRow extends StockLedgerRow {
 	vendorBillId: string | null;
 	billNo: string | null;
 	vendorName: string | null;
-}
-
-export interface ItemUse extends QuantityAndValue {
-	itemId: string;
-	name: string;
-	kind: ItemKind;
-	unit: string;
 }
 
 type MoveQuery = SelectQueryBuilder<Tables, "stockLedger" | "stockMove", MoveRow>;
@@ -137,24 +129,4 @@ export const stockLedgerRepository = {
 		const { out, closing } = await stockLedgerRepository.summary(db, itemId, recent);
 		return daysOfStock(closing.qty, -out.qty, daysIn(recent));
 	},
-
-	/** What was issued to a machine or a site, item by item. */
-	issuedTo: (db: Db, column: "machineId" | "siteId", id: string, period: Period): Promise<ItemUse[]> =>
-		db
-			.selectFrom("stockLedger as ledger")
-			.crossJoin("item")
-			.select([
-				"item.id as itemId",
-				"item.name",
-				"item.kind",
-				"item.unit",
-				total("costedQty").as("qty"),
-				total("cost").as("value"),
-			])
-			.where(isWithin("ledger.date", period))
-			.where(`ledger.${column}`, "=", id)
-			.whereRef("item.id", "=", "ledger.itemId")
-			.groupBy("item.id")
-			.orderBy(byName("item.name"))
-			.execute(),
 };

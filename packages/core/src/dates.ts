@@ -6,6 +6,7 @@ import { format } from "date-fns/format";
 import { getDaysInMonth } from "date-fns/getDaysInMonth";
 import { lightFormat } from "date-fns/lightFormat";
 import { parseISO } from "date-fns/parseISO";
+import { startOfISOWeek } from "date-fns/startOfISOWeek";
 import { LIMITS } from "./numbers/units";
 
 /** A calendar day, yyyy-mm-dd. Days sort as text. */
@@ -42,6 +43,8 @@ export const formatTime = (timeZone: string, instant: number): string =>
 	new Intl.DateTimeFormat("en-GB", { timeZone, hour: "2-digit", minute: "2-digit" }).format(instant);
 
 export const shiftDay = (day: Day, days: number): Day => fromLocalDate(addDays(toLocalDate(day), days));
+/** The Monday of a day's week. */
+export const weekOf = (day: Day): Day => fromLocalDate(startOfISOWeek(toLocalDate(day)));
 export const monthOf = (day: Day): Month => day.slice(0, 7);
 export const shiftMonth = (month: Month, months: number): Month =>
 	monthOf(fromLocalDate(addMonths(toLocalDate(`${month}-01`), months)));

@@ -26,6 +26,7 @@ export { isUse } from "./records/stock-move";
 export * from "./rules/apply-change";
 export * from "./rules/bills";
 export * from "./rules/books";
+export * from "./rules/fuel-use";
 export * from "./rules/prices";
 export * from "./rules/profit";
 export * from "./rules/record-rules";

@@ -53,6 +53,8 @@ export const pricesAndAccounts: string[] = [
 	index("adjustment", "date", "createdAt"),
 	...["workerId", "clientId", "vendorId"].map((column) => sparseIndex("adjustment", column, "date")),
 
+	sparseIndex("expense", "machineId", "date"),
+
 	addField("stockMove", "vendorId", "text"),
 	addField("stockMove", "fromClient", FLAG),
 	addField("stockMove", "afterCount", FLAG),

@@ -1,4 +1,4 @@
-import { formatSeconds, formatPercent, formatQuantity, utilization } from "@digbook/core";
+import { formatSeconds, formatPercent, utilization } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
@@ -10,24 +10,31 @@ import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { usePeriod } from "@/hooks/filters";
-import { useFuelUse } from "@/hooks/fleet";
+import { useMachineFuel } from "@/hooks/fleet";
 import { useMoney } from "@/hooks/money";
 import { useProfitLines } from "@/hooks/profit";
 import { useRecord } from "@/hooks/records";
 import type { ScreenProps } from "@/navigation/routes";
-import { JobCostCards } from "../reports/JobCostCards";
+import { ItemsCard, USE_TITLES } from "../reports/BreakdownCards";
+import { JobProfitCard } from "../reports/JobProfitCard";
+import { useOpenEntries } from "../reports/useOpenEntries";
 import { useOpenLogs } from "../work-logs/useOpenLogs";
-import { FuelCard } from "./FuelCard";
+import { describeFills } from "./fuel-words";
+import { FuelRateCard } from "./FuelRateCard";
+import { FuelSourcesCard } from "./FuelSourcesCard";
+import { PartsCard } from "./PartsCard";
 
-export const MachineDetailScreen = ({ route, navigation }: ScreenProps<"MachineDetail">): ReactElement => {
+export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): ReactElement => {
 	const machineId = route.params.id;
 	const { business } = useBooks();
 	const { money, headline } = useMoney();
 	const period = usePeriod("figures");
 	const lines = useProfitLines({ period, machineId }).data;
-	const fuel = useFuelUse(machineId, period).data;
+	const fuel = useMachineFuel(machineId, period).data;
 	const openLogs = useOpenLogs({ machineId });
-	const openRevenue = (): void => navigation.push("ProfitEntries", { ...period, machineId, line: "revenue" });
+	const scope = { ...period, machineId };
+	const openEntries = useOpenEntries(scope);
+	const openRevenue = (): void => openEntries({ line: "revenue" });
 	return (
 		<Loaded query={useRecord("machine", machineId)}>
 			{(machine) => (
@@ -47,7 +54,8 @@ export const MachineDetailScreen = ({ route, navigation }: ScreenProps<"MachineD
 									{ caption: "Hours", value: formatSeconds(lines.seconds), onPress: openLogs },
 									{
 										caption: "Fuel used",
-										value: fuel.map(({ current, unit }) => formatQuantity(current.qty, unit)).join(", ") || "None",
+										value: describeFills(fuel.fills),
+										onPress: () => openEntries({ itemKind: "fuel" }),
 									},
 									{ caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openRevenue },
 								]}
@@ -55,10 +63,11 @@ export const MachineDetailScreen = ({ route, navigation }: ScreenProps<"MachineD
 						)}
 					</Card>
 					<NamedActions kind="machine" record={machine} />
-					{fuel?.map((use) => (
-						<FuelCard key={use.unit} use={use} />
-					))}
-					<JobCostCards period={period} subject={{ machineId }} />
+					{fuel && <FuelRateCard machineId={machineId} period={period} fuel={fuel} />}
+					{fuel && <FuelSourcesCard scope={scope} fills={fuel.fills} />}
+					<PartsCard machineId={machineId} period={period} />
+					<ItemsCard title={USE_TITLES.consumable} scope={{ ...scope, itemKind: "consumable" }} />
+					<JobProfitCard scope={scope} />
 				</Page>
 			)}
 		</Loaded>

@@ -85,7 +85,7 @@ export const ProfitLossScreen = ({ navigation }: ScreenProps<"ProfitLoss">): Rea
 						row.revenue !== 0 && `revenue ${money(row.revenue)}`,
 						`cost ${money(costOf(row))}`,
 					]}
-					{...asRowAmount(resultFigure("Margin", profitOf(row), money))}
+					{...asRowAmount(resultFigure("Profit", profitOf(row), money))}
 					onPress={() =>
 						id
 							? navigation.push(split === "machine" ? "MachineDetail" : "SiteDetail", { id })

@@ -12,8 +12,8 @@ export const REPORTS: Record<ReportName, { title: string; about: string; icon: I
 	client: { title: "Client statement", about: "Work, payments and the balance", icon: NAMED_ICONS.client },
 	vendor: { title: "Vendor statement", about: "Bills, payments and the balance", icon: NAMED_ICONS.vendor },
 	profit: { title: "Profit and loss", about: "Revenue less every cost", icon: "chart-line" },
-	machines: { title: "Work by machine", about: "Hours, job cost and margin", icon: NAMED_ICONS.machine },
-	sites: { title: "Work by site", about: "Hours, job cost and margin", icon: NAMED_ICONS.site },
+	machines: { title: "Work by machine", about: "Hours, job cost, crew wage and margin", icon: NAMED_ICONS.machine },
+	sites: { title: "Work by site", about: "Hours, job cost, crew wage and margin", icon: NAMED_ICONS.site },
 };
 
 export const ReportsScreen = ({ navigation }: ScreenProps<"Reports">): ReactElement => (

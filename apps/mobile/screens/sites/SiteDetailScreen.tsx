@@ -9,15 +9,20 @@ import { Page } from "@/components/Page";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { usePeriod } from "@/hooks/filters";
+import { useFills } from "@/hooks/fleet";
 import { useMoney } from "@/hooks/money";
 import { useProfitLines } from "@/hooks/profit";
 import { useRecord } from "@/hooks/records";
 import type { ScreenProps } from "@/navigation/routes";
-import { JobCostCards } from "../reports/JobCostCards";
+import { describeFills } from "../fleet/fuel-words";
+import { FuelSourcesCard } from "../fleet/FuelSourcesCard";
+import { ItemsCard, USE_TITLES } from "../reports/BreakdownCards";
+import { JobProfitCard } from "../reports/JobProfitCard";
+import { useOpenEntries } from "../reports/useOpenEntries";
 import { useOpenLogs } from "../work-logs/useOpenLogs";
 import { AgreedPricesCard } from "./AgreedPricesCard";
 
-export const SiteDetailScreen = ({ route, navigation }: ScreenProps<"SiteDetail">): ReactElement => {
+export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactElement => {
 	const siteId = route.params.id;
 	const { headline } = useMoney();
 	const period = usePeriod("figures");
@@ -25,7 +30,11 @@ export const SiteDetailScreen = ({ route, navigation }: ScreenProps<"SiteDetail"
 	const client = useRecord("client", query.data?.clientId).data;
 	const lines = useProfitLines({ period, siteId }).data;
 	const openLogs = useOpenLogs({ siteId });
-	const openRevenue = (): void => navigation.push("ProfitEntries", { ...period, siteId, line: "revenue" });
+	const fills = useFills({ period, siteId, itemKind: "fuel" }).data;
+	const scope = { ...period, siteId };
+	const openEntries = useOpenEntries(scope);
+	const openRevenue = (): void => openEntries({ line: "revenue" });
+	const openFuel = (): void => openEntries({ itemKind: "fuel" });
 	return (
 		<Loaded query={query}>
 			{(site) => (
@@ -45,12 +54,16 @@ export const SiteDetailScreen = ({ route, navigation }: ScreenProps<"SiteDetail"
 							figures={[
 								lines && { caption: "Hours", value: formatSeconds(lines.seconds), onPress: openLogs },
 								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income", onPress: openRevenue },
+								fills && { caption: "Fuel used", value: describeFills(fills), onPress: openFuel },
 							]}
 						/>
 					</Card>
 					<NamedActions kind="site" record={site} />
 					<AgreedPricesCard siteId={siteId} />
-					<JobCostCards period={period} subject={{ siteId }} />
+					<JobProfitCard scope={scope} />
+					{fills && <FuelSourcesCard scope={scope} fills={fills} />}
+					<ItemsCard title={USE_TITLES.part} scope={{ ...scope, itemKind: "part" }} />
+					<ItemsCard title={USE_TITLES.consumable} scope={{ ...scope, itemKind: "consumable" }} />
 				</Page>
 			)}
 		</Loaded>

@@ -84,7 +84,7 @@ const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 					kind="warning"
 					action={{
 						label: "Enter opening stock",
-						onPress: () => navigation.dispatch(StackActions.replace("PurchaseForm", { itemId })),
+						onPress: () => navigation.dispatch(StackActions.replace("PurchaseForm", { itemId, date, qty: qtyText })),
 					}}
 				>
 					{NEEDS_OPENING_STOCK}
