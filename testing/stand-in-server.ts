@@ -21,8 +21,8 @@ export const createStandInServer = () => {
 		const reason = standIn.refuse(pushed);
 		if (reason) return { outcome: "refused", status: 422, reason };
 		const { kind, base, record } = pushed;
-		const rival = stored.get(`${kind} ${record.id}`);
-		if (rival && rival.version !== base && rival.record.updatedAt > record.updatedAt) return { outcome: "superseded" };
+		const held = stored.get(`${kind} ${record.id}`);
+		if (held && held.version !== base && held.record.updatedAt > record.updatedAt) return { outcome: "superseded" };
 		stored.set(`${kind} ${record.id}`, { kind, version, record, cursor: ++cursor });
 		return { outcome: "accepted" };
 	};

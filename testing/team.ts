@@ -87,7 +87,7 @@ export const openTeam = async () => {
 		created("item", "diesel", { name: "Diesel" }),
 	);
 
-	const admit = async (name: string, access: object) => {
+	const addMember = async (name: string, access: object) => {
 		const member = await signUp(name);
 		const { code } = (await owner.call("POST", "/invites", access)).json();
 		await member.call("POST", "/business/join", { code });
@@ -99,8 +99,8 @@ export const openTeam = async () => {
 		server,
 		businessId: owner.businessId,
 		owner,
-		manager: await admit("manager", { role: "manager" }),
-		field: await admit("field", { role: "field", workerId: "operator1" }),
+		manager: await addMember("manager", { role: "manager" }),
+		field: await addMember("field", { role: "field", workerId: "operator1" }),
 		signUp,
 		signIn,
 		found,

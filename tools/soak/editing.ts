@@ -94,6 +94,21 @@ export const submit = async (world: World, device: Device, form: Form | null): P
 export const editAnything = async (world: World, device: Device): Promise<boolean> =>
 	submit(world, device, await fillInAny(world, device));
 
+/** Sets of forms that tend to pick the same record. */
+const CLASHES: (keyof typeof OFFICE_FORMS)[][] = [
+	["redate"],
+	["redate", "editLog", "deleteLog"],
+	["attachToBill", "deleteOffBill", "editMove"],
+	["changePay"],
+];
+
+/** Each of these devices edits what the others are editing, before any of them syncs. */
+export const editAtOnce = async (world: World, devices: Device[]): Promise<void> => {
+	const forms = world.random.pick(CLASHES);
+	for (const device of devices)
+		await submit(world, device, await fillIn(world, device, OFFICE_FORMS[world.random.pick(forms)]));
+};
+
 /** Leaves a form open while other things happen, or saves the one that was left. */
 export const dawdle = async (world: World, device: Device): Promise<void> => {
 	const form = device.openForm;

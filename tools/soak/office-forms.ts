@@ -199,6 +199,18 @@ export const OFFICE_FORMS = {
 		const [existing, text] = [await desk.choose(kind, ({ id }) => id === record.id), desk.text()];
 		return (change) => change.update(kind, existing, { [NOTE_FIELDS[kind] ?? "note"]: text });
 	},
+	/** Gives a new date to the log or count that was written last, which its author may be doing too. */
+	async redate(desk) {
+		const dated = desk.world.writes.filter(
+			(write) => write.kind === "workLog" || (write.kind === "stockMove" && write.record.at),
+		);
+		const [{ kind, record }, date] = [desk.random.pick(dated.slice(-2)), desk.day()];
+		const existing = await desk.choose(kind, ({ createdAt }) => createdAt === record.createdAt);
+		const log = await workLogRepository.editable(desk.db, existing.id);
+		if (!log) return (change) => change.update(kind, existing, { date });
+		const entry = { id: existing.id, fields: { ...log.log, date }, issues: log.issues, presentIds: crewOf(log.log) };
+		return (change) => logEntryRepository.write(change, log, { ...entry, unmarkOld: true });
+	},
 	async issue(desk) {
 		const fields = await sampleIssue(desk);
 		return (change) => stockMoveRepository.writeIssue(change, null, fields);
@@ -260,6 +272,7 @@ const USUAL_WEIGHTS: FormWeights = {
 	attachToBill: 2,
 	deleteOffBill: 2,
 	annotate: 10,
+	redate: 6,
 	issue: 4,
 	fillDirect: 5,
 	sendBack: 2,

@@ -1,4 +1,4 @@
-import { DAY_MS, type Entry, keysOf, NAMED_KINDS } from "@digbook/core";
+import { DAY_MS, type Entry, isOffice, keysOf, NAMED_KINDS } from "@digbook/core";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 import { checkOfficeBooks } from "./checks/books";
 import { checkRefusals } from "./checks/refusals";
@@ -7,7 +7,7 @@ import { checkUnits } from "./checks/units";
 import { checkWrites } from "./checks/writes";
 import { PROFILE } from "./desk";
 import { openDevice, restartDevice } from "./device";
-import { dawdle, dealWithRefusal, editAnything, fillIn, submit } from "./editing";
+import { dawdle, dealWithRefusal, editAnything, editAtOnce, fillIn, submit } from "./editing";
 import { changeMember, join } from "./members";
 import { openMemoryServer } from "./memory-server";
 import { addNamed, addPlain, type OpenForm, sampleFormWeights } from "./office-forms";
@@ -62,6 +62,11 @@ const ACTIONS = {
 	async sync(world, device) {
 		if (device.isOnline) await sync(world, device);
 	},
+	async editAtOnce(world) {
+		const office = (): Device[] => [...world.devices.values()].filter((device) => isOffice(device.standing.role));
+		for (const device of office()) if (device.isOnline && office().includes(device)) await sync(world, device);
+		await editAtOnce(world, office());
+	},
 	dawdle,
 	dealWithRefusal,
 	echo,
@@ -91,6 +96,7 @@ const ACTIONS = {
 const ACTION_WEIGHTS: Record<keyof typeof ACTIONS, number> = {
 	edit: 100,
 	sync: 30,
+	editAtOnce: 8,
 	dawdle: 24,
 	dealWithRefusal: 10,
 	echo: 6,

@@ -1,7 +1,7 @@
 import { gzipSync } from "node:zlib";
 import { ALL_KINDS } from "@digbook/core";
 import { BAD_VALUES, HERE, withBadValue } from "../../../../testing/bad-values";
-import { ACCEPTED, created, refused } from "../../../../testing/pushed-records";
+import { ACCEPTED, created, inUnit, refused } from "../../../../testing/pushed-records";
 import { changeOf, openTeam } from "../../../../testing/team";
 
 const JSON_TYPE = { "content-type": "application/json" };
@@ -50,7 +50,7 @@ test.each([
 	["expense", "date", "2000-01-01", "1999-12-31", /1 Jan 2000/],
 ])("a %s's %s is accepted at its limit and refused past it", async (kind, name, atLimit, past, cause) => {
 	const records = [created(kind, `${name}1`, { [name]: atLimit }), created(kind, `${name}2`, { [name]: past })];
-	expect(await team.owner.push(...records)).toEqual([ACCEPTED, refused(422, cause)]);
+	expect(await team.owner.push(records[0], inUnit(records[1], 1))).toEqual([ACCEPTED, refused(422, cause)]);
 	expect((await team.owner.find(kind, `${name}1`)).record[name]).toBe(atLimit);
 });
 

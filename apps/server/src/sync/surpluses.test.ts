@@ -48,16 +48,16 @@ test.each([
 	const stored = moves.map((move, index) => created("stockMove", `${itemId}-${index}`, { ...move, itemId }));
 	await team.owner.put(created("item", itemId), ...stored);
 	const id = stored[position]?.record.id;
-	const offer = id
+	const pushed = id
 		? edited(await team.owner.find("stockMove", id), fields)
 		: created("stockMove", `${itemId}-new`, { ...fields, itemId });
 
 	const { store } = await team.manager.openDevice();
 	const onDevice = await save(store, async (change) => {
-		change.put("stockMove", id && (await recordRepository.get(change.db, "stockMove", id)), offer.record);
+		change.put("stockMove", id && (await recordRepository.get(change.db, "stockMove", id)), pushed.record);
 		if (fields.deleted) change.remove("stockMove", await recordRepository.get(change.db, "stockMove", id));
 	}).catch((error) => (error instanceof Refusal ? error.message : Promise.reject(error)));
-	const [{ outcome, reason }] = await team.owner.push(offer);
+	const [{ outcome, reason }] = await team.owner.push(pushed);
 
 	expect(onDevice).toEqual(refusal ? expect.stringContaining(refusal) : undefined);
 	expect({ outcome, reason }).toEqual({ outcome: refusal ? "refused" : "accepted", reason: onDevice });
