@@ -1,3 +1,4 @@
+import { type Account, isOffice } from "@digbook/core";
 import { AppState } from "react-native";
 import type { Store } from "@/database/store";
 import { onReconnect } from "@/device/network";
@@ -11,17 +12,31 @@ import { syncApi } from "@/sync/sync-api";
 
 const PAUSE_AFTER_SAVE_MS = 400;
 
+const WHERE_WORK_WENT =
+	"any work that you had not sent has gone to the office. They can add it to the books from the conflict log.";
+
 const leaveBusiness = async (session: Session): Promise<void> => {
 	await removeBooksOnClose(session);
 	await adoptAccount(session.server, { ...session.account, membership: null });
 	void ask({
 		title: "These books are closed to you",
-		message: "You were removed from the business, or it was deleted. Its records have been cleared from this device.",
+		message: `You were removed from the business, or it was deleted. Its records have been cleared from this device.\n\nIf you were removed, ${WHERE_WORK_WENT}`,
 		answers: [],
 		dismissLabel: "OK",
 	});
 	// They may have joined another business meanwhile.
 	await refreshAccount(session).catch(() => {});
+};
+
+const changeRole = async ({ server }: Session, account: Account): Promise<void> => {
+	await adoptAccount(server, account);
+	if (account.membership && !isOffice(account.membership.role))
+		void ask({
+			title: "Your role has changed",
+			message: `You now see only your own check-ins and balance, and ${WHERE_WORK_WENT}`,
+			answers: [],
+			dismissLabel: "OK",
+		});
 };
 
 /** The books stay on the device, and open again once the person has joined the same business. */
@@ -56,7 +71,7 @@ export const connectSync = (store: Store, session: Session): (() => void) => {
 			useSync.setState({ hasSynced: true });
 			void noteRole(role);
 		},
-		onAccount: (account) => adoptAccount(session.server, account),
+		onAccount: (account) => changeRole(session, account),
 		onRemoved: () => leaveBusiness(session),
 		async onSignedOut() {
 			await endSession(session);

@@ -1,6 +1,7 @@
-import { type ErrorReply, FORMAT } from "@digbook/core";
+import { type ErrorReply, FORMAT, handOverReply, type HandOverRequest, type SheetDraftText } from "@digbook/core";
 import { clearBooks } from "@/database/clear-books";
 import { commit, type Store } from "@/database/store";
+import type { Db } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { sendOutbox } from "./batches";
 import { uploadReceipts } from "./receipts";
@@ -8,6 +9,16 @@ import { resendAccepted } from "./resend";
 import type { SyncApi } from "./sync-api";
 
 export const FROM_THE_START = { cursor: 0, digest: null, complete: false };
+
+/** A Wi-Fi portal or a proxy can answer 200 as well, so the reply must count what was sent. */
+const handOver = async (api: SyncApi, request: Omit<HandOverRequest, "format">): Promise<undefined> => {
+	const reply = handOverReply.safeParse(await api.handOver({ ...request, format: FORMAT })).data;
+	if (reply?.changes !== request.changes.length || reply.drafts !== (request.draft ? 1 : 0))
+		throw new Error("The server did not confirm that it has your unsent work.");
+};
+
+const readDrafts = (db: Db): Promise<SheetDraftText[]> =>
+	db.selectFrom("draft").select(["date", "data"]).orderBy("date").execute();
 
 /** Clears the books, and only once everything that the server lacks is in the conflict log. */
 export const handOverAndClear = async (
@@ -20,14 +31,13 @@ export const handOverAndClear = async (
 	if (epoch !== undefined && heldEpoch !== null && (rolledBack || epoch !== heldEpoch))
 		await resendAccepted(store, api, { epoch, handOver: true });
 	for (let isCleared = false; !isCleared;) {
-		const lastSent = await sendOutbox(
-			store.db,
-			true,
-			(changes) => async () => void (await api.handOver({ scope, format: FORMAT, changes })),
-		);
+		const lastSent = await sendOutbox(store.db, true, (changes) => () => handOver(api, { scope, changes }));
+		const drafts = await readDrafts(store.db);
+		for (const draft of drafts) await handOver(api, { scope, changes: [], draft });
 		await uploadReceipts(store, api, scope, "yes");
 		await commit(store, async (db) => {
 			if (await db.selectFrom("outbox").select("seq").where("seq", ">", lastSent).executeTakeFirst()) return new Set();
+			if (JSON.stringify(await readDrafts(db)) !== JSON.stringify(drafts)) return new Set();
 			await db
 				.updateTable("progress")
 				.set({ ...FROM_THE_START, scope: nextScope, unreadConflicts: 0 })

@@ -2,6 +2,7 @@ import {
 	type Account,
 	type Conflict,
 	conflictsReply,
+	type HandOverRequest,
 	type ResendReply,
 	resendReply,
 	type ResendRequest,
@@ -24,7 +25,7 @@ export interface SyncApi {
 	preparePush?(changes: PushRequest): void;
 	push(changes: PushRequest, watermark?: string): Promise<PushReply>;
 	pull(query: PullQuery): Promise<PullReply>;
-	handOver(changes: PushRequest): Promise<unknown>;
+	handOver(work: HandOverRequest): Promise<unknown>;
 	resend(records: ResendRequest, watermark?: string): Promise<ResendReply>;
 	upload(query: UploadQuery, photo: Uint8Array): Promise<unknown>;
 	account(): Promise<Account>;
@@ -54,6 +55,9 @@ export const syncApi = (server: Server): SyncApi => ({
 export const conflictApi = {
 	list: async (server: Server, before?: number): Promise<Conflict[]> =>
 		(await read(conflictsReply, request(server, "GET", `/sync/conflicts?${queryString({ before })}`))).conflicts,
+
+	withCompanions: async (server: Server, along: number): Promise<Conflict[]> =>
+		(await read(conflictsReply, request(server, "GET", `/sync/conflicts?${queryString({ along })}`))).conflicts,
 
 	markRead: (server: Server, through: number): Promise<unknown> =>
 		request(server, "POST", "/sync/conflicts/read", { through }),

@@ -65,7 +65,7 @@ const checkNothingLost = (world: World): void => {
 	ensure(last, "Nothing was put back");
 
 	const rows = server.rows();
-	const logged = server.conflicts().map(({ kind, lost }): Entry => ({ kind, record: JSON.parse(lost) }));
+	const logged = server.conflicts().map(({ kind, lost }) => ({ kind, record: JSON.parse(lost) }) as Entry);
 	const readable = [...rows, ...logged];
 	const successors = successorsIn(world);
 	const livesOn = (version: Version, passed: string[] = []): boolean =>

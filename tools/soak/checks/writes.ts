@@ -128,7 +128,9 @@ export const checkWrites = async (world: World): Promise<void> => {
 	const { server, writes, tally } = world;
 	const history = server.history();
 	const versionsOf = groupBy(history, keyOf);
-	const log = server.conflicts().map(({ kind, cause, lost }): Loser => ({ kind, cause, record: JSON.parse(lost) }));
+	const log = server
+		.conflicts()
+		.map(({ kind, cause, lost }): Loser => ({ kind, cause, record: JSON.parse(lost) }) as Loser);
 	for (const versions of versionsOf.values()) checkSuccession(world, versions, log);
 	for (const write of writes) await checkFate(world, write, versionsOf.get(keyOf(write)) ?? [], log);
 

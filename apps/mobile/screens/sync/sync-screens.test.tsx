@@ -33,6 +33,12 @@ describe.each([
 	});
 });
 
+test("a refusal's banner leaves the conflicts' banner in sight", async () => {
+	useSync.setState({ failed: 1, unreadConflicts: 2 });
+	await renderScreens(books, { SyncBanner });
+	for (const text of ["1 refused", "2 conflicts to read"]) expect(await screen.findByText(text)).toBeVisible();
+});
+
 test("the conflict log shows a record that breaks its schema, and one of an unknown kind", async () => {
 	const conflicts = [
 		created("expense", "expense1", { date: "31 Feb", amount: 10.5, note: "Hose" }),
@@ -45,6 +51,7 @@ test("the conflict log shows a record that breaks its schema, and one of an unkn
 		cause: "unsent",
 		kept: null,
 		lost: { record, author: null },
+		alsoLost: [],
 		unread: false,
 	}));
 	jest.spyOn(conflictApi, "list").mockImplementation(async (_server, before) => (before ? [] : conflicts));

@@ -65,6 +65,16 @@ const RECEIPT_LIMITS = [
 	`create index file_size on file ("businessId", length(content))`,
 ];
 
+const CONFLICTS_BY_RECORD = [
+	`alter table conflict add column "recordId" text not null default ''`,
+	`alter table conflict add column "changeId" text`,
+	`alter table conflict add column earlier text`,
+	`alter table conflict add column "changesNothing" integer not null default 0`,
+	`create index conflict_record on conflict ("businessId", "recordId", position)`,
+	`update member set "conflictsRead" = (select count(*) from conflict where conflict."businessId" = member."businessId")
+		where role = 'field'`,
+];
+
 const HISTORY = [
 	`create table revision (
 		${OF_BUSINESS}, cursor bigint not null, kind text not null, "recordId" text not null, "changeId" text not null,
@@ -98,6 +108,7 @@ const ROLLBACKS = [
 
 const PRICES_AND_ACCOUNTS = [
 	...RECEIPT_LIMITS,
+	...CONFLICTS_BY_RECORD,
 	...HISTORY,
 	...SIGN_INS,
 	...ROLLBACKS,

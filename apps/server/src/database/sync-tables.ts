@@ -1,4 +1,4 @@
-import type { Day, Kind } from "@digbook/core";
+import type { Day, Kind, SHEET_DRAFT } from "@digbook/core";
 import type { Generated } from "kysely";
 
 /** Every field by which one record refers to another. */
@@ -49,16 +49,25 @@ export interface ChangeRow {
 	verdicts: string | null;
 }
 
+/** A version that lost or was never sent. Rows are only added; the office reads the last one of each record. */
 export interface ConflictRow {
 	businessId: string;
 	position: number;
 	at: number;
-	kind: Kind;
+	kind: Kind | typeof SHEET_DRAFT;
+	recordId: string;
 	cause: "conflict" | "unsent";
+	/** What the books held at the time. */
 	kept: string | null;
 	keptAuthorId: string | null;
 	lost: string;
 	lostAuthorId: string | null;
+	/** Of unsent work: the save that it was part of. */
+	changeId: string | null;
+	/** Of an unsent edit: as JSON, what each field held before its author's unsent edits changed it. */
+	earlier: string | null;
+	/** Unsent work that comes to nothing, such as a record that was added and then deleted. */
+	changesNothing: 0 | 1;
 }
 
 /** An edit or a deletion. `before` and `after` are the record's JSON. */

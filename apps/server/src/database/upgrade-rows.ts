@@ -12,7 +12,7 @@ export const RECORD_COLUMNS: { [Table in keyof Tables]?: (keyof Tables[Table])[]
 
 /** A row with its records in today's format. One that needs nothing is returned itself. */
 export const upgradeRow = (table: keyof Tables, row: Row): Row => {
-	let upgraded = row;
+	let upgraded = table === "conflict" && !row.recordId ? { ...row, recordId: JSON.parse(String(row.lost)).id } : row;
 	for (const column of RECORD_COLUMNS[table] ?? []) {
 		if (row[column] === null) continue;
 		const stored = JSON.parse(String(row[column]));

@@ -1,4 +1,4 @@
-import { chunks, type Entry, identityOf, saySameThing } from "@digbook/core";
+import { chunks, type Entry, newIdOf, saySameThing } from "@digbook/core";
 import type { RecordRow, RevisionRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
 
@@ -17,19 +17,10 @@ const isEdit = ({ entry: { kind, record }, version, replaced }: RecordWrite): bo
 };
 
 /** Editing a field that the id derives from, such as a count's date, deletes the record and writes it under a new id. */
-const underNewId = (
-	{ entry: { kind, record }, version }: RecordWrite,
-	writes: RecordWrite[],
-): RecordWrite | undefined =>
-	record.deleted && identityOf(kind, record) !== null
-		? writes.find(
-				({ entry: other, ...write }) =>
-					write.version === version &&
-					other.kind === kind &&
-					other.record.createdAt === record.createdAt &&
-					!other.record.deleted,
-			)
-		: undefined;
+const underNewId = ({ entry: { kind, record } }: RecordWrite, writes: RecordWrite[]): RecordWrite | undefined => {
+	const newId = newIdOf(record);
+	return newId === null ? undefined : writes.find(({ entry }) => entry.kind === kind && entry.record.id === newId);
+};
 
 /** Keeps what the writes replace. New records cost no statement. */
 export const keepRevisions = async (db: Db, businessId: string, writes: RecordWrite[]): Promise<void> => {

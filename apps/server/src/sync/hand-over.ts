@@ -1,7 +1,7 @@
-import type { PushedChange, PushRequest } from "@digbook/core";
+import { type HandOverRequest, type PushedChange, SHEET_DRAFT, type SheetDraftText } from "@digbook/core";
 import type { Db } from "../database/tables";
 import type { Services } from "../services";
-import { logLosses, unsentLosses } from "./conflict-log";
+import { findLogged, logLosses, unsentLosses } from "./conflict-log";
 import { findJudged, keepJudged, type Sender } from "./push";
 import { lockFormerScope } from "./scope";
 
@@ -23,8 +23,8 @@ export const logUnsettled = async (
 		!earlier.has(id) ||
 		(earlier.get(id) ?? []).some((verdict) => verdict.outcome === "refused" && verdict.reason !== HANDED_OVER.reason);
 	const unsettled = changes.filter(isUnsettled);
-	const losses = unsettled.flatMap(({ records }) => unsentLosses(records, sender.userId));
-	await logLosses(transaction, sender.businessId, now, losses);
+	const versions = unsettled.flatMap(({ id, records }) => records.map((record) => ({ ...record, version: id })));
+	await logLosses(transaction, sender.businessId, now, unsentLosses(versions, sender.userId));
 	await keepJudged(
 		transaction,
 		sender,
@@ -32,9 +32,29 @@ export const logUnsettled = async (
 	);
 };
 
-/** Puts a removed or demoted member's unsent changes where the office can read them. */
-export const handOver = ({ db, now }: Services, userId: string, { scope, changes }: PushRequest): Promise<void> =>
+const logDraft = async (
+	transaction: Db,
+	{ businessId, userId }: Sender,
+	draft: SheetDraftText,
+	now: number,
+): Promise<void> => {
+	const lost = JSON.stringify({ id: draft.date, ...draft });
+	const logged = await findLogged(transaction, businessId, [draft.date]);
+	if (logged.some((row) => row.lostAuthorId === userId && row.lost === lost)) return;
+	await logLosses(transaction, businessId, now, [
+		{ kind: SHEET_DRAFT, cause: "unsent", kept: null, keptAuthorId: null, lost, lostAuthorId: userId },
+	]);
+};
+
+/** Puts a removed or demoted member's unsent work where the office can read it. */
+export const handOver = (
+	{ db, now }: Services,
+	userId: string,
+	{ scope, changes, draft }: HandOverRequest,
+): Promise<void> =>
 	db.transaction().execute(async (transaction) => {
 		const businessId = await lockFormerScope(transaction, userId, scope, now());
-		if (businessId) await logUnsettled(transaction, { businessId, userId }, changes, now());
+		if (!businessId) return;
+		await logUnsettled(transaction, { businessId, userId }, changes, now());
+		if (draft) await logDraft(transaction, { businessId, userId }, draft, now());
 	});

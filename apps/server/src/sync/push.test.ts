@@ -133,6 +133,7 @@ describe("conflicts", () => {
 	test("stay unread for each office member until that member reads them, and never reach the field", async () => {
 		const seen = await machine();
 		for (const hourlyRate of [60_00, 70_00, 80_00]) await owner.push(edited(seen, { hourlyRate }));
+		await owner.push(created("vendor", "vendor1"));
 		const unread = () =>
 			Promise.all([owner, manager, team.field].map(async (member) => (await member.pull()).unreadConflicts));
 		expect(await unread()).toEqual([2, 2, 0]);

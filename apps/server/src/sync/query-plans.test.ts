@@ -4,7 +4,7 @@ import { openTeam } from "../../../../testing/team";
 
 /** Every key starts with the business, and most go on with the kind. A search that stops there reads years. */
 const UNBOUNDED =
-	/^SCAN (?!page|CONSTANT|\d+ CONSTANT|\d+-ROW)|^SEARCH (record|log|change|stockDay) .*\(businessId=\?( AND (kind|userId|itemId)=\?)?\)$/;
+	/^SCAN (?!page|CONSTANT|\d+ CONSTANT|\d+-ROW)|^SEARCH (record|log|change|stockDay|conflict|later|revision) .*\(businessId=\?( AND (kind|userId|itemId)=\?)?\)$/;
 
 // PostgreSQL reads tables as small as these whole, whatever their indexes.
 const onSqlite = process.env.TEST_DATABASE_URL ? describe.skip : describe;
@@ -13,6 +13,7 @@ onSqlite("the server's plan", () => {
 	let team;
 	beforeAll(async () => {
 		team = await openTeam();
+		await team.manager.push(created("vendor", "vendor1"));
 		await team.owner.put(created("stockMove", "purchase"), created("vendorBill", "bill", { amount: 900_00 }));
 	});
 	afterAll(() => team.server.close());
@@ -46,6 +47,12 @@ onSqlite("the server's plan", () => {
 			"a count": () =>
 				team.owner.put(created("stockMove", "", { type: "count", at: "end", amount: null, note: "Dip" })),
 			"an attendance mark": () => team.owner.put(created("attendance", "")),
+			...Object.fromEntries(
+				["/history", "/history?only=deletions", "/history/records/workLog/log", "/history/changes/change1"].map(
+					(url) => [url, () => team.owner.call("GET", url)],
+				),
+			),
+			"the conflict log": async () => expect(await team.owner.conflicts()).toHaveLength(1),
 			"a pull": () => team.manager.pull({ since: 1 }),
 			"a field member's pull": () => team.field.pull(),
 		}),

@@ -2,6 +2,8 @@ import {
 	conflictsQuery,
 	conflictsReadRequest,
 	conflictsReply,
+	handOverReply,
+	handOverRequest,
 	resendReply,
 	resendRequest,
 	watermarkQuery,
@@ -13,9 +15,10 @@ import {
 } from "@digbook/core";
 import { requireMember } from "../members/membership";
 import type { Routes } from "../services";
-import { markRead, readConflicts } from "./conflict-log";
+import { markRead } from "./conflict-log";
 import { requireFormat } from "./format";
 import { handOver } from "./hand-over";
+import { readConflicts, readWithCompanions } from "./read-conflicts";
 import { handOverResent, resend } from "./resend";
 import { pull } from "./pull";
 import { push } from "./push";
@@ -55,18 +58,28 @@ export const syncRoutes: Routes = async (app, services) => {
 		},
 	);
 
-	app.post("/sync/hand-over", { bodyLimit, schema: { body: pushRequest } }, async ({ caller, body }, reply) => {
-		requireFormat(body);
-		await handOver(services, caller.userId, body);
-		return reply.status(204).send();
-	});
+	app.post(
+		"/sync/hand-over",
+		{ bodyLimit, schema: { body: handOverRequest, response: { 200: handOverReply } } },
+		async ({ caller, body }) => {
+			requireFormat(body);
+			await handOver(services, caller.userId, body);
+			return { changes: body.changes.length, drafts: body.draft ? 1 : 0 };
+		},
+	);
 
 	app.get(
 		"/sync/conflicts",
 		{ schema: { querystring: conflictsQuery, response: { 200: conflictsReply } } },
-		async ({ caller, query }) => ({
-			conflicts: await readConflicts(db, await requireMember(db, caller.userId, "conflicts"), query.before),
-		}),
+		async ({ caller, query }) => {
+			const member = await requireMember(db, caller.userId, "conflicts");
+			const { along, before } = query;
+			return {
+				conflicts: await (along === undefined
+					? readConflicts(db, member, before)
+					: readWithCompanions(db, member, along)),
+			};
+		},
 	);
 
 	app.post("/sync/conflicts/read", { schema: { body: conflictsReadRequest } }, async ({ caller, body }, reply) => {

@@ -1,0 +1,27 @@
+import { type Conflict, type EnteredFields, fieldNamesOf, ifLive, isKind, type Kind } from "@digbook/core";
+import type { Change } from "@/database/change";
+import { findRecords } from "@/database/local-books";
+
+const add = async (change: Change, kind: Kind, { kept, lost: { record } }: Conflict): Promise<void> => {
+	const [held] = await findRecords(change.db, kind, [record.id]);
+	if (!kept || kept.record.deleted) {
+		// It keeps its id, so a second tap, or a colleague's, adds nothing more.
+		if (!ifLive(held) && !record.deleted) change.create(kind, record as unknown as EnteredFields<Kind>, record.id);
+		return;
+	}
+	if (!held) throw new Error("This device does not have the record yet. Try again in a moment.");
+	const edited = fieldNamesOf(kind).filter((name) => name !== "updatedAt" && record[name] !== kept.record[name]);
+	change.update(kind, held, Object.fromEntries(edited.map((name) => [name, record[name]])));
+};
+
+/** Work that a member had not sent when they lost access. */
+export const handedOverRepository = {
+	async addToBooks(change: Change, entries: Conflict[]): Promise<void> {
+		// A day's stock is costed in the order of entry.
+		const inOrder = [...entries].sort((a, b) => Number(a.lost.record.createdAt) - Number(b.lost.record.createdAt));
+		for (const entry of inOrder) {
+			if (!isKind(entry.kind)) throw new Error("Update Digbook to add this.");
+			await add(change, entry.kind, entry);
+		}
+	},
+};
