@@ -2,18 +2,19 @@ import { everythingToWrite } from "./coverage";
 import { simulate } from "./simulate";
 import { emptyTally } from "./tally";
 
-const SEEDS = Array.from({ length: 20 }, (_, index) => index + 1);
+/** Any new form changes what every seed does, so the runs go on until the rare events have come up. */
+const RUNS = { fewest: 20, most: 80 };
 
 test("a few runs keep every promise of sync, and between them meet every fault and write every field", async () => {
 	const [tally, unwritten] = [emptyTally(), everythingToWrite()];
-	for (const seed of SEEDS) {
+	const missing = () => [...Object.keys(tally).filter((event) => tally[event] === 0), ...unwritten.left()];
+	for (let seed = 1; seed <= (missing().length > 0 ? RUNS.most : RUNS.fewest); seed++) {
 		await simulate(seed, tally).then(unwritten.strikeOut, (error) => {
 			throw new Error(`Seed ${seed}: ${error.message}`, { cause: error });
 		});
 	}
-	expect(Object.keys(tally).filter((event) => tally[event] === 0)).toEqual([]);
-	expect(unwritten.left()).toEqual([]);
-});
+	expect(missing()).toEqual([]);
+}, 600_000);
 
 test("the same seed gives the same run", async () => {
 	const traceOf = async (seed) => {

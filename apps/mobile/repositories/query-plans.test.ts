@@ -27,7 +27,7 @@ const period = MARCH;
 
 /** What may be read whole: tables that do not grow with the years, a statement's own values, and subquery results. */
 const SMALL =
-	/^SCAN (business|machine|worker|client|vendor|site|item|json_each|given|CONSTANT|entry|latest|\(subquery-\d+\))(\s|$)/;
+	/^SCAN (business|machine|worker|client|vendor|site|item|sqlite_sequence|json_each|given|CONSTANT|entry|latest|\(subquery-\d+\))(\s|$)/;
 const wholeTableReads = (planSteps) =>
 	planSteps.filter((step) => (step.startsWith("SCAN") && !SMALL.test(step)) || step.includes("AUTOMATIC"));
 
