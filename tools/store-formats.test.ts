@@ -3,6 +3,7 @@ import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { gunzipSync } from "node:zlib";
 import { ALL_KINDS } from "@digbook/core";
+import Sqlite from "better-sqlite3";
 import { openDatabase as openLocal } from "@/database/connection";
 import { receiptRepository } from "@/repositories/receipts";
 import { recordRepository } from "@/repositories/records";
@@ -11,6 +12,7 @@ import { buildApp } from "../apps/server/src/app";
 import { issueToken } from "../apps/server/src/auth/callers";
 import { restore } from "../apps/server/src/backup/restore";
 import { openDatabase } from "../apps/server/src/database/connection";
+import { jpegOf } from "../testing/photos";
 import { readFigures } from "./figures/read-figures";
 import { openNodeDevice } from "./node-device";
 import { openNodeFile } from "./node-store";
@@ -82,4 +84,20 @@ describe.each(readdirSync("fixtures/formats"))("format %s", (format) => {
 		await restore(db, `fixtures/formats/${format}/server.backup`);
 		await expectWholeServer(db, format);
 	});
+});
+
+test("a portal's page that format 1 kept as a photo is dropped, so that the photo is fetched again", async () => {
+	const place = mkdtempSync(join(tmpdir(), "digbook-portal-"));
+	const path = join(place, "device.sqlite");
+	writeFileSync(path, gunzipSync(readFileSync("fixtures/formats/1/device.sqlite.gz")));
+	const stored = new Sqlite(path);
+	const keep = stored.prepare("insert into receipt values (?, 'synced', null, ?)");
+	keep.run("page", btoa("<html>Sign in to the Wi-Fi</html>"));
+	keep.run("photo", jpegOf("hose").toString("base64"));
+	stored.close();
+	const db = await openLocal(openNodeFile(path));
+	const kept = await Promise.all(["page", "photo"].map((id) => receiptRepository.get(db, id)));
+	await db.destroy();
+	rmSync(place, { recursive: true });
+	expect(kept).toMatchObject([null, { id: "photo" }]);
 });

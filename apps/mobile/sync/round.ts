@@ -20,7 +20,6 @@ import { FROM_THE_START, handOverAndClear } from "./hand-over";
 import { ApiError } from "./http";
 import { resendAccepted, storeEpoch } from "./resend";
 import { pullAll, type PullProgress } from "./pull";
-import { uploadReceipts } from "./receipts";
 import type { SyncApi } from "./sync-api";
 
 export interface RoundListener {

@@ -8,7 +8,8 @@ export interface RoleAssignment {
 }
 
 /** What a member may do beside reading and writing records. */
-export type Power = "readMembers" | "changeMembers" | "invites" | "deleteBusiness" | "backups" | "conflicts" | "history" | "files";
+export type Power =
+	"readMembers" | "changeMembers" | "invites" | "deleteBusiness" | "backups" | "conflicts" | "history" | "files";
 
 /** Every record of the kind; those that name the member's worker; or some fields of those that their assignments name. */
 type Reach = "all" | "own" | { fields: string[] };

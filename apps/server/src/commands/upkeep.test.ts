@@ -18,10 +18,10 @@ beforeEach(async () => {
 });
 afterEach(() => host.close());
 
-const onFile = (path, use) => {
+const onFile = (path, work) => {
 	const database = new Sqlite(path);
 	try {
-		return use(database);
+		return work(database);
 	} finally {
 		database.close();
 	}
@@ -55,7 +55,7 @@ test("the backup from before an update is one that the old version restores", as
 		const old = await host.start(ON_SQLITE, { command });
 		await foundAt(old);
 		await old.stop();
-		for (const _start of [1, 2]) await (await host.start(ON_SQLITE)).stop();
+		for (let start = 0; start < 2; start++) await (await host.start(ON_SQLITE)).stop();
 		const names = await readdir(join(folder, "backups"));
 		expect(names).toEqual([expect.stringMatching(/^before-update-.*\.backup$/)]);
 
