@@ -34,6 +34,7 @@ export interface Cast {
 	dieselId: string;
 	spares: { itemId: string; price: Cents; onHand: Thousandths }[];
 	depotId: string;
+	pumpId: string;
 	workshopId: string;
 }
 
@@ -135,6 +136,7 @@ export const enterCast = (change: Change, size: CastSize, from: Day, random: Ran
 			};
 		}),
 		depotId: party("vendor", "Fuel depot"),
+		pumpId: party("vendor", "Highway pump"),
 		workshopId: party("vendor", "Workshop"),
 	};
 };

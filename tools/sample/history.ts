@@ -9,6 +9,7 @@ import { stockMoveRepository } from "@/repositories/stock-moves";
 import { workLogRepository } from "@/repositories/work-logs";
 import { type Random, seededRandom } from "../soak/random";
 import { type Cast, type CastSize, enterCast, SAMPLE_PROFILE, type SampleMachine } from "./cast";
+import { sampleFill, settlePump } from "./fuel";
 import { type Agreement, agreePrices, enterCashJob, roverOf, sampleBilling } from "./prices";
 
 export interface SampleOptions extends CastSize {
@@ -24,6 +25,7 @@ interface Yard {
 	diesel: number;
 	bills: number;
 	slips: number;
+	pumpSlips: number;
 }
 
 const [SUNDAY, SATURDAY] = [0, 6];
@@ -66,8 +68,9 @@ const logWork = (change: Change, yard: Yard, date: Day, machine: SampleMachine):
 	const lines: JobLine[] = [];
 	if (random.chance(0.9)) {
 		const qty = Math.round((hours * machine.litresAnHour * random.between(100, 120)) / 10_000) * 1000;
-		lines.push({ id: newId(), itemId: cast.dieselId, qty });
-		yard.diesel -= qty;
+		const fill = sampleFill(yard, machine, date, qty);
+		lines.push({ id: newId(), ...fill });
+		if (fill.type !== "direct") yard.diesel -= qty;
 	}
 	const spare = random.chance(0.06) ? random.pick(cast.spares) : undefined;
 	if (spare?.onHand) {
@@ -168,7 +171,7 @@ const settleWeek = async (change: Change, yard: Yard, date: Day): Promise<void> 
 	for (const [workerId, amount] of await owing("worker", 0.8))
 		change.create("wagePayment", { date, workerId, amount, method: "Cash" });
 	for (const [vendorId, amount] of await owing("vendor", 0.6))
-		change.create("vendorPayment", { date, vendorId, amount, method: "Bank" });
+		if (vendorId !== yard.cast.pumpId) change.create("vendorPayment", { date, vendorId, amount, method: "Bank" });
 	for (const [clientId, amount] of await owing("client", 0.4))
 		change.create("clientPayment", { date, clientId, amount, method: "Bank", reference: "", siteId: null });
 };
@@ -182,7 +185,7 @@ export const enterSample = async (store: Store, { days, seed, ...size }: SampleO
 	store.setClockOffset(-DAY_MS);
 	const cast = await save(store, (change) => enterCast(change, size, first, random));
 	const agreements = await save(store, (change) => agreePrices(change, cast));
-	const yard: Yard = { cast, agreements, random, newId: store.newId, diesel: 0, bills: 100, slips: 400 };
+	const yard: Yard = { cast, agreements, random, newId: store.newId, diesel: 0, bills: 100, slips: 400, pumpSlips: 7000 };
 	for (let date = first; date < today; date = shiftDay(date, 1)) {
 		const weekday = toLocalDate(date).getDay();
 		await save(store, async (change) => {
@@ -190,6 +193,7 @@ export const enterSample = async (store: Store, { days, seed, ...size }: SampleO
 			else workDay(change, yard, date, 1);
 			if (weekday === SATURDAY) await settleWeek(change, yard, date);
 			if (date.endsWith("-01")) startMonth(change, yard, date);
+			if (date.endsWith("-02")) await settlePump(change, cast, date);
 		});
 	}
 	store.setClockOffset(0);

@@ -1,8 +1,8 @@
 import { jobLineRepository } from "@/repositories/job-lines";
 import { supplyProposalRepository } from "@/repositories/supply-proposals";
-import { defineCommand } from "./commands";
+import { defineBilledCommand } from "./bill-questions";
 import { defineQuery } from "./queries";
 
 export const useSupplyProposals = defineQuery(supplyProposalRepository.forPlaces);
 
-export const useSaveLine = defineCommand(jobLineRepository.save);
+export const useSaveLine = defineBilledCommand(jobLineRepository.save);

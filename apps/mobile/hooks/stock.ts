@@ -19,7 +19,6 @@ export const useItemMoves = definePagedQuery(stockLedgerRepository.moves);
 export const useItemSummary = defineQuery(stockLedgerRepository.summary);
 export const useItemLevels = defineQuery(stockLedgerRepository.levels);
 export const useDaysLeft = defineQuery(stockLedgerRepository.daysLeft);
-export const useLogIssues = defineQuery(stockLedgerRepository.ofLog);
 
 /** A move as it was entered, and as the replay placed and costed it. */
 export interface FullMove {
@@ -30,6 +29,15 @@ export interface FullMove {
 export const useMove = defineQuery(async (db: Db, id: string): Promise<FullMove | null> => {
 	const [record, row] = [await recordRepository.get(db, "stockMove", id), await stockLedgerRepository.move(db, id)];
 	return record && row && { record, row };
+});
+
+export const useLogMoves = defineQuery(async (db: Db, logId: string): Promise<FullMove[]> => {
+	const moves: FullMove[] = [];
+	for (const row of await stockLedgerRepository.ofLog(db, logId)) {
+		const record = await recordRepository.get(db, "stockMove", row.moveId);
+		if (record) moves.push({ record, row });
+	}
+	return moves;
 });
 
 export const useEditableMove = defineQuery(async (db: Db, id?: string, refused?: "yes") =>

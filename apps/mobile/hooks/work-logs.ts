@@ -5,6 +5,7 @@ import { attendanceRepository } from "@/repositories/attendance";
 import { logEntryRepository } from "@/repositories/log-entries";
 import { logProposalRepository, type WorkPlace } from "@/repositories/log-proposals";
 import { workLogRepository } from "@/repositories/work-logs";
+import { defineBilledCommand } from "./bill-questions";
 import { defineCommand, defineLookup } from "./commands";
 import { definePagedQuery, defineQuery } from "./queries";
 
@@ -29,6 +30,7 @@ export const usePriceTerms = defineQuery(
 );
 
 export const useMarksLeftBy = defineLookup(attendanceRepository.marksLeftBy);
+export const useFindMovedSupply = defineLookup(logEntryRepository.movedSupply);
 
-export const useWriteLog = defineCommand(logEntryRepository.write);
+export const useWriteLog = defineBilledCommand(logEntryRepository.write);
 export const useRemoveLog = defineCommand(logEntryRepository.remove);

@@ -1,8 +1,9 @@
-import type { FieldsOf } from "@digbook/core";
+import { type Cents, type FieldsOf, isSameName, sumOf } from "@digbook/core";
 import type { Change } from "@/database/change";
+import type { Db, Stored } from "@/database/tables";
 import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
-import { type JobLine, jobLineRepository } from "./job-lines";
+import { type JobLine, jobLineRepository, type Rebilled } from "./job-lines";
 import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
 import { type EditableLog, type LogFields, workLogRepository } from "./work-logs";
@@ -12,6 +13,7 @@ export interface LogEntry {
 	id: string;
 	fields: LogFields;
 	issues: JobLine[];
+	rebilled?: Rebilled[];
 	/** Those of the crew to mark present, if their day has no status. */
 	presentIds?: string[];
 	/** Take back the marks that the log leaves behind by moving to another day or crew. */
@@ -23,6 +25,24 @@ export interface LogEntry {
 	/** What the client paid on the spot. */
 	received?: Pick<FieldsOf<"clientPayment">, "amount" | "method"> | null;
 }
+
+/** What becomes of a deleted log's other records. */
+export interface LogRemoval {
+	stock: "return" | "keep";
+	removesDirect?: boolean;
+	rebilled?: Rebilled[];
+	unmark?: boolean;
+}
+
+/** What a client supplied on a log, as it leaves one client's bill and reaches another's. */
+export type MovedSupply = Record<"from" | "to", { name: string; amount: Cents }>;
+
+const clientAt = async (db: Db, siteId: string): Promise<Stored<"client"> | null> => {
+	const site = await recordRepository.get(db, "site", siteId);
+	return site && recordRepository.get(db, "client", site.clientId);
+};
+
+const deductedOf = (lines: JobLine[]): Cents => sumOf(lines, ({ fromClient, amount }) => (fromClient && amount) || 0);
 
 /** A log with the records that are saved or removed along with it. Its marks, price and payment follow the log. */
 export const logEntryRepository = {
@@ -37,6 +57,7 @@ export const logEntryRepository = {
 		change.leaveOutRefused("attendance");
 		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
 		await jobLineRepository.addFirstFuel(change, issues);
+		await jobLineRepository.moveBills(change, entry.rebilled ?? []);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
 		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		if (entry.agreesPrice)
@@ -46,13 +67,18 @@ export const logEntryRepository = {
 			change.follower().create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
 	},
 
-	async remove(
-		change: Change,
-		id: string,
-		stock: "return" | "keep",
-		unmark: boolean,
-		removesDirect = false,
-	): Promise<void> {
+	/** Null unless the entry takes something that is deducted from one client to another's site. */
+	async movedSupply(db: Db, existing: EditableLog, { fields, issues, newSiteName }: LogEntry): Promise<MovedSupply | null> {
+		const [before, after] = [deductedOf(existing.issues), deductedOf(issues)];
+		if (before === 0 || after === 0) return null;
+		const [from, to] = [await clientAt(db, existing.log.siteId), await clientAt(db, fields.siteId)];
+		const name = to?.name ?? newSiteName ?? "";
+		if (!from || (to ? to.id === from.id : isSameName(name.toLowerCase(), from.name.toLowerCase()))) return null;
+		return { from: { name: from.name, amount: before }, to: { name, amount: after } };
+	},
+
+	async remove(change: Change, id: string, { stock, removesDirect, rebilled = [], unmark }: LogRemoval): Promise<void> {
+		await jobLineRepository.moveBills(change, rebilled);
 		if (unmark) await attendanceRepository.takeBackMarksLeftBy(change, id, null);
 		await workLogRepository.remove(change, id, stock, removesDirect);
 	},

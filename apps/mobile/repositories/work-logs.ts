@@ -226,11 +226,14 @@ export const workLogRepository = {
 		const workLogId = change.put("workLog", existing?.log, { ...work, amount: amountOfLog(work) }, id);
 
 		const dropped = byId(existing?.issues ?? []);
+		// A billed slip stays in the log's own unit, along with any change to its bill.
+		const changeFor = (move?: Stored<"stockMove">): Change => (move?.vendorBillId ? change : change.follower());
 		for (const line of lines) {
-			jobLineRepository.write(change.follower(), dropped.get(line.id) ?? null, line, { workLogId });
+			const move = dropped.get(line.id);
+			jobLineRepository.write(changeFor(move), move ?? null, line, { workLogId });
 			dropped.delete(line.id);
 		}
-		dropped.forEach((issue) => change.follower().remove("stockMove", issue));
+		dropped.forEach((move) => changeFor(move).remove("stockMove", move));
 		return workLogId;
 	},
 

@@ -26,6 +26,7 @@ import { CountQuestion } from "./CountQuestion";
 import { costOfLine, lineSchema, type LineText, newLine, storedLine, storeLinesOf } from "./line-text";
 import { LineFields, LineItemField } from "./LineFields";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
+import { useAskAboutBills } from "./useAskAboutBills";
 import { useLineProposal } from "./useLineProposal";
 
 const schema = z.object({
@@ -43,6 +44,7 @@ const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 	const [id] = useState(() => existing?.record.id ?? store.newId());
 	const saveLine = useSaveLine();
 	const answers = useCountAnswers();
+	const askAboutBills = useAskAboutBills();
 	const revealDay = useRevealDay("figures");
 	const stored = existing && { ...existing.record, ...existing.placed };
 	const form = useEntryForm({
@@ -59,7 +61,8 @@ const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 		async onSave({ line: read, workLogId, date, machineId, siteId, note }) {
 			const [line = read] = await settleLines(answers, date, [read]);
 			const destination = workLogId ? { workLogId } : { date, machineId, siteId };
-			await saveLine(existing?.record ?? null, { ...line, note }, destination);
+			const rebilled = await askAboutBills(existing ? [existing.record] : [], [line]);
+			await saveLine(existing?.record ?? null, { ...line, note }, destination, rebilled);
 			revealDay(date);
 			notify("Issue saved");
 		},

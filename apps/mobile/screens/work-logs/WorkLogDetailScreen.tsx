@@ -19,37 +19,26 @@ import { Note } from "@/components/Note";
 import { Page } from "@/components/Page";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
-import { type Answer, ask, attempt, notify } from "@/hooks/feedback";
+import { attempt, notify } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
-import { useLogIssues } from "@/hooks/stock";
+import { useLogMoves } from "@/hooks/stock";
 import { useRemoveLog, useWorkLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
+import { describeSource } from "../stock/stock-words";
 import { RefusedOnLog } from "../sync/RefusedNotes";
-import { useAskAboutWage } from "./useAskAboutWage";
-
-const askAboutDeleting = (hasIssues: boolean): Promise<"return" | "keep" | null> => {
-	const answers: Answer<"return" | "keep">[] = hasIssues
-		? [
-				{ label: "Delete, keep it charged", value: "keep", destructive: true },
-				{ label: "Delete, return the stock", value: "return", destructive: true },
-			]
-		: [{ label: "Delete", value: "return", destructive: true }];
-	const stock = hasIssues ? " Does its stock go back to the store, or stay charged to the machine and site?" : "";
-	return ask({ title: "Delete this work log?", message: `Its hours and amount leave every figure.${stock}`, answers });
-};
+import { useAskAboutDeleting } from "./useAskAboutDeleting";
 
 export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogDetail">): ReactElement => {
 	const { id } = route.params;
 	const { currency, money, headline } = useMoney();
-	const issues = useLogIssues(id).data;
+	const moves = useLogMoves(id).data;
 	const removeLog = useRemoveLog();
-	const askAboutWage = useAskAboutWage();
+	const askAboutDeleting = useAskAboutDeleting();
 
 	const remove = (): Promise<void> =>
 		attempt("Not deleted", async () => {
-			const stock = await askAboutDeleting(Boolean(issues?.length));
-			if (!stock) return;
-			await removeLog(id, stock, await askAboutWage(id, null));
+			const records = (moves ?? []).map(({ record }) => record);
+			await removeLog(id, await askAboutDeleting(id, records));
 			notify("Work log deleted");
 			navigation.goBack();
 		});
@@ -82,7 +71,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 					</Card>
 					<RefusedOnLog logId={id} />
 					{log.deleted ? (
-						<Note>This log was deleted. Stock that was left on it stays charged to the machine and site.</Note>
+						<Note>This log was deleted. Fuel and parts that were left on it stay charged to the machine and site.</Note>
 					) : (
 						<>
 							<ActionRow>
@@ -92,7 +81,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 									label="Edit"
 									onPress={() => navigation.navigate("WorkLogForm", { id })}
 								/>
-								<Button grow destructive icon="delete-outline" label="Delete" disabled={!issues} onPress={remove} />
+								<Button grow destructive icon="delete-outline" label="Delete" disabled={!moves} onPress={remove} />
 								<HistoryButton kind="workLog" id={id} />
 							</ActionRow>
 							<Card title="What this job earned">
@@ -104,7 +93,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 											note: describeWorking(log, currency),
 											tone: "income",
 										},
-										{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts issued" },
+										{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts" },
 										{
 											caption: "Crew wage",
 											value: money(log.crewWage),
@@ -116,14 +105,14 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 							</Card>
 						</>
 					)}
-					{Boolean(issues?.length) && (
-						<Card title="Stock issued">
+					{Boolean(moves?.length) && (
+						<Card title="Fuel and parts used">
 							<Lines
-								lines={(issues ?? []).map((issue) => ({
-									caption: issue.itemName,
-									note: formatQuantity(issue.costedQty, issue.unit),
-									value: money(issue.cost),
-									onPress: () => navigation.push("MoveDetail", { id: issue.moveId }),
+								lines={(moves ?? []).map(({ record, row }) => ({
+									caption: record.qty > 0 ? `${row.itemName} · ${formatQuantity(record.qty, row.unit)}` : row.itemName,
+									note: describeSource(record, row) + (record.slipNo && ` · slip ${record.slipNo}`),
+									value: money(row.cost),
+									onPress: () => navigation.push("MoveDetail", { id: record.id }),
 								}))}
 							/>
 						</Card>

@@ -19,6 +19,7 @@ import { useMoney } from "@/hooks/money";
 import { useEditableLog, useWriteLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
 import type { EditableLog } from "@/repositories/work-logs";
+import { useAskAboutBills } from "../stock/useAskAboutBills";
 import { DayChecks, TickWhenMoved } from "./DayChecks";
 import { readHours } from "./hours-text";
 import { type LogForm, logSchema, type LogText, logText } from "./log-form";
@@ -26,6 +27,7 @@ import { LogExtras } from "./LogExtras";
 import { LogIssues } from "./LogIssues";
 import { LogPlace } from "./LogPlace";
 import { LogWork } from "./LogWork";
+import { useAskAboutClientFuel } from "./useAskAboutClientFuel";
 import { useAskAboutWage } from "./useAskAboutWage";
 import { type LogTurn, useBill } from "./useBill";
 import { useProposals } from "./useProposals";
@@ -60,6 +62,8 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 	const [opened] = useState(() => logText(existing, today, machineId));
 	const writeLog = useWriteLog();
 	const askAboutWage = useAskAboutWage();
+	const askAboutClientFuel = useAskAboutClientFuel();
+	const askAboutBills = useAskAboutBills();
 	const answers = useCountAnswers();
 	const revealDay = useRevealDay("logs");
 	const form: LogForm = useEntryForm({
@@ -68,8 +72,10 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 		fieldOf,
 		async onSave(entry) {
 			const issues = await settleLines(answers, entry.fields.date, entry.issues);
+			if (existing) await askAboutClientFuel(existing, { ...entry, id });
+			const rebilled = await askAboutBills(existing?.issues ?? [], issues);
 			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
-			await writeLog(existing, { ...entry, id, issues, unmarkOld });
+			await writeLog(existing, { ...entry, id, issues, rebilled, unmarkOld });
 			revealDay(entry.fields.date);
 			revealLog(entry.fields);
 			notify("Work log saved");

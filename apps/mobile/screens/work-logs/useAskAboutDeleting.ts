@@ -1,0 +1,48 @@
+import { sumOf } from "@digbook/core";
+import type { Stored } from "@/database/tables";
+import { ask, Cancelled, type Question } from "@/hooks/feedback";
+import { useMoney } from "@/hooks/money";
+import type { LogRemoval } from "@/repositories/log-entries";
+import { useAskAboutBills } from "../stock/useAskAboutBills";
+import { useAskAboutWage } from "./useAskAboutWage";
+
+const answerTo = async <Value>(question: Question<Value>): Promise<Value> => {
+	const answer = await ask(question);
+	if (answer === null) throw new Cancelled();
+	return answer;
+};
+
+const stockQuestion = (hasIssues: boolean): Question<LogRemoval["stock"]> => ({
+	title: "Delete this work log?",
+	message: `Its hours and amount leave every figure.${hasIssues ? " Does its stock go back to the store, or stay charged to the machine and site?" : ""}`,
+	answers: hasIssues
+		? [
+				{ label: "Delete, keep it charged", value: "keep", destructive: true },
+				{ label: "Delete, return the stock", value: "return", destructive: true },
+			]
+		: [{ label: "Delete", value: "return", destructive: true }],
+});
+
+const directQuestion = (cost: string): Question<boolean> => ({
+	title: "Remove its fuel and parts too?",
+	message: `What was bought for this log, or came from the client, cost ${cost}. If you keep it, it stays charged to the machine and site, and on any vendor's or client's account.`,
+	answers: [
+		{ label: "Remove them", value: true, destructive: true },
+		{ label: "Keep them", value: false },
+	],
+});
+
+/** Returns the function that asks all that deleting a log leaves open. */
+export const useAskAboutDeleting = (): ((logId: string, moves: Stored<"stockMove">[]) => Promise<LogRemoval>) => {
+	const { headline } = useMoney();
+	const askAboutBills = useAskAboutBills();
+	const askAboutWage = useAskAboutWage();
+	return async (logId, moves) => {
+		const direct = moves.filter(({ type }) => type === "direct");
+		const stock = await answerTo(stockQuestion(direct.length < moves.length));
+		const cost = headline(sumOf(direct, ({ amount }) => amount ?? 0));
+		const removesDirect = direct.length > 0 && (await answerTo(directQuestion(cost)));
+		const rebilled = removesDirect ? await askAboutBills(direct, []) : [];
+		return { stock, removesDirect, rebilled, unmark: await askAboutWage(logId, null) };
+	};
+};
