@@ -49,7 +49,8 @@ test("a sample has diesel from every source, and its pump's months are billed an
 	expect(distinct(moves.filter(({ machineId }) => first.includes(machineId)).map(({ type }) => type))).toEqual(["out"]);
 	expect(moves.some(({ fromClient, amount }) => fromClient && amount > 0)).toBe(true);
 
-	const slipsOf = (month) => totalOf(moves.filter(({ vendorId, date }) => vendorId === pumpId && date.startsWith(month)));
+	const slipsOf = (month) =>
+		totalOf(moves.filter(({ vendorId, date }) => vendorId === pumpId && date.startsWith(month)));
 	const bills = await vendorBillRepository.list(db, { period: ALL_TIME, vendorId: pumpId }, EVERY_ROW);
 	expect(bills).toMatchObject([{ date: "2026-02-28", amount: slipsOf("2026-02"), remainder: 0 }]);
 	expect(await accountRepository.balance(db, "vendor", pumpId)).toBe(slipsOf("2026-03"));

@@ -185,7 +185,16 @@ export const enterSample = async (store: Store, { days, seed, ...size }: SampleO
 	store.setClockOffset(-DAY_MS);
 	const cast = await save(store, (change) => enterCast(change, size, first, random));
 	const agreements = await save(store, (change) => agreePrices(change, cast));
-	const yard: Yard = { cast, agreements, random, newId: store.newId, diesel: 0, bills: 100, slips: 400, pumpSlips: 7000 };
+	const yard: Yard = {
+		cast,
+		agreements,
+		random,
+		newId: store.newId,
+		diesel: 0,
+		bills: 100,
+		slips: 400,
+		pumpSlips: 7000,
+	};
 	for (let date = first; date < today; date = shiftDay(date, 1)) {
 		const weekday = toLocalDate(date).getDay();
 		await save(store, async (change) => {

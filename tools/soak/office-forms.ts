@@ -167,7 +167,8 @@ export const OFFICE_FORMS = {
 	},
 	async deleteLog(desk) {
 		const [id, stock] = [await desk.idOf("workLog"), desk.random.pick(["return", "keep"] as const)];
-		return (change) => logEntryRepository.remove(change, id, stock, true);
+		const removesDirect = desk.random.chance(0.5);
+		return (change) => logEntryRepository.remove(change, id, { stock, removesDirect, unmark: true });
 	},
 
 	async buy(desk) {

@@ -37,7 +37,7 @@ export interface Change {
 	 * `put` for a form that fills a slot, such as a seat, and found `seen` in it. If somebody has filled an empty one
 	 * since, the two meet as a conflict, as they would have offline.
 	 */
-	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: EnteredFields<K>): void;
+	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: EnteredFields<K>, id?: string): void;
 	remove<K extends Kind>(kind: K, existing: Stored<K>): void;
 	/** The same save, for a unit that stands or falls by itself: one machine of Close the day. */
 	separate(): Change;
@@ -105,9 +105,9 @@ const changeFor = (store: Store, db: Db, requested: Requested, unit: Unit): Chan
 		},
 		put: (kind, existing, fields, id) =>
 			existing ? change.update(kind, existing, fields) : change.create(kind, fields, id),
-		fill(kind, seen, fields): void {
+		fill(kind, seen, fields, id): void {
 			if (seen) change.update(kind, seen, fields);
-			else draft(kind, newRecord(kind, fields), { ...NEW_RECORD, mustBeNew: false });
+			else draft(kind, newRecord(kind, fields, id), { ...NEW_RECORD, mustBeNew: false });
 		},
 		remove: (kind, existing) => void revise(kind, existing, { deleted: true, replacedBy: null }),
 		separate: () => changeFor(store, db, requested, {}),

@@ -35,7 +35,7 @@ export const jobLineRepository = {
 	async addFirstFuel(change: Change, lines: JobLine[]): Promise<void> {
 		const { id, ...item } = FIRST_FUEL;
 		if (lines.some(({ itemId }) => itemId === id) && !(await recordRepository.get(change.db, "item", id)))
-			change.separate().create("item", { ...item, reorderLevel: 0, deactivatedAt: null }, id);
+			change.separate().fill("item", undefined, { ...item, reorderLevel: 0, deactivatedAt: null }, id);
 	},
 
 	/** A line that changes its source keeps nothing of the old one. */
@@ -75,7 +75,13 @@ export const jobLineRepository = {
 	},
 
 	/** A line by itself, from the issue form. */
-	async save(change: Change, existing: Move | null, line: JobLine, destination: Destination, rebilled: Rebilled[] = []): Promise<void> {
+	async save(
+		change: Change,
+		existing: Move | null,
+		line: JobLine,
+		destination: Destination,
+		rebilled: Rebilled[] = [],
+	): Promise<void> {
 		await jobLineRepository.addFirstFuel(change, [line]);
 		await jobLineRepository.moveBills(change, rebilled);
 		jobLineRepository.write(change, existing, line, destination);

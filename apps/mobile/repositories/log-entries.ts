@@ -68,7 +68,11 @@ export const logEntryRepository = {
 	},
 
 	/** Null unless the entry takes something that is deducted from one client to another's site. */
-	async movedSupply(db: Db, existing: EditableLog, { fields, issues, newSiteName }: LogEntry): Promise<MovedSupply | null> {
+	async movedSupply(
+		db: Db,
+		existing: EditableLog,
+		{ fields, issues, newSiteName }: LogEntry,
+	): Promise<MovedSupply | null> {
 		const [before, after] = [deductedOf(existing.issues), deductedOf(issues)];
 		if (before === 0 || after === 0) return null;
 		const [from, to] = [await clientAt(db, existing.log.siteId), await clientAt(db, fields.siteId)];

@@ -62,8 +62,8 @@ const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => 
 			<ChoiceField form={form} name="category" label="Category" choices={EXPENSE_CATEGORIES} />
 			{isFuel && (
 				<Note>
-					Only for fuel that never entered your stock. Fuel for your own tank is a stock purchase: entering both counts
-					it twice.
+					Only for fuel that you paid for and entered nowhere else. Fuel for your own tank is a stock purchase, and a
+					pump slip goes on its work log: entering both counts it twice.
 				</Note>
 			)}
 			<DateField form={form} name="date" label="Date" />

@@ -1,5 +1,6 @@
 import type { ItemKind, MoveType } from "@digbook/core";
 import type { Mark } from "@/components/Row";
+import type { FullMove } from "@/hooks/stock";
 import type { Source } from "@/repositories/supply-proposals";
 import type { IconName } from "@/theme";
 
@@ -21,6 +22,14 @@ export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" |
 };
 
 export const SOURCES: Record<Source, string> = { store: "Store", bought: "Bought", client: "Client" };
+
+/** Where an issue or a direct move came from. */
+export const describeSource = ({ record, row }: FullMove): string => {
+	if (record.type !== "direct") return "From the store";
+	if (record.fromClient) return record.amount ? "From the client, off their bill" : "From the client, free";
+	if (!record.vendorId && !row.vendorBillId) return "Bought, paid on the spot";
+	return `Bought from ${row.vendorName}, ${row.vendorBillId ? "on a bill" : "on account"}`;
+};
 
 export const LOW_STOCK: Mark = { label: "Low stock", icon: "alert-outline", tone: "attention" };
 

@@ -110,7 +110,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 							<Lines
 								lines={(moves ?? []).map(({ record, row }) => ({
 									caption: record.qty > 0 ? `${row.itemName} · ${formatQuantity(record.qty, row.unit)}` : row.itemName,
-									note: describeSource(record, row) + (record.slipNo && ` · slip ${record.slipNo}`),
+									note: describeSource({ record, row }) + (record.slipNo && ` · slip ${record.slipNo}`),
 									value: money(row.cost),
 									onPress: () => navigation.push("MoveDetail", { id: record.id }),
 								}))}

@@ -80,7 +80,8 @@ describe("putting a deletion back", () => {
 		await save(device.store, (change) => deletionRepository.putBack(change, [deletion, ...others]));
 		await device.sync();
 	};
-	const deleteLog = () => save(device.store, (change) => logEntryRepository.remove(change, "log1", "return", true));
+	const deleteLog = () =>
+		save(device.store, (change) => logEntryRepository.remove(change, "log1", { stock: "return", unmark: true }));
 
 	beforeEach(async () => {
 		await owner.put(
