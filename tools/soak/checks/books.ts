@@ -8,6 +8,7 @@ import {
 	type RecordOf,
 	REFERENCES,
 	referredId,
+	sumOf,
 } from "@digbook/core";
 import { DERIVED_TABLES } from "@/database/derived/schema";
 import type { Db } from "@/database/tables";
@@ -51,6 +52,17 @@ export const checkServerStock = (rows: ServerVersion[]): void => {
 	ensure(!hasUnpricedSurplus(reference), "The server has a surplus with no purchase before it");
 };
 
+/** Resent records skip the rules between records, and the reference has figures only for books that keep these. */
+const fitsReference = (books: ReferenceBooks): boolean => {
+	const linesOn = (billId: string): number =>
+		sumOf(
+			books.moves.filter(({ vendorBillId }) => vendorBillId === billId),
+			({ amount }) => amount ?? 0,
+		);
+	const billsCoverLines = books.sums.every(({ kind, id, amount }) => kind !== "vendorBill" || linesOn(id) <= amount);
+	return !!stockLedgerOf(books) && !hasUnpricedSurplus(books) && billsCoverLines;
+};
+
 /** A deleted log or bill may be referred to, and a deleted worker keeps their pay rates. */
 const checkReferences = (rows: ServerVersion[]): void => {
 	const records = new Map(rows.map((row) => [keyOf(row), row.record]));
@@ -90,8 +102,7 @@ export const checkOfficeBooks = async ({ server, devices, rewinds }: World, fres
 	const rows = server.rows();
 	checkReferences(rows);
 	if (rewinds.length === 0) checkServerStock(rows);
-	// The reference gives no figures for stock below zero, which a rewind can leave.
-	if (stockLedgerOf(referenceOf(rows))) await checkFigures(fresh.store.db, referenceOf(rows));
+	if (rewinds.length === 0 || fitsReference(referenceOf(rows))) await checkFigures(fresh.store.db, referenceOf(rows));
 	ensureSame("A fresh device's rows", await heldRows(fresh), rowsByKey(rows));
 	const results = await resultsOf(fresh.store.db);
 	for (const device of devices.values()) {
