@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { type FieldsOf, timeOrderedId } from "@digbook/core";
+import { type EnteredFields, timeOrderedId, upgradeRecord } from "@digbook/core";
 import Sqlite from "better-sqlite3";
 import { openDatabase, type SqliteFile, type SqlRow } from "@/database/connection";
 import { createStore, type Store } from "@/database/store";
@@ -28,11 +28,17 @@ export interface NodeStoreOptions {
 
 /** Empty books for a business that no server knows. */
 export const openNodeStore = async (
-	profile: FieldsOf<"business">,
+	profile: EnteredFields<"business">,
 	{ file = openNodeFile(), now = Date.now }: NodeStoreOptions = {},
 ): Promise<Store> => {
 	const db = await openDatabase(file);
-	const business = { ...profile, id: randomUUID(), createdAt: now(), updatedAt: now(), deleted: false };
+	const business = upgradeRecord("business", {
+		...profile,
+		id: randomUUID(),
+		createdAt: now(),
+		updatedAt: now(),
+		deleted: false,
+	});
 	await businessRepository.start(db, { business, version: randomUUID(), role: "admin", workerId: null });
 	return createStore({ db, userId: randomUUID(), newId, now });
 };

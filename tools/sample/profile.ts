@@ -1,7 +1,7 @@
-import type { FieldsOf } from "@digbook/core";
+import type { EnteredFields } from "@digbook/core";
 
 /** The business profile that the demo, the soak and the tests share. */
-export const profileNamed = (name: string): FieldsOf<"business"> => ({
+export const profileNamed = (name: string): EnteredFields<"business"> => ({
 	name,
 	currency: "INR",
 	timeZone: "Asia/Kolkata",

@@ -9,7 +9,8 @@ const exactly = (wanted: unknown): Case => [String(wanted), (value) => value ===
 const casesOf = (schema: unknown): Case[] => {
 	if (schema instanceof z.ZodDefault) return casesOf(schema.unwrap());
 	if (schema instanceof z.ZodNullable) return [exactly(null), ...casesOf(schema.unwrap())];
-	if (schema instanceof z.ZodEnum) return schema.options.map(exactly);
+	// One weekday is as good as another.
+	if (schema instanceof z.ZodEnum && !schema.options.includes("sun")) return schema.options.map(exactly);
 	const filled: Case = ["filled", Boolean];
 	return schema === field.balance ? [filled, ["negative", (value) => Number(value) < 0]] : [filled];
 };

@@ -57,7 +57,12 @@ const payment = (desk: Desk): Omit<EnteredFields<"wagePayment">, "workerId"> => 
 
 export const NAMED_SAMPLES: { [K in NamedKind]: (desk: Desk) => Promise<NamedFields<K>> } = {
 	machine: async (desk) => ({ name: desk.text(), type: "Excavator", regNo: desk.text(), hourlyRate: desk.amount() }),
-	worker: async (desk) => ({ ...(await party(desk)), role: desk.random.pick(keysOf(WORKER_ROLES)) }),
+	worker: async (desk) => ({
+		...(await party(desk)),
+		role: desk.random.pick(keysOf(WORKER_ROLES)),
+		joinedOn: desk.random.pick([null, desk.day()]),
+		lastDay: desk.random.pick([null, desk.day()]),
+	}),
 	client: party,
 	vendor: party,
 	site: async (desk) => ({

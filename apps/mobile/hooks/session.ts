@@ -1,4 +1,4 @@
-import type { Account, FieldsOf, MemberRole, Membership } from "@digbook/core";
+import type { Account, EnteredFields, MemberRole, Membership } from "@digbook/core";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { useState } from "react";
 import { create } from "zustand";
@@ -70,7 +70,7 @@ export const startSession = async (url: string, getToken: (server: Server) => Pr
 	clearNotice();
 };
 
-export const createBusiness = async ({ server }: Session, profile: FieldsOf<"business">): Promise<void> =>
+export const createBusiness = async ({ server }: Session, profile: EnteredFields<"business">): Promise<void> =>
 	adoptAccount(server, await accountApi.createBusiness(server, profile));
 
 export const noteRole = async (role: MemberRole): Promise<void> => {

@@ -1,4 +1,4 @@
-import { type Membership, scopeOf } from "@digbook/core";
+import { type Membership, scopeOf, upgradeRecord } from "@digbook/core";
 import { localBooks } from "@/database/local-books";
 import type { Db, Stored } from "@/database/tables";
 
@@ -10,7 +10,9 @@ export const businessRepository = {
 		db.transaction().execute(async (transaction) => {
 			if (await transaction.selectFrom("business").select("id").executeTakeFirst()) return;
 			const { business, version } = membership;
-			await localBooks(transaction, { version, syncState: "synced" }).put([{ kind: "business", record: business }]);
+			await localBooks(transaction, { version, syncState: "synced" }).put([
+				{ kind: "business", record: upgradeRecord("business", business) },
+			]);
 			await transaction
 				.updateTable("progress")
 				.set({ scope: scopeOf(business.id, membership) })

@@ -4,7 +4,7 @@ import {
 	BUSINESS_ID_PREFIX,
 	codeSentReply,
 	type Credentials,
-	type FieldsOf,
+	type EnteredFields,
 	type PasswordChange,
 	proofReply,
 	tokenReply,
@@ -40,6 +40,6 @@ export const accountApi = {
 		return proofReply.safeParse(reply).data?.idDigest ?? null;
 	},
 
-	createBusiness: async (server: Server, profile: FieldsOf<"business">): Promise<Account> =>
+	createBusiness: async (server: Server, profile: EnteredFields<"business">): Promise<Account> =>
 		accountReply.parse(await request(server, "POST", "/business", profile)),
 };

@@ -27,6 +27,7 @@ export * from "./rules/apply-change";
 export * from "./rules/bills";
 export * from "./rules/books";
 export * from "./rules/fuel-use";
+export * from "./rules/employment";
 export * from "./rules/prices";
 export * from "./rules/profit";
 export * from "./rules/record-rules";

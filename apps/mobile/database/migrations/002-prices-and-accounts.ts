@@ -42,6 +42,9 @@ export const pricesAndAccounts: string[] = [
 	index("agreedPrice", "machineId"),
 
 	addField("worker", "openingBalance", "integer not null"),
+	addField("worker", "joinedOn", "text"),
+	addField("worker", "lastDay", "text"),
+	addField("business", "weeklyOff", "text"),
 	addField("wagePayment", "refund", FLAG),
 	addField("clientPayment", "refund", FLAG),
 	addField("vendorPayment", "refund", FLAG),

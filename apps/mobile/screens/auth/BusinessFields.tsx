@@ -1,4 +1,4 @@
-import { field, type FieldsOf, formatPosition } from "@digbook/core";
+import { field, type EnteredFields, formatPosition } from "@digbook/core";
 import type { ReactElement } from "react";
 import { z } from "zod";
 import { type EntryForm, MoreFields, NumberField, PositionField, TextField, toText, typed } from "@/components/form";
@@ -13,7 +13,7 @@ export const businessSchema = z
 		hoursPerDay: typed.number("hours", field.hours),
 		timeZone: z.string().trim().pipe(field.timeZone),
 	})
-	.transform(({ position, ...fields }): FieldsOf<"business"> => ({
+	.transform(({ position, ...fields }): EnteredFields<"business"> => ({
 		...fields,
 		baseLat: position.lat,
 		baseLng: position.lng,
@@ -21,7 +21,7 @@ export const businessSchema = z
 
 type BusinessText = z.input<typeof businessSchema>;
 
-export const businessText = (business?: FieldsOf<"business">): BusinessText => ({
+export const businessText = (business?: EnteredFields<"business">): BusinessText => ({
 	name: business?.name ?? "",
 	currency: business?.currency ?? deviceCurrency(),
 	position: business ? formatPosition({ lat: business.baseLat, lng: business.baseLng }) : "",
@@ -31,7 +31,7 @@ export const businessText = (business?: FieldsOf<"business">): BusinessText => (
 });
 
 interface BusinessFieldsProps {
-	form: EntryForm<BusinessText, FieldsOf<"business">>;
+	form: EntryForm<BusinessText, EnteredFields<"business">>;
 	showAll?: boolean;
 }
 

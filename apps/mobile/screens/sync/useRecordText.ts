@@ -21,6 +21,7 @@ import {
 	PAY_TYPES,
 	PRICE_UNITS,
 	SEATS,
+	WEEKDAYS,
 	WORKER_ROLES,
 } from "@digbook/core";
 import { z } from "zod";
@@ -146,6 +147,9 @@ export const useRecordText = (kind: Kind, stored: Values): FieldText[] => {
 		reorderLevel: ["Reorder level", quantity],
 		billNo: ["Bill number"],
 		dueDate: ["Due date", day],
+		joinedOn: ["Joined", day],
+		lastDay: ["Last day", day],
+		weeklyOff: ["Weekly off", wordFor(WEEKDAYS)],
 		method: ["Method"],
 		reference: ["Reference"],
 		lat: ["Latitude"],

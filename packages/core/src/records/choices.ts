@@ -40,6 +40,16 @@ export const MOVE_TYPES = {
 	count: "Count",
 } as const;
 export const COUNT_MOMENTS = { start: "Start of day", end: "End of day" } as const;
+/** In the order of `Date.getDay`. */
+export const WEEKDAYS = {
+	sun: "Sunday",
+	mon: "Monday",
+	tue: "Tuesday",
+	wed: "Wednesday",
+	thu: "Thursday",
+	fri: "Friday",
+	sat: "Saturday",
+} as const;
 export const SEATS = { operator: "Operator", helper: "Helper" } as const;
 export const MEMBER_ROLES = { admin: "Owner", manager: "Manager", field: "Field" } as const;
 
@@ -53,6 +63,7 @@ export type ExpenseCategory = keyof typeof EXPENSE_CATEGORIES;
 export type ItemKind = keyof typeof ITEM_KINDS;
 export type MoveType = keyof typeof MOVE_TYPES;
 export type CountMoment = keyof typeof COUNT_MOMENTS;
+export type Weekday = keyof typeof WEEKDAYS;
 export type Seat = keyof typeof SEATS;
 export type MemberRole = keyof typeof MEMBER_ROLES;
 

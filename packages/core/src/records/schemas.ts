@@ -1,6 +1,14 @@
 import { z } from "zod";
 import { adjustment } from "./adjustment";
-import { ATTENDANCE_STATUSES, EXPENSE_CATEGORIES, ITEM_KINDS, PAY_TYPES, SEATS, WORKER_ROLES } from "./choices";
+import {
+	ATTENDANCE_STATUSES,
+	EXPENSE_CATEGORIES,
+	ITEM_KINDS,
+	PAY_TYPES,
+	SEATS,
+	WEEKDAYS,
+	WORKER_ROLES,
+} from "./choices";
 import { field } from "./fields";
 import { chargedTo, dated, derivedId, oneOf, stamped } from "./shapes";
 import { stockMove } from "./stock-move";
@@ -18,6 +26,7 @@ export const businessProfile = z.object({
 	baseLat: field.lat,
 	baseLng: field.lng,
 	baseRadiusM: field.radiusM,
+	weeklyOff: oneOf(WEEKDAYS).nullable().default(null),
 });
 
 const site = named
@@ -31,7 +40,14 @@ const site = named
 export const recordSchemas = {
 	business: stamped.extend(businessProfile.shape),
 	machine: named.extend({ type: field.label, regNo: field.label, hourlyRate: field.amount }),
-	worker: named.extend({ role: oneOf(WORKER_ROLES), phone: field.label, openingBalance: field.balance.default(0) }),
+	worker: named.extend({
+		role: oneOf(WORKER_ROLES),
+		phone: field.label,
+		openingBalance: field.balance.default(0),
+		joinedOn: field.day.nullable().default(null),
+		/** Set while they are inactive. */
+		lastDay: field.day.nullable().default(null),
+	}),
 	payRate: stamped.extend({
 		workerId: field.id,
 		from: field.day,
