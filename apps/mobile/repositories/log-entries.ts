@@ -3,6 +3,7 @@ import type { Change } from "@/database/change";
 import type { Db, Stored } from "@/database/tables";
 import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
+import { type Follower, followerRepository } from "./followers";
 import { type JobLine, jobLineRepository, type Rebilled } from "./job-lines";
 import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
@@ -14,6 +15,8 @@ export interface LogEntry {
 	fields: LogFields;
 	issues: JobLine[];
 	rebilled?: Rebilled[];
+	/** The later logs that the save moves. Those that follow this log are written with it. */
+	followers?: Follower[];
 	/** Those of the crew to mark present, if their day has no status. */
 	presentIds?: string[];
 	/** Take back the marks that the log leaves behind by moving to another day or crew. */
@@ -59,6 +62,7 @@ export const logEntryRepository = {
 		await jobLineRepository.addFirstFuel(change, issues);
 		await jobLineRepository.moveBills(change, entry.rebilled ?? []);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
+		followerRepository.write(change, id, entry.followers ?? []);
 		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		if (entry.agreesPrice)
 			await agreedPriceRepository.agree(change.follower(), { machineId, siteId, per, rate, minimumSeconds });

@@ -61,7 +61,9 @@ const meterOn = (machineId: RawBuilder<unknown>, date: Day, counts: RawBuilder<S
 		from (select * from ${logs} where reading is not null order by date desc, createdAt desc limit 1) as latest)`;
 };
 
-const readMeter = (json: string | null): { reading: Hundredths; readOn: Day; isKnown: boolean } | null => {
+type LastReading = { reading: Hundredths; readOn: Day; isKnown: boolean };
+
+const readMeter = (json: string | null): LastReading | null => {
 	if (json === null) return null;
 	const { seconds, readOn, untimedLogs }: { seconds: Seconds; readOn: Day; untimedLogs: number } = JSON.parse(json);
 	return { reading: toHundredths(seconds), readOn, isKnown: untimedLogs === 0 };
@@ -77,11 +79,11 @@ const wasOneOff = (date: Day): RawBuilder<SqlBool> => sql`coalesce((
 
 export const logProposalRepository = {
 	/** The least that the meter stood at, going by the logs that `counts` lets through. */
-	async lastReading(db: Db, machineId: string, date: Day, counts: RawBuilder<SqlBool>): Promise<Hundredths | null> {
+	async lastReading(db: Db, machineId: string, date: Day, counts: RawBuilder<SqlBool>): Promise<LastReading | null> {
 		const { meter } = await db
 			.selectNoFrom(meterOn(sql`${machineId}`, date, counts).as("meter"))
 			.executeTakeFirstOrThrow();
-		return readMeter(meter)?.reading ?? null;
+		return readMeter(meter);
 	},
 
 	/** In the order of the places. A price that was agreed after a lump sum was entered ends that job. */

@@ -6,6 +6,7 @@ import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
 import { dayCloseRepository } from "./day-close";
 import { expenseRepository } from "./expenses";
+import { followerRepository } from "./followers";
 import { fuelRepository } from "./fuel";
 import { itemRepository } from "./items";
 import { logProposalRepository } from "./log-proposals";
@@ -57,6 +58,7 @@ test.each(
 			supplyProposalRepository.forPlaces(db, [{ machineId: "machine1", siteId: "site1", itemId: "" }], TODAY),
 		"a log's warnings": () =>
 			workLogRepository.surroundings(db, { ...logFields(), id: "", startMeter: 1, endMeter: 2 }),
+		"a log's followers": () => followerRepository.find(db, [{ ...logFields(), id: "", minutes: null }]),
 		"a log's neighbours at its site": () => workLogRepository.alongside(db, { ...logFields(), id: "" }),
 		"the site picker": () => siteRepository.choices(db),
 		"a log's issues": () => stockLedgerRepository.ofLog(db, logId),

@@ -10,8 +10,10 @@ import {
 	inOrderOfEntry,
 	LIMITS,
 	type LogSurroundings,
+	OVERLAP_DAYS,
 	type Period,
 	type Seconds,
+	shiftDay,
 	timeWorked,
 	upgradeRecord,
 } from "@digbook/core";
@@ -117,10 +119,10 @@ const otherLogsOf = (
 		.where("deleted", "=", false);
 
 /** Leaves out the log and those that follow it on its day: entered after it, or running on from its end meter. */
-const comesBefore = ({ id, date, startMeter, endMeter }: LogDraft): RawBuilder<SqlBool> => {
+const comesBefore = ({ id, date, startMeter, endMeter }: LogDraft, movingIds: string[]): RawBuilder<SqlBool> => {
 	const enteredLater = sql`createdAt > (select own.createdAt from ${sql.table("workLog")} as own where own.id = ${id})`;
 	const runsOn = sql`startMeter >= ${endMeter} and startMeter < ${startMeter} + ${LIMITS.dayHours}`;
-	return sql`id != ${id} and (date = ${date} and (${enteredLater} or ${runsOn})) is not 1`;
+	return sql`id != ${id} and (date = ${date} and (${enteredLater} or ${runsOn} or ${isAmong("id", movingIds)})) is not 1`;
 };
 
 const secondsOn = async (db: Db, { id, date }: LogDraft, condition: RawBuilder<SqlBool>): Promise<Seconds> => {
@@ -193,7 +195,8 @@ export const workLogRepository = {
 	): Promise<Stored<"workLog">[]> =>
 		otherLogsOf(db, machineId, id).where("date", "=", date).where("siteId", "=", siteId).execute(),
 
-	async surroundings(db: Db, draft: LogDraft): Promise<LogSurroundings> {
+	/** `movingIds` are the logs whose start will follow this one, and so will not overlap it. */
+	async surroundings(db: Db, draft: LogDraft, movingIds: string[] = []): Promise<LogSurroundings> {
 		const { id, date, machineId, workerId, helperId, startMeter, endMeter } = draft;
 		const dayOf = async (crewId: string): Promise<CrewDay> => ({
 			seconds: await secondsOn(db, draft, sql`${crewId} in (workerId, helperId)`),
@@ -204,14 +207,16 @@ export const workLogRepository = {
 			endMeter !== null &&
 			(await otherLogsOf(db, machineId, id)
 				.where("endMeter", ">", startMeter)
-				// No log is longer than a day, which bounds the search.
-				.where("endMeter", "<", endMeter + LIMITS.dayHours)
+				.where(isWithin("date", { from: shiftDay(date, -OVERLAP_DAYS), to: shiftDay(date, OVERLAP_DAYS) }))
+				.where(({ not }) => not(isAmong("id", movingIds)))
 				.where("startMeter", "<", endMeter)
 				.$narrowType<{ startMeter: Hundredths; endMeter: Hundredths }>()
 				.limit(1)
 				.executeTakeFirst());
+		const last = await logProposalRepository.lastReading(db, machineId, date, comesBefore(draft, movingIds));
 		return {
-			lastReading: await logProposalRepository.lastReading(db, machineId, date, comesBefore(draft)),
+			lastReading: last?.reading ?? null,
+			hasUntimedWork: last?.isKnown === false,
 			overlapping: overlapping || null,
 			machineSeconds: await secondsOn(db, draft, sql`machineId = ${machineId}`),
 			operator: await dayOf(workerId),

@@ -28,6 +28,7 @@ export * from "./rules/bills";
 export * from "./rules/books";
 export * from "./rules/fuel-use";
 export * from "./rules/employment";
+export * from "./rules/meter";
 export * from "./rules/prices";
 export * from "./rules/profit";
 export * from "./rules/record-rules";

@@ -5,6 +5,7 @@ export { FormBody, FormPage, RunningFigure } from "./FormPage";
 export { HoursField } from "./HoursField";
 export { RecordField, type RecordFieldProps, SelectField, useRecordOptions } from "./PickerFields";
 export { PositionField } from "./PositionField";
+export { AnswerRow, Question } from "./Question";
 export { NumberField, TextField } from "./TextField";
 export { durationText, toText, typed, typedDuration, typedValue } from "./typed";
 export { type EntryForm, useEntryForm } from "./useEntryForm";

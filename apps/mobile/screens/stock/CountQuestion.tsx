@@ -1,40 +1,15 @@
 import { type Day, formatQuantity } from "@digbook/core";
-import type { ReactElement, ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
-import { Card, Muted } from "@/components/Card";
-import { FieldFrame } from "@/components/form/FieldFrame";
-import { Icon } from "@/components/Icon";
-import { Tappable } from "@/components/Tappable";
+import type { ReactNode } from "react";
+import { Card } from "@/components/Card";
+import { AnswerRow, Question } from "@/components/form";
 import { describeDifference } from "@/documents/repricing-words";
 import { type CountAnswers, useCountChoices } from "@/hooks/count-answers";
 import type { CountOutcome, QuotedLine } from "@/repositories/stock-quotes";
-import { SPACE, useColors } from "@/theme";
 
 const QUESTION = "Before or after the count?";
 
 const describeOutcome = ({ qtyChange, left, fits }: CountOutcome, unit: string): string =>
 	`The count shows ${describeDifference(qtyChange, unit)}. ${fits ? `The day ends with ${formatQuantity(left, unit)}.` : "There is not enough stock."}`;
-
-interface AnswerProps {
-	label: string;
-	outcome: string;
-	selected: boolean;
-	onPress: () => void;
-}
-
-const Answer = ({ label, outcome, selected, onPress }: AnswerProps): ReactElement => {
-	const { primary } = useColors();
-	return (
-		<Tappable role="radio" aria-checked={selected} onPress={onPress} style={styles.answer}>
-			<Icon name={selected ? "radiobox-marked" : "radiobox-blank"} size={24} color={selected ? primary : undefined} />
-			<View style={styles.words}>
-				<Text variant="bodyLarge">{label}</Text>
-				<Muted>{outcome}</Muted>
-			</View>
-		</Tappable>
-	);
-};
 
 interface CountQuestionProps {
 	answers: CountAnswers;
@@ -68,23 +43,16 @@ export const CountQuestion = ({ answers, date, type, lines, storedIds = [] }: Co
 			title={QUESTION}
 			facts={[`${choice.itemName} was counted at the end of this day: ${formatQuantity(choice.counted, choice.unit)}.`]}
 		>
-			<FieldFrame error={answers.wasMissed && choice.afterCount === null ? "Choose one" : undefined}>
-				<View role="radiogroup" aria-label={`${choice.itemName}: ${QUESTION}`}>
-					{[false, true].map((afterCount) => (
-						<Answer
-							key={String(afterCount)}
-							label={afterCount ? "After the count" : "Before the count"}
-							outcome={describeOutcome(afterCount ? choice.after : choice.before, choice.unit)}
-							selected={choice.afterCount === afterCount}
-							onPress={() => answers.give(date, choice.lines, afterCount)}
-						/>
-					))}
-				</View>
-			</FieldFrame>
+			<Question label={`${choice.itemName}: ${QUESTION}`} isMissed={answers.wasMissed && choice.afterCount === null}>
+				{[false, true].map((afterCount) => (
+					<AnswerRow
+						key={String(afterCount)}
+						label={afterCount ? "After the count" : "Before the count"}
+						outcome={describeOutcome(afterCount ? choice.after : choice.before, choice.unit)}
+						selected={choice.afterCount === afterCount}
+						onPress={() => answers.give(date, choice.lines, afterCount)}
+					/>
+				))}
+			</Question>
 		</Card>
 	));
-
-const styles = StyleSheet.create({
-	answer: { flexDirection: "row", alignItems: "center", gap: SPACE.md, paddingVertical: SPACE.xs },
-	words: { flex: 1 },
-});

@@ -3,21 +3,36 @@ import { type ReactElement, useEffect } from "react";
 import { useWatch } from "react-hook-form";
 import { CheckField } from "@/components/form";
 import { Note } from "@/components/Note";
+import { type FollowerAnswers, useFollowers } from "@/hooks/followers";
 import { useRecord } from "@/hooks/records";
 import { useLogSurroundings } from "@/hooks/work-logs";
 import { putsToWork } from "@/repositories/attendance";
 import type { EditableLog } from "@/repositories/work-logs";
-import { readHours } from "./hours-text";
+import { Followers } from "./Followers";
+import { meterDraftsOf, readHours } from "./hours-text";
 import type { LogForm } from "./log-form";
 import { useLogText } from "./work-fields";
 
+interface DayChecksProps {
+	form: LogForm;
+	id: string;
+	answers: FollowerAnswers;
+}
+
+/** The later logs that move with this one, as it is typed so far. */
+export const LogFollowers = ({ form, id, answers }: DayChecksProps): ReactElement => (
+	<Followers answers={answers} drafts={meterDraftsOf({ ...useLogText(form), id })} />
+);
+
 /** The warnings that still save, and the offer to mark the crew present. */
-export const DayChecks = ({ form, id }: { form: LogForm; id: string }): ReactElement | null => {
+export const DayChecks = ({ form, id, answers }: DayChecksProps): ReactElement | null => {
 	const text = useLogText(form);
 	const { date, machineId, workerId, helperId } = text;
 	const live = readHours(text);
 	const meters = { startMeter: live.startMeter, endMeter: live.problem ? null : live.endMeter };
-	const around = useLogSurroundings({ id, date, machineId, workerId, helperId, ...meters }).data;
+	const followers = useFollowers(meterDraftsOf({ ...text, id })).data ?? [];
+	const movingIds = followers.filter(answers.moves).map(({ log }) => log.id);
+	const around = useLogSurroundings({ id, date, machineId, workerId, helperId, ...meters }, movingIds).data;
 	if (!around) return null;
 	return (
 		<>

@@ -15,12 +15,13 @@ import { useBooks } from "@/hooks/books";
 import { settleLines, useCountAnswers } from "@/hooks/count-answers";
 import { notify } from "@/hooks/feedback";
 import { revealLog, useRevealDay } from "@/hooks/filters";
+import { useFollowerAnswers } from "@/hooks/followers";
 import { useMoney } from "@/hooks/money";
 import { useEditableLog, useWriteLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
 import type { EditableLog } from "@/repositories/work-logs";
 import { useAskAboutBills } from "../stock/useAskAboutBills";
-import { DayChecks, TickWhenMoved } from "./DayChecks";
+import { DayChecks, LogFollowers, TickWhenMoved } from "./DayChecks";
 import { readHours } from "./hours-text";
 import { type LogForm, logSchema, type LogText, logText } from "./log-form";
 import { LogExtras } from "./LogExtras";
@@ -65,17 +66,19 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 	const askAboutClientFuel = useAskAboutClientFuel();
 	const askAboutBills = useAskAboutBills();
 	const answers = useCountAnswers();
+	const followerAnswers = useFollowerAnswers();
 	const revealDay = useRevealDay("logs");
 	const form: LogForm = useEntryForm({
 		schema: logSchema,
 		defaultValues: opened,
 		fieldOf,
 		async onSave(entry) {
+			const followers = await followerAnswers.settle([{ minutes: null, ...entry.fields, id }]);
 			const issues = await settleLines(answers, entry.fields.date, entry.issues);
 			if (existing) await askAboutClientFuel(existing, { ...entry, id });
 			const rebilled = await askAboutBills(existing?.issues ?? [], issues);
 			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
-			await writeLog(existing, { ...entry, id, issues, rebilled, unmarkOld });
+			await writeLog(existing, { ...entry, id, issues, followers, rebilled, unmarkOld });
 			revealDay(entry.fields.date);
 			revealLog(entry.fields);
 			notify("Work log saved");
@@ -99,9 +102,10 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 			<DateField form={form} name="date" label="Date" />
 			<LogPlace form={form} />
 			<LogWork form={form} turn={turn} meter={meter} />
+			<LogFollowers form={form} id={id} answers={followerAnswers} />
 			<LogExtras form={form} turn={turn} isNew={existing === null} />
 			<ChoiceField form={form} name="jobType" label="Job type" choices={JOB_TYPES} />
-			<DayChecks form={form} id={id} />
+			<DayChecks form={form} id={id} answers={followerAnswers} />
 			{existing && <TickWhenMoved form={form} existing={existing} />}
 			<LogIssues form={form} storedIds={existing?.issues.map((issue) => issue.id) ?? []} answers={answers} />
 			<MoreFields label="Add notes" open={Boolean(existing?.log.notes)}>

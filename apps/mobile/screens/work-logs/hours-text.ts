@@ -4,12 +4,14 @@ import {
 	field,
 	formatDay,
 	type Hundredths,
+	type Meters,
 	NO_DURATION,
 	type PriceUnit,
 	shiftDay,
 	timeWorked,
 } from "@digbook/core";
 import { typed, typedDuration, typedValue } from "@/components/form";
+import type { MeterDraft } from "@/repositories/followers";
 import type { MeterProposal } from "@/repositories/log-proposals";
 
 const typedHours = typed.optionalDuration();
@@ -44,6 +46,19 @@ export const readHours = (text: HoursText & { per: PriceUnit }): LiveHours => {
 };
 
 export const isStartProposed = ({ startMeter, proposedStart }: HoursText): boolean => startMeter === proposedStart;
+
+/** Stored alone, a proposed start would pass for a reading and hide later corrections of the one before it. */
+export const startToStore = (text: HoursText, { startMeter, endMeter }: Meters): Hundredths | null =>
+	endMeter === null && isStartProposed(text) ? null : startMeter;
+
+/** A log as typed, for finding its followers; none while its hours cannot be saved. */
+export const meterDraftsOf = (
+	text: HoursText & { per: PriceUnit } & Pick<MeterDraft, "id" | "date" | "machineId" | "siteId">,
+): MeterDraft[] => {
+	const { id, date, machineId, siteId } = text;
+	const { problem, fromMeters: _, ...time } = readHours(text);
+	return problem ? [] : [{ id, date, machineId, siteId, ...time, startMeter: startToStore(text, time) }];
+};
 
 /** Where a proposed start comes from, unless that is simply the reading of the day before. */
 export const explainStart = (text: HoursText, proposal: MeterProposal | null, date: Day): string | undefined => {

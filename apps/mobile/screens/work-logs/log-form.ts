@@ -4,7 +4,7 @@ import { durationText, type EntryForm, toText, typed } from "@/components/form";
 import type { LogEntry } from "@/repositories/log-entries";
 import type { EditableLog } from "@/repositories/work-logs";
 import { lineSchema, type LineText, storedLine } from "../stock/line-text";
-import { isStartProposed, readHours } from "./hours-text";
+import { readHours, startToStore } from "./hours-text";
 import {
 	agreesPrice,
 	areTermsOf,
@@ -90,10 +90,8 @@ export const logSchema = z.custom<LogText>().transform((text, context): ReadLog 
 	if (!read.success || !work) return z.NEVER;
 
 	const { issues, minimum, received, method, ...fields } = read.data;
-	// Stored alone, a proposed start would pass for a reading and hide later corrections of the one before it.
-	const startMeter = fields.endMeter === null && isStartProposed(text) ? null : fields.startMeter;
 	return {
-		fields: { ...fields, ...work, startMeter },
+		fields: { ...fields, ...work, startMeter: startToStore(text, fields) },
 		issues,
 		presentIds: [text.markOperator ? text.workerId : "", text.markHelper ? text.helperId : ""].filter(Boolean),
 		agreesPrice: agreesPrice(text),

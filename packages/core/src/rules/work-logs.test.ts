@@ -39,6 +39,7 @@ test("starting at the last reading and reaching exactly 24 hours warns of nothin
 
 test.each([
 	[{ lastReading: 100_10 }, /last reading of 100.1/],
+	[{ lastReading: 97_50 }, /above .* 97.5. No log has the 2.5 h/],
 	[{ overlapping: { startMeter: 98_00, endMeter: 103_50 } }, /overlap .*98 to 103.5/],
 	[{ machineSeconds: 16 * HOUR + 36 }, /machine would have 24.01 hours/],
 	[{ operator: { seconds: 17 * HOUR, status: null } }, /operator would have 25 hours/],

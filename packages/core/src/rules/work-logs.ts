@@ -5,13 +5,9 @@ import { type Duration, formatSeconds, secondsOf } from "../numbers/durations";
 import { formatHours } from "../numbers/format";
 import { type Cents, type Hundredths, type Seconds, SECONDS_IN } from "../numbers/units";
 import { ATTENDANCE_STATUSES, type AttendanceStatus } from "../records/choices";
+import type { Meters } from "./meter";
 import { amountOfLog, type LogOfDay, shareDailyMinimum } from "./prices";
 import { PAID_HALVES } from "./wages";
-
-interface Meters {
-	startMeter: Hundredths | null;
-	endMeter: Hundredths | null;
-}
 
 /** The meters decide when both are given; otherwise the typed time does. */
 export const timeWorked = ({ startMeter, endMeter }: Meters, typed: Duration): Duration =>
@@ -51,6 +47,8 @@ export interface CrewDay {
 /** What the books already hold around a log that is being entered, leaving that log out. */
 export interface LogSurroundings {
 	lastReading: Hundredths | null;
+	/** A log since that reading has no hours, so the meter may well be further on. */
+	hasUntimedWork?: boolean;
 	overlapping: { startMeter: Hundredths; endMeter: Hundredths } | null;
 	machineSeconds: Seconds;
 	operator: CrewDay;
@@ -60,13 +58,18 @@ export interface LogSurroundings {
 /** Oddities that are worth a second look and still save: meters get replaced, and marks can be wrong. */
 export const logWarnings = (log: Duration & { startMeter: Hundredths | null }, around: LogSurroundings): string[] => {
 	const { lastReading, overlapping, operator, helper } = around;
+	const jump = log.startMeter === null ? 0 : log.startMeter - (lastReading ?? 0);
 	const warnings: string[] = [];
 	if (overlapping) {
 		warnings.push(
 			`These readings overlap another log of this machine (${formatHours(overlapping.startMeter)} to ${formatHours(overlapping.endMeter)})`,
 		);
-	} else if (log.startMeter !== null && lastReading !== null && log.startMeter < lastReading) {
+	} else if (lastReading !== null && jump < 0) {
 		warnings.push(`The start meter is below this machine's last reading of ${formatHours(lastReading)}`);
+	} else if (lastReading !== null && jump > 0 && !around.hasUntimedWork) {
+		warnings.push(
+			`The start meter is above this machine's last reading of ${formatHours(lastReading)}. No log has the ${formatHours(jump)} h between them`,
+		);
 	}
 	for (const [who, elsewhere] of [
 		["machine", around.machineSeconds],

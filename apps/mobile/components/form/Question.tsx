@@ -1,0 +1,49 @@
+import type { ReactElement, ReactNode } from "react";
+import { StyleSheet, View } from "react-native";
+import { Text } from "react-native-paper";
+import { SPACE, useColors } from "@/theme";
+import { Muted } from "../Card";
+import { Icon } from "../Icon";
+import { Tappable } from "../Tappable";
+import { FieldFrame } from "./FieldFrame";
+
+interface QuestionProps {
+	label: string;
+	/** A save was stopped because this has no answer. */
+	isMissed: boolean;
+	children: ReactNode;
+}
+
+/** A choice with no answer preselected, in which each `AnswerRow` says what it leads to. */
+export const Question = ({ label, isMissed, children }: QuestionProps): ReactElement => (
+	<FieldFrame error={isMissed ? "Choose one" : undefined}>
+		<View role="radiogroup" aria-label={label}>
+			{children}
+		</View>
+	</FieldFrame>
+);
+
+interface AnswerRowProps {
+	label: string;
+	outcome: string;
+	selected: boolean;
+	onPress: () => void;
+}
+
+export const AnswerRow = ({ label, outcome, selected, onPress }: AnswerRowProps): ReactElement => {
+	const { primary } = useColors();
+	return (
+		<Tappable role="radio" aria-checked={selected} onPress={onPress} style={styles.answer}>
+			<Icon name={selected ? "radiobox-marked" : "radiobox-blank"} size={24} color={selected ? primary : undefined} />
+			<View style={styles.words}>
+				<Text variant="bodyLarge">{label}</Text>
+				<Muted>{outcome}</Muted>
+			</View>
+		</Tappable>
+	);
+};
+
+const styles = StyleSheet.create({
+	answer: { flexDirection: "row", alignItems: "center", gap: SPACE.md, paddingVertical: SPACE.xs },
+	words: { flex: 1 },
+});
