@@ -147,7 +147,8 @@ test("stock: a bill with parts, then a short count, each reach profit and loss o
 	await addVendorInForm(app, "Workshop");
 	await app.fill({ "Bill number": "77", "Bill amount": "6000" });
 	await app.tap("Save");
-	await expect(app.text("The bill's stock comes to 7,000.00, which is more than its amount of 6,000.00")).toBeVisible();
+	await expect(app.dialog.text("₹7,000.00. That is ₹1,000.00 more than the bill of ₹6,000.00")).toBeVisible();
+	await app.dialog.tap("Go back");
 	await app.fill({ "Bill amount": "10000" });
 	await app.save();
 

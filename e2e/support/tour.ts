@@ -31,7 +31,7 @@ export const addressesIn = async (server: Required<Server>): Promise<string[]> =
 		...["Vendors", "VendorForm", `VendorDetail?id=${await first("vendor")}`],
 		...["Sites", "SiteForm", `SiteDetail?id=${await first("site")}`],
 		...["Items", "ItemForm", `ItemDetail?id=${item}`, `MoveDetail?id=${await first("stockMove")}`],
-		...["PurchaseForm", "IssueForm", "CountForm"].map((route) => `${route}?itemId=${item}`),
+		...["PurchaseForm", "IssueForm", "ReturnForm", "CountForm"].map((route) => `${route}?itemId=${item}`),
 		...["Payments?party=client", "ClientPaymentForm", "VendorPaymentForm", "Expenses", "ExpenseForm"],
 		...[`Adjustments?party=client&partyId=${client}`, `AdjustmentForm?account=client&partyId=${client}&type=add`],
 		`AgreedPriceForm?siteId=${await first("site")}`,

@@ -14,7 +14,7 @@ import { putRows } from "./put-rows";
 import { allOf, isAmong } from "./sql";
 import type { Db, Stored, SyncColumns } from "./tables";
 
-export type ChargedMove = DatedMove & Pick<Stored<"stockMove">, "machineId" | "siteId" | "workLogId">;
+export type ChargedMove = DatedMove & Pick<Stored<"stockMove">, "machineId" | "siteId" | "workLogId" | "vendorId">;
 
 const selectRecords = async <K extends Kind>(
 	db: Db,
@@ -64,6 +64,7 @@ const MOVE_COLUMNS = [
 	"move.qty",
 	"move.amount",
 	"move.workLogId",
+	"move.vendorId",
 ] as const;
 
 /** An item's live moves from a day on. Issues on a log are found from the logs of those days, so older history is never read. */

@@ -73,6 +73,8 @@ interface PostingSource extends Pick<Posting, "type" | "kind">, Partial<Pick<Pos
 	table: TableName;
 	join?: RawBuilder<unknown>;
 	where: Sql;
+	/** The column of the site, where the party is its client. One client's postings are then found from their sites. */
+	throughSite?: string;
 	/** Those that differ from the defaults. `owed` is `amount` unless it is given. */
 	columns: Partial<Record<keyof PostedColumns, Sql>>;
 }
@@ -154,7 +156,7 @@ const ofMoves = (where: Sql, { columns, ...source }: Described): PostingSource =
 	},
 });
 
-const ON_ACCOUNT = { partyId: "move.vendorId", qty: "move.qty", remark: "move.slipNo" };
+const ON_ACCOUNT = { partyId: "creditorId", qty: "move.qty", remark: "move.slipNo" };
 
 const PAYMENT_KINDS = { worker: "wagePayment", client: "clientPayment", vendor: "vendorPayment" } as const;
 const WITH_REFERENCE = "concat_ws(' · ', nullif(method, ''), nullif(reference, ''))";
@@ -168,6 +170,7 @@ const SOURCES: PostingSource[] = [
 		type: "work",
 		line: "revenue",
 		account: "client",
+		throughSite: "workLog.siteId",
 		columns: {
 			amount: asBilled("amount"),
 			partyId: clientOf("workLog.siteId"),
@@ -191,14 +194,15 @@ const SOURCES: PostingSource[] = [
 	ofMoves("stockLedger.type = 'direct' and fromClient", {
 		type: "supplied",
 		account: "client",
+		throughSite: "stockLedger.siteId",
 		columns: { partyId: clientOf("stockLedger.siteId"), owed: "-cost", remark: "move.slipNo" },
 	}),
-	ofMoves(sql`stockLedger.type in ('in', 'direct') and +move.vendorId is not null and ${IS_NOT_AFTER_BILL}`, {
+	ofMoves(sql`stockLedger.type in ('in', 'direct') and +creditorId is not null and ${IS_NOT_AFTER_BILL}`, {
 		type: "supplied",
 		account: "vendor",
 		columns: { ...ON_ACCOUNT, owed: "move.amount" },
 	}),
-	ofMoves("stockLedger.type = 'return' and +move.vendorId is not null", {
+	ofMoves("stockLedger.type = 'return' and +creditorId is not null", {
 		type: "returned",
 		account: "vendor",
 		columns: { ...ON_ACCOUNT, owed: "-move.amount" },
@@ -262,13 +266,19 @@ export const selectPostings = (
 	names: readonly (keyof Posting | "turn")[],
 	filter: { from: Day; to: Day } & Partial<PostedColumns>,
 ): RawBuilder<unknown>[] =>
-	sourcesOf(ledger).map(({ type, kind, line = null, account = null, table, join = sql``, where, columns }, turn) => {
+	sourcesOf(ledger).map((source, turn) => {
+		const { type, kind, line = null, account = null, table, join = sql``, where, columns, throughSite } = source;
 		const fixed = Object.entries({ type, kind, line, account, turn }).map(([name, value]) => [name, sql.lit(value)]);
 		const all = { ...Object.fromEntries(fixed), ...DEFAULT_COLUMNS, owed: columns.amount ?? "amount", ...columns };
 		const { from, to, ...wanted } = filter;
+		// Only `=` lets SQLite use an index that leaves out the nulls.
 		const conditions = Object.entries(wanted).flatMap(([name, value]) =>
-			value === undefined ? [] : sql<SqlBool>` and ${toSql(all[name])} is ${value}`,
+			value === undefined
+				? []
+				: sql<SqlBool>` and ${toSql(all[name])} ${value === null ? sql`is null` : sql`= ${value}`}`,
 		);
+		if (throughSite && wanted.partyId)
+			conditions.push(sql` and ${sql.ref(throughSite)} in (select id from site where clientId = ${wanted.partyId})`);
 		return sql`select ${sql.join(names.map((name) => sql`${toSql(all[name])} as ${sql.id(name)}`))}
 			from ${sql.table(table)} ${join}
 			where ${toSql(where)} and ${toSql(all.date)} between ${from} and ${to}${sql.join(conditions, sql``)}`;

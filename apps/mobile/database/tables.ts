@@ -89,6 +89,8 @@ export interface StockLedgerRow extends StockState {
 	machineId: string | null;
 	siteId: string | null;
 	workLogId: string | null;
+	/** The vendor on whose account it stands. */
+	creditorId: string | null;
 	qtyChange: Thousandths;
 	valueChange: Cents;
 	/** What it takes from the profit. */

@@ -1,5 +1,6 @@
-import { type AccountKind, ADJUSTMENT_NAMES } from "@digbook/core";
+import { type AccountKind, ADJUSTMENT_NAMES, type Cents } from "@digbook/core";
 import type { Posting, PostingType } from "@/database/postings";
+import type { NamedPosting } from "@/repositories/postings";
 
 const TITLES: Record<AccountKind, Partial<Record<PostingType, string>>> = {
 	worker: {
@@ -29,3 +30,10 @@ const TITLES: Record<AccountKind, Partial<Record<PostingType, string>>> = {
 /** What a line of an account is called. */
 export const titleOfPosting = ({ account, type }: Pick<Posting, "account" | "type">): string =>
 	(account && TITLES[account][type]) ?? "";
+
+export const remarkOf = ({ kind, remark }: Pick<Posting, "kind" | "remark">): string =>
+	remark && (kind === "workLog" || kind === "stockMove") ? `Slip ${remark}` : remark;
+
+/** Why a bill adds less than its amount to the balance; empty if it adds all of it. */
+export const billWorking = ({ bill, owed }: NamedPosting, money: (amount: Cents) => string): string =>
+	bill && bill.amount > owed ? `${money(bill.amount)} less ${money(bill.amount - owed)} already on account` : "";

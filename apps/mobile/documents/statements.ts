@@ -1,5 +1,4 @@
 import {
-	byId,
 	type Cents,
 	describeBilled,
 	formatDay,
@@ -15,11 +14,11 @@ import type { PostingType } from "@/database/postings";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { accountRepository } from "@/repositories/accounts";
+import { billLineRepository } from "@/repositories/bill-lines";
 import type { PartyKind } from "@/repositories/parties";
 import { type NamedPosting, postingRepository } from "@/repositories/postings";
 import { recordRepository } from "@/repositories/records";
-import { vendorBillRepository } from "@/repositories/vendor-bills";
-import { titleOfPosting } from "./posting-words";
+import { billWorking, remarkOf, titleOfPosting } from "./posting-words";
 import { type Column, numbers, type ReportBody, texts } from "./report";
 
 type Money = (amount: Cents) => string;
@@ -37,8 +36,7 @@ const describe = (posting: NamedPosting): string => {
 	const { itemName, qty, unit, remark } = posting;
 	const title = posting.log ? JOB_TYPES[posting.log.jobType] : titleOfPosting(posting);
 	if (posting.type === "bill") return `${title} ${remark}`.trim();
-	const slip = (posting.log || posting.kind === "stockMove") && remark ? `Slip ${remark}` : remark;
-	return [title, itemName, qty && unit && formatQuantity(qty, unit), slip].filter(Boolean).join(" · ");
+	return [title, itemName, qty && unit && formatQuantity(qty, unit), remarkOf(posting)].filter(Boolean).join(" · ");
 };
 
 /** Never a log's notes, costs or margin: this goes to the client. */
@@ -56,20 +54,15 @@ const clientLayout = (postings: NamedPosting[], money: Money): Layout => {
 	};
 };
 
-const vendorLayout = async (db: Db, vendorId: string, period: Period, money: Money): Promise<Layout> => {
-	const bills = byId(await vendorBillRepository.list(db, { period, vendorId }, EVERY_ROW));
-	return {
-		columns: texts("Entry", "Due"),
-		cellsOf(posting): string[] {
-			const bill = posting.type === "bill" ? bills.get(posting.id) : undefined;
-			const listed = (bill?.amount ?? 0) - posting.owed;
-			const working = bill && listed > 0 ? ` · ${money(bill.amount)} less ${money(listed)} already on account` : "";
-			return [describe(posting) + working, bill?.dueDate ? `Due ${formatDay(bill.dueDate)}` : ""];
-		},
-		totals: [],
-		charged: "Billed",
-	};
-};
+const vendorLayout = (postings: NamedPosting[], money: Money): Layout => ({
+	columns: texts("Entry", "Due"),
+	cellsOf: (posting) => [
+		[describe(posting), billWorking(posting, money)].filter(Boolean).join(" · "),
+		posting.bill?.dueDate ? `Due ${formatDay(posting.bill.dueDate)}` : "",
+	],
+	totals: [],
+	charged: postings.some(({ type }) => type === "supplied") ? "Bought" : "Billed",
+});
 
 const isCash = ({ type }: NamedPosting): boolean => type === "payment" || type === "refund";
 
@@ -88,7 +81,8 @@ export const statement = async (
 	money: Money,
 ): Promise<ReportBody> => {
 	const postings = await postingRepository.list(db, party, { ...period, partyId }, "oldest", EVERY_ROW);
-	const layout = party === "client" ? clientLayout(postings, money) : await vendorLayout(db, partyId, period, money);
+	const layout = (party === "client" ? clientLayout : vendorLayout)(postings, money);
+	const notBilled = party === "vendor" ? (await billLineRepository.notBilled(db, partyId, period.to)).amount : 0;
 	const { opening, closing } = await accountRepository.forPeriod(db, party, partyId, period);
 
 	const balanceText = (balance: Cents): string => (balance < 0 ? `${money(-balance)} paid ahead` : money(balance));
@@ -122,6 +116,7 @@ export const statement = async (
 			},
 			...unusual,
 			{ caption: "Paid", value: money(0 - owedFor(({ type }) => type === "payment")) },
+			...(notBilled > 0 ? [{ caption: "Not billed yet (in the balance)", value: money(notBilled) }] : []),
 			{ caption: "Closing balance", value: balanceText(closing) },
 		],
 		columns: [

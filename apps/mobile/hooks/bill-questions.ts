@@ -63,6 +63,24 @@ export const describeMissed = ({ bill, lines }: MissedLines, format: (amount: Ce
 	return `${countLines(lines)} of ${format(totalOf(lines))} ${is} on no bill. ${name} has ${format(bill.remainder)} with no lines. If that is for ${it}, it is counted twice until the bill lists ${it}.`;
 };
 
+/** Returns the function that asks, after a save, whether lines belong on a bill. It never throws: the save stands. */
+export const useOfferMissedLines = (): ((find: () => Promise<MissedLines[]>) => Promise<void>) => {
+	const { headline } = useMoney();
+	const putOnBill = usePutOnBill();
+	return (find) =>
+		attempt("Saved, but not put on the bill", async () => {
+			for (const missed of await find()) {
+				const isOnBill = await ask({
+					title: "Is this on a bill already?",
+					message: describeMissed(missed, headline),
+					answers: [{ label: "Put on the bill", value: true }],
+					dismissLabel: "No",
+				});
+				if (isOnBill) await putOnBill(missed.bill, missed.lines);
+			}
+		});
+};
+
 type Raise = Pick<BillExceeded, "billId" | "total">;
 
 /**
@@ -79,8 +97,10 @@ export const defineBilledCommand = <Args extends unknown[], Result>(
 	});
 	return function useBilledCommand() {
 		const { store } = useBooks();
-		const { headline } = useMoney();
-		const [save, findBill, askToFit, putOnBill] = [useWrite(), useFindBill(), useAskToFit(), usePutOnBill()];
+		const save = useWrite();
+		const findBill = useFindBill();
+		const askToFit = useAskToFit();
+		const offerMissedLines = useOfferMissedLines();
 
 		const saveFitting = async (raises: Raise[], args: Args): Promise<Result> => {
 			try {
@@ -93,23 +113,10 @@ export const defineBilledCommand = <Args extends unknown[], Result>(
 			}
 		};
 
-		const offerBills = async (since: number): Promise<void> => {
-			for (const missed of await missedLineRepository.since(store.db, since)) {
-				const isOnBill = await ask({
-					title: "Is this on a bill already?",
-					message: describeMissed(missed, headline),
-					answers: [{ label: "Put it on the bill", value: true }],
-					dismissLabel: "No",
-				});
-				if (isOnBill) await putOnBill(missed.bill, missed.lines);
-			}
-		};
-
 		return async (...args) => {
 			const since = store.stamp();
 			const result = await saveFitting([], args);
-			// The save stands whatever happens here.
-			await attempt("Saved, but not put on the bill", () => offerBills(since));
+			await offerMissedLines(() => missedLineRepository.since(store.db, since));
 			return result;
 		};
 	};

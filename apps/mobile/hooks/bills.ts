@@ -18,6 +18,7 @@ export const useMissedLines = defineQuery(missedLineRepository.ofBills);
 
 export const useFindBill = defineLookup(vendorBillRepository.get);
 export const useFindBillCandidates = defineLookup(billLineRepository.candidates);
+export const useFindMissedLines = defineLookup(missedLineRepository.ofBills);
 export const useFindBillShift = defineLookup(vendorBillRepository.shiftBy);
 
 export const useWriteBill = defineCommand(vendorBillRepository.write);

@@ -1,10 +1,12 @@
 import { EVERY_ROW } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { itemRepository } from "@/repositories/items";
+import { purchaseRepository } from "@/repositories/purchases";
 import { recordRepository } from "@/repositories/records";
 import { type MoveRow, stockLedgerRepository } from "@/repositories/stock-ledger";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 import { stockQuoteRepository } from "@/repositories/stock-quotes";
+import { defineBilledCommand } from "./bill-questions";
 import { defineCommand } from "./commands";
 import { definePagedQuery, defineQuery } from "./queries";
 
@@ -48,6 +50,10 @@ export const useIssueQuotes = defineQuery(stockQuoteRepository.issues);
 export const useCountQuote = defineQuery(stockQuoteRepository.count);
 export const useEndCounts = defineQuery(stockQuoteRepository.endCounts);
 
-export const useWriteDelivery = defineCommand(stockMoveRepository.saveDelivery);
+export const useReturnTerms = defineQuery(purchaseRepository.returnTerms);
+export const useIssuedEarlier = defineQuery(purchaseRepository.issuedEarlier);
+
+export const useWriteReturn = defineCommand(stockMoveRepository.writeReturn);
+export const useWriteDelivery = defineBilledCommand(stockMoveRepository.saveDelivery);
 export const useRemoveMove = defineCommand(stockMoveRepository.remove);
 export const useWriteCount = defineCommand(stockMoveRepository.writeCount);

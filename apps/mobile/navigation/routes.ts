@@ -84,6 +84,7 @@ export type Routes = {
 	/** `qty` is text, as it would be typed. */
 	PurchaseForm: Form<{ itemId: string; billId: string; date: string; qty: string }>;
 	IssueForm: Form<{ itemId: string }>;
+	ReturnForm: Form<{ itemId: string; purchaseId: string }>;
 	CountForm: Form<{ itemId: string }>;
 
 	Payments: { party: PartyKind; partyId?: string };

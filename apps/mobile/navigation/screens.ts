@@ -48,6 +48,7 @@ import { ItemFormScreen } from "@/screens/stock/ItemFormScreen";
 import { ItemsScreen } from "@/screens/stock/ItemsScreen";
 import { MoveDetailScreen } from "@/screens/stock/MoveDetailScreen";
 import { PurchaseFormScreen } from "@/screens/stock/PurchaseFormScreen";
+import { ReturnFormScreen } from "@/screens/stock/ReturnFormScreen";
 import { ConflictsScreen } from "@/screens/sync/ConflictsScreen";
 import { UnsentScreen } from "@/screens/sync/UnsentScreen";
 import { WorkLogDetailScreen } from "@/screens/work-logs/WorkLogDetailScreen";
@@ -96,6 +97,7 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	ItemForm: { component: ItemFormScreen },
 	MoveDetail: { component: MoveDetailScreen },
 	PurchaseForm: { component: PurchaseFormScreen },
+	ReturnForm: { component: ReturnFormScreen },
 	IssueForm: { component: IssueFormScreen },
 	CountForm: { component: CountFormScreen },
 	Payments: { component: PaymentsScreen },

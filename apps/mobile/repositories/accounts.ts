@@ -22,20 +22,28 @@ export interface AccountTotals {
 
 /** Balances of workers, clients and vendors: positive while money is owed. */
 export const accountRepository = {
-	/** Every party's balance at the end of a day: whole months from their totals, then the days of the last one. */
-	async balances(db: Db, account: AccountKind, through: Day = ALL_TIME.to): Promise<Map<string, Cents>> {
+	/** Every party's balance at a day's end, or only one's: whole months from their totals, then the last one's days. */
+	async balances(
+		db: Db,
+		account: AccountKind,
+		through: Day = ALL_TIME.to,
+		onlyId?: string,
+	): Promise<Map<string, Cents>> {
 		const month = monthOf(through);
+		const isWanted = onlyId === undefined ? sql`1` : sql`partyId = ${onlyId}`;
+		const lastMonth = { from: monthPeriod(month).from, to: through, partyId: onlyId };
 		const { rows } = await sql<{ partyId: string; balance: Cents }>`
 			select partyId, sum(amount) as balance from (
-				select id as partyId, openingBalance as amount from ${sql.table(account)} where not deleted
-				union all select partyId, amount from ${sql.table("accountMonth")} where account = ${account} and month < ${month}
-				union all select partyId, amount from ${accountMovements(account, { from: monthPeriod(month).from, to: through })}
+				select id as partyId, openingBalance as amount from ${sql.table(account)} where not deleted and ${isWanted}
+				union all select partyId, amount from ${sql.table("accountMonth")}
+					where account = ${account} and month < ${month} and ${isWanted}
+				union all select partyId, amount from ${accountMovements(account, lastMonth)}
 			) group by partyId`.execute(db);
 		return new Map(rows.map(({ partyId, balance }) => [partyId, balance]));
 	},
 
 	async balance(db: Db, account: AccountKind, partyId: string, through?: Day): Promise<Cents> {
-		return (await accountRepository.balances(db, account, through)).get(partyId) ?? 0;
+		return (await accountRepository.balances(db, account, through, partyId)).get(partyId) ?? 0;
 	},
 
 	/** The balance before the period and at its end. */

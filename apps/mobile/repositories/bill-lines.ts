@@ -1,6 +1,6 @@
 import { type Cents, type Day, daysEnding, type MoveType, type Period, type Thousandths } from "@digbook/core";
 import { type RawBuilder, sql, type SqlBool } from "kysely";
-import { EVERY_ROW, isWithin, type Page, total } from "@/database/sql";
+import { EVERY_ROW, isAmong, isWithin, type Page, total } from "@/database/sql";
 import type { Db } from "@/database/tables";
 
 /** A delivery into the store or a slip, as a bill lists it. */
@@ -52,6 +52,8 @@ const selectLines = async (
 	return rows;
 };
 
+const HAS_NO_BILL = sql`not exists (select 1 from ${BILLS} as bill where bill.id = line.vendorBillId and not bill.deleted)`;
+
 const onAccount = (vendorId: string): RawBuilder<unknown> =>
 	sql`select id from ${MOVES} where vendorId = ${vendorId} and not deleted and type != 'return'`;
 
@@ -87,6 +89,13 @@ export const billLineRepository = {
 		return rows[0] ?? { lines: 0, amount: 0 };
 	},
 
+	/** Those of the moves that no bill lists. */
+	async withoutBill(db: Db, moveIds: string[]): Promise<Set<string>> {
+		const { rows } = await sql<{ id: string }>`
+			select id from ${MOVES} as line where ${isAmong("id", moveIds)} and ${HAS_NO_BILL}`.execute(db);
+		return new Set(rows.map(({ id }) => id));
+	},
+
 	/** What was bought with no vendor and no bill, newest first. */
 	withoutVendor: (db: Db, period: Period, { limit, offset }: Page): Promise<BillLine[]> =>
 		selectLines(
@@ -94,7 +103,7 @@ export const billLineRepository = {
 			sql`select moveId from ${LEDGER} as bought cross join ${MOVES} as line on line.id = moveId
 				where ${isWithin("bought.date", period)} and bought.type in ('in', 'direct')
 					and line.vendorId is null and not line.fromClient
-					and not exists (select 1 from ${BILLS} as bill where bill.id = line.vendorBillId and not bill.deleted)
+					and ${HAS_NO_BILL}
 				order by bought.date desc, line.createdAt desc limit ${limit} offset ${offset}`,
 			"desc",
 		),

@@ -4,6 +4,7 @@ import { openWatchedFile } from "../../../testing/watched-file";
 import { accountRepository } from "./accounts";
 import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
+import { billLineRepository } from "./bill-lines";
 import { dayCloseRepository } from "./day-close";
 import { expenseRepository } from "./expenses";
 import { followerRepository } from "./followers";
@@ -11,7 +12,10 @@ import { fuelRepository } from "./fuel";
 import { itemRepository } from "./items";
 import { logProposalRepository } from "./log-proposals";
 import { machineRepository } from "./machines";
+import { missedLineRepository } from "./missed-lines";
+import { partyLedgerRepository } from "./party-ledger";
 import { profitRepository } from "./profit";
+import { purchaseRepository } from "./purchases";
 import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
 import { stockLedgerRepository } from "./stock-ledger";
@@ -37,7 +41,7 @@ let books, db, logId;
 beforeAll(async () => {
 	books = await openBooks(file);
 	db = books.db;
-	await books.buy(march(1), 100_000, 9000_00);
+	await books.buy(march(1), 100_000, 9000_00, { vendorId: "vendor1" });
 	logId = await books.log({}, [dieselLine(1_000, "line")]);
 });
 
@@ -88,6 +92,14 @@ test.each(
 		"a quote": () => stockQuoteRepository.issues(db, TODAY, [dieselLine(1_000, "line")], ["line"]),
 		expenses: () => expenseRepository.list(db, { period }, PAGE),
 		bills: () => vendorBillRepository.list(db, { period }, PAGE),
+		"what a bill may cover": () => billLineRepository.candidates(db, "bill", "vendor1", TODAY),
+		"what is not billed": () => billLineRepository.notBilled(db, "vendor1", TODAY),
+		"slips that missed their bill": () => missedLineRepository.since(db, 0),
+		"a vendor's ledger": () => partyLedgerRepository.lines(db, "vendor", "vendor1", PAGE),
+		"a client's ledger": () => partyLedgerRepository.lines(db, "client", "client1", PAGE),
+		"the oldest unpaid amount": () => partyLedgerRepository.unpaidSince(db, "client", "client1"),
+		"a return's terms": () => purchaseRepository.returnTerms(db, "diesel"),
+		"a day's earlier issues": () => purchaseRepository.issuedEarlier(db, ["diesel"], TODAY),
 		"profit by machine": () => profitRepository.split(db, "machine", period),
 		"profit entries": () => profitRepository.entries(db, { period, siteId: "site1" }, PAGE),
 		"saving a log": () => books.log({ date: TODAY }, [dieselLine(1_000)]),
@@ -99,4 +111,9 @@ test.each(
 	}),
 )("%s reads no large table whole", async (_, work) => {
 	expect(wholeTableReads((await watch(work)).planSteps)).toEqual([]);
+});
+
+test.each(["client", "vendor"])("a %s's ledger reads nobody else's entries", async (party) => {
+	const { planSteps } = await watch(() => partyLedgerRepository.lines(db, party, `${party}1`, PAGE));
+	expect(planSteps.filter((step) => /\((date|account)[=>]/.test(step) && !step.includes("Id=?"))).toEqual([]);
 });

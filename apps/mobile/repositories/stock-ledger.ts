@@ -60,7 +60,9 @@ const selectMoves = (db: Db): MoveQuery =>
 			"bill.billNo",
 			nameOf<string | null>("machine", "stockLedger.machineId").as("machineName"),
 			nameOf<string | null>("site", "stockLedger.siteId").as("siteName"),
-			nameOf<string | null>("vendor", "bill.vendorId").as("vendorName"),
+			sql<string | null>`coalesce(${nameOf("vendor", "creditorId")}, ${nameOf("vendor", "bill.vendorId")})`.as(
+				"vendorName",
+			),
 		]) as unknown as MoveQuery;
 
 const movedByType = (db: Db, itemId: string, period: Period): Promise<(QuantityAndValue & { type: MoveType })[]> =>

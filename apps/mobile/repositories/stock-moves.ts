@@ -6,6 +6,7 @@ import {
 	distinct,
 	type EnteredFields,
 	type FieldsOf,
+	Refusal,
 	sumOf,
 	type TenThousandths,
 	type Thousandths,
@@ -14,7 +15,7 @@ import type { Change } from "@/database/change";
 import { findRecords } from "@/database/local-books";
 import type { Db, Stored } from "@/database/tables";
 import { recordRepository } from "./records";
-import { type BilledAs, vendorBillRepository } from "./vendor-bills";
+import { type BilledAs, type Fit, vendorBillRepository } from "./vendor-bills";
 
 type Move = Stored<"stockMove">;
 
@@ -36,15 +37,23 @@ export type DirectFields = MoveBasics & Price & Destination & Optional<"vendorId
 export type ReturnFields = MoveBasics & { date: Day; amount: Cents } & Optional<"vendorId" | "afterCount">;
 export type CountFields = MoveBasics & { date: Day; at: CountMoment };
 
-/** Several lines bought together: paid on the spot, on a bill that exists, or on a new one. */
-export interface Delivery {
+/** A bill made with its delivery. Without an amount it comes to its lines, and without a date it has theirs. */
+type NewBill = Pick<FieldsOf<"vendorBill">, "vendorId" | "billNo" | "dueDate"> & { amount: Cents | null; date?: Day };
+
+/** Several lines bought together: paid on the spot, on a vendor's account, on a bill that exists, or on a new one. */
+export interface Delivery extends Optional<"vendorId" | "slipNo"> {
 	date: Day;
 	note: string;
-	lines: ({ id: string; itemId: string; qty: Thousandths } & Price)[];
-	bill:
-		| null
-		| { id: string }
-		| (Pick<FieldsOf<"vendorBill">, "vendorId" | "billNo" | "dueDate"> & { amount: Cents | null });
+	lines: ({ id: string; itemId: string; qty: Thousandths } & Price & Optional<"afterCount">)[];
+	bill: null | { id: string } | NewBill;
+}
+
+/** What the person answered about a delivery's bills. */
+export interface BillAnswers {
+	/** What an edit adds to a purchase or takes off it goes for the bill that it was on, too. */
+	billFollows?: boolean;
+	/** For the bill that it now joins. */
+	fit?: Fit | null;
 }
 
 const NO_OPTIONS: Omit<EnteredFields<"stockMove">, keyof MoveBasics | "type"> = {
@@ -65,6 +74,31 @@ export const billedAs = ({ bill, lines }: Delivery): BilledAs => ({
 	billId: bill && "id" in bill ? bill.id : null,
 	amount: sumOf(lines, purchaseAmount),
 });
+
+const fitted = (delivery: Delivery, fit: Fit | null): Delivery => {
+	const { bill, lines } = delivery;
+	if (!fit) return delivery;
+	if ("billAmount" in fit)
+		return bill && "vendorId" in bill ? { ...delivery, bill: { ...bill, amount: fit.billAmount } } : delivery;
+	const lowered = ({ id, itemId, qty, afterCount }: (typeof lines)[number]): (typeof lines)[number] => ({
+		...{ id, itemId, qty, afterCount },
+		amount: fit.amount,
+	});
+	return { ...delivery, lines: lines.map((line) => (line.id === fit.lineId ? lowered(line) : line)) };
+};
+
+/** Not a rule of the books: a device that had not heard of the deactivation must still get its purchase in. */
+const checkItemsActive = async (db: Db, existing: Move | null, { lines }: Delivery): Promise<void> => {
+	for (const { id, itemId } of lines) {
+		const item = itemId === existing?.itemId ? null : await recordRepository.get(db, "item", itemId);
+		if (item?.active === false)
+			throw new Refusal(`${item.name} is inactive. Reactivate it to buy more.`, {
+				kind: "stockMove",
+				id,
+				field: "itemId",
+			});
+	}
+};
 
 /** A move for its form. On an issue to a log, `placed` has the log's date, machine and site. */
 export interface EditableMove {
@@ -95,13 +129,13 @@ export const stockMoveRepository = {
 	writePurchase: (change: Change, existing: Move | null, fields: PurchaseFields, id?: string): string =>
 		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "in", amount: purchaseAmount(fields) }, id),
 
-	/** A new bill with no amount of its own comes to its lines. `existing` is the one line being edited, if any. */
-	writeDelivery(change: Change, existing: Move | null, { date, note, lines, bill }: Delivery): void {
+	/** `existing` is the one line being edited, if any. */
+	writeDelivery(change: Change, existing: Move | null, { lines, bill, ...shared }: Delivery): void {
 		const vendorBillId =
 			bill && !("id" in bill)
 				? change.create("vendorBill", {
 						...bill,
-						date,
+						date: bill.date ?? shared.date,
 						amount: bill.amount ?? sumOf(lines, purchaseAmount),
 						note: "",
 						machineId: null,
@@ -112,7 +146,7 @@ export const stockMoveRepository = {
 			stockMoveRepository.writePurchase(
 				change,
 				existing?.id === id ? existing : null,
-				{ ...line, date, note, vendorBillId },
+				{ ...line, ...shared, vendorBillId },
 				id,
 			);
 		}
@@ -127,14 +161,22 @@ export const stockMoveRepository = {
 	writeReturn: (change: Change, existing: Move | null, fields: ReturnFields, id?: string): string =>
 		change.put("stockMove", existing, { ...NO_OPTIONS, ...fields, type: "return" }, id),
 
-	/** With `billFollows`, what an edit adds to a purchase or takes off it goes for its bill too. */
-	async saveDelivery(change: Change, existing: Move | null, delivery: Delivery, billFollows: boolean): Promise<void> {
-		const billed = billedAs(delivery);
+	/** A purchase's form. A line that was on account stays so on its bill, so that no past statement changes. */
+	async saveDelivery(change: Change, existing: Move | null, typed: Delivery, answers: BillAnswers): Promise<void> {
+		const { billFollows, fit = null } = answers;
+		await checkItemsActive(change.db, existing, typed);
+		const billed = billedAs(typed);
 		// A bill that was refused with the purchase comes along only if the purchase is still on it and it is new.
-		const [bill] = await findRecords(change.db, "vendorBill", distinct([billed.billId]));
-		if (bill || billed.billId === null) change.leaveOutRefused("vendorBill");
+		const [stored] = await findRecords(change.db, "vendorBill", distinct([billed.billId]));
+		if (stored || billed.billId === null) change.leaveOutRefused("vendorBill");
 		if (existing && billFollows) await vendorBillRepository.follow(change, existing.id, billed);
-		stockMoveRepository.writeDelivery(change, existing, delivery);
+
+		const delivery = fitted(typed, fit);
+		const { bill } = delivery;
+		if (stored && fit && "billAmount" in fit) change.update("vendorBill", stored, { amount: fit.billAmount });
+		const billedBy = bill && "vendorId" in bill ? bill.vendorId : stored?.vendorId;
+		const vendorId = bill ? existing?.vendorId && (billedBy ?? existing.vendorId) : delivery.vendorId;
+		stockMoveRepository.writeDelivery(change, existing, { ...delivery, vendorId: vendorId ?? null });
 	},
 
 	async remove(change: Change, move: Move, billFollows: boolean): Promise<void> {

@@ -11,3 +11,4 @@ export { durationText, toText, typed, typedDuration, typedValue } from "./typed"
 export { type EntryForm, useEntryForm } from "./useEntryForm";
 export { type RecordFormProps, recordFormScreen } from "./recordForm";
 export { type FieldGroup, fieldGroup, type FormHandles } from "./field-group";
+export { useProposedText } from "./useProposedText";

@@ -31,7 +31,10 @@ export interface AccountMovement {
 }
 
 /** A subquery of what moves accounts of one kind in a period, as sums by month. */
-export const accountMovements = (account: AccountKind, period: Period): RawBuilder<AccountMovement> =>
+export const accountMovements = (
+	account: AccountKind,
+	period: Period & { partyId?: string },
+): RawBuilder<AccountMovement> =>
 	sql`(select partyId, substr(date, 1, 7) as month, sum(owed) as amount
 		from (${unionOf(selectPostings(account, ["partyId", "date", "owed"], period))}) group by month, partyId)`;
 

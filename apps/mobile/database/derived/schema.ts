@@ -6,7 +6,7 @@ const COLUMNS = {
 	stockLedger: `itemId text not null, date text not null, position integer not null, moveId text not null,
 		type text not null, machineId text, siteId text, workLogId text, qtyChange integer not null,
 		valueChange integer not null, cost integer not null, costedQty integer not null, qty integer not null,
-		value integer not null, lastAmount integer not null, lastQty integer not null,
+		value integer not null, lastAmount integer not null, lastQty integer not null, creditorId text,
 		primary key (itemId, date, position)`,
 	minimumShare: `date text not null, workLogId text not null, minimumSeconds integer, amount integer not null,
 		primary key (date, workLogId)`,
@@ -31,4 +31,7 @@ export const DERIVED_SCHEMA: string[] = [
 	index("stockLedger", "date"),
 	index("stockLedger", "moveId"),
 	sparseIndex("stockLedger", "workLogId"),
+	sparseIndex("stockLedger", "creditorId", "date"),
+	`create index stockLedger_direct on stockLedger (siteId, date) where type = 'direct'`,
+	index("accountMonth", "partyId", "account", "month", "amount"),
 ];

@@ -18,18 +18,14 @@ import { MissedLinesNotes } from "./MissedLinesNotes";
 
 export const BILL_ICON: IconName = "receipt-text-outline";
 
-export const BillListRow = ({ bill, hideVendor }: { bill: BillRow; hideVendor?: boolean }): ReactElement => {
+const BillListRow = ({ bill }: { bill: BillRow }): ReactElement => {
 	const navigation = useNavigation();
 	const { money } = useMoney();
 	return (
 		<Row
 			icon={BILL_ICON}
-			title={hideVendor ? billTitle(bill) : bill.vendorName}
-			facts={[
-				formatDay(bill.date),
-				!hideVendor && bill.billNo && billTitle(bill),
-				bill.dueDate && `due ${formatDay(bill.dueDate)}`,
-			]}
+			title={bill.vendorName}
+			facts={[formatDay(bill.date), bill.billNo && billTitle(bill), bill.dueDate && `due ${formatDay(bill.dueDate)}`]}
 			amount={money(bill.amount)}
 			caption={bill.stock > 0 ? `${bill.stock === bill.amount ? "all" : money(bill.stock)} stock` : undefined}
 			tone="attention"

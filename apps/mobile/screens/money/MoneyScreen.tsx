@@ -6,6 +6,7 @@ import { Row } from "@/components/Row";
 import { useAccountTotals } from "@/hooks/accounts";
 import { useMoney } from "@/hooks/money";
 import { BILL_ICON } from "./BillsScreen";
+import { MissedLinesNotes } from "./MissedLinesNotes";
 
 export const MoneyScreen = (): ReactElement => {
 	const navigation = useNavigation();
@@ -33,6 +34,7 @@ export const MoneyScreen = (): ReactElement => {
 					},
 				]}
 			/>
+			<MissedLinesNotes />
 			<Row
 				icon="cash-plus"
 				title="Client payments"

@@ -22,8 +22,6 @@ const WORDS = {
 	vendor: { add: "Discount or refund", list: "Discounts and refunds" },
 };
 
-const LATEST_SHOWN = 3;
-
 /** Folded away, since they are rare. */
 export const AdjustmentActions = ({ party, partyId }: PartyProps): ReactElement => {
 	const navigation = useNavigation();
@@ -41,6 +39,11 @@ export const AdjustmentActions = ({ party, partyId }: PartyProps): ReactElement 
 					onPress={() => navigation.navigate(PAYMENT_WORDS[party].form, { partyId, refund: "yes" })}
 				/>
 			</ActionRow>
+			<Button
+				mode="text"
+				label="Show earlier ones"
+				onPress={() => navigation.navigate("Adjustments", { party, partyId })}
+			/>
 		</MoreFields>
 	);
 };
@@ -59,23 +62,6 @@ const AdjustmentRow = ({ entry }: { entry: Posting }): ReactElement => {
 			record={entry}
 			onPress={form && (() => navigation.dispatch(StackActions.push(form, { id: entry.id })))}
 		/>
-	);
-};
-
-/** Nothing, for a party that has none. */
-export const LatestAdjustments = ({ party, partyId }: PartyProps): ReactElement | null => {
-	const navigation = useNavigation();
-	const entries = useAdjustments(party, partyId).data ?? [];
-	return entries.length === 0 ? null : (
-		<>
-			<SectionTitle>{WORDS[party].list}</SectionTitle>
-			{entries.slice(0, LATEST_SHOWN).map((entry) => (
-				<AdjustmentRow key={entry.id} entry={entry} />
-			))}
-			{entries.length > LATEST_SHOWN && (
-				<Button mode="text" label="Show all" onPress={() => navigation.navigate("Adjustments", { party, partyId })} />
-			)}
-		</>
 	);
 };
 

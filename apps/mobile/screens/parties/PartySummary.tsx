@@ -1,27 +1,42 @@
+import { ALL_TIME, countOf, type Day, daysIn, formatDay } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { balanceFigure, openingFigure } from "@/components/balances";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
-import { FigureGrid } from "@/components/Figures";
+import { type Figure, FigureGrid } from "@/components/Figures";
 import { NamedActions } from "@/components/NamedActions";
 import { Marks } from "@/components/Row";
 import type { Stored } from "@/database/tables";
-import { useBalance } from "@/hooks/accounts";
+import { useBalance, useUnpaidSince } from "@/hooks/accounts";
+import { useNotBilled } from "@/hooks/bills";
+import { useBooks } from "@/hooks/books";
 import { useMoney } from "@/hooks/money";
 import type { PartyKind } from "@/repositories/parties";
 import { PAYMENT_WORDS } from "../money/PaymentsScreen";
-import { AdjustmentActions, LatestAdjustments } from "./PartyAdjustments";
+import { AdjustmentActions } from "./PartyAdjustments";
 
 interface PartySummaryProps {
 	kind: PartyKind;
 	party: Stored<PartyKind>;
 }
 
+const ageFigure = (since: Day | "opening", today: Day): Figure => {
+	const caption = "Oldest unpaid";
+	if (since === "opening") return { caption, value: "From the start", note: "the opening balance" };
+	const days = daysIn({ from: since, to: today }) - 1;
+	return days > 0
+		? { caption, value: countOf(days, "day"), note: `since ${formatDay(since)}` }
+		: { caption, value: "Today" };
+};
+
 export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement => {
 	const navigation = useNavigation();
 	const { headline } = useMoney();
 	const balance = useBalance(kind, party.id).data;
+	const { today } = useBooks();
+	const unpaidSince = useUnpaidSince(kind, party.id).data;
+	const notBilled = useNotBilled(party.id, ALL_TIME.to).data;
 	return (
 		<>
 			<Card title={party.name} facts={[party.phone]}>
@@ -29,7 +44,14 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 				<FigureGrid
 					figures={[
 						balance !== undefined && balanceFigure(kind, balance, headline),
-						openingFigure(kind, party.openingBalance, headline),
+						unpaidSince ? ageFigure(unpaidSince, today) : null,
+						notBilled !== undefined &&
+							notBilled.lines > 0 && {
+								caption: "Not billed yet",
+								value: headline(notBilled.amount),
+								note: `${countOf(notBilled.lines, "entry", "entries")}, in the balance`,
+							},
+						party.openingBalance !== 0 && openingFigure(kind, party.openingBalance, headline),
 					]}
 				/>
 			</Card>
@@ -54,7 +76,6 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 			</ActionRow>
 			<NamedActions kind={kind} record={party} />
 			<AdjustmentActions party={kind} partyId={party.id} />
-			<LatestAdjustments party={kind} partyId={party.id} />
 		</>
 	);
 };

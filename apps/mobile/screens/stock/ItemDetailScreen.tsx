@@ -119,21 +119,24 @@ const MoveListRow = ({ move, onPress }: { move: MoveRow; onPress: () => void }):
 		return: move.vendorName,
 		count: nameOfDifference(move.qtyChange).toLowerCase(),
 	}[move.type];
-	return (
+	const title = subject ? `${MOVE_TYPES[move.type]}: ${subject}` : MOVE_TYPES[move.type];
+	const head = { icon: MOVE_ICONS[move.type], title, record: move, onPress };
+	const place = [formatDay(move.date, "d MMM"), move.machineName && move.siteName];
+	return move.type === "direct" ? (
 		<Row
-			icon={MOVE_ICONS[move.type]}
-			title={subject ? `${MOVE_TYPES[move.type]}: ${subject}` : MOVE_TYPES[move.type]}
-			facts={[
-				formatDay(move.date, "d MMM"),
-				move.machineName && move.siteName,
-				`balance ${formatQuantity(move.qty, move.unit)}`,
-				`worth ${money(move.value)}`,
-			]}
+			{...head}
+			facts={[...place, move.vendorName, "not from the store"]}
+			amount={move.costedQty > 0 ? formatQuantity(move.costedQty, move.unit) : "–"}
+			caption={money(move.cost)}
+			tone="muted"
+		/>
+	) : (
+		<Row
+			{...head}
+			facts={[...place, `balance ${formatQuantity(move.qty, move.unit)}`, `worth ${money(move.value)}`]}
 			amount={signed(move.qtyChange, formatQuantity(move.qtyChange, move.unit))}
 			caption={signed(move.valueChange, money(move.valueChange))}
 			tone={move.qtyChange > 0 ? "income" : move.type === "count" && move.qtyChange < 0 ? "loss" : "plain"}
-			record={move}
-			onPress={onPress}
 		/>
 	);
 };
@@ -142,6 +145,7 @@ export const ItemDetailScreen = ({ route, navigation }: ScreenProps<"ItemDetail"
 	const itemId = route.params.id;
 	const period = usePeriod("figures");
 	const moves = useItemMoves(itemId, period);
+	const purchase = (): void => navigation.navigate("PurchaseForm", { itemId });
 	return (
 		<Loaded query={useItem(itemId)}>
 			{(item) => (
@@ -156,23 +160,17 @@ export const ItemDetailScreen = ({ route, navigation }: ScreenProps<"ItemDetail"
 						icon: MOVE_ICONS.in,
 						title: "No entries for this period",
 						prompt: "Opening stock goes in as a purchase without a bill.",
-						action: {
-							label: "Add purchase",
-							icon: "plus",
-							onPress: () => navigation.navigate("PurchaseForm", { itemId }),
-						},
+						action: item.active ? { label: "Add purchase", icon: "plus", onPress: purchase } : undefined,
 					}}
 				>
 					<OnHand item={item} />
 					<ActionRow>
-						<Button
-							grow
-							mode="contained"
-							label="Purchase"
-							onPress={() => navigation.navigate("PurchaseForm", { itemId })}
-						/>
+						{item.active && <Button grow mode="contained" label="Purchase" onPress={purchase} />}
 						<Button grow label="Issue" onPress={() => navigation.navigate("IssueForm", { itemId })} />
 						<Button grow label="Count" onPress={() => navigation.navigate("CountForm", { itemId })} />
+						{item.qty > 0 && (
+							<Button grow label="Return to vendor" onPress={() => navigation.navigate("ReturnForm", { itemId })} />
+						)}
 					</ActionRow>
 					<NamedActions kind="item" record={item} />
 					<SectionTitle>Ledger</SectionTitle>

@@ -15,10 +15,10 @@ import { type MoneyFormats, useMoney } from "@/hooks/money";
 import { type FullMove, useMove, useRemoveMove } from "@/hooks/stock";
 import type { ScreenProps } from "@/navigation/routes";
 import { BILL_ICON } from "../money/BillsScreen";
-import { MOVE_FORMS, nameOfDifference } from "./stock-words";
+import { MOVE_FORMS, MOVE_ICONS, nameOfDifference, returnResult } from "./stock-words";
 import { useAskAboutBill } from "./useAskAboutBill";
 
-const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyFormats): Figure[] => {
+const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyFormats): (Figure | false)[] => {
 	const quantity = (qty: number): string => formatQuantity(qty, row.unit);
 	const value = record.type === "direct" ? row.cost : Math.abs(row.valueChange);
 	if (record.type === "count") {
@@ -30,15 +30,42 @@ const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyForma
 			{ caption: "Worth", value: headline(value), tone },
 		];
 	}
+	const moved = { caption: "Quantity", value: record.qty > 0 ? quantity(record.qty) : "Not known" };
+	const balance = { caption: "Balance after", value: quantity(row.qty), note: `worth ${headline(row.value)}` };
+	if (record.type === "return") {
+		return [
+			moved,
+			{ caption: "Credited", value: headline(record.amount ?? 0) },
+			row.cost !== 0 && { ...returnResult(row.cost, headline), note: `it was worth ${headline(value)}` },
+			balance,
+		];
+	}
+	const unitCost = record.unitCost ?? averageCost(value, record.qty);
 	return [
-		{ caption: "Quantity", value: quantity(record.qty) },
+		moved,
 		{ caption: record.type === "in" ? "Amount" : "Cost", value: headline(value) },
-		{
-			caption: "Unit cost",
-			value: `${formatUnitCost(record.unitCost ?? averageCost(value, record.qty) ?? 0, currency)}/${row.unit}`,
-		},
-		{ caption: "Balance after", value: quantity(row.qty), note: `worth ${headline(row.value)}` },
+		unitCost !== null && { caption: "Unit cost", value: `${formatUnitCost(unitCost, currency)}/${row.unit}` },
+		record.type !== "direct" && balance,
 	];
+};
+
+/** How the money for it moved; nothing for an issue or a count. */
+const describePayment = ({ record, row }: FullMove): string | null => {
+	if (record.amount === null) return null;
+	if (record.fromClient) return record.amount > 0 ? "From the client, off their bill" : "From the client, free";
+	if (record.type === "return") return record.vendorId ? "Off what you owe" : "Paid back on the spot";
+	return row.vendorBillId ? "On a bill" : record.vendorId ? "On account" : "Paid on the spot";
+};
+
+const describeDeleting = ({ record, row }: FullMove, { headline }: MoneyFormats): string => {
+	const amount = headline(record.amount ?? 0);
+	const stock =
+		record.type === "direct"
+			? "It no longer counts as job cost."
+			: "The item's stock and costs are worked out again without it.";
+	if (record.fromClient && record.amount) return `${stock} The client owes ${amount} more.`;
+	if (!record.vendorId || row.vendorBillId) return stock;
+	return `${stock} You owe ${row.vendorName} ${amount} ${record.type === "return" ? "more" : "less"}.`;
 };
 
 export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail">): ReactElement => {
@@ -47,15 +74,11 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 	const removeMove = useRemoveMove();
 	const askAboutBill = useAskAboutBill();
 
-	const remove = ({ record }: FullMove): Promise<void> =>
+	const remove = (move: FullMove): Promise<void> =>
 		attempt("Not deleted", async () => {
-			if (
-				!(await confirmDestructive(
-					`Delete this ${MOVE_TYPES[record.type].toLowerCase()}?`,
-					"The item's stock and costs are worked out again without it.",
-				))
-			)
-				return;
+			const { record } = move;
+			const title = `Delete this ${MOVE_TYPES[record.type].toLowerCase()}?`;
+			if (!(await confirmDestructive(title, describeDeleting(move, formats)))) return;
 			await removeMove(record, await askAboutBill(record.id, null));
 			notify("Deleted");
 			navigation.goBack();
@@ -78,11 +101,20 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 					siteName,
 					vendorBillId,
 				} = move.row;
+				const { vendorId, slipNo } = move.record;
 				const form = MOVE_FORMS[type];
 				const edit = form && ((): void => navigation.navigate(form, { id }));
 				return (
 					<Page title={MOVE_TYPES[type]}>
-						<Card title={itemName} facts={[formatDay(date, "EEE d MMM yyyy"), at && COUNT_MOMENTS[at]]}>
+						<Card
+							title={itemName}
+							facts={[
+								formatDay(date, "EEE d MMM yyyy"),
+								at && COUNT_MOMENTS[at],
+								slipNo && `Slip ${slipNo}`,
+								describePayment(move),
+							]}
+						>
 							<Marks record={move.row} />
 							<FigureGrid figures={figuresOf(move, formats)} />
 							{note !== "" && <Text variant="bodyMedium">{note}</Text>}
@@ -124,8 +156,29 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 								onPress={() => navigation.push("BillDetail", { id: vendorBillId })}
 							/>
 						)}
-						{type === "in" && !vendorBillId && (
-							<Row icon={BILL_ICON} title="Put it on a bill" facts={["It stands as paid on the spot"]} onPress={edit} />
+						{!vendorBillId && type !== "return" && (vendorId || type === "in") && (
+							<Row
+								icon={BILL_ICON}
+								title="Put it on a bill"
+								facts={[vendorId ? "Not billed yet" : "If a bill has come for it"]}
+								onPress={vendorId ? () => navigation.push("BillForm", { vendorId }) : edit}
+							/>
+						)}
+						{vendorId && (
+							<Row
+								icon={NAMED_ICONS.vendor}
+								title={move.row.vendorName ?? ""}
+								facts={["Vendor"]}
+								onPress={() => navigation.push("VendorDetail", { id: vendorId })}
+							/>
+						)}
+						{type === "in" && (
+							<Row
+								icon={MOVE_ICONS.return}
+								title="Return to vendor"
+								facts={["Send some of it back"]}
+								onPress={() => navigation.navigate("ReturnForm", { itemId, purchaseId: id })}
+							/>
 						)}
 						<Row
 							icon={NAMED_ICONS.item}

@@ -1,9 +1,9 @@
-import { averageCost, formatDay, formatUnitCost, sumOf } from "@digbook/core";
+import { averageCost, type Day, distinct, formatUnitCost, sumOf } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useFieldArray, useWatch } from "react-hook-form";
 import { Button } from "@/components/Buttons";
+import { ChipGroup } from "@/components/Chip";
 import {
-	ChoiceField,
 	DateField,
 	FieldPair,
 	FormPage,
@@ -11,34 +11,36 @@ import {
 	NumberField,
 	RecordField,
 	RunningFigure,
-	SelectField,
 	TextField,
+	typedValue,
 	useEntryForm,
+	useProposedText,
 } from "@/components/form";
-import { billTitle } from "@/documents/bill-words";
-import { useBillChoices } from "@/hooks/bills";
+import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
+import { useCountAnswers } from "@/hooks/count-answers";
 import { notify } from "@/hooks/feedback";
 import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useRecord } from "@/hooks/records";
-import { useWriteDelivery } from "@/hooks/stock";
-import { billedAs, purchaseAmount } from "@/repositories/stock-moves";
-import { RepeatedBillNote } from "../money/BillFormScreen";
-import { EndCountNotes } from "./EndCountNotes";
+import { useIssuedEarlier } from "@/hooks/stock";
+import { purchaseAmount } from "@/repositories/stock-moves";
+import { CountQuestion } from "./CountQuestion";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
 import {
 	emptyLine,
-	PAYMENTS,
+	type LineText,
 	PRICE_WAYS,
+	priceTypedAs,
 	purchaseFieldOf,
 	type PurchaseForm as Form,
 	purchaseSchema,
 	purchaseText,
 	readLine,
 } from "./purchase-form";
+import { PurchasePaymentFields } from "./PurchasePaymentFields";
 import { StockLineCard } from "./StockLineCard";
-import { useAskAboutBill } from "./useAskAboutBill";
+import { useSavePurchase } from "./useSavePurchase";
 
 const LineFields = ({ form, index }: { form: Form; index: number }): ReactElement | null => {
 	const { money, currency } = useMoney();
@@ -52,6 +54,11 @@ const LineFields = ({ form, index }: { form: Form; index: number }): ReactElemen
 		(byUnit
 			? `Total ${money(purchaseAmount(line))}`
 			: `${formatUnitCost(averageCost(purchaseAmount(line), line.qty) ?? 0, currency)}/${unit ?? "unit"}`);
+	const priceBy = (way: LineText["priceBy"]): void => {
+		if (way === text.priceBy) return;
+		form.setValue(`lines.${index}.price`, priceTypedAs(way, text), { shouldDirty: true });
+		form.setValue(`lines.${index}.priceBy`, way, { shouldDirty: true });
+	};
 	return (
 		<>
 			<RecordField form={form} name={`lines.${index}.itemId`} label="Item" kind="item" />
@@ -65,64 +72,31 @@ const LineFields = ({ form, index }: { form: Form; index: number }): ReactElemen
 					hint={hint ?? undefined}
 				/>
 			</FieldPair>
-			<ChoiceField form={form} name={`lines.${index}.priceBy`} label="Price" choices={PRICE_WAYS} hideLabel />
+			<ChipGroup label="Price" choices={PRICE_WAYS} value={text.priceBy} onChange={priceBy} />
 		</>
 	);
 };
 
-const ExistingBillField = ({ form }: { form: Form }): ReactElement => {
-	const { money } = useMoney();
-	const ownBillId = form.formState.defaultValues?.bill?.billId ?? "";
-	const bills = useBillChoices(ownBillId).data;
-	// A new bill beside the refused one would owe the vendor twice.
-	const hint =
-		ownBillId && bills?.every(({ id }) => id !== ownBillId)
-			? "Its bill is not in the books. If that was refused, correct it first under Unsent changes."
-			: bills?.length === 0 && "No bill has room for more stock. Choose “On a new bill”.";
-	const options = (bills ?? []).map((bill) => ({
-		value: bill.id,
-		label: `${bill.vendorName} · ${billTitle(bill)} · ${formatDay(bill.date)} · ${money(bill.amount)}`,
-	}));
-	return <SelectField form={form} name="bill.billId" label="Bill" options={options} hint={hint || undefined} />;
-};
+interface SameDayProps {
+	itemIds: string[];
+	date: Day;
+	/** When the purchase was first entered, if it exists. */
+	enteredAt?: number;
+}
 
-const BillFields = ({ form }: { form: Form }): ReactElement => {
-	const { payment, vendorId, billNo } = useWatch({ control: form.control, name: "bill" });
-	return (
-		<>
-			<ChoiceField
-				form={form}
-				name="bill.payment"
-				label="Payment"
-				choices={PAYMENTS}
-				hint={payment === "spot" ? "Also for opening stock, and for stock whose bill comes later" : undefined}
-			/>
-			{payment === "existingBill" && <ExistingBillField form={form} />}
-			{payment === "newBill" && (
-				<>
-					<RecordField form={form} name="bill.vendorId" label="Vendor" kind="vendor" />
-					<TextField form={form} name="bill.billNo" label="Bill number" optional autoCapitalize="characters" />
-					<RepeatedBillNote vendorId={vendorId} billNo={billNo} />
-					<NumberField
-						form={form}
-						name="bill.billAmount"
-						label="Bill amount"
-						optional
-						measure="money"
-						hint="Only if it is more than the lines, as with labour or delivery"
-					/>
-					<DateField form={form} name="bill.dueDate" label="Due date" optional allowFuture />
-				</>
-			)}
-		</>
+/** A day's moves count in the order that they were entered. */
+const SameDayIssuesNote = ({ itemIds, date, enteredAt }: SameDayProps): ReactElement | null => {
+	const names = useIssuedEarlier(distinct(itemIds), date, enteredAt).data ?? [];
+	return names.length === 0 ? null : (
+		<Note>{`This day already has issues of ${names.join(", ")}. They keep their cost, since this purchase counts after them. To count it before them, give it the day before.`}</Note>
 	);
 };
 
 const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): ReactElement => {
 	const { store, today } = useBooks();
 	const { money } = useMoney();
-	const writeDelivery = useWriteDelivery();
-	const askAboutBill = useAskAboutBill();
+	const savePurchase = useSavePurchase(existing?.record ?? null);
+	const answers = useCountAnswers();
 	const revealDay = useRevealDay("figures");
 	const form: Form = useEntryForm({
 		schema: purchaseSchema,
@@ -133,8 +107,9 @@ const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): Re
 		}),
 		fieldOf: purchaseFieldOf,
 		async onSave(delivery) {
-			const lowerBill = existing !== null && (await askAboutBill(existing.record.id, billedAs(delivery)));
-			await writeDelivery(existing?.record ?? null, delivery, lowerBill);
+			const isAfterCount = await answers.settle(delivery.date, delivery.lines);
+			const placed = delivery.lines.map((line) => ({ ...line, afterCount: isAfterCount(line.id) }));
+			await savePurchase({ ...delivery, lines: placed });
 			revealDay(delivery.date);
 			notify("Purchase saved");
 		},
@@ -142,6 +117,13 @@ const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): Re
 	const { fields, append, remove } = useFieldArray({ control: form.control, name: "lines" });
 	const [date, lines] = useWatch({ control: form.control, name: ["date", "lines"] });
 	const priced = lines.flatMap((line) => readLine(line) ?? []);
+	const moved = lines.map((line) => ({
+		id: line.moveId,
+		itemId: line.itemId,
+		qty: typedValue(line.qty, "quantity") ?? 0,
+	}));
+	// A bill typed with its delivery came with it. One added to an earlier purchase has only now arrived.
+	useProposedText(form, "bill.billDate", existing ? today : date);
 	return (
 		<FormPage
 			title={existing ? "Edit purchase" : "New purchase"}
@@ -163,8 +145,13 @@ const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): Re
 					onPress={() => append(emptyLine(store.newId()), { shouldFocus: false })}
 				/>
 			)}
-			<EndCountNotes itemIds={lines.map((line) => line.itemId)} date={date} />
-			<BillFields form={form} />
+			<CountQuestion answers={answers} date={date} type="in" lines={moved} />
+			<SameDayIssuesNote
+				itemIds={lines.map((line) => line.itemId)}
+				date={date}
+				enteredAt={existing?.record.createdAt}
+			/>
+			<PurchasePaymentFields form={form} />
 			<MoreFields label="Add a note" open={Boolean(existing?.record.note)}>
 				<TextField form={form} name="note" label="Note" optional multiline />
 			</MoreFields>

@@ -7,6 +7,7 @@ import type { EditableMove } from "@/repositories/stock-moves";
 interface MoveFormParams extends FormParams {
 	itemId?: string;
 	billId?: string;
+	purchaseId?: string;
 	date?: string;
 	qty?: string;
 }

@@ -1,4 +1,5 @@
-import type { ItemKind, MoveType } from "@digbook/core";
+import type { Cents, ItemKind, MoveType } from "@digbook/core";
+import type { Figure } from "@/components/Figures";
 import type { Mark } from "@/components/Row";
 import type { FullMove } from "@/hooks/stock";
 import type { Source } from "@/repositories/supply-proposals";
@@ -14,11 +15,12 @@ export const MOVE_ICONS: Record<MoveType, IconName> = {
 	count: "ruler",
 };
 
-export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" | "CountForm">> = {
+export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" | "ReturnForm" | "CountForm">> = {
 	in: "PurchaseForm",
 	out: "IssueForm",
 	direct: "IssueForm",
 	count: "CountForm",
+	return: "ReturnForm",
 };
 
 export const SOURCES: Record<Source, string> = { store: "Store", bought: "Bought", client: "Client" };
@@ -38,3 +40,10 @@ export const nameOfDifference = (qtyChange: number): string =>
 
 /** For a change, where a rise needs its sign as much as a fall. */
 export const signed = (change: number, formatted: string): string => (change > 0 ? `+${formatted}` : formatted);
+
+/** `loss` is what returned stock was worth, less what was credited for it. */
+export const returnResult = (loss: Cents, format: (amount: Cents) => string): Figure => ({
+	caption: loss < 0 ? "Stock gain" : "Stock loss",
+	value: format(Math.abs(loss)),
+	tone: loss < 0 ? "income" : "loss",
+});
