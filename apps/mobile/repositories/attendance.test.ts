@@ -55,3 +55,13 @@ test("a deactivated worker stays only on the sheets of days attended", async () 
 	expect(await sheet()).toEqual([["Operator 1", "present", 40_00]]);
 	expect(await sheet(march(3))).toEqual([]);
 });
+
+test("a sheet lists those employed or marked on its day", async () => {
+	const { db, hire, update, mark } = books;
+	await hire("seasonal", "Seasonal");
+	await mark(march(2), "present", { workerId: "seasonal" });
+	await update("worker", "seasonal", { joinedOn: march(5), lastDay: march(8), active: false, deactivatedAt: 1 });
+	const isListed = async (day) =>
+		(await attendanceRepository.sheet(db, march(day))).some(({ workerId }) => workerId === "seasonal");
+	expect(await Promise.all([2, 4, 5, 8, 9].map(isListed))).toEqual([true, false, true, true, false]);
+});

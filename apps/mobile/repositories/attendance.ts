@@ -5,17 +5,19 @@ import {
 	type Day,
 	dayPeriod,
 	groupBy,
+	isEmployedOn,
 	isOverride,
 	markId,
+	mayHaveJoinedAfter,
 	PAID_HALVES,
 	Refusal,
 	type WorkerRole,
 } from "@digbook/core";
-import { sql } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, findReferrers } from "@/database/local-books";
 import { byName } from "@/database/sql";
 import type { Db, Stored, SyncState } from "@/database/tables";
+import { businessRepository } from "./business";
 import { checkInRepository, type CheckInRow } from "./check-ins";
 import { recordRepository } from "./records";
 
@@ -24,6 +26,8 @@ export interface SheetRow {
 	name: string;
 	role: WorkerRole;
 	active: boolean;
+	/** They have no joining date and were added after this day. */
+	mayNotHaveJoined: boolean;
 	/** Null while the day is unmarked. */
 	status: AttendanceStatus | null;
 	wage: Cents | null;
@@ -53,8 +57,9 @@ export const putsToWork = (log: LogPlace, workerId: string, date: Day): boolean 
 	log.date === date && crewOf(log).includes(workerId);
 
 export const attendanceRepository = {
-	/** The active workers, and the inactive ones who have a status that day. */
+	/** Those employed that day, and anyone else who has a status on it. */
 	async sheet(db: Db, date: Day): Promise<SheetRow[]> {
+		const { timeZone } = await businessRepository.get(db);
 		const checkIns = groupBy(await checkInRepository.list(db, dayPeriod(date)), ({ workerId }) => workerId);
 		const rows = await db
 			.selectFrom("worker")
@@ -67,17 +72,25 @@ export const attendanceRepository = {
 				"worker.name",
 				"worker.role",
 				"worker.active",
+				"worker.createdAt",
+				"worker.joinedOn",
+				"worker.lastDay",
+				"worker.deactivatedAt",
 				"day.status",
 				"day.amount as wage",
 				"mark.overrideReason",
 				"mark.syncState",
 			])
 			.where("worker.deleted", "=", false)
-			.where(sql<boolean>`(worker.active or day.status is not null)`)
 			.orderBy(byName("worker.name"))
 			.orderBy("worker.id")
 			.execute();
-		return rows.map((row) => ({ ...row, checkIns: checkIns.get(row.workerId) ?? [] }));
+		return rows.flatMap(({ createdAt, joinedOn, lastDay, deactivatedAt, ...row }) => {
+			const employment = { createdAt, joinedOn, lastDay, deactivatedAt, active: row.active };
+			if (row.status === null && !isEmployedOn(employment, date, timeZone)) return [];
+			const mayNotHaveJoined = mayHaveJoinedAfter(employment, date, timeZone);
+			return { ...row, mayNotHaveJoined, checkIns: checkIns.get(row.workerId) ?? [] };
+		});
 	},
 
 	async statusOf(db: Db, workerId: string, date: Day): Promise<AttendanceStatus | null> {
