@@ -160,8 +160,12 @@ test("a manager joins by invite, sees only their settings, is removed and joins 
 	await app.choose("Manager");
 	await manager.signIn(email);
 	await manager.tap("Join with an invite code");
-	await manager.fill({ "Invite code": await makeInvite(app) });
+	await app.tap("Make invite code");
+	// The list shows the used code until it has been fetched again.
+	const newCode = await app.page.getByTestId("invite code").filter({ hasNotText: code }).innerText();
+	await manager.fill({ "Invite code": newCode });
 	await manager.tap("Join");
+	await expect(manager.heading("Today")).toBeVisible();
 	await addMachine(manager, "Loader 1");
 	await app.tab("Fleet");
 	await expect(app.rows("Loader 1")).toBeVisible();

@@ -13,10 +13,14 @@ import { SignInScreen } from "@/screens/auth/SignInScreen";
 import { FONT_FILES } from "@/theme";
 import { BooksGate } from "./BooksGate";
 import { Providers } from "./Providers";
+import { useFreshAccount } from "./useFreshAccount";
 
 /** Leads from sign-in through the business to its books. */
 const Gate = (): ReactElement => {
 	const session = useSession((state) => state.session);
+	const offersOffline = useSession((state) => state.offlineWork === "offered");
+	const needsPassword = session?.account.passwordState === "missing";
+	useFreshAccount(needsPassword || !session?.account.membership ? session : null);
 	const problem = environmentProblem();
 	if (problem) {
 		return (
@@ -26,12 +30,12 @@ const Gate = (): ReactElement => {
 			</>
 		);
 	}
-	if (!session) return <SignInScreen />;
-	if (session.account.passwordState === "missing") return <NewPasswordScreen session={session} />;
+	if (!session || offersOffline) return <SignInScreen refused={session} />;
+	if (needsPassword) return <NewPasswordScreen session={session} />;
 	const { membership } = session.account;
 	if (!membership) return <CreateBusinessScreen session={session} />;
 	return (
-		<BooksGate key={membership.business.id} session={session} membership={membership}>
+		<BooksGate key={`${session.server.url} ${membership.business.id}`} session={session} membership={membership}>
 			<Navigator role={membership.role} />
 		</BooksGate>
 	);

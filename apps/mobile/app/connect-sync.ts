@@ -3,12 +3,13 @@ import { AppState } from "react-native";
 import type { Store } from "@/database/store";
 import { onReconnect } from "@/device/network";
 import { removeBooksOnClose } from "@/hooks/books-file";
-import { ask, attempt, notify } from "@/hooks/feedback";
-import { adoptAccount, endSession, forgetHeldBooks, noteRole, refreshAccount, type Session } from "@/hooks/session";
+import { ask, attempt } from "@/hooks/feedback";
+import { adoptAccount, forgetHeldBooks, noteRole, refreshAccount, type Session } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
 import { unsentRepository } from "@/repositories/unsent";
 import { startEngine } from "@/sync/engine";
 import { syncApi } from "@/sync/sync-api";
+import { onUnauthorized } from "./on-unauthorized";
 
 const PAUSE_AFTER_SAVE_MS = 400;
 
@@ -73,10 +74,7 @@ export const connectSync = (store: Store, session: Session): (() => void) => {
 		},
 		onAccount: (account) => changeRole(session, account),
 		onRemoved: () => leaveBusiness(session),
-		async onSignedOut() {
-			await endSession(session);
-			notify("Sign in again. Nothing on this device is lost.");
-		},
+		onSignedOut: () => onUnauthorized(session),
 	});
 	useSync.setState({ syncNow: engine.syncNow });
 	void publish();

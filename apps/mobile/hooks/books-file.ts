@@ -1,4 +1,5 @@
 import { type Membership, timeOrderedId } from "@digbook/core";
+import AsyncStorage from "@react-native-async-storage/async-storage";
 import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from "expo-crypto";
 import type { Store } from "@/database/store";
 import { deleteSqliteFile, openSqliteFile } from "@/device/sqlite";
@@ -10,6 +11,7 @@ export interface BooksFile {
 	close(): Promise<void>;
 }
 
+/** Resolves once the books that were opened last are closed. */
 let lastClosing = Promise.resolve();
 let shouldRemove = false;
 
@@ -20,19 +22,42 @@ export const removeBooksOnClose = (session: Session): Promise<void> => {
 };
 
 /** One file for each server, email and business, so that the next person on a shared phone sees nothing of the last. */
-export const openBooksFile = async ({ server, account }: Session, membership: Membership): Promise<BooksFile> => {
-	await lastClosing;
+const ownerOf = ({ server, account }: Session): string =>
+	JSON.stringify([server.url, account.email, account.membership?.business.id]);
+
+const fileNameKey = (session: Session): string => `digbook.file ${ownerOf(session)}`;
+
+/** A file is named after its first owner. Only a change of address stores a name. */
+const fileNameOf = async (session: Session): Promise<string> =>
+	(await AsyncStorage.getItem(fileNameKey(session))) ??
+	`${(await digestStringAsync(CryptoDigestAlgorithm.SHA256, ownerOf(session))).slice(0, 24)}.db`;
+
+/** The entries to store when books go to another address. A swap, so that the old address no longer opens them. */
+export const swappedFileNames = async (from: Session, to: Session): Promise<[string, string][]> => [
+	[fileNameKey(to), await fileNameOf(from)],
+	[fileNameKey(from), await fileNameOf(to)],
+];
+
+export const openBooksFile = async (session: Session, membership: Membership): Promise<BooksFile> => {
+	const earlier = lastClosing;
+	let onClosed = (): void => {};
+	lastClosing = new Promise((resolve) => (onClosed = resolve));
+	await earlier;
 	shouldRemove = false;
-	const owner = JSON.stringify([server.url, account.email, membership.business.id]);
-	const name = `${(await digestStringAsync(CryptoDigestAlgorithm.SHA256, owner)).slice(0, 24)}.db`;
-	const store = await openStore(await openSqliteFile(name), membership, {
-		userId: account.userId,
-		newId: () => timeOrderedId(randomUUID(), Date.now()),
-		now: Date.now,
-	});
-	const close = async (): Promise<void> => {
-		await store.db.destroy();
-		if (shouldRemove) await deleteSqliteFile(name);
-	};
-	return { store, close: () => (lastClosing = close().catch(console.error)) };
+	try {
+		const name = await fileNameOf(session);
+		const store = await openStore(await openSqliteFile(name), membership, {
+			userId: session.account.userId,
+			newId: () => timeOrderedId(randomUUID(), Date.now()),
+			now: Date.now,
+		});
+		const close = async (): Promise<void> => {
+			await store.db.destroy();
+			if (shouldRemove) await deleteSqliteFile(name);
+		};
+		return { store, close: () => close().catch(console.error).then(onClosed) };
+	} catch (error) {
+		onClosed();
+		throw error;
+	}
 };

@@ -4,7 +4,8 @@ import { useState } from "react";
 import { create } from "zustand";
 import { secrets } from "@/device/secrets";
 import { accountApi } from "@/sync/account-api";
-import type { Server } from "@/sync/http";
+import { ApiError, type Server } from "@/sync/http";
+import { memberApi } from "@/sync/member-api";
 import { clearNotice } from "./feedback";
 
 export interface Session {
@@ -12,9 +13,19 @@ export interface Session {
 	account: Account;
 }
 
+/** After a 401 from anything but the business's own server, working offline is "offered" and then "chosen". */
+type OfflineWork = "offered" | "chosen" | undefined;
+
+interface StoredSession {
+	url: string;
+	account: Account | null;
+	offlineWork?: OfflineWork;
+}
+
 interface SessionState {
 	isRestored: boolean;
 	session: Session | null;
+	offlineWork?: OfflineWork;
 	/** Kept after signing out, to fill the sign-in form. */
 	lastServerUrl: string;
 }
@@ -31,10 +42,17 @@ export const useSession = create<SessionState>(() => ({
 	lastServerUrl: process.env.EXPO_PUBLIC_SERVER_URL ?? "",
 }));
 
-const remember = async (url: string, session: Session | null): Promise<void> => {
+const remember = async (url: string, session: Session | null, offlineWork?: OfflineWork): Promise<void> => {
+	const stored: StoredSession = { url, account: session?.account ?? null, offlineWork };
 	await (session ? secrets.set(TOKEN_KEY, session.server.token) : secrets.remove(TOKEN_KEY));
-	await AsyncStorage.setItem(SESSION_KEY, JSON.stringify({ url, account: session?.account ?? null }));
-	useSession.setState({ session, lastServerUrl: url });
+	await AsyncStorage.setItem(SESSION_KEY, JSON.stringify(stored));
+	useSession.setState({ session, offlineWork, lastServerUrl: url });
+};
+
+/** False for a session that ended, or went to another address, while the server's answer was awaited. */
+export const isCurrent = ({ server }: Session): boolean => {
+	const current = useSession.getState().session?.server;
+	return current?.url === server.url && current.token === server.token;
 };
 
 /** Books of a business that the person has left open first, so that their unsent changes are handed over. */
@@ -50,14 +68,28 @@ export const adoptAccount = async (server: Session["server"], account: Account):
 
 export const forgetHeldBooks = (session: Session): Promise<void> => AsyncStorage.removeItem(heldBooksKey(session));
 
+/** One write, with the entries that lead to the books' file, so that a crash cannot part the session from its books. */
+export const moveSession = async (from: Session, to: Session, fileEntries: [string, string][]): Promise<void> => {
+	const stored: StoredSession = { url: to.server.url, account: to.account };
+	await AsyncStorage.multiSet([
+		...fileEntries,
+		[heldBooksKey(from), (await AsyncStorage.getItem(heldBooksKey(to))) ?? "null"],
+		[heldBooksKey(to), JSON.stringify(to.account.membership)],
+		[SESSION_KEY, JSON.stringify(stored)],
+	]);
+	useSession.setState({ session: to, offlineWork: undefined, lastServerUrl: to.server.url });
+};
+
 /** Needs no network. A token that outlived a reinstall has no account beside it, and is ignored. */
 export const restoreSession = async (): Promise<void> => {
-	const stored: { url: string; account: Account | null } | null = JSON.parse(
-		(await AsyncStorage.getItem(SESSION_KEY)) ?? "null",
-	);
+	const stored: StoredSession | null = JSON.parse((await AsyncStorage.getItem(SESSION_KEY)) ?? "null");
 	const token = await secrets.get(TOKEN_KEY);
 	const session = stored?.account && token ? { server: { url: stored.url, token }, account: stored.account } : null;
-	useSession.setState({ isRestored: true, session, ...(stored && { lastServerUrl: stored.url }) });
+	useSession.setState({
+		isRestored: true,
+		session,
+		...(stored && { lastServerUrl: stored.url, offlineWork: stored.offlineWork }),
+	});
 };
 
 /** Asks the server again who the person is, after something that changes it. */
@@ -70,15 +102,32 @@ export const startSession = async (url: string, getToken: (server: Server) => Pr
 	clearNotice();
 };
 
-export const createBusiness = async ({ server }: Session, profile: EnteredFields<"business">): Promise<void> =>
-	adoptAccount(server, await accountApi.createBusiness(server, profile));
+const ALREADY_A_MEMBER = 409;
 
+const enterBusiness = async (session: Session, entering: Promise<unknown>): Promise<void> => {
+	await entering.catch((error: unknown) => {
+		// An earlier try went through and its reply was lost, or another device got there first.
+		if (!(error instanceof ApiError && error.status === ALREADY_A_MEMBER)) throw error;
+	});
+	await refreshAccount(session);
+};
+
+export const createBusiness = (session: Session, profile: EnteredFields<"business">): Promise<void> =>
+	enterBusiness(session, accountApi.createBusiness(session.server, profile));
+
+export const joinBusiness = (session: Session, code: string): Promise<void> =>
+	enterBusiness(session, memberApi.join(session.server, code));
+
+/** Call it after each round that went well, which also ends working offline. */
 export const noteRole = async (role: MemberRole): Promise<void> => {
-	const { session } = useSession.getState();
+	const { session, offlineWork } = useSession.getState();
 	const membership = session?.account.membership;
-	if (membership && membership.role !== role)
+	if (membership && (membership.role !== role || offlineWork))
 		await adoptAccount(session.server, { ...session.account, membership: { ...membership, role } });
 };
+
+export const setOfflineWork = (session: Session, offlineWork: OfflineWork): Promise<void> =>
+	remember(session.server.url, session, offlineWork);
 
 /** Returns to sign-in and keeps everything else. */
 export const endSession = ({ server }: Session): Promise<void> => remember(server.url, null);

@@ -46,6 +46,7 @@ export type Routes = {
 	Invites: undefined;
 	InviteForm: undefined;
 	PasswordForm: undefined;
+	ServerAddressForm: undefined;
 	DeleteBusiness: undefined;
 
 	CloseDayForm: { date: string } | undefined;

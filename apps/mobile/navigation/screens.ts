@@ -36,6 +36,7 @@ import { InvitesScreen } from "@/screens/settings/InvitesScreen";
 import { MemberFormScreen } from "@/screens/settings/MemberFormScreen";
 import { MembersScreen } from "@/screens/settings/MembersScreen";
 import { PasswordFormScreen } from "@/screens/settings/PasswordFormScreen";
+import { ServerAddressFormScreen } from "@/screens/settings/ServerAddressFormScreen";
 import { SettingsScreen } from "@/screens/settings/SettingsScreen";
 import { AgreedPriceFormScreen } from "@/screens/sites/AgreedPriceFormScreen";
 import { SiteDetailScreen } from "@/screens/sites/SiteDetailScreen";
@@ -68,6 +69,7 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	MemberForm: { component: MemberFormScreen, title: "Member" },
 	Members: { component: MembersScreen, title: "Members and roles" },
 	PasswordForm: { component: PasswordFormScreen },
+	ServerAddressForm: { component: ServerAddressFormScreen },
 	CloseDayForm: { component: CloseDayFormScreen, title: "Close the day" },
 	WorkLogs: { component: WorkLogsScreen, title: "Work logs" },
 	WorkLogDetail: { component: WorkLogDetailScreen, title: "Work log" },

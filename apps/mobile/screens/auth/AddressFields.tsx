@@ -1,6 +1,6 @@
 import { email } from "@digbook/core";
 import type { ReactElement } from "react";
-import type { Path } from "react-hook-form";
+import type { FieldValues, Path } from "react-hook-form";
 import { z } from "zod";
 import { TextField } from "@/components/form";
 import type { FieldProps } from "@/components/form/FieldFrame";
@@ -20,18 +20,24 @@ export const addressSchema = z.object({ serverUrl, email });
 /** Who signs in, and where. */
 export type Address = z.infer<typeof addressSchema>;
 
+type ServerFieldProps<Typed extends FieldValues> = Pick<FieldProps<Typed>, "form"> & { isLast?: boolean };
+
+export const ServerAddressField = <Typed extends Pick<Address, "serverUrl">>(
+	props: ServerFieldProps<Typed>,
+): ReactElement => (
+	<TextField
+		{...props}
+		name={"serverUrl" as Path<Typed>}
+		label="Server address"
+		inputMode="url"
+		autoCapitalize="none"
+		autoCorrect={false}
+	/>
+);
+
 export const AddressFields = <Typed extends Address>({ form }: Pick<FieldProps<Typed>, "form">): ReactElement => (
 	<>
-		{!FIXED_SERVER && (
-			<TextField
-				form={form}
-				name={"serverUrl" as Path<Typed>}
-				label="Server address"
-				inputMode="url"
-				autoCapitalize="none"
-				autoCorrect={false}
-			/>
-		)}
+		{!FIXED_SERVER && <ServerAddressField form={form} />}
 		<TextField
 			form={form}
 			name={"email" as Path<Typed>}

@@ -4,11 +4,7 @@ import { AppBar } from "@/components/AppBar";
 import { FormBody, TextField, useEntryForm } from "@/components/form";
 import { Note } from "@/components/Note";
 import { onSystemBack } from "@/device/platform";
-import { refreshAccount, type Session } from "@/hooks/session";
-import { ApiError } from "@/sync/http";
-import { memberApi } from "@/sync/member-api";
-
-const ALREADY_A_MEMBER = 409;
+import { joinBusiness, type Session } from "@/hooks/session";
 
 interface JoinBusinessScreenProps {
 	session: Session;
@@ -20,13 +16,7 @@ export const JoinBusinessScreen = ({ session, onBack }: JoinBusinessScreenProps)
 	const form = useEntryForm({
 		schema: joinRequest,
 		defaultValues: { code: "" },
-		async onSave({ code }) {
-			await memberApi.join(session.server, code).catch((error: unknown) => {
-				// An earlier try went through and its reply was lost.
-				if (!(error instanceof ApiError && error.status === ALREADY_A_MEMBER)) throw error;
-			});
-			await refreshAccount(session);
-		},
+		onSave: ({ code }) => joinBusiness(session, code),
 	});
 	return (
 		<>

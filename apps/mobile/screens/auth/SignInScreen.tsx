@@ -4,9 +4,10 @@ import { AppBar } from "@/components/AppBar";
 import { Button } from "@/components/Buttons";
 import { ChipGroup } from "@/components/Chip";
 import { FormBody, useEntryForm } from "@/components/form";
+import { Note } from "@/components/Note";
 import { EmptyState } from "@/components/States";
 import { FIXED_SERVER } from "@/device/platform";
-import { startSession, useSession } from "@/hooks/session";
+import { type Session, setOfflineWork, startSession, useSession } from "@/hooks/session";
 import { accountApi } from "@/sync/account-api";
 import { AddressFields, addressSchema } from "./AddressFields";
 import { CodeSignInScreen } from "./CodeSignInScreen";
@@ -14,7 +15,12 @@ import { PasswordField } from "./PasswordField";
 
 const MODES = { signIn: "I have an account", signUp: "I am new here" };
 
-export const SignInScreen = (): ReactElement => {
+interface SignInScreenProps {
+	/** A session that something other than its business's server refused. Its books can still be opened. */
+	refused: Session | null;
+}
+
+export const SignInScreen = ({ refused }: SignInScreenProps): ReactElement => {
 	const lastServerUrl = useSession((state) => state.lastServerUrl);
 	const [mode, setMode] = useState<keyof typeof MODES>("signIn");
 	const [usesCode, setUsesCode] = useState(false);
@@ -33,11 +39,21 @@ export const SignInScreen = (): ReactElement => {
 		<>
 			<AppBar title="Digbook" />
 			<FormBody form={form} saveLabel={isNew ? "Sign up" : "Sign in"}>
-				<EmptyState
-					icon="excavator"
-					title="The books of your machines"
-					prompt="Log each day's work, pay the crew, and see what every job earned."
-				/>
+				{refused ? (
+					<>
+						<Note kind="warning">
+							Your sign-in was refused, but not by the server that holds your business. You can go on with the books on
+							this device. Your work is sent when that server is back.
+						</Note>
+						<Button icon="cloud-off-outline" label="Work offline" onPress={() => setOfflineWork(refused, "chosen")} />
+					</>
+				) : (
+					<EmptyState
+						icon="excavator"
+						title="The books of your machines"
+						prompt="Log each day's work, pay the crew, and see what every job earned."
+					/>
+				)}
 				<ChipGroup label="Account" choices={MODES} value={mode} onChange={setMode} />
 				<AddressFields form={form} />
 				<PasswordField form={form} name="password" label="Password" isNew={isNew} isLast />

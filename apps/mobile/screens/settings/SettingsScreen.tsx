@@ -5,6 +5,7 @@ import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { Page } from "@/components/Page";
 import { Row } from "@/components/Row";
+import { FIXED_SERVER } from "@/device/platform";
 import { useBooks } from "@/hooks/books";
 import { attempt } from "@/hooks/feedback";
 import { useHasPower } from "@/hooks/members";
@@ -16,7 +17,8 @@ import { LastBackupRow } from "./LastBackupRow";
 export const SettingsScreen = (): ReactElement => {
 	const navigation = useNavigation();
 	const { business } = useBooks();
-	const { email, membership } = useSignedIn().account;
+	const { server, account } = useSignedIn();
+	const { email, membership } = account;
 	const signOut = useSignOut();
 	return (
 		<Page>
@@ -39,6 +41,14 @@ export const SettingsScreen = (): ReactElement => {
 			<SyncSettingsRows />
 			{useHasPower("backups") && <LastBackupRow />}
 			<Row icon="lock-outline" title="Password" onPress={() => navigation.navigate("PasswordForm")} />
+			{!FIXED_SERVER && (
+				<Row
+					icon="server-network"
+					title="Server address"
+					facts={[server.url]}
+					onPress={() => navigation.navigate("ServerAddressForm")}
+				/>
+			)}
 			<Button icon="logout" label="Sign out" onPress={() => attempt("Not signed out", signOut)} />
 			{useHasPower("deleteBusiness") && (
 				<Button

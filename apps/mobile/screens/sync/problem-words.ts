@@ -14,12 +14,14 @@ export const UPDATE_ADVICE: Record<Outdated, string> = {
 export const problemLabel = ({ isOffline, outdated }: Problem): string =>
 	outdated ? OUTDATED[outdated].message : isOffline ? "no connection" : "sync has a problem";
 
-export const problemSentence = ({ isOffline, outdated, message }: Problem): string =>
+export const problemSentence = ({ isOffline, outdated, code, message }: Problem): string =>
 	outdated
 		? `${OUTDATED[outdated].message}. ${UPDATE_ADVICE[outdated]}`
 		: isOffline
 			? "No connection to the server."
-			: message;
+			: code === "signed-out"
+				? "The server at this address does not hold your business. Tell whoever runs it."
+				: message;
 
 const SERVER_COPY: Record<ServerCopy, string> = {
 	whole: "Everything is on the server",
