@@ -41,11 +41,11 @@ export interface DayToClose {
 export interface DaySoFar {
 	revenue: Cents;
 	jobCost: Cents;
-	wages: Cents;
 	/** Each active worker, with the wage that marking an unmarked one present would add. */
-	workers: { workerId: string; name: string; status: AttendanceStatus | null; wageIfPresent: Cents }[];
+	workers: { workerId: string; name: string; status: AttendanceStatus | null; wage: Cents; wageIfPresent: Cents }[];
 	/** Who the day's saved logs put to work. */
 	operatorIds: string[];
+	helperIds: string[];
 }
 
 export type ClosedLog = Pick<LogEntry, "id" | "fields" | "issues" | "agreesPrice">;
@@ -101,14 +101,15 @@ export const dayCloseRepository = {
 		return {
 			revenue: sumOf(logs, ({ amount }) => amount),
 			jobCost: sumOf(logs, ({ jobCost }) => jobCost),
-			wages: sumOf(sheet, ({ wage }) => wage ?? 0),
-			workers: sheet.map(({ workerId, name, status }) => ({
+			workers: sheet.map(({ workerId, name, status, wage }) => ({
 				workerId,
 				name,
 				status,
+				wage: wage ?? 0,
 				wageIfPresent: ifPresent.get(workerId) ?? 0,
 			})),
 			operatorIds: logs.map(({ workerId }) => workerId),
+			helperIds: logs.flatMap(({ helperId }) => helperId ?? []),
 		};
 	},
 

@@ -1,4 +1,4 @@
-import { fireEvent, screen, within } from "@testing-library/react-native";
+import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { save } from "@/database/save";
 import { assignmentRepository } from "@/repositories/assignments";
 import { openBooks, TODAY } from "../../../../testing/books";
@@ -100,4 +100,13 @@ test("a start that adds unmetered hours is called an estimate until another is t
 	expect(screen.queryAllByText(/estimate/)).toEqual([]);
 	await saveTheDay();
 	expect(await todaysLog()).toMatchObject({ hours: 6_00 });
+});
+
+test("the day's margin counts the wages of crews, and not of others at work", async () => {
+	await books.hire("clerk1", "Clerk 1", { rate: 70_00 });
+	await books.log();
+	for (const workerId of ["operator1", "clerk1"]) await books.mark(TODAY, "present", { workerId });
+	await stack.open("CloseDayForm");
+	await type("Hours", "8");
+	await waitFor(() => expect(screen.getByTestId("running Margin")).toHaveTextContent("360.00"));
 });

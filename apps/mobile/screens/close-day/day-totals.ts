@@ -6,6 +6,22 @@ import { isIdle, lacksWorked, type RowText, type SheetText } from "./sheet-form"
 
 export type ProposedWorker = DaySoFar["workers"][number] & { isTicked: boolean };
 
+/** The crews of the rows typed here, and of every machine that worked. */
+const crewsOf = (
+	machines: MachineDay[],
+	soFar: DaySoFar,
+	rows: SheetText["rows"],
+): Record<"typed" | "working", (string | null)[]> => {
+	const typed = machines.flatMap(({ machineId, helperId }) => {
+		const row = rows[machineId];
+		return row && !isIdle(row) ? [row.workerId, helperId] : [];
+	});
+	return {
+		typed,
+		working: [...typed, ...soFar.operatorIds, ...machines.map(({ done, helperId }) => done && helperId)],
+	};
+};
+
 /**
  * The unmarked operators of the machines that worked, and their helpers. Only the crews of rows typed here start ticked:
  * anyone else was left unmarked when their machine was logged, perhaps on purpose.
@@ -15,11 +31,7 @@ export const proposedWorkers = (
 	soFar: DaySoFar,
 	{ rows, notPresent, alsoPresent }: SheetText,
 ): ProposedWorker[] => {
-	const typed = machines.flatMap(({ machineId, helperId }) => {
-		const row = rows[machineId];
-		return row && !isIdle(row) ? [row.workerId, helperId] : [];
-	});
-	const working = [...typed, ...soFar.operatorIds, ...machines.map(({ done, helperId }) => done && helperId)];
+	const { typed, working } = crewsOf(machines, soFar, rows);
 	const ticked = [...typed, ...alsoPresent];
 	return soFar.workers
 		.filter(({ workerId, status }) => status === null && working.includes(workerId))
@@ -54,6 +66,9 @@ export const dayTotals = (
 ): DayTotals => {
 	const revenue = soFar.revenue + sumOf(Object.values(text.rows), (row) => amountOfRow(row) ?? 0);
 	const jobCost = soFar.jobCost + sum(Object.values(quotes).map(({ cost }) => cost ?? 0));
-	const wages = soFar.wages + sumOf(presentWorkers(machines, soFar, text), ({ wageIfPresent }) => wageIfPresent);
+	// A margin counts crews alone. Other wages come off the profit.
+	const crews = [...crewsOf(machines, soFar, text.rows).working, ...soFar.helperIds];
+	const marked = sumOf(soFar.workers, ({ workerId, wage }) => (crews.includes(workerId) ? wage : 0));
+	const wages = marked + sumOf(presentWorkers(machines, soFar, text), ({ wageIfPresent }) => wageIfPresent);
 	return { revenue, jobCost, wages, margin: revenue - jobCost - wages };
 };
