@@ -1,6 +1,6 @@
 import { COUNT_MOMENTS, field, formatQuantity, oneOf } from "@digbook/core";
 import { CommonActions, StackActions, useNavigation } from "@react-navigation/native";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 import { useWatch } from "react-hook-form";
 import { z } from "zod";
 import { Card } from "@/components/Card";
@@ -44,6 +44,7 @@ const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 	const { headline } = useMoney();
 	const writeCount = useWriteCount();
 	const revealDay = useRevealDay("figures");
+	const [isOpeningStock, setOpeningStock] = useState(false);
 	const stored = existing?.record ?? null;
 	// A count's id derives from its item, date and moment, so an edit can give it another.
 	const followCount = (id: string): void => {
@@ -74,19 +75,21 @@ const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 	const quote = useCountQuote({ itemId, date, at, qty: qty ?? 0 }, stored?.id).data;
 	const needsOpeningStock: boolean = itemId !== "" && quote?.hasPurchase === false;
 	const tone = (quote?.qtyChange ?? 0) < 0 ? "loss" : "income";
+	// What was typed goes along, so the form leaves as a saved one does, with no question about discarding it.
+	const enterAsOpeningStock = (): Promise<void> => form.run(async () => setOpeningStock(true));
+	const openPurchase = (): void =>
+		navigation.dispatch(StackActions.replace("PurchaseForm", { itemId, date, qty: qtyText }));
 	return (
-		<FormPage title={existing ? "Edit count" : "New count"} form={form}>
+		<FormPage
+			title={existing ? "Edit count" : "New count"}
+			form={form}
+			onSaved={isOpeningStock ? openPurchase : undefined}
+		>
 			<RecordField form={form} name="itemId" label="Item" kind="item" />
 			<DateField form={form} name="date" label="Date" />
 			<ChoiceField form={form} name="at" label="Counted at" choices={COUNT_MOMENTS} />
 			{needsOpeningStock && (
-				<Note
-					kind="warning"
-					action={{
-						label: "Enter opening stock",
-						onPress: () => navigation.dispatch(StackActions.replace("PurchaseForm", { itemId, date, qty: qtyText })),
-					}}
-				>
+				<Note kind="warning" action={{ label: "Enter opening stock", onPress: enterAsOpeningStock }}>
 					{NEEDS_OPENING_STOCK}
 				</Note>
 			)}
