@@ -12,7 +12,7 @@ import {
 } from "@digbook/core";
 import { type SelectQueryBuilder, sql } from "kysely";
 import { stockBefore } from "@/database/local-books";
-import { byName, isWithin, type Page, total } from "@/database/sql";
+import { isWithin, type Page, total } from "@/database/sql";
 import type { Db, StockLedgerRow, SyncState, Tables } from "@/database/tables";
 import { itemRepository } from "./items";
 import { nameOf } from "./records";

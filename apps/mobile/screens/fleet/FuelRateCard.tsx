@@ -22,7 +22,7 @@ import { Note } from "@/components/Note";
 import { useMoney } from "@/hooks/money";
 import type { MachineFuel } from "@/repositories/fuel";
 import { useOpenEntries } from "../reports/useOpenEntries";
-import { describeRate, rateOf } from "./fuel-words";
+import { describeFuel, describeRate, rateOf } from "./fuel-words";
 
 const describeVerdict = ({ verdict, change, current }: FuelUse): string => {
 	if (verdict === "noPrice") return "Not judged: some fuel has no quantity, and there is no price to estimate it from.";
@@ -52,7 +52,7 @@ export const FuelRateCard = ({ machineId, period, fuel }: FuelRateCardProps): Re
 	const rateFigure = (caption: string, span: FuelSpan, days: Period): Figure => ({
 		caption,
 		value: describeRate(span),
-		note: `${formatQuantity(span.qty, span.unit)} in ${describeSeconds(span.seconds)}${span.isEstimated ? ", partly estimated" : ""}`,
+		note: `${describeFuel(span)} in ${describeSeconds(span.seconds)}`,
 		onPress: () => openEntries(days),
 	});
 	return (

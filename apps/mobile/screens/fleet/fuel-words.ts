@@ -11,10 +11,10 @@ export const COST_SOURCES: Record<CostSource, string> = {
 const about = ({ isEstimated }: FuelQuantity, text: string): string => (isEstimated ? `about ${text}` : text);
 
 /** 120 L, or about 120 L where some of it is estimated. */
+export const describeFuel = (fuel: FuelQuantity): string => about(fuel, formatQuantity(fuel.qty, fuel.unit));
+
 export const describeFills = (fills: readonly Fill[]): string => {
-	const known = fuelTotals(fills)
-		.map((total) => about(total, formatQuantity(total.qty, total.unit)))
-		.join(", ");
+	const known = fuelTotals(fills).map(describeFuel).join(", ");
 	if (fills.every(({ measure }) => measure)) return known || "None";
 	return known ? `${known} or more` : "Quantity not known";
 };
