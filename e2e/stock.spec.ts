@@ -176,7 +176,9 @@ test("stock: a bill with parts, then a short count, each reach profit and loss o
 	await expect(app.rows()).toHaveText([/M.*2,400\.00loss/, /Not assigned.*3,600\.00loss/]);
 });
 
-test("stock: a count asks for opening stock first, and later moves of its day point to it", async ({ app }) => {
+test("stock: a count asks for opening stock first, and a purchase after it adds to what was counted", async ({
+	app,
+}) => {
 	await addItem(app);
 	await openItem(app);
 	await app.tap("Count");
@@ -188,10 +190,11 @@ test("stock: a count asks for opening stock first, and later moves of its day po
 	await expect(app.figure("Surplus")).toHaveText("10 L");
 	await app.save();
 
-	await app.tap("Purchase");
-	await expect(app.text("Diesel was counted at the end of this day (210 L)")).toBeVisible();
-	await app.tap("Change the count");
-	await expect(app.field("Counted quantity")).toHaveValue("210");
+	await typePurchase(app, "500", "90");
+	await expect(app.text("The count shows a loss of 490 L. The day ends with 210 L.")).toBeVisible();
+	await app.text(/^After the count/).click();
+	await app.save();
+	await expect(app.figure("On hand")).toHaveText("710 L");
 });
 
 test("stock: a bill that comes after its stock is attached to it", async ({ app }) => {
