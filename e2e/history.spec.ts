@@ -4,12 +4,6 @@ import { putBooks, smallBusiness } from "./support/books";
 import { addLog, TODAY } from "./support/steps";
 import { expect, newEmail, test as base } from "./support/test";
 
-const shot = async (app, name) => {
-	for (const colorScheme of ["dark", "light"]) {
-		await app.page.emulateMedia({ colorScheme });
-		await app.page.waitForTimeout(400);
-		await app.page.screenshot({ path: `/tmp/hist-${name}-${colorScheme}.png` });
-	}
 const setOffline = (app, offline) => app.page.context().setOffline(offline);
 const cards = (app, testId, hasText = "") => app.page.getByTestId(testId).filter({ visible: true, hasText });
 
