@@ -1,5 +1,7 @@
+import type { z } from "zod";
 import type { MemberRole } from "./records/choices";
 import { type Entry, fieldNamesOf, type Kind, referredId } from "./records/kinds";
+import { recordSchemas } from "./records/schemas";
 
 export interface RoleAssignment {
 	role: MemberRole;
@@ -70,6 +72,14 @@ export const mayWrite = ({ role, workerId }: RoleAssignment, kind: Kind, record:
 const STAMPS = ["id", "createdAt", "updatedAt", "deleted"];
 const BLANKS: Record<string, unknown> = { string: "", number: 0, boolean: false };
 
+/** An empty text is none of a choice's values, so an optional choice becomes null. */
+const blankOf = (kind: Kind, name: string, value: unknown): unknown => {
+	const schema = (recordSchemas[kind].shape as Record<string, z.ZodType>)[name];
+	const isOptionalChoice =
+		typeof value === "string" && schema?.safeParse(null).success && !schema.safeParse("").success;
+	return isOptionalChoice ? null : (BLANKS[typeof value] ?? null);
+};
+
 /** The record with every field blanked that the role may not read. A field added later is hidden until it is listed. */
 export const redact = <E extends Entry>(role: MemberRole, entry: E): E => {
 	const reach = reachOf(role, entry.kind) ?? { fields: [] };
@@ -78,7 +88,7 @@ export const redact = <E extends Entry>(role: MemberRole, entry: E): E => {
 	const shown = [...STAMPS, ...reach.fields];
 	const record = fieldNamesOf(entry.kind).map((name) => [
 		name,
-		shown.includes(name) ? values[name] : (BLANKS[typeof values[name]] ?? null),
+		shown.includes(name) ? values[name] : blankOf(entry.kind, name, values[name]),
 	]);
 	return { ...entry, record: Object.fromEntries(record) };
 };

@@ -79,6 +79,13 @@ describe("a field member's pull", () => {
 		});
 	});
 
+	test("hides the weekly off in a way that their account and their device can still read", async () => {
+		await owner.put(edited(await owner.find("business", team.businessId), { weeklyOff: "fri" }));
+		const { db } = await field.openDevice();
+
+		expect(await db.selectFrom("business").select("weeklyOff").execute()).toEqual([{ weeklyOff: null }]);
+	});
+
 	test("takes an advance and an assignment's site off the device once they are a colleague's", async () => {
 		const records = [created("advance", "advance1"), created("assignment", "")];
 		await owner.put(...records);
