@@ -1,4 +1,4 @@
-import { ALL_KINDS, differsIn, type Entry, isOffice, type Kind, saySameThing } from "@digbook/core";
+import { ALL_KINDS, differsIn, type Entry, type Kind, saySameThing } from "@digbook/core";
 import type { AcceptedRow, Stored } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { everyRow } from "../desk";
