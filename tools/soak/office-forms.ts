@@ -132,7 +132,7 @@ export const OFFICE_FORMS = {
 	async markRestPresent(desk) {
 		if (desk.world.isCalm) throw new NothingToPick();
 		const date = desk.day();
-		return (change) => attendanceRepository.markUnmarkedPresent(change, date);
+		return (change) => attendanceRepository.markRest(change, date);
 	},
 	async undoMark(desk) {
 		const id = await desk.idOf("attendance");

@@ -31,7 +31,7 @@ export const FigureText = ({
 	</Text>
 );
 
-const Captioned = ({ caption, value, note, tone, onPress }: Figure): ReactElement => (
+export const Captioned = ({ caption, value, note, tone, onPress }: Figure): ReactElement => (
 	<View>
 		<View style={styles.caption}>
 			<Muted>{caption}</Muted>

@@ -31,6 +31,8 @@ interface ListPageProps<Item> {
 	/** What stands above the rows: the summary, search and filters. */
 	children?: ReactNode;
 	footer?: ReactNode;
+	/** Rows stand closer together and nearer the edges, for a grid that should be seen whole. */
+	dense?: boolean;
 }
 
 export const idOf = ({ id }: { id: string }): string => id;
@@ -38,8 +40,12 @@ export const idOf = ({ id }: { id: string }): string => id;
 const FIRST_ROWS = 8;
 const REST_AFTER_MS = 100;
 
-const RowCell = <Item,>({ item, renderRow }: Pick<ListPageProps<Item>, "renderRow"> & { item: Item }): ReactElement => (
-	<View style={styles.cell}>{renderRow(item)}</View>
+const RowCell = <Item,>({
+	item,
+	renderRow,
+	dense,
+}: Pick<ListPageProps<Item>, "renderRow" | "dense"> & { item: Item }): ReactElement => (
+	<View style={[styles.cell, dense && styles.denseCell]}>{renderRow(item)}</View>
 );
 
 /** The list draws its cells again for each batch that it adds, and a new first row makes every row a new object. */
@@ -57,6 +63,7 @@ export const ListPage = <Item,>({
 	add,
 	children,
 	footer,
+	dense,
 }: ListPageProps<Item>): ReactElement => {
 	useTitle(title);
 	const paddingBottom = useBottomClearance(add !== undefined);
@@ -71,7 +78,7 @@ export const ListPage = <Item,>({
 			<FlatList
 				data={rows.error ? [] : isRenewing ? rows.data?.slice(0, FIRST_ROWS) : rows.data}
 				keyExtractor={keyOf}
-				renderItem={({ item }) => <Cell item={item} renderRow={renderRow} />}
+				renderItem={({ item }) => <Cell item={item} renderRow={renderRow} dense={dense} />}
 				ListHeaderComponent={<View style={styles.header}>{children}</View>}
 				ListFooterComponent={footer ? <View style={styles.footer}>{footer}</View> : null}
 				ListEmptyComponent={
@@ -105,6 +112,7 @@ const styles = StyleSheet.create({
 	column: { ...COLUMN, padding: SPACE.lg },
 	// Not a gap: the list finds no row at an offset between two cells, and then mounts every row above it.
 	cell: { paddingTop: SPACE.sm },
+	denseCell: { paddingTop: SPACE.xs, marginHorizontal: -SPACE.md },
 	header: { gap: SPACE.md, marginBottom: SPACE.xs },
 	footer: { gap: SPACE.md, marginTop: SPACE.lg },
 	outdated: { opacity: 0.3 },

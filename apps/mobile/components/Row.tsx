@@ -47,6 +47,19 @@ export const Marks = ({ record, marks = [] }: MarksProps): ReactElement | null =
 	);
 };
 
+/** A pending or failed record's mark, where there is no room for its word. */
+export const SyncIcon = ({ state }: { state: SyncState | null }): ReactElement | null => {
+	const colors = useColors();
+	const mark = SYNC_MARKS[state ?? "synced"];
+	return (
+		mark && (
+			<View accessible role="img" aria-label={mark.label}>
+				<Icon name={mark.icon} size={14} color={toneColor(colors, mark.tone)} />
+			</View>
+		)
+	);
+};
+
 /** Lines break between facts, so that a figure stays with its word. */
 export const FactLine = ({ facts }: { facts: Facts }): ReactElement => (
 	<View style={styles.facts}>

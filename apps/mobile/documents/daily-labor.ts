@@ -7,7 +7,6 @@ import {
 	distinct,
 	formatDistance,
 	formatSeconds,
-	formatTime,
 	isAtWork,
 	secondsOf,
 	sumOf,
@@ -19,12 +18,8 @@ import { attendanceRepository } from "@/repositories/attendance";
 import type { CheckInRow } from "@/repositories/check-ins";
 import { recordRepository } from "@/repositories/records";
 import { workLogRepository } from "@/repositories/work-logs";
+import { shiftTimes } from "./attendance-words";
 import { numbers, type ReportBody, texts } from "./report";
-
-export const shiftTimes = ({ checkInAt, checkOutAt }: CheckInRow, timeZone: string): string =>
-	checkOutAt === null
-		? `In ${formatTime(timeZone, checkInAt)}`
-		: `${formatTime(timeZone, checkInAt)}–${formatTime(timeZone, checkOutAt)}`;
 
 const verification = ({ flags, needsReview, distanceM }: CheckInRow): string =>
 	flags.length === 0 ? `Verified, ${formatDistance(distanceM)}` : flags.join("; ") + (needsReview ? "" : " (reviewed)");

@@ -1,4 +1,5 @@
 import {
+	addReason,
 	type AttendanceStatus,
 	type Cents,
 	crewOf,
@@ -7,9 +8,12 @@ import {
 	groupBy,
 	isEmployedOn,
 	isOverride,
+	isWeeklyOff,
 	markId,
 	mayHaveJoinedAfter,
 	PAID_HALVES,
+	payOn,
+	reasonsOf,
 	Refusal,
 	type WorkerRole,
 } from "@digbook/core";
@@ -26,12 +30,18 @@ export interface SheetRow {
 	name: string;
 	role: WorkerRole;
 	active: boolean;
+	isEmployed: boolean;
+	/** It is the weekly off, and they are paid by the month. */
+	hasDayOff: boolean;
 	/** They have no joining date and were added after this day. */
 	mayNotHaveJoined: boolean;
 	/** Null while the day is unmarked. */
 	status: AttendanceStatus | null;
 	wage: Cents | null;
-	overrideReason: string | null;
+	/** The status is the office's, not a check-in's. */
+	hasMark: boolean;
+	/** Why the mark was changed or cleared, the latest last. */
+	reasons: string[];
 	syncState: SyncState | null;
 	checkIns: CheckInRow[];
 }
@@ -56,16 +66,29 @@ export type LogPlace = Pick<Stored<"workLog">, "date" | "workerId"> & { helperId
 export const putsToWork = (log: LogPlace, workerId: string, date: Day): boolean =>
 	log.date === date && crewOf(log).includes(workerId);
 
+const paidMonthlyOn = async (db: Db, workerIds: string[], date: Day): Promise<string[]> => {
+	const rates = groupBy(await findReferrers(db, "payRate", "workerId", workerIds), ({ workerId }) => workerId);
+	return workerIds.filter((workerId) => payOn(rates.get(workerId) ?? [], date)?.payType === "monthly");
+};
+
+export const isOnSheet = ({ isEmployed, status }: SheetRow): boolean => isEmployed || status !== null;
+
+const withReason = (id: string, mark: Stored<"attendance"> | undefined, reason: string): string => {
+	if (reason.trim() === "")
+		throw new Refusal("Give a reason for changing the status", { kind: "attendance", id, field: "overrideReason" });
+	return addReason(mark?.overrideReason ?? "", reason);
+};
+
 export const attendanceRepository = {
-	/** Those employed that day, and anyone else who has a status on it. */
-	async sheet(db: Db, date: Day): Promise<SheetRow[]> {
-		const { timeZone } = await businessRepository.get(db);
+	/** Every worker's day, employed then or not. */
+	async roster(db: Db, date: Day): Promise<SheetRow[]> {
+		const { timeZone, weeklyOff } = await businessRepository.get(db);
 		const checkIns = groupBy(await checkInRepository.list(db, dayPeriod(date)), ({ workerId }) => workerId);
 		const rows = await db
 			.selectFrom("worker")
 			.leftJoin("wageDay as day", (join) => join.on("day.date", "=", date).onRef("day.workerId", "=", "worker.id"))
 			.leftJoin("attendance as mark", (join) =>
-				join.on("mark.date", "=", date).onRef("mark.workerId", "=", "worker.id").on("mark.deleted", "=", false),
+				join.on("mark.date", "=", date).onRef("mark.workerId", "=", "worker.id"),
 			)
 			.select([
 				"worker.id as workerId",
@@ -79,19 +102,32 @@ export const attendanceRepository = {
 				"day.status",
 				"day.amount as wage",
 				"mark.overrideReason",
+				"mark.deleted",
 				"mark.syncState",
 			])
 			.where("worker.deleted", "=", false)
 			.orderBy(byName("worker.name"))
 			.orderBy("worker.id")
 			.execute();
-		return rows.flatMap(({ createdAt, joinedOn, lastDay, deactivatedAt, ...row }) => {
+		const workerIds = rows.map(({ workerId }) => workerId);
+		const offIds = isWeeklyOff(weeklyOff, date) ? await paidMonthlyOn(db, workerIds, date) : [];
+		return rows.map(({ createdAt, joinedOn, lastDay, deactivatedAt, overrideReason, deleted, ...row }) => {
 			const employment = { createdAt, joinedOn, lastDay, deactivatedAt, active: row.active };
-			if (row.status === null && !isEmployedOn(employment, date, timeZone)) return [];
-			const mayNotHaveJoined = mayHaveJoinedAfter(employment, date, timeZone);
-			return { ...row, mayNotHaveJoined, checkIns: checkIns.get(row.workerId) ?? [] };
+			return {
+				...row,
+				isEmployed: isEmployedOn(employment, date, timeZone),
+				hasDayOff: offIds.includes(row.workerId),
+				mayNotHaveJoined: mayHaveJoinedAfter(employment, date, timeZone),
+				hasMark: overrideReason !== null && !deleted,
+				reasons: reasonsOf(overrideReason),
+				checkIns: checkIns.get(row.workerId) ?? [],
+			};
 		});
 	},
+
+	/** Those employed that day, and anyone else who has a status on it. */
+	sheet: async (db: Db, date: Day): Promise<SheetRow[]> =>
+		(await attendanceRepository.roster(db, date)).filter(isOnSheet),
 
 	async statusOf(db: Db, workerId: string, date: Day): Promise<AttendanceStatus | null> {
 		const day = await db
@@ -111,25 +147,38 @@ export const attendanceRepository = {
 	async mark(change: Change, { overrideReason = "", ...mark }: Mark): Promise<void> {
 		const id = markId(mark.workerId, mark.date);
 		const overrides = isOverride(await attendanceRepository.statusOf(change.db, mark.workerId, mark.date), mark.status);
-		if (overrides && overrideReason.trim() === "") {
-			throw new Refusal("Give a reason for changing the status", { kind: "attendance", id, field: "overrideReason" });
-		}
-		const existing = await recordRepository.get(change.db, "attendance", id);
+		const [stored] = await findRecords(change.db, "attendance", [id]);
+		const existing = stored?.deleted ? undefined : stored;
 		const lastCheckIn = (await checkInRepository.list(change.db, dayPeriod(mark.date), mark.workerId)).pop();
 		change.put("attendance", existing, {
 			...mark,
-			overrideReason: overrides ? overrideReason : (existing?.overrideReason ?? ""),
+			overrideReason: overrides ? withReason(id, stored, overrideReason) : (existing?.overrideReason ?? ""),
 			reviewedAt: lastCheckIn?.checkInAt ?? null,
 		});
 	},
 
+	/** Leaves the day unmarked, or to its check-ins. */
+	async clear(change: Change, { workerId, date, overrideReason = "" }: Omit<Mark, "status">): Promise<void> {
+		const mark = await recordRepository.get(change.db, "attendance", markId(workerId, date));
+		if (mark) change.remove("attendance", mark, { overrideReason: withReason(mark.id, mark, overrideReason) });
+	},
+
+	/** Marks everyone employed who has no status: present, or with a paid day off where that is theirs. */
+	async markRest(change: Change, date: Day, leftOutIds: string[] = []): Promise<Mark[]> {
+		const marks = (await attendanceRepository.sheet(change.db, date))
+			.filter(({ workerId, status }) => status === null && !leftOutIds.includes(workerId))
+			.map(({ workerId, hasDayOff }): Mark => ({ workerId, date, status: hasDayOff ? "paidOff" : "present" }));
+		for (const mark of marks) attendanceRepository.markNew(change.separate(), mark);
+		return marks;
+	},
+
 	/**
-	 * Of the given workers, or of the whole sheet. A status that stands is left alone, and a mark that another device
-	 * made first takes nothing else with it. Returns the ids of the new marks.
+	 * A status that stands is left alone, and a mark that another device made first takes nothing else with it. Returns
+	 * the ids of the new marks.
 	 */
-	async markUnmarkedPresent(change: Change, date: Day, workerIds?: string[]): Promise<string[]> {
+	async markUnmarkedPresent(change: Change, date: Day, workerIds: string[]): Promise<string[]> {
 		const marked = await change.db.selectFrom("wageDay").select("workerId").where("date", "=", date).execute();
-		return (workerIds ?? (await attendanceRepository.sheet(change.db, date)).map(({ workerId }) => workerId))
+		return workerIds
 			.filter((workerId) => !marked.some((day) => day.workerId === workerId))
 			.map((workerId) => attendanceRepository.markNew(change.follower(), { workerId, date, status: "present" }));
 	},

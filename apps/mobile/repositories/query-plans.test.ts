@@ -105,7 +105,7 @@ test.each(
 		"saving a log": () => books.log({ date: TODAY }, [dieselLine(1_000)]),
 		"moving a log": () => books.update("workLog", logId, { date: march(11) }),
 		"saving a purchase": () => books.buy(TODAY, 1_000, 90_00),
-		"marking all present": () => save(books.store, (change) => attendanceRepository.markUnmarkedPresent(change, TODAY)),
+		"marking all present": () => save(books.store, (change) => attendanceRepository.markRest(change, TODAY)),
 		"saving an advance": () => books.create("advance", { workerId: "operator1", date: TODAY, amount: 1, note: "" }),
 		"a worker's history": () => recordRepository.hasHistory(db, "worker", "operator1"),
 	}),

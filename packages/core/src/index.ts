@@ -45,4 +45,5 @@ export * from "./permissions";
 export * from "./protocol/sync";
 export * from "./rules/check-ins";
 export * from "./rules/conflicts";
+export * from "./rules/mark-reasons";
 export * from "./rules/merge";

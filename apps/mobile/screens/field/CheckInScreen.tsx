@@ -18,7 +18,7 @@ import { ListPage } from "@/components/ListPage";
 import { Note } from "@/components/Note";
 import { Row } from "@/components/Row";
 import { readLocation } from "@/device/location";
-import { shiftTimes } from "@/documents/daily-labor";
+import { shiftTimes } from "@/documents/attendance-words";
 import { useWorkerSeats } from "@/hooks/assignments";
 import { useBooks } from "@/hooks/books";
 import { useCheckIn, useCheckOut, useRecentDays } from "@/hooks/check-ins";
@@ -26,7 +26,7 @@ import { useFromClock } from "@/hooks/clock";
 import { useRecord } from "@/hooks/records";
 import { useSignedIn } from "@/hooks/session";
 import type { CheckInRow } from "@/repositories/check-ins";
-import { STATUS_ICONS } from "../people/AttendanceScreen";
+import { STATUS_ICONS } from "../people/StatusButtons";
 
 const whereFrom = ({ distanceM, place }: CheckInRow): string => `${formatDistance(distanceM)} from ${place}`;
 

@@ -1,183 +1,100 @@
-import {
-	ATTENDANCE_STATUSES,
-	type AttendanceStatus,
-	countOf,
-	distinct,
-	formatDistance,
-	isOverride,
-	keysOf,
-	sumOf,
-	WORKER_ROLES,
-} from "@digbook/core";
+import { type AttendanceStatus, type Day, isOverride, sumOf } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Button } from "@/components/Buttons";
-import { Card } from "@/components/Card";
-import { FigureGrid } from "@/components/Figures";
+import { Captioned } from "@/components/Figures";
 import { DayStepper } from "@/components/Filters";
 import { ListPage } from "@/components/ListPage";
-import { Note } from "@/components/Note";
 import { NAMED_ICONS } from "@/components/record-links";
-import { Row } from "@/components/Row";
-import { Tappable } from "@/components/Tappable";
-import { shiftTimes } from "@/documents/daily-labor";
 import { useBooks } from "@/hooks/books";
-import { attempt, notify } from "@/hooks/feedback";
+import { attempt } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
-import { useAttendanceSheet, useMarkAttendance, useMarkRestPresent, useUndoMarks } from "@/hooks/people";
+import { useMarkAttendance, useRoster } from "@/hooks/people";
 import type { ScreenProps } from "@/navigation/routes";
-import type { Mark, SheetRow } from "@/repositories/attendance";
-import { type IconName, RADIUS, SPACE, useColors } from "@/theme";
-import { OverrideDialog } from "./OverrideDialog";
-
-export const STATUS_ICONS: Record<AttendanceStatus, IconName> = {
-	present: "check",
-	half: "circle-half-full",
-	absent: "close",
-	leave: "beach",
-	paidOff: "sofa-outline",
-};
-
-const StatusButtons = ({
-	row,
-	onChoose,
-}: {
-	row: SheetRow;
-	onChoose: (status: AttendanceStatus) => void;
-}): ReactElement => {
-	const colors = useColors();
-	return (
-		<View role="radiogroup" aria-label={row.name} style={styles.statuses}>
-			{keysOf(ATTENDANCE_STATUSES).map((status) => {
-				const isSet = row.status === status;
-				return (
-					<Tappable
-						key={status}
-						role="radio"
-						aria-checked={isSet}
-						onPress={() => onChoose(status)}
-						style={[styles.status, { backgroundColor: isSet ? colors.primary : colors.iconDisc }]}
-					>
-						<Text variant="labelLarge" style={{ color: isSet ? colors.onPrimary : colors.onSurface }}>
-							{ATTENDANCE_STATUSES[status]}
-						</Text>
-					</Tappable>
-				);
-			})}
-		</View>
-	);
-};
-
-/** A worker's flags, which stay until the office reviews them. */
-const Flags = ({ row, onReview }: { row: SheetRow; onReview: () => void }): ReactElement | null => {
-	const flags = distinct(row.checkIns.filter(({ needsReview }) => needsReview).flatMap((checkIn) => checkIn.flags));
-	return flags.length === 0 ? null : (
-		<View style={styles.flags}>
-			<Note kind="warning" action={{ label: "Mark as reviewed", onPress: onReview }}>
-				{flags.join("\n")}
-			</Note>
-		</View>
-	);
-};
+import { isOnSheet, type SheetRow } from "@/repositories/attendance";
+import { SPACE } from "@/theme";
+import { AttendanceRow } from "./AttendanceRow";
+import { DayDialog } from "./DayDialog";
+import { type Override, OverrideDialog } from "./OverrideDialog";
+import { useMarkAll } from "./useMarkAll";
 
 export const AttendanceScreen = ({ route, navigation }: ScreenProps<"Attendance">): ReactElement => {
-	const { today, business } = useBooks();
-	const { money, headline } = useMoney();
+	const { today } = useBooks();
+	const { headline } = useMoney();
 	const [date, setDate] = useState(route.params?.date ?? today);
-	const [override, setOverride] = useState<{ row: SheetRow; mark: Mark }>();
-	const sheet = useAttendanceSheet(date);
-	const [markAttendance, markRestPresent, undoMarks] = [useMarkAttendance(), useMarkRestPresent(), useUndoMarks()];
-	const rows = sheet.data ?? [];
-	const unmarked = rows.filter(({ status }) => status === null).length;
+	const [othersShownOn, setOthersShownOn] = useState<Day>();
+	const [openedId, setOpenedId] = useState<string>();
+	const [override, setOverride] = useState<Override>();
+	const roster = useRoster(date);
+	const [markAttendance, markAll] = [useMarkAttendance(), useMarkAll()];
+
+	const sheet = roster.data?.filter(isOnSheet) ?? [];
+	const others = roster.data?.filter((row) => !isOnSheet(row)) ?? [];
+	const showsOthers = othersShownOn === date;
+	const unmarked = sheet.filter(({ status }) => status === null);
 
 	const choose = (row: SheetRow, status: AttendanceStatus): void => {
-		const mark = { workerId: row.workerId, date, status };
-		if (isOverride(row.status, status)) setOverride({ row, mark });
-		else void attempt("Not marked", () => markAttendance(mark));
+		if (isOverride(row.status, status)) setOverride({ row, date, status });
+		else void attempt("Not marked", () => markAttendance({ workerId: row.workerId, date, status }));
 	};
-
-	const markAll = (): Promise<void> =>
-		attempt("Not marked", async () => {
-			const ids = await markRestPresent(date);
-			if (ids.length > 0)
-				notify(`${countOf(ids.length, "worker")} marked present`, {
-					label: "Undo",
-					onPress: () => attempt("Not undone", () => undoMarks(ids)),
-				});
-		});
 
 	return (
 		<>
 			<ListPage
-				rows={sheet}
+				dense
+				rows={{ ...roster, data: roster.data && (showsOthers ? [...sheet, ...others] : sheet) }}
 				keyOf={({ workerId }) => workerId}
 				empty={{
 					icon: NAMED_ICONS.worker,
-					title: "No workers yet",
+					title: others.length > 0 ? "Nobody was employed on this day" : "No workers yet",
 					prompt: "Add your crew, then mark who came each day.",
 					action: { label: "Add worker", icon: "plus", onPress: () => navigation.navigate("WorkerForm") },
 				}}
 				renderRow={(row) => (
-					<Row
-						icon={row.status ? STATUS_ICONS[row.status] : NAMED_ICONS.worker}
-						title={row.name}
-						facts={[
-							WORKER_ROLES[row.role],
-							row.status === null && "Not marked",
-							...row.checkIns.flatMap((checkIn) => [
-								shiftTimes(checkIn, business.timeZone),
-								`${checkIn.verified ? "verified" : "unverified"} at ${formatDistance(checkIn.distanceM)}`,
-							]),
-							row.overrideReason && `Changed: ${row.overrideReason}`,
-						]}
-						amount={row.wage === null ? undefined : money(row.wage)}
-						tone={row.wage ? "income" : "muted"}
-						record={row}
-					>
-						<Flags row={row} onReview={() => choose(row, row.status ?? "present")} />
-						<StatusButtons row={row} onChoose={(status) => choose(row, status)} />
-					</Row>
+					<AttendanceRow
+						row={row}
+						onChoose={(status) => choose(row, status)}
+						onOpen={() => setOpenedId(row.workerId)}
+					/>
 				)}
+				footer={
+					others.length > 0 &&
+					!showsOthers && (
+						<Button
+							mode="text"
+							label={`Show ${others.length} not employed this day`}
+							onPress={() => setOthersShownOn(date)}
+						/>
+					)
+				}
 			>
 				<DayStepper day={date} onChange={setDate} />
-				{rows.length > 0 && (
-					<Card>
-						<FigureGrid
-							figures={[
-								{ caption: "Marked", value: `${rows.length - unmarked} of ${rows.length}` },
-								{ caption: "The day's wages", value: headline(sumOf(rows, ({ wage }) => wage ?? 0)) },
-							]}
-						/>
+				{sheet.length > 0 && (
+					<View style={styles.summary}>
+						<Captioned caption="Marked" value={`${sheet.length - unmarked.length} of ${sheet.length}`} />
+						<Captioned caption="The day's wages" value={headline(sumOf(sheet, ({ wage }) => wage ?? 0))} />
 						<Button
 							mode="contained"
-							icon="check-all"
-							label="Mark all present"
-							disabled={unmarked === 0}
-							onPress={markAll}
+							label={unmarked.some(({ hasDayOff }) => hasDayOff) ? "Mark all" : "Mark all present"}
+							disabled={unmarked.length === 0}
+							onPress={() => markAll(date)}
 						/>
-					</Card>
+					</View>
 				)}
 			</ListPage>
 			{override && <OverrideDialog {...override} onClose={() => setOverride(undefined)} />}
+			{openedId && <DayDialog workerId={openedId} date={date} onClose={() => setOpenedId(undefined)} />}
 		</>
 	);
 };
 
 const styles = StyleSheet.create({
-	flags: { paddingHorizontal: SPACE.md, paddingBottom: SPACE.sm },
-	statuses: {
+	summary: {
 		flexDirection: "row",
 		flexWrap: "wrap",
-		gap: SPACE.xs,
-		paddingHorizontal: SPACE.md,
-		paddingBottom: SPACE.md,
-	},
-	status: {
-		flexGrow: 1,
 		alignItems: "center",
-		justifyContent: "center",
-		paddingHorizontal: SPACE.sm,
-		borderRadius: RADIUS.row,
+		justifyContent: "space-between",
+		gap: SPACE.xs,
+		marginHorizontal: -SPACE.xs,
 	},
 });

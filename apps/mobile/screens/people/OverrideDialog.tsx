@@ -1,4 +1,4 @@
-import { ATTENDANCE_STATUSES, field, markId } from "@digbook/core";
+import { ATTENDANCE_STATUSES, type AttendanceStatus, type Day, field, markId } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useFormState } from "react-hook-form";
 import { Text } from "react-native-paper";
@@ -9,25 +9,43 @@ import { TextField, useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
 import { useHistoryAction } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
-import { useMarkAttendance } from "@/hooks/people";
-import type { Mark, SheetRow } from "@/repositories/attendance";
+import { useClearMark, useMarkAttendance } from "@/hooks/people";
+import type { SheetRow } from "@/repositories/attendance";
 
 const schema = z.object({ overrideReason: field.reason });
 
-interface OverrideDialogProps {
+export interface Override {
 	row: SheetRow;
-	mark: Mark;
-	onClose: () => void;
+	date: Day;
+	/** Null clears the mark. */
+	status: AttendanceStatus | null;
 }
 
-export const OverrideDialog = ({ row, mark, onClose }: OverrideDialogProps): ReactElement => {
-	const markAttendance = useMarkAttendance();
+const explain = ({ row, status }: Override): string => {
+	const standing = `${row.name} stands as “${row.status ? ATTENDANCE_STATUSES[row.status] : ""}”.`;
+	if (status) return `${standing} The reason is kept with the day, and the worker can read it.`;
+	return row.checkIns.length > 0
+		? `${standing} Without the mark, the check-in counts as present.`
+		: `${standing} Without the mark, the day earns nothing.`;
+};
+
+export const OverrideDialog = ({ onClose, ...override }: Override & { onClose: () => void }): ReactElement => {
+	const {
+		row: { workerId },
+		date,
+		status,
+	} = override;
+	const [markAttendance, clearMark] = [useMarkAttendance(), useClearMark()];
 	const form = useEntryForm({
 		schema,
 		defaultValues: { overrideReason: "" },
-		onSave: (reason) => markAttendance({ ...mark, ...reason }).then(onClose),
+		async onSave(reason) {
+			const day = { workerId, date, ...reason };
+			await (status ? markAttendance({ ...day, status }) : clearMark(day));
+			onClose();
+		},
 	});
-	const history = useHistoryAction({ kind: "attendance", id: markId(mark.workerId, mark.date) });
+	const history = useHistoryAction({ kind: "attendance", id: markId(workerId, date) });
 	const openHistory = (): void => {
 		onClose();
 		history.onPress();
@@ -35,17 +53,17 @@ export const OverrideDialog = ({ row, mark, onClose }: OverrideDialogProps): Rea
 	const { errors } = useFormState({ control: form.control });
 	return (
 		<Dialog
-			title={`Change to “${ATTENDANCE_STATUSES[mark.status]}”?`}
+			title={status ? `Change to “${ATTENDANCE_STATUSES[status]}”?` : "Clear the mark?"}
 			onDismiss={onClose}
 			actions={
 				<>
 					<Button mode="text" label={history.label} onPress={openHistory} />
 					<Button mode="text" label="Cancel" onPress={onClose} />
-					<Button mode="text" label="Change" onPress={form.submit} />
+					<Button mode="text" label={status ? "Change" : "Clear"} onPress={form.submit} />
 				</>
 			}
 		>
-			<Text variant="bodyMedium">{`${row.name} stands as “${row.status ? ATTENDANCE_STATUSES[row.status] : ""}”. The reason is kept with the day.`}</Text>
+			<Text variant="bodyMedium">{explain(override)}</Text>
 			<SubmitContext value={form.submit}>
 				<TextField form={form} name="overrideReason" label="Reason" autoFocus isLast />
 			</SubmitContext>
