@@ -113,7 +113,7 @@ test("marking all passes over those not employed and those left out, who can sti
 
 test("on the weekly off, marking all gives a paid day off to those paid by the month on that day", async () => {
 	const business = await books.db.selectFrom("business").select("id").executeTakeFirstOrThrow();
-	await books.update("business", business.id, { weeklyOff: "sunday" });
+	await books.update("business", business.id, { weeklyOff: "sun" });
 	await books.create("payRate", { workerId: "operator1", from: march(5), payType: "monthly", rate: 31_000_00 });
 	const markRest = async (day) => {
 		await save(books.store, (change) => attendanceRepository.markRest(change, march(day)));
