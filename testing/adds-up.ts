@@ -32,7 +32,9 @@ const checkStatement = async (db: Db, party: "client" | "vendor", id: string, pe
 	}
 	for (const column of ["charged", "paid"] as const)
 		agree(`${id}'s total ${column}`, amountsOf(totals)[column], sum(rows.map((row) => amountsOf(row)[column])));
-	const figures = summary.map(({ caption, value }) => (LOWERS_A_BALANCE.includes(caption) ? -1 : 1) * centsIn(value));
+	// What is not billed yet is a part of the lines above it.
+	const terms = summary.filter(({ caption }) => !caption.startsWith("Not billed yet"));
+	const figures = terms.map(({ caption, value }) => (LOWERS_A_BALANCE.includes(caption) ? -1 : 1) * centsIn(value));
 	const printed = [centsIn(totals.at(-1)), figures.at(-1), sum(figures.slice(0, -1))];
 	agree(`${id}'s closing balance`, ends.closing, balance, ...printed);
 };
