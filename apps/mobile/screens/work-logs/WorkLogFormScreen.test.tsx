@@ -1,6 +1,7 @@
 import { ALL_TIME } from "@digbook/core";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { EVERY_ROW } from "@/database/sql";
+import { itemRepository } from "@/repositories/items";
 import { workLogRepository } from "@/repositories/work-logs";
 import { march, openBooks, TODAY } from "../../../../testing/books";
 import { renderScreens } from "../../../../testing/render-screens";
@@ -73,4 +74,21 @@ test("a proposed start that adds unmetered hours is called an estimate", async (
 	await renderScreens(books, { WorkLogForm: WorkLogFormScreen });
 	await screen.findByText(/^An estimate/);
 	expect(screen.getByLabelText("Start meter")).toHaveDisplayValue("105");
+});
+
+test("an issue on a day with an end count saves only once it is placed before or after it", async () => {
+	const books = await openBooks();
+	await books.buy(march(1), 100_000, 150_00);
+	await books.count(TODAY, "end", 90_000);
+	await renderScreens(books, { WorkLogForm: WorkLogFormScreen, WorkLogs: WorkLogsScreen });
+	await waitFor(() => expect(screen.getByLabelText("Rate")).toHaveDisplayValue("50"));
+	type("Hours", "8");
+	press("Issue fuel or parts");
+	type("Quantity", "30");
+	await screen.findByText("Before or after the count?");
+	press("Save");
+	await screen.findByText(/^Not saved yet. Say whether/);
+	press(/^After/);
+	await saveAndReachList();
+	expect((await itemRepository.get(books.db, "diesel")).qty).toBe(60_000);
 });

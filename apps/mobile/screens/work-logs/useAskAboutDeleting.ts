@@ -25,7 +25,7 @@ const stockQuestion = (hasIssues: boolean): Question<LogRemoval["stock"]> => ({
 
 const directQuestion = (cost: string): Question<boolean> => ({
 	title: "Remove its fuel and parts too?",
-	message: `What was bought for this log, or came from the client, cost ${cost}. If you keep it, it stays charged to the machine and site, and on any vendor's or client's account.`,
+	message: `Those that were bought for this log, or came from the client, cost ${cost}. If you keep them, they stay charged to the machine and site, and on any vendor's or client's account.`,
 	answers: [
 		{ label: "Remove them", value: true, destructive: true },
 		{ label: "Keep them", value: false },
