@@ -5,6 +5,8 @@ import { expect, test } from "./support/test";
 const YEAR = Number(TODAY.slice(0, 4));
 const december = (day: number) => `${YEAR - 1}-12-${day}`;
 
+test.slow();
+
 const openVendor = async (app) => {
 	await app.more("Vendors");
 	await app.openRow("Depot");

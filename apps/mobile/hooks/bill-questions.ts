@@ -60,7 +60,7 @@ export const usePutOnBill = (): ((bill: BillRow, lines: BillLine[]) => Promise<F
 export const describeMissed = ({ bill, lines }: MissedLines, format: (amount: Cents) => string): string => {
 	const name = [bill.vendorName + "'s bill", bill.billNo, "of", formatDay(bill.date)].filter(Boolean).join(" ");
 	const [is, it] = lines.length === 1 ? ["is", "it"] : ["are", "them"];
-	return `${countLines(lines)} of ${format(totalOf(lines))} ${is} on no bill. ${name} has ${format(bill.remainder)} with no lines. If that is for ${it}, it is counted twice until the bill lists ${it}.`;
+	return `${countLines(lines)} of ${format(totalOf(lines))} ${is} on no bill. ${name} has ${format(bill.remainder)} that no line explains. If the bill includes ${it}, the cost now counts twice.`;
 };
 
 /** Returns the function that asks, after a save, whether lines belong on a bill. It never throws: the save stands. */

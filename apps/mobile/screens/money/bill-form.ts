@@ -54,7 +54,7 @@ export const coverQuestion = (ticking: Ticking, format: Format): Question<BillLi
 		const part = last && `${some.length === 1 ? "the one of" : "those up to"} ${formatDay(last.date, "d MMM")}`;
 		return {
 			title: `Does this bill cover ${it}?`,
-			message: `${countLines(lines)} of ${format(totalOf(lines))} ${is} ${state}${part ? `, with ${format(totalOf(some))} for ${part}` : ""}. What the bill covers and does not list is counted twice.`,
+			message: `${countLines(lines)} ${is} ${state}: ${format(totalOf(lines))}${part ? `, or ${format(totalOf(some))} for ${part}` : ""}.\n\nIf this bill is for ${it} and you say no, the cost counts twice.`,
 			answers: [
 				{ label: "No", value: [] },
 				...(part ? [{ label: `Only ${part}`, value: some }] : []),
