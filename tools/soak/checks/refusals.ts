@@ -37,6 +37,9 @@ export const checkRefusals = (world: World): void => {
 	for (const write of world.writes) {
 		const { judgement } = write;
 		if (!judgement || judgement.verdict.outcome === "accepted") continue;
+		// A device holds no list of members, so only the server can know that a worker has a sign-in.
+		const isKeptForMember = judgement.verdict.outcome === "refused" && judgement.verdict.status === 409;
+		if (write.kind === "worker" && write.record.deleted && isKeptForMember) continue;
 		const what = `${keyOf(write)} of ${write.version} was ${Object.values(judgement.verdict).join(" ")}`;
 		ensure(!world.isCalm, `In a calm run, ${what}`);
 		const isRoleToBlame =

@@ -15,6 +15,7 @@ import { sql } from "kysely";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Member } from "../members/membership";
+import { refuseStrandingMembers } from "../members/workers";
 import { logLosses } from "./conflict-log";
 import { parsePushed } from "./parse-pushed";
 import { type Candidate, type Resolution, resolveConflicts, type StoredVersion } from "./resolve-conflicts";
@@ -124,6 +125,7 @@ const write = async (context: PushContext, records: IncomingRecord[]): Promise<V
 	const ruleContext = { today: dayIn(business.timeZone, latest + CLOCK_SLACK_MS), now, currency: business.currency };
 	const apply = accepted ? applyOnceAccepted : applyChange;
 	const { itemChanges, revived } = await apply(books, [...versions.keys()], ruleContext);
+	if (!accepted) await refuseStrandingMembers(transaction, member.businessId, [...versions.keys()]);
 	if (revived.length > 0) context.isAsSent = false;
 	await refreshStockDays(transaction, member.businessId, itemChanges);
 	const losses = resolved.flatMap(([, { loss }]) => loss ?? []);
