@@ -147,7 +147,9 @@ test("a raise leaves earlier days alone, and paying too much shows as an advance
 
 	await app.tap("Pay wages");
 	await app.fill({ Amount: "100" });
-	await app.save();
+	await app.tap("Save");
+	await app.dialog.tap("Pay anyway");
+	await expect(app.heading("Operator 1")).toBeVisible();
 	await expect(app.figure("Advance outstanding")).toHaveText("₹5.00");
 });
 

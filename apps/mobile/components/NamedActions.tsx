@@ -12,6 +12,10 @@ import { openNamedForm } from "./record-links";
 interface NamedActionsProps {
 	kind: NamedKind;
 	record: Stored<NamedKind>;
+	/** For a kind that has more to ask than the plain switch. */
+	onToggleActive?: () => Promise<void>;
+	/** Throws why the record cannot be deleted, or returns a warning to add to the question. */
+	checkDelete?: () => string | undefined;
 }
 
 const TOTALS_OWED = { client: "what clients owe you", vendor: "what you owe vendors", worker: "what you owe workers" };
@@ -26,22 +30,23 @@ const describeDeleting = ({ kind, record }: NamedActionsProps, format: (amount: 
 };
 
 /** Edit, Deactivate or Reactivate, Delete while nothing refers to the record, and History. */
-export const NamedActions = ({ kind, record }: NamedActionsProps): ReactElement => {
+export const NamedActions = ({ kind, record, onToggleActive, checkDelete }: NamedActionsProps): ReactElement => {
 	const navigation = useNavigation();
 	const { headline } = useMoney();
 	const setActive = useSetActive();
 	const removeRecord = useRemoveRecord();
 	const canDelete = useHasHistory(kind, record.id).data === false;
 
-	const toggleActive = (): Promise<void> =>
-		attempt("Not saved", async () => {
-			await setActive(kind, record, !record.active);
-			notify(record.active ? "Deactivated. Its history stays in every report." : "Reactivated");
-		});
+	const switchActive = async (): Promise<void> => {
+		await setActive(kind, record, !record.active);
+		notify(record.active ? "Deactivated. Its history stays in every report." : "Reactivated");
+	};
+	const toggleActive = (): Promise<void> => attempt("Not saved", onToggleActive ?? switchActive);
 
 	const remove = (): Promise<void> =>
 		attempt("Not deleted", async () => {
-			if (!(await confirmDestructive(`Delete ${record.name}?`, describeDeleting({ kind, record }, headline)))) return;
+			const message = [describeDeleting({ kind, record }, headline), checkDelete?.()].filter(Boolean).join(" ");
+			if (!(await confirmDestructive(`Delete ${record.name}?`, message))) return;
 			await removeRecord(kind, record);
 			notify("Deleted");
 			navigation.goBack();

@@ -5,13 +5,14 @@ import { dailyLabor } from "./daily-labor";
 import { profitAndLoss, workSummary } from "./profit-reports";
 import type { Report, ReportBody } from "./report";
 import { statement } from "./statements";
+import { wageSheet, wageSlip } from "./wage-reports";
 
-export type ReportName = "labor" | "client" | "vendor" | "profit" | "machines" | "sites";
+export type ReportName = "labor" | "wages" | "slip" | "client" | "vendor" | "profit" | "machines" | "sites";
 
 export interface ReportRequest {
 	name: ReportName;
 	period: Period;
-	/** The client or vendor of a statement. */
+	/** The client or vendor of a statement, or the worker of a slip. */
 	partyId?: string;
 }
 
@@ -22,6 +23,8 @@ export const buildReport = (database: Db, { name, period, partyId = "" }: Report
 		const money = (amount: Cents): string => formatMoney(amount, currency);
 		const bodies: Record<ReportName, () => Promise<ReportBody>> = {
 			labor: () => dailyLabor(db, period.to, timeZone, money),
+			wages: () => wageSheet(db, period, money),
+			slip: () => wageSlip(db, partyId, period, currency, money),
 			client: () => statement(db, "client", partyId, period, money),
 			vendor: () => statement(db, "vendor", partyId, period, money),
 			profit: () => profitAndLoss(db, period, money),

@@ -10,7 +10,7 @@ export interface Report {
 	businessName: string;
 	currency: string;
 	title: string;
-	/** The client or vendor, if there is one. */
+	/** The client, vendor or worker, if there is one. */
 	subject?: string;
 	period: Period;
 	/** The figures that the reader wants first. The last is the result. */

@@ -13,6 +13,7 @@ const useServerQuery = <Fetched, Data = Fetched>(
 	name: string,
 	read: (server: Server) => Promise<Fetched>,
 	select?: (fetched: Fetched) => Data,
+	isWanted = true,
 ): UseQueryResult<Data> => {
 	const { server } = useSignedIn();
 	return useQuery({
@@ -20,7 +21,7 @@ const useServerQuery = <Fetched, Data = Fetched>(
 		queryFn: () => read(server),
 		select,
 		staleTime: FRESH_MS,
-		enabled: useIsFocused(),
+		enabled: useIsFocused() && isWanted,
 	});
 };
 
@@ -43,6 +44,14 @@ export const useMembers = (): UseQueryResult<ListedMember[]> => useServerQuery("
 export const useMember = (id: string): UseQueryResult<ListedMember | null> =>
 	useServerQuery("members", memberApi.members, (members) => members.find((member) => member.id === id) ?? null);
 
+/** The member who signs in as a worker; null if there is none. */
+export const useWorkerMember = (workerId: string, isWanted: boolean): UseQueryResult<ListedMember | null> =>
+	useServerQuery(
+		"members",
+		memberApi.members,
+		(members) => members.find((member) => member.workerId === workerId) ?? null,
+		isWanted,
+	);
 export const useInvites = (): UseQueryResult<Invite[]> => useServerQuery("invites", memberApi.invites);
 
 export const useLastBackup = (): UseQueryResult<LastBackup> => useServerQuery("last backup", memberApi.lastBackup);

@@ -14,7 +14,7 @@ import { FieldTabs, OfficeTabs } from "./Tabs";
 const Stack = createNativeStackNavigator<Routes>();
 
 /** Beside their two tabs, a field member reaches only these. */
-const FIELD_SCREENS: PushedScreen[] = ["Settings", "PasswordForm", "ServerAddressForm", "Unsent"];
+const FIELD_SCREENS: PushedScreen[] = ["Settings", "PasswordForm", "ServerAddressForm", "Unsent", "Report"];
 
 const linkingFor = (screens: PushedScreen[], tabs: Record<string, string>): LinkingOptions<Routes> => ({
 	enabled: HAS_ADDRESS_BAR,

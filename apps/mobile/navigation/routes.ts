@@ -63,9 +63,11 @@ export type Routes = {
 	Attendance: { date: string } | undefined;
 	WorkerDetail: Detail;
 	WorkerForm: Form;
+	EmploymentForm: Detail;
+	PaydayForm: undefined;
 	PayRateForm: FormParams & { workerId: string };
 	AdvanceForm: FormParams & { workerId: string };
-	WagePaymentForm: FormParams & { workerId: string };
+	WagePaymentForm: FormParams & { workerId: string; refund?: "yes" };
 
 	Clients: undefined;
 	ClientDetail: Detail;

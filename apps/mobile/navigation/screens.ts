@@ -21,6 +21,8 @@ import { ClientsScreen, VendorsScreen } from "@/screens/parties/PartyListScreens
 import { VendorDetailScreen } from "@/screens/parties/VendorDetailScreen";
 import { AttendanceScreen } from "@/screens/people/AttendanceScreen";
 import { AdvanceFormScreen, WagePaymentFormScreen } from "@/screens/people/CashFormScreens";
+import { EmploymentFormScreen } from "@/screens/people/EmploymentFormScreen";
+import { PaydayFormScreen } from "@/screens/people/PaydayFormScreen";
 import { PayRateFormScreen } from "@/screens/people/PayRateFormScreen";
 import { WorkerDetailScreen } from "@/screens/people/WorkerDetailScreen";
 import { WorkerFormScreen } from "@/screens/people/WorkerFormScreen";
@@ -81,6 +83,8 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	Attendance: { component: AttendanceScreen, title: "Attendance" },
 	WorkerDetail: { component: WorkerDetailScreen },
 	WorkerForm: { component: WorkerFormScreen },
+	EmploymentForm: { component: EmploymentFormScreen },
+	PaydayForm: { component: PaydayFormScreen, title: "Payday" },
 	PayRateForm: { component: PayRateFormScreen },
 	AdvanceForm: { component: AdvanceFormScreen },
 	WagePaymentForm: { component: WagePaymentFormScreen },

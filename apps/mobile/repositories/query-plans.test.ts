@@ -14,6 +14,7 @@ import { logProposalRepository } from "./log-proposals";
 import { machineRepository } from "./machines";
 import { missedLineRepository } from "./missed-lines";
 import { partyLedgerRepository } from "./party-ledger";
+import { paydayRepository } from "./payday";
 import { profitRepository } from "./profit";
 import { purchaseRepository } from "./purchases";
 import { recordRepository } from "./records";
@@ -24,6 +25,7 @@ import { supplyProposalRepository } from "./supply-proposals";
 import { vendorBillRepository } from "./vendor-bills";
 import { workLogRepository } from "./work-logs";
 import { workerLedgerRepository } from "./worker-ledger";
+import { workerRepository } from "./workers";
 import { writeOffRepository } from "./write-offs";
 
 const PAGE = { offset: 0, limit: 50 };
@@ -80,6 +82,9 @@ test.each(
 		},
 		"the attendance sheet": () => attendanceRepository.sheet(db, TODAY),
 		"a worker's ledger": () => workerLedgerRepository.forPeriod(db, "operator1", period),
+		"the people list": () => workerRepository.list(db, ACTIVE, TODAY, PAGE),
+		"a worker's due on a day": () => workerLedgerRepository.dueOn(db, "operator1", TODAY),
+		payday: () => paydayRepository.prepare(db, period, TODAY),
 		receivables: () => accountRepository.totals(db, "client"),
 		payables: () => accountRepository.totals(db, "vendor"),
 		"a client's adjustments": () => adjustmentRepository.withRefunds(db, "client", "client1", PAGE),

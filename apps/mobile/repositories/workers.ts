@@ -1,20 +1,35 @@
-import { type Cents, compareText, type Day, type FieldsOf, groupBy, type Pay, payOn } from "@digbook/core";
+import {
+	type Cents,
+	compareText,
+	type Day,
+	type FieldsOf,
+	groupBy,
+	isAfterGap,
+	type Pay,
+	payOn,
+	PERIOD_PRESETS,
+} from "@digbook/core";
+import { sql } from "kysely";
 import type { Change } from "@/database/change";
 import { findReferrers } from "@/database/local-books";
-import { byName, type Page } from "@/database/sql";
+import { allOf, byName, isAmong, isWithin, type Page, total } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { accountRepository } from "./accounts";
+import { businessRepository } from "./business";
 import { isListed, type NamedFields, type NamedFilter, recordRepository } from "./records";
 
-export type WorkerRow = Stored<"worker"> & { pay: Pay | undefined; due: Cents };
+export type WorkerRow = Stored<"worker"> & { pay: Pay | undefined; due: Cents; earnedThisMonth: Cents };
 
 export const workerRepository = {
-	/** Each with the pay in force on `today`. */
+	/** Each with the pay in force on `today`. A leaver stays listed while they have a balance. */
 	async list(db: Db, filter: NamedFilter, today: Day, page: Page): Promise<WorkerRow[]> {
+		const dues = await accountRepository.balances(db, "worker");
+		const unsettledIds = [...dues].flatMap(([id, due]) => (due === 0 ? [] : id));
 		const workers = await db
 			.selectFrom("worker")
 			.selectAll()
-			.where(isListed("worker", filter, "role", "phone"))
+			.where(isListed("worker", { ...filter, showInactive: true }, "role", "phone"))
+			.where(allOf([!filter.showInactive && sql`(active or ${isAmong("id", unsettledIds)})`]))
 			.orderBy(byName())
 			.orderBy("id")
 			.limit(page.limit)
@@ -29,11 +44,18 @@ export const workerRepository = {
 			),
 			(rate) => rate.workerId,
 		);
-		const dues = await accountRepository.balances(db, "worker");
+		const wages = await db
+			.selectFrom("wageDay")
+			.select(["workerId", total("amount").as("amount")])
+			.where(isWithin("date", PERIOD_PRESETS.thisMonth.on(today)))
+			.groupBy("workerId")
+			.execute();
+		const earned = new Map(wages.map(({ workerId, amount }) => [workerId, amount]));
 		return workers.map((worker) => ({
 			...worker,
 			pay: payOn(rates.get(worker.id) ?? [], today),
 			due: dues.get(worker.id) ?? 0,
+			earnedThisMonth: earned.get(worker.id) ?? 0,
 		}));
 	},
 
@@ -46,6 +68,17 @@ export const workerRepository = {
 		const workerId = recordRepository.writeNamed(change, "worker", null, fields, id);
 		change.create("payRate", { ...pay, workerId });
 		return workerId;
+	},
+
+	deactivate(change: Change, worker: Stored<"worker">, lastDay: Day): void {
+		change.update("worker", worker, { active: false, deactivatedAt: change.now, lastDay });
+	},
+
+	/** After a gap their employment starts anew, so that no bulk action marks the days in between. */
+	async reactivate(change: Change, worker: Stored<"worker">, rejoinedOn: Day): Promise<void> {
+		const { timeZone } = await businessRepository.get(change.db);
+		const joinedOn = isAfterGap(worker, rejoinedOn, timeZone) ? rejoinedOn : worker.joinedOn;
+		change.update("worker", worker, { active: true, deactivatedAt: null, lastDay: null, joinedOn });
 	},
 
 	/** A new rate with the start of an old one corrects that one. A form gives the history that it opened with. */

@@ -55,6 +55,12 @@ export const dayPeriod = (day: Day): Period => ({ from: day, to: day });
 export const daysIn = ({ from, to }: Period): number =>
 	differenceInCalendarDays(toLocalDate(to), toLocalDate(from)) + 1;
 
+export const eachDayOf = (period: Period): Day[] =>
+	Array.from({ length: daysIn(period) }, (_, index) => shiftDay(period.from, index));
+
+/** The part of a period that is not after a day. */
+export const upTo = ({ from, to }: Period, last: Day): Period => ({ from, to: to < last ? to : last });
+
 export const monthsIn = ({ from, to }: Period): Month[] =>
 	eachMonthOfInterval({ start: toLocalDate(from), end: toLocalDate(to) }).map((start) => monthOf(fromLocalDate(start)));
 

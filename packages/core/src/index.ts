@@ -29,6 +29,7 @@ export * from "./rules/books";
 export * from "./rules/fuel-use";
 export * from "./rules/employment";
 export * from "./rules/meter";
+export * from "./rules/payday";
 export * from "./rules/prices";
 export * from "./rules/profit";
 export * from "./rules/record-rules";

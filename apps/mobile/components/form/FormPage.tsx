@@ -82,6 +82,14 @@ export const FormBody = ({ form, saveLabel = "Save", destructive, summary, child
 	);
 };
 
+export const confirmDiscard = (): Promise<boolean | null> =>
+	ask({
+		title: "Discard your changes?",
+		message: "What you typed has not been saved.",
+		answers: [{ label: "Discard", value: true, destructive: true }],
+		dismissLabel: "Keep editing",
+	});
+
 interface FormPageProps extends FormBodyProps {
 	title: string;
 	/** Where to go once it is saved; back by default. */
@@ -97,17 +105,7 @@ export const FormPage = ({ title, onSaved, ...body }: FormPageProps): ReactEleme
 	// A snackbar left from the last screen would cover a field.
 	useEffect(clearNotice, []);
 	usePreventRemove(hasUnsaved, async ({ data }) => {
-		const answers = [{ label: "Discard", value: true, destructive: true }];
-		if (
-			await ask({
-				title: "Discard your changes?",
-				message: "What you typed has not been saved.",
-				answers,
-				dismissLabel: "Keep editing",
-			})
-		) {
-			navigation.dispatch(data.action);
-		}
+		if (await confirmDiscard()) navigation.dispatch(data.action);
 	});
 	useEffect(() => (hasUnsaved ? guardClosing() : undefined), [hasUnsaved]);
 	const leave = useEffectEvent(() => (onSaved ?? navigation.goBack)());

@@ -10,6 +10,7 @@ import { type Measure, readTyped } from "./typed";
 
 type InputOptions = Pick<
 	TextInputProps,
+	| "aria-label"
 	| "inputMode"
 	| "autoCapitalize"
 	| "autoComplete"

@@ -7,7 +7,7 @@ export { RecordField, type RecordFieldProps, SelectField, useRecordOptions } fro
 export { PositionField } from "./PositionField";
 export { AnswerRow, Question } from "./Question";
 export { NumberField, TextField } from "./TextField";
-export { durationText, toText, typed, typedDuration, typedValue } from "./typed";
+export { aboveZero, durationText, toText, typed, typedDuration, typedValue } from "./typed";
 export { type EntryForm, useEntryForm } from "./useEntryForm";
 export { type RecordFormProps, recordFormScreen } from "./recordForm";
 export { type FieldGroup, fieldGroup, type FormHandles } from "./field-group";

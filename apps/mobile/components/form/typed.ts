@@ -87,3 +87,12 @@ export const typed = {
 			return reading.ok ? reading.position : refuse(context, reading.problem);
 		}),
 };
+
+/** For a form whose amount makes no sense as 0. A record that was stored with 0 stays editable. */
+export const aboveZero = <Schema extends z.ZodType<{ amount: number }>>(
+	schema: Schema,
+	existing: { amount: number } | null | undefined,
+): Schema =>
+	existing?.amount === 0
+		? schema
+		: schema.refine(({ amount }) => amount !== 0, { path: ["amount"], message: "Enter an amount above 0" });

@@ -1,4 +1,4 @@
-import { field, type EnteredFields, formatPosition } from "@digbook/core";
+import { field, type EnteredFields, formatPosition, oneOf, WEEKDAYS } from "@digbook/core";
 import type { ReactElement } from "react";
 import { z } from "zod";
 import { type EntryForm, MoreFields, NumberField, PositionField, TextField, toText, typed } from "@/components/form";
@@ -12,6 +12,7 @@ export const businessSchema = z
 		baseRadiusM: typed.number("whole", field.radiusM),
 		hoursPerDay: typed.number("hours", field.hours),
 		timeZone: z.string().trim().pipe(field.timeZone),
+		weeklyOff: typed.optional().pipe(oneOf(WEEKDAYS).nullable()),
 	})
 	.transform(({ position, ...fields }): EnteredFields<"business"> => ({
 		...fields,
@@ -28,6 +29,7 @@ export const businessText = (business?: EnteredFields<"business">): BusinessText
 	baseRadiusM: toText(business?.baseRadiusM ?? 200, "whole"),
 	hoursPerDay: toText(business?.hoursPerDay ?? 8_00, "hours"),
 	timeZone: business?.timeZone ?? deviceTimeZone(),
+	weeklyOff: business?.weeklyOff ?? "",
 });
 
 interface BusinessFieldsProps {

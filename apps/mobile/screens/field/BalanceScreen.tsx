@@ -2,8 +2,6 @@ import { payOn } from "@digbook/core";
 import type { ReactElement } from "react";
 import { balanceFigure } from "@/components/balances";
 import { HeroCard } from "@/components/Card";
-import { ChipRow } from "@/components/Chip";
-import { PeriodFilter } from "@/components/Filters";
 import { ListPage } from "@/components/ListPage";
 import { useBalance } from "@/hooks/accounts";
 import { useBooks } from "@/hooks/books";
@@ -12,7 +10,7 @@ import { useMoney } from "@/hooks/money";
 import { usePayHistory, useWorkerLedger } from "@/hooks/people";
 import { useRecord } from "@/hooks/records";
 import { useSignedIn } from "@/hooks/session";
-import { ledgerKey, LedgerRow, LedgerSummary } from "../people/Ledger";
+import { ledgerKey, LedgerPeriod, LedgerRow, LedgerSummary } from "../people/Ledger";
 import { describePay } from "../people/pay";
 
 /** A field member's own ledger. */
@@ -38,9 +36,7 @@ export const BalanceScreen = (): ReactElement => {
 			{due && (
 				<HeroCard title={due.caption} figure={due.value} facts={[worker?.name, pay && describePay(pay, currency)]} />
 			)}
-			<ChipRow>
-				<PeriodFilter scope="ledger" />
-			</ChipRow>
+			<LedgerPeriod workerId={workerId} />
 			{ledger.data && <LedgerSummary ledger={ledger.data} />}
 		</ListPage>
 	);

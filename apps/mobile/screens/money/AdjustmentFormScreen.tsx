@@ -16,6 +16,7 @@ import { balanceFigure } from "@/components/balances";
 import { Card } from "@/components/Card";
 import { Line, Lines } from "@/components/Figures";
 import {
+	aboveZero,
 	DateField,
 	DeleteRecord,
 	FormPage,
@@ -92,7 +93,7 @@ const AdjustmentForm = ({
 	const party = useRecord(account, partyId).data;
 	const balance = useBalance(account, partyId).data;
 	const form = useEntryForm({
-		schema,
+		schema: aboveZero(schema, existing),
 		defaultValues: {
 			amount: toText(existing?.amount, "money"),
 			description: existing?.description ?? "",

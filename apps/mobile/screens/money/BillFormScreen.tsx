@@ -3,6 +3,7 @@ import { StackActions, useNavigation } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
 import { useController, useWatch } from "react-hook-form";
 import {
+	aboveZero,
 	DateField,
 	FormPage,
 	MoreFields,
@@ -51,7 +52,7 @@ const BillForm = ({
 	const saveBill = useSaveBill(existing, id);
 	const revealDay = useRevealDay("money");
 	const form = useEntryForm({
-		schema: billSchema,
+		schema: aboveZero(billSchema, existing),
 		defaultValues: {
 			vendorId: existing?.vendorId ?? firstVendorId,
 			billNo: existing?.billNo ?? "",

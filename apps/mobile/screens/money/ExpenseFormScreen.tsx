@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { z } from "zod";
 import {
+	aboveZero,
 	ChoiceField,
 	DateField,
 	DeleteRecord,
@@ -38,7 +39,7 @@ const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => 
 	const writeExpense = useWriteExpense();
 	const revealDay = useRevealDay("money");
 	const form = useEntryForm({
-		schema,
+		schema: aboveZero(schema, existing),
 		defaultValues: {
 			amount: toText(existing?.amount, "money"),
 			category: existing?.category ?? "repair",

@@ -4,6 +4,7 @@ import { useController, useWatch } from "react-hook-form";
 import { z } from "zod";
 import { balanceFigure } from "@/components/balances";
 import {
+	aboveZero,
 	DateField,
 	DeleteRecord,
 	FormPage,
@@ -67,7 +68,7 @@ const PaymentForm = ({
 	const revealDay = useRevealDay("money");
 	const fromClient = existing && "clientId" in existing ? existing : null;
 	const form = useEntryForm({
-		schema,
+		schema: aboveZero(schema, existing),
 		defaultValues: {
 			partyId: existing ? ("clientId" in existing ? existing.clientId : existing.vendorId) : firstPartyId,
 			amount: toText(existing?.amount, "money"),

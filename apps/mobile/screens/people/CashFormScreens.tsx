@@ -1,11 +1,13 @@
-import { field } from "@digbook/core";
-import type { ReactElement } from "react";
+import { type Cents, type Day, field, formatDay } from "@digbook/core";
+import { type ReactElement, useState } from "react";
+import { useWatch } from "react-hook-form";
 import { z } from "zod";
 import { balanceFigure } from "@/components/balances";
 import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
-import { Line } from "@/components/Figures";
+import { Lines } from "@/components/Figures";
 import {
+	aboveZero,
 	DateField,
 	DeleteRecord,
 	FormPage,
@@ -16,16 +18,18 @@ import {
 	toText,
 	typed,
 	useEntryForm,
+	useProposedText,
 } from "@/components/form";
-import { useBalance } from "@/hooks/accounts";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
 import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { useDueOn, useReadDueOn } from "@/hooks/people";
 import { useRecord, useWriteRecord } from "@/hooks/records";
+import { confirmPayments } from "./confirm-payments";
 
 type CashKind = "advance" | "wagePayment";
-type CashFormProps<K extends CashKind> = RecordFormProps<K, { workerId: string }>;
+type CashFormProps<K extends CashKind> = RecordFormProps<K, { workerId: string; refund?: "yes" }>;
 
 const WORDS = {
 	advance: { title: "Advance", remark: "Note", rule: field.note },
@@ -34,41 +38,67 @@ const WORDS = {
 };
 
 /** Money handed to a worker, or back. The worker is fixed by the ledger, so an inactive one can still be paid. */
-const CashForm = ({ kind, existing, workerId }: CashFormProps<CashKind> & { kind: CashKind }): ReactElement => {
+const CashForm = ({ kind, existing, ...params }: CashFormProps<CashKind> & { kind: CashKind }): ReactElement => {
+	const workerId = existing?.workerId ?? params.workerId;
+	const refund = existing ? "refund" in existing && existing.refund : Boolean(params.refund);
+	const paysWages = kind === "wagePayment" && !refund;
+	const words = WORDS[refund ? "refund" : kind];
 	const { today } = useBooks();
-	const { headline } = useMoney();
-	const writeRecord = useWriteRecord();
+	const { money, headline } = useMoney();
+	const [writeRecord, readDueOn] = [useWriteRecord(), useReadDueOn()];
 	const revealDay = useRevealDay("ledger");
 	const worker = useRecord("worker", workerId).data;
-	const due = useBalance("worker", workerId).data;
-	const words = WORDS[existing && "refund" in existing && existing.refund ? "refund" : kind];
+
+	const confirmAmount = async (amount: Cents, date: Day): Promise<void> => {
+		const saved = existing?.amount ?? 0;
+		if (!paysWages || amount <= saved) return;
+		const { unpaid } = await readDueOn(workerId, date);
+		await confirmPayments([{ name: worker?.name ?? "", amount, toPay: Math.max(0, unpaid + saved) }], money);
+	};
+
 	const form = useEntryForm({
-		schema: z.object({ amount: typed.amount(), date: field.day, remark: words.rule }),
+		schema: aboveZero(z.object({ amount: typed.amount(), date: field.day, remark: words.rule }), existing),
 		defaultValues: {
 			amount: toText(existing?.amount, "money"),
 			date: existing?.date ?? today,
 			remark: existing ? ("note" in existing ? existing.note : existing.method) : kind === "advance" ? "" : "Cash",
 		},
 		async onSave({ remark, ...fields }) {
+			await confirmAmount(fields.amount, fields.date);
 			await writeRecord(kind, existing, {
 				...fields,
 				workerId,
-				...(kind === "advance" ? { note: remark } : { method: remark }),
+				...(kind === "advance" ? { note: remark } : { method: remark, refund }),
 			});
 			revealDay(fields.date);
 			notify(`${words.title} saved`);
 		},
 	});
+
+	const date = useWatch({ control: form.control, name: "date" });
+	const standing = useDueOn(workerId, date).data;
+	const due = standing && balanceFigure("worker", standing.due, headline);
+	const all = standing && standing.unpaid > 0 ? toText(standing.unpaid, "money") : "";
+	const [isPayingAll, setPayingAll] = useState(false);
+	// The date is often chosen after the amount.
+	useProposedText(form, "amount", isPayingAll ? all : "");
+	const payAll = (): void => {
+		form.setValue("amount", all, { shouldDirty: true, shouldValidate: true });
+		setPayingAll(true);
+	};
+
 	return (
 		<FormPage title={words.title} form={form}>
 			<Card title={worker?.name}>
-				{due !== undefined && <Line {...balanceFigure("worker", due, headline)} />}
-				{kind === "wagePayment" && !existing && due !== undefined && due > 0 && (
-					<Button
-						label="Pay it all"
-						onPress={() => form.setValue("amount", toText(due, "money"), { shouldDirty: true, shouldValidate: true })}
+				{due && (
+					<Lines
+						lines={[
+							date === today ? due : { ...due, caption: `${due.caption} on ${formatDay(date)}` },
+							standing.paidSince > 0 && { caption: "Paid since", value: headline(standing.paidSince) },
+						]}
 					/>
 				)}
+				{paysWages && !existing && all !== "" && <Button label="Pay it all" onPress={payAll} />}
 			</Card>
 			<NumberField form={form} name="amount" label="Amount" measure="money" />
 			<DateField form={form} name="date" label="Date" />

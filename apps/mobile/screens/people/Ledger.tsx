@@ -1,8 +1,12 @@
 import { describeWage, formatDay, formatPeriod } from "@digbook/core";
+import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { balanceFigure } from "@/components/balances";
+import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
+import { ChipRow } from "@/components/Chip";
 import { Lines } from "@/components/Figures";
+import { PeriodFilter } from "@/components/Filters";
 import { ADJUSTMENT_ICON, REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
 import type { PostingType } from "@/database/postings";
@@ -10,6 +14,7 @@ import { titleOfPosting } from "@/documents/posting-words";
 import { useMoney } from "@/hooks/money";
 import type { LedgerLine, WorkerLedger } from "@/repositories/worker-ledger";
 import type { IconName } from "@/theme";
+import { REPORTS } from "../reports/ReportsScreen";
 
 const ICONS: Partial<Record<PostingType, IconName>> = {
 	advance: "cash-fast",
@@ -19,12 +24,28 @@ const ICONS: Partial<Record<PostingType, IconName>> = {
 
 export const ledgerKey = ({ kind, id }: LedgerLine): string => `${kind} ${id}`;
 
-export const LedgerSummary = ({ ledger }: { ledger: WorkerLedger }): ReactElement => {
+/** The ledger's period, and the slip for it. */
+export const LedgerPeriod = ({ workerId }: { workerId: string }): ReactElement => {
+	const navigation = useNavigation();
+	return (
+		<ChipRow>
+			<PeriodFilter scope="ledger" />
+			<Button
+				mode="text"
+				icon={REPORTS.slip.icon}
+				label={REPORTS.slip.title}
+				onPress={() => navigation.navigate("Report", { name: "slip", partyId: workerId })}
+			/>
+		</ChipRow>
+	);
+};
+
+export const LedgerSummary = ({ ledger, title }: { ledger: WorkerLedger; title?: string }): ReactElement => {
 	const { money, currency } = useMoney();
 	const opening = balanceFigure("worker", ledger.opening, money);
 	const closing = balanceFigure("worker", ledger.closing, money);
 	return (
-		<Card>
+		<Card title={title}>
 			<Lines
 				lines={[
 					{ caption: `${opening.caption} before`, value: opening.value },

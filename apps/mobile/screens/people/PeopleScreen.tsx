@@ -2,7 +2,7 @@ import { WORKER_ROLES } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { asRowAmount, balanceFigure } from "@/components/balances";
-import { Button } from "@/components/Buttons";
+import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { FigureGrid } from "@/components/Figures";
 import { NamedList, useNamedFilter } from "@/components/NamedList";
@@ -34,11 +34,10 @@ export const PeopleScreen = (): ReactElement => {
 								{ caption: "Advances outstanding", value: headline(totals.ahead) },
 							]}
 						/>
-						<Button
-							icon="calendar-check-outline"
-							label="Mark attendance"
-							onPress={() => navigation.navigate("Attendance")}
-						/>
+						<ActionRow>
+							<Button grow label="Mark attendance" onPress={() => navigation.navigate("Attendance")} />
+							<Button grow label="Payday" onPress={() => navigation.navigate("PaydayForm")} />
+						</ActionRow>
 					</Card>
 				)
 			}
@@ -46,7 +45,11 @@ export const PeopleScreen = (): ReactElement => {
 				<Row
 					icon={NAMED_ICONS.worker}
 					title={worker.name}
-					facts={[WORKER_ROLES[worker.role], worker.pay && describePay(worker.pay, currency)]}
+					facts={[
+						WORKER_ROLES[worker.role],
+						worker.pay && describePay(worker.pay, currency),
+						worker.earnedThisMonth > 0 && `${money(worker.earnedThisMonth)} this month`,
+					]}
 					{...asRowAmount(balanceFigure("worker", worker.due, money))}
 					record={worker}
 					onPress={() => navigation.navigate("WorkerDetail", { id: worker.id })}

@@ -1,14 +1,11 @@
-import { formatDay, LIMITS, payOn, WORKER_ROLES } from "@digbook/core";
+import { formatDay, formatPeriod, LIMITS, monthOf, payOn, WORKER_ROLES } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { balanceFigure } from "@/components/balances";
-import { ActionRow, Button } from "@/components/Buttons";
-import { Card, SectionTitle } from "@/components/Card";
-import { ChipRow } from "@/components/Chip";
+import { Button } from "@/components/Buttons";
+import { Card } from "@/components/Card";
 import { FigureGrid, Lines } from "@/components/Figures";
-import { PeriodFilter } from "@/components/Filters";
 import { ListPage } from "@/components/ListPage";
-import { NamedActions } from "@/components/NamedActions";
 import { RECORD_FORMS } from "@/components/record-links";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
@@ -19,15 +16,19 @@ import { useMoney } from "@/hooks/money";
 import { usePayHistory, useWorkerLedger } from "@/hooks/people";
 import { useRecord } from "@/hooks/records";
 import type { ScreenProps } from "@/navigation/routes";
-import { LedgerRow, LedgerSummary, ledgerKey } from "./Ledger";
+import { LedgerPeriod, LedgerRow, LedgerSummary, ledgerKey } from "./Ledger";
+import { MonthCalendar } from "./MonthCalendar";
 import { describePay } from "./pay";
+import { WorkerEntryActions, WorkerRecordActions } from "./WorkerActions";
 
 export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): ReactElement => {
 	const workerId = route.params.id;
 	const navigation = useNavigation();
 	const { today } = useBooks();
 	const { headline, currency } = useMoney();
-	const ledger = useWorkerLedger(workerId, usePeriod("ledger"));
+	const period = usePeriod("ledger");
+	const month = monthOf(period.to);
+	const ledger = useWorkerLedger(workerId, period);
 	const due = useBalance("worker", workerId).data;
 	const history = usePayHistory(workerId).data ?? [];
 	const pay = payOn(history, today);
@@ -54,50 +55,41 @@ export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): Reac
 						action: { label: "Mark attendance", onPress: () => navigation.navigate("Attendance") },
 					}}
 					footer={
-						<Card title="Pay history">
-							<Lines
-								lines={history.map((rate) => ({
-									caption: rate.from === LIMITS.firstDay ? "From the start" : `From ${formatDay(rate.from)}`,
-									value: describePay(rate, currency),
-									onPress: () => navigation.navigate("PayRateForm", { id: rate.id, workerId }),
-								}))}
-							/>
-							<Button
-								icon="cash-edit"
-								label="Change pay"
-								onPress={() => navigation.navigate("PayRateForm", { workerId })}
-							/>
-						</Card>
+						<>
+							<MonthCalendar key={month} workerId={workerId} firstMonth={month} />
+							{ledger.data && <LedgerSummary ledger={ledger.data} title={formatPeriod(period)} />}
+							<Card title="Pay history">
+								<Lines
+									lines={history.map((rate) => ({
+										caption: rate.from === LIMITS.firstDay ? "From the start" : `From ${formatDay(rate.from)}`,
+										value: describePay(rate, currency),
+										onPress: () => navigation.navigate("PayRateForm", { id: rate.id, workerId }),
+									}))}
+								/>
+								<Button
+									icon="cash-edit"
+									label="Change pay"
+									onPress={() => navigation.navigate("PayRateForm", { workerId })}
+								/>
+							</Card>
+							<WorkerRecordActions worker={worker} />
+						</>
 					}
 				>
 					<Card
-						title={worker.name}
-						facts={[WORKER_ROLES[worker.role], pay && describePay(pay, currency), worker.phone]}
+						facts={[
+							WORKER_ROLES[worker.role],
+							pay && describePay(pay, currency),
+							worker.phone,
+							worker.joinedOn && `joined ${formatDay(worker.joinedOn)}`,
+							!worker.active && worker.lastDay && `last day ${formatDay(worker.lastDay)}`,
+						]}
 					>
 						<Marks record={worker} />
 						<FigureGrid figures={[due !== undefined && balanceFigure("worker", due, headline)]} />
 					</Card>
-					<ActionRow>
-						<Button
-							grow
-							mode="contained"
-							icon="cash-check"
-							label="Pay wages"
-							onPress={() => navigation.navigate("WagePaymentForm", { workerId })}
-						/>
-						<Button
-							grow
-							icon="cash-fast"
-							label="Advance"
-							onPress={() => navigation.navigate("AdvanceForm", { workerId })}
-						/>
-					</ActionRow>
-					<NamedActions kind="worker" record={worker} />
-					<SectionTitle>Ledger</SectionTitle>
-					<ChipRow>
-						<PeriodFilter scope="ledger" />
-					</ChipRow>
-					{ledger.data && <LedgerSummary ledger={ledger.data} />}
+					<WorkerEntryActions workerId={workerId} />
+					<LedgerPeriod workerId={workerId} />
 				</ListPage>
 			)}
 		</Loaded>

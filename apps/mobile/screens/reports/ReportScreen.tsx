@@ -14,6 +14,7 @@ import { useBooks } from "@/hooks/books";
 import { usePeriod } from "@/hooks/filters";
 import { useChoices } from "@/hooks/records";
 import { useReport, useShareReport } from "@/hooks/reports";
+import { useSession } from "@/hooks/session";
 import type { ScreenProps } from "@/navigation/routes";
 import { RADIUS, SPACE, useColors } from "@/theme";
 import { REPORTS } from "./ReportsScreen";
@@ -45,15 +46,17 @@ const ReportRow = ({ columns, cells }: { columns: Column[]; cells: string[] }): 
 };
 
 export const ReportScreen = ({ route }: ScreenProps<"Report">): ReactElement => {
-	const { name } = route.params;
+	// A field member's device holds only what their own slip needs.
+	const isField = useSession(({ session }) => session?.account.membership?.role === "field");
+	const name = isField ? "slip" : route.params.name;
+	const { subject, scope = "figures" } = REPORTS[name];
 	const [day, setDay] = useState(useBooks().today);
-	const chosenPeriod = usePeriod("figures");
-	const isStatement = name === "client" || name === "vendor";
-	const { data: parties = [], isPending } = useChoices(name === "vendor" ? "vendor" : "client");
+	const chosenPeriod = usePeriod(scope);
+	const { data: parties = [], isPending } = useChoices(subject?.kind ?? "client");
 	const [chosenId, choose] = useState(route.params.partyId);
-	const party = isStatement ? (parties.find(({ id }) => id === chosenId) ?? parties[0]) : undefined;
+	const party = subject && (parties.find(({ id }) => id === chosenId) ?? parties[0]);
 	const period = name === "labor" ? dayPeriod(day) : chosenPeriod;
-	const query = useReport(isStatement && isPending ? null : { name, period, partyId: party?.id });
+	const query = useReport(subject && isPending ? null : { name, period, partyId: party?.id });
 	const share = useShareReport();
 	const report = query.data?.rows.length ? query.data : undefined;
 	return (
@@ -69,16 +72,16 @@ export const ReportScreen = ({ route }: ScreenProps<"Report">): ReactElement => 
 				<DayStepper day={day} onChange={setDay} />
 			) : (
 				<ChipRow>
-					{party && (
+					{party && !isField && (
 						<Picker
-							label={`${name === "client" ? "Client" : "Vendor"}: ${party.name}`}
+							label={`${subject.label}: ${party.name}`}
 							face={<ChipFace label={party.name} icon={REPORTS[name].icon} selected opensMenu />}
 							options={parties.map(({ id, name: label }) => ({ value: id, label }))}
 							value={party.id}
 							onChange={choose}
 						/>
 					)}
-					<PeriodFilter scope="figures" />
+					<PeriodFilter scope={scope} />
 				</ChipRow>
 			)}
 			{report && (

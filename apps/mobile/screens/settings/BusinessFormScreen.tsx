@@ -1,7 +1,7 @@
-import { mayWrite } from "@digbook/core";
+import { keysOf, mayWrite, WEEKDAYS } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
-import { FormPage, type RecordFormProps, recordFormScreen, useEntryForm } from "@/components/form";
+import { FormPage, type RecordFormProps, recordFormScreen, SelectField, useEntryForm } from "@/components/form";
 import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { EmptyState } from "@/components/States";
@@ -9,6 +9,8 @@ import { notify } from "@/hooks/feedback";
 import { useWriteRecord } from "@/hooks/records";
 import { useSignedIn } from "@/hooks/session";
 import { BusinessFields, businessSchema, businessText } from "../auth/BusinessFields";
+
+const WEEKDAY_OPTIONS = keysOf(WEEKDAYS).map((value) => ({ value, label: WEEKDAYS[value] }));
 
 const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement => {
 	const { membership } = useSignedIn().account;
@@ -29,6 +31,14 @@ const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement =
 	return (
 		<FormPage title="Business profile" form={form}>
 			<BusinessFields form={form} showAll />
+			<SelectField
+				form={form}
+				name="weeklyOff"
+				label="Weekly off"
+				optional
+				options={WEEKDAY_OPTIONS}
+				hint="Proposed as a paid day off for monthly workers"
+			/>
 			{currency.trim().toUpperCase() !== existing.currency && (
 				<Note kind="warning">A new currency changes only the sign. No amount is converted.</Note>
 			)}

@@ -30,7 +30,8 @@ const TIED_FIELDS: Partial<Record<Kind, string[][]>> = {
 };
 
 const groupsOf = (kind: Kind): string[][] => {
-	const tied = [...(TIED_FIELDS[kind] ?? []), ...(isNamedKind(kind) ? [["active", "deactivatedAt"]] : [])];
+	const activity = ["active", "deactivatedAt", ...(kind === "worker" ? ["lastDay"] : [])];
+	const tied = [...(TIED_FIELDS[kind] ?? []), ...(isNamedKind(kind) ? [activity] : [])];
 	const single = fieldNamesOf(kind).filter((name) => name !== "updatedAt" && !tied.flat().includes(name));
 	return [...tied, ...single.map((name) => [name])];
 };

@@ -2,7 +2,7 @@ import { byId, distinct, groupBy } from "../collections";
 import type { Day } from "../dates";
 import { sumOf } from "../numbers/arithmetic";
 import { formatMoney } from "../numbers/format";
-import { isNamedKind, type Kind } from "../records/kinds";
+import { isNamedKind, type Kind, type RecordOf } from "../records/kinds";
 import { BillExceeded } from "./bills";
 import { type Books, ifLive, type Transition, transitionsOf } from "./books";
 import { hasHistory } from "./references";
@@ -87,6 +87,17 @@ const workerKeepsAPayRate: Rule = async (books, transitions) => {
 	}
 };
 
+const leftBeforeJoining = ({ active, joinedOn, lastDay }: RecordOf<"worker">): boolean =>
+	!active && joinedOn !== null && lastDay !== null && lastDay < joinedOn;
+
+const lastDayFollowsJoining: Rule = async (_books, transitions) => {
+	for (const { kind, before, after } of transitionsOf(transitions, "worker")) {
+		if (!after || !leftBeforeJoining(after) || (before && leftBeforeJoining(before))) continue;
+		const field = before?.joinedOn === after.joinedOn ? "lastDay" : "joinedOn";
+		throw new Refusal("The last day cannot be before the joining date", { kind, id: after.id, field });
+	}
+};
+
 const overridesHaveAReason: Rule = async (_books, transitions) => {
 	for (const { kind, before, after } of transitionsOf(transitions, "attendance")) {
 		if (
@@ -141,6 +152,7 @@ export const RECORD_RULES: Rule[] = [
 	siteIsTheClientsOwn,
 	itemKeepsItsUnit,
 	workerKeepsAPayRate,
+	lastDayFollowsJoining,
 	overridesHaveAReason,
 	linesFitTheirBill,
 ];
