@@ -144,9 +144,9 @@ test.each([
 	const second = await openDevice();
 	await syncWithPhotos(second, api);
 	const theirs = await getExpense(id, second);
-	await save(second, (change) => change.update("expense", theirs, { note: "Hose" }));
+	await save(second, (change) => change.update("expense", theirs, { receiptId: "theirs" }));
 	for (const device of [second, store]) await syncWithPhotos(device, api);
-	expect((await getExpense(id)).receiptId).toBe("first");
+	expect((await getExpense(id)).receiptId).toBe("theirs");
 	expect(await uploaded()).toContain("first");
 	expect(await counts()).toEqual({ pending: 0, failed: 0 });
 });
