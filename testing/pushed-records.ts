@@ -48,6 +48,7 @@ export const SAMPLE_FIELDS = {
 		vendorId: null,
 		...uncharged,
 	},
+	dismissal: { date, finding: "billedTwice", fingerprint: "0123abcd", amount: 10_00 },
 	stockMove: {
 		...{ itemId: "diesel", type: "in", date, at: null, qty: 100_000, unitCost: null, amount: 150_00 },
 		...{ vendorBillId: null, workLogId: null, note: "", ...uncharged },

@@ -29,7 +29,7 @@ const withoutIds = (figures) =>
 	]);
 
 /** The format that brought each kind that the first one lacks. */
-const KIND_SINCE = { agreedPrice: 2, adjustment: 2 };
+const KIND_SINCE = { agreedPrice: 2, adjustment: 2, dismissal: 2 };
 
 const expectWholeBooks = async (db, format) => {
 	const figures = await readFigures(db, { from, to });

@@ -2,6 +2,7 @@ import { ALL_TIME, distinct, isMinimumBilled, keysOf, PRICE_UNITS, totalOf } fro
 import { EVERY_ROW } from "@/database/sql";
 import { accountRepository } from "@/repositories/accounts";
 import { agreedPriceRepository } from "@/repositories/agreed-prices";
+import { findingRepository } from "@/repositories/findings";
 import { recordRepository } from "@/repositories/records";
 import { vendorBillRepository } from "@/repositories/vendor-bills";
 import { workLogRepository } from "@/repositories/work-logs";

@@ -2,6 +2,7 @@ import {
 	ATTENDANCE_STATUSES,
 	EXPENSE_CATEGORIES,
 	type EnteredFields,
+	FINDING_TYPES,
 	inMinutes,
 	isCounted,
 	ITEM_KINDS,
@@ -100,7 +101,8 @@ export type PlainKind =
 	| "clientPayment"
 	| "vendorBill"
 	| "vendorPayment"
-	| "expense";
+	| "expense"
+	| "dismissal";
 
 /** The kinds that a form saves as they are. */
 export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<EnteredFields<K>> } = {
@@ -145,6 +147,11 @@ export const PLAIN_SAMPLES: { [K in PlainKind]: (desk: Desk) => Promise<EnteredF
 		note: desk.text(),
 	}),
 	vendorPayment: async (desk) => ({ ...payment(desk), vendorId: await desk.idOf("vendor") }),
+	dismissal: async (desk) => ({
+		...cash(desk),
+		finding: desk.random.pick(keysOf(FINDING_TYPES)),
+		fingerprint: desk.random.pick(["0123abcd", "4567cdef"]),
+	}),
 	expense: async (desk) => ({
 		...cash(desk),
 		...(await chargedTo(desk)),

@@ -1,25 +1,29 @@
 import type { Period } from "@digbook/core";
-import { type RawBuilder, sql } from "kysely";
-import type { Db, Stored } from "./tables";
+import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
+import type { Db, Tables } from "./tables";
 
 export type MachineSpan = Period & { machineId: string };
 
-/** Word for word the condition of the index on read logs, which SQLite would otherwise not use. */
-const IS_READ = sql.raw("not deleted and coalesce(endMeter, startMeter + hours) is not null");
+/** It repeats the condition of the index on read logs word for word, or SQLite would not use that. */
+const READ_DAYS = sql`select distinct date from ${sql.table("workLog")}
+	where machineId = value ->> 'machineId' and not deleted and coalesce(endMeter, startMeter + hours) is not null`;
 
-/** The spans as a table, each widened to the machine's nearest day with a reading on either side. */
-export const widenedToReadings = (spans: readonly MachineSpan[]): RawBuilder<MachineSpan> => sql`
-	select value ->> 'machineId' as machineId,
-		coalesce((select max(date) from ${sql.table("workLog")}
-			where machineId = value ->> 'machineId' and date < value ->> 'from' and ${IS_READ}), value ->> 'from') as "from",
-		coalesce((select min(date) from workLog
-			where machineId = value ->> 'machineId' and date > value ->> 'to' and ${IS_READ}), value ->> 'to') as "to"
+/** The spans, each widened by so many of its machine's days with a reading on either side. */
+export const widenedByReadings = (spans: readonly MachineSpan[], days: number): RawBuilder<MachineSpan> => sql`select
+	value ->> 'machineId' as machineId,
+	coalesce((select min(date) from (${READ_DAYS} and date < value ->> 'from' order by date desc limit ${days})), value ->> 'from') as "from",
+	coalesce((select max(date) from (${READ_DAYS} and date > value ->> 'to' order by date limit ${days})), value ->> 'to') as "to",
+	(${READ_DAYS} order by date desc limit 1) as lastReadOn
 	from json_each(${JSON.stringify(spans)})`;
 
-/** Each machine's logs from its last reading before the span to its first after it. */
-export const logsBetweenReadings = async (db: Db, spans: readonly MachineSpan[]): Promise<Stored<"workLog">[]> => {
-	const { rows } = await sql<Stored<"workLog">>`
-		select log.* from (${widenedToReadings(spans)}) as given cross join workLog as log
-		where log.machineId = given.machineId and log.date between given."from" and given."to" and not log.deleted`.execute(db);
-	return rows;
-};
+/** The logs of those wider spans. None after a machine's last reading: there may be years of them, and they lead to no start. */
+export const logsAroundReadings = (
+	db: Db,
+	spans: readonly MachineSpan[],
+	days: number,
+): SelectQueryBuilder<Tables, "workLog", object> =>
+	db.selectFrom("workLog").where(
+		sql<SqlBool>`not deleted and rowid in (
+			select log.rowid from (${widenedByReadings(spans, days)}) as given cross join workLog as log
+			where log.machineId = given.machineId and log.date between given."from" and min(given."to", given.lastReadOn))`,
+	);

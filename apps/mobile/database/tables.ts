@@ -3,6 +3,7 @@ import type {
 	Cents,
 	Day,
 	DayWage,
+	Finding,
 	Kind,
 	Month,
 	MoveType,
@@ -130,6 +131,14 @@ export interface AccountMonthRow {
 	amount: Cents;
 }
 
+/** An entry of To check, once for each record that it names. */
+export interface FindingRow extends Omit<Finding, "records"> {
+	id: string;
+	position: number;
+	kind: Kind;
+	recordId: string;
+}
+
 /** A table for each kind of record, named after it; then the outbox; then the derived results, which are never synced. */
 export type Tables = { [K in Kind]: Stored<K> } & {
 	outbox: OutboxRow;
@@ -145,6 +154,7 @@ export type Tables = { [K in Kind]: Stored<K> } & {
 	wageDay: WageDayRow;
 	wageShare: WageShareRow;
 	accountMonth: AccountMonthRow;
+	finding: FindingRow;
 };
 
 export type TableName = keyof Tables;

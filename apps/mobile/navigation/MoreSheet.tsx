@@ -26,6 +26,7 @@ const TILES: { label: string; icon: IconName; screen: ScreenName }[] = [
 	{ label: "Vendors", icon: NAMED_ICONS.vendor, screen: "Vendors" },
 	{ label: "Profit and loss", icon: "chart-line", screen: "ProfitLoss" },
 	{ label: "Reports", icon: "file-document-outline", screen: "Reports" },
+	{ label: "To check", icon: "alert-outline", screen: "ToCheck" },
 	{ label: "Settings", icon: "cog-outline", screen: "Settings" },
 ];
 

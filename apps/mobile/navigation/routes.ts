@@ -52,7 +52,7 @@ export type Routes = {
 	CloseDayForm: { date: string } | undefined;
 	WorkLogs: undefined;
 	WorkLogDetail: Detail;
-	WorkLogForm: Form<{ machineId: string }>;
+	WorkLogForm: Form<{ machineId: string; date: string }>;
 
 	MachineDetail: Detail;
 	MachineForm: Form;
@@ -102,6 +102,7 @@ export type Routes = {
 	BillForm: Form<{ vendorId: string }>;
 	AttachStock: Detail;
 
+	ToCheck: { from?: string; to?: string; logId?: string } | undefined;
 	Unsent: undefined;
 	Conflicts: undefined;
 	History: RecordKey;

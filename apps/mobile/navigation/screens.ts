@@ -54,6 +54,7 @@ import { PurchaseFormScreen } from "@/screens/stock/PurchaseFormScreen";
 import { ReturnFormScreen } from "@/screens/stock/ReturnFormScreen";
 import { ConflictsScreen } from "@/screens/sync/ConflictsScreen";
 import { UnsentScreen } from "@/screens/sync/UnsentScreen";
+import { ToCheckScreen } from "@/screens/to-check/ToCheckScreen";
 import { WorkLogDetailScreen } from "@/screens/work-logs/WorkLogDetailScreen";
 import { WorkLogFormScreen } from "@/screens/work-logs/WorkLogFormScreen";
 import { WorkLogsScreen } from "@/screens/work-logs/WorkLogsScreen";
@@ -117,6 +118,7 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	BillDetail: { component: BillDetailScreen },
 	BillForm: { component: BillFormScreen },
 	AttachStock: { component: AttachStockScreen, title: "Attach stock" },
+	ToCheck: { component: ToCheckScreen, title: "To check" },
 	Unsent: { component: UnsentScreen, title: "Unsent changes" },
 	Conflicts: { component: ConflictsScreen, title: "Conflict log" },
 	History: { component: HistoryScreen, title: "History" },

@@ -12,7 +12,7 @@ import {
 } from "@digbook/core";
 import type { Change } from "@/database/change";
 import { findRecords } from "@/database/local-books";
-import { logsBetweenReadings } from "@/database/meter-logs";
+import { logsAroundReadings } from "@/database/meter-logs";
 import { isAmong } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { nameOf, recordRepository } from "./records";
@@ -67,7 +67,7 @@ export const followerRepository = {
 			machineId,
 			...ofMachine.map(({ date }) => dayPeriod(date)).reduce(spanning),
 		}));
-		const stored = groupBy(await logsBetweenReadings(db, spans), ({ machineId }) => machineId);
+		const stored = groupBy(await logsAroundReadings(db, spans, 1).selectAll().execute(), ({ machineId }) => machineId);
 		const edited = byId(await findRecords(db, "workLog", [...byId(drafts).keys()]));
 		const followers: Follower[] = [];
 		for (const [machineId, ofMachine] of byMachine) {

@@ -7,6 +7,7 @@ import { attendanceRepository } from "./attendance";
 import { billLineRepository } from "./bill-lines";
 import { dayCloseRepository } from "./day-close";
 import { expenseRepository } from "./expenses";
+import { findingRepository } from "./findings";
 import { followerRepository } from "./followers";
 import { fuelRepository } from "./fuel";
 import { itemRepository } from "./items";
@@ -65,6 +66,8 @@ test.each(
 		"a log's warnings": () =>
 			workLogRepository.surroundings(db, { ...logFields(), id: "", startMeter: 1, endMeter: 2 }),
 		"a log's followers": () => followerRepository.find(db, [{ ...logFields(), id: "", minutes: null }]),
+		"what a period has to check": () => findingRepository.list(db, { period }, PAGE),
+		"what a log has to check": () => findingRepository.list(db, { logId }, PAGE),
 		"a log's neighbours at its site": () => workLogRepository.alongside(db, { ...logFields(), id: "" }),
 		"the site picker": () => siteRepository.choices(db),
 		"a log's issues": () => stockLedgerRepository.ofLog(db, logId),

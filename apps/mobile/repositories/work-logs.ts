@@ -19,6 +19,7 @@ import {
 } from "@digbook/core";
 import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
+import { IS_DISMISSED } from "@/database/derived/findings";
 import { asBilled } from "@/database/derived/minimums";
 import { findReferrers } from "@/database/local-books";
 import { LOG_SECONDS } from "@/database/postings";
@@ -53,6 +54,8 @@ export type LogRow = Omit<Stored<"workLog">, "version"> & {
 	siteName: string;
 	jobCost: Cents;
 	crewWage: Cents;
+	/** How many entries of To check name it. */
+	openFindings: number;
 };
 
 /** `hours` counts only where a meter reading is missing. */
@@ -104,6 +107,8 @@ const selectRows = (db: Db): SelectQueryBuilder<Tables, "workLog", LogRow> =>
 				where share.date = workLog.date and share.workerId in (workLog.workerId, workLog.helperId) and share.workLogId = workLog.id)`.as(
 				"crewWage",
 			),
+			sql<number>`(select count(*) from ${sql.table("finding")}
+				where recordId = workLog.id and kind = 'workLog' and not ${IS_DISMISSED})`.as("openFindings"),
 		]);
 
 const otherLogsOf = (

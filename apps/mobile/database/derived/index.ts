@@ -2,6 +2,7 @@ import { distinct, liveVersionsOf, type Transition } from "@digbook/core";
 import { isAmong } from "../sql";
 import type { Db, TableName } from "../tables";
 import { refreshAccounts } from "./accounts";
+import { refreshFindings } from "./findings";
 import { refreshMinimums } from "./minimums";
 import { type ItemReplay, storeReplays } from "./stock";
 import { refreshWages, wageSpansOf } from "./wages";
@@ -25,5 +26,6 @@ export const refreshDerived = async (
 	if (wageSpans.size > 0) touched.add("wageDay").add("wageShare");
 
 	if (await refreshAccounts(db, transitions, replays, wageSpans)) touched.add("accountMonth");
+	if (await refreshFindings(db, transitions, replays, wageSpans)) touched.add("finding");
 	return touched;
 };

@@ -4,6 +4,7 @@ import { putRows } from "../put-rows";
 import { isWithin } from "../sql";
 import type { Db } from "../tables";
 import { refreshMonths } from "./accounts";
+import { rebuildFindings } from "./findings";
 import { refreshMinimums } from "./minimums";
 import { DERIVED_TABLES } from "./schema";
 import { ledgerOf } from "./stock";
@@ -18,10 +19,11 @@ const idsIn = async (db: Db, table: "item" | "worker"): Promise<string[]> =>
 /** Works every derived table out anew from the records. */
 export const rebuildDerived = async (db: Db): Promise<void> => {
 	for (const table of DERIVED_TABLES) await db.deleteFrom(table).execute();
-	for (const itemId of await idsIn(db, "item"))
+	const [itemIds, workerIds] = [await idsIn(db, "item"), await idsIn(db, "worker")];
+	for (const itemId of itemIds)
 		await putRows(db, "stockLedger", ledgerOf(itemId, NO_STOCK, await everyMoveOf(db, itemId)));
-	for (const workerIds of chunks(await idsIn(db, "worker"), WORKERS_AT_ONCE))
-		await refreshWorkers(db, workerIds, ALL_TIME);
+	for (const some of chunks(workerIds, WORKERS_AT_ONCE)) await refreshWorkers(db, some, ALL_TIME);
 	await refreshMinimums(db, isWithin("date", ALL_TIME));
 	for (const account of ACCOUNT_KINDS) await refreshMonths(db, account, ALL_TIME);
+	await rebuildFindings(db, itemIds, workerIds);
 };

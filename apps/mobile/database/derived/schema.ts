@@ -18,6 +18,10 @@ const COLUMNS = {
 		primary key (date, workerId, workLogId)`,
 	accountMonth: `account text not null, month text not null, partyId text not null, amount integer not null,
 		primary key (account, month, partyId)`,
+	finding: `date text not null, id text not null, position integer not null, kind text not null, recordId text not null,
+		reason text not null, subjectId text not null, since text not null, amount integer not null, size integer not null,
+		fingerprint text not null,
+		primary key (date, id, position)`,
 } satisfies Partial<Record<TableName, string>>;
 
 export const DERIVED_TABLES = keysOf(COLUMNS);
@@ -31,6 +35,8 @@ export const DERIVED_SCHEMA: string[] = [
 	index("stockLedger", "date"),
 	index("stockLedger", "moveId"),
 	sparseIndex("stockLedger", "workLogId"),
+	index("finding", "subjectId", "date"),
+	index("finding", "recordId"),
 	sparseIndex("stockLedger", "creditorId", "date"),
 	`create index stockLedger_direct on stockLedger (siteId, date) where type = 'direct'`,
 	index("accountMonth", "partyId", "account", "month", "amount"),

@@ -68,7 +68,9 @@ export const pricesAndAccounts: string[] = [
 	"drop index stockMove_machineId",
 	sparseIndex("stockMove", "machineId", "date"),
 
-	...(["payRate", "agreedPrice", "assignment", "attendance", "stockMove"] as const).map((kind) =>
+	record("dismissal", "date text not null, finding text not null, fingerprint text not null, amount integer not null"),
+
+	...(["payRate", "agreedPrice", "assignment", "attendance", "stockMove", "dismissal"] as const).map((kind) =>
 		addField(kind, "replacedBy", "text"),
 	),
 	"alter table outbox add column earlier text",

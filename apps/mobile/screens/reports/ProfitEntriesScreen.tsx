@@ -29,6 +29,7 @@ import type { IconName } from "@/theme";
 import { describeFills, COST_SOURCES } from "../fleet/fuel-words";
 import { BILL_ICON } from "../money/BillsScreen";
 import { MOVE_ICONS, nameOfDifference } from "../stock/stock-words";
+import { toCheckMark } from "../to-check/ToCheckNotices";
 import { CategoriesCard, ItemsCard, USE_TITLES } from "./BreakdownCards";
 import { filterOf } from "./useOpenEntries";
 
@@ -105,6 +106,7 @@ export const ProfitEntriesScreen = ({ route, navigation }: ScreenProps<"ProfitEn
 						icon={entry.kind === "adjustment" || !entry.line ? ADJUSTMENT_ICON : LINE_ICONS[entry.line]}
 						title={titleOf(entry)}
 						facts={factsOf(entry)}
+						marks={[toCheckMark(entry.log)]}
 						amount={money(entry.amount)}
 						caption={fill ? describeFills([fill]) : captionOf(entry)}
 						tone={entry.line === "revenue" && entry.amount >= 0 ? "income" : "plain"}

@@ -25,6 +25,7 @@ import { useHasLasted } from "@/hooks/timing";
 import type { ScreenProps } from "@/navigation/routes";
 import { type Split, sumOfLines } from "@/repositories/profit";
 import { RefusedInProfit } from "../sync/RefusedNotes";
+import { ToCheckInPeriod } from "../to-check/ToCheckNotices";
 import { ProfitLinesCard } from "./ProfitLinesCard";
 
 const SPLITS: Record<Split, string> = { machine: "By machine", site: "By site" };
@@ -98,6 +99,7 @@ export const ProfitLossScreen = ({ navigation }: ScreenProps<"ProfitLoss">): Rea
 				<PeriodFilter scope="figures" />
 			</ChipRow>
 			<RefusedInProfit period={period} />
+			<ToCheckInPeriod period={period} />
 			{lines && result && !isEmpty && (
 				<>
 					<HeroCard title={result.caption} figure={result.value} facts={[formatPeriod(period)]} />

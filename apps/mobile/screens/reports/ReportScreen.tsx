@@ -17,6 +17,7 @@ import { useReport, useShareReport } from "@/hooks/reports";
 import { useSession } from "@/hooks/session";
 import type { ScreenProps } from "@/navigation/routes";
 import { RADIUS, SPACE, useColors } from "@/theme";
+import { ToCheckInPeriod } from "../to-check/ToCheckNotices";
 import { REPORTS } from "./ReportsScreen";
 
 /** A row of the report's table, folded to fit a phone: its words, then its figures under their headings. */
@@ -84,6 +85,7 @@ export const ReportScreen = ({ route }: ScreenProps<"Report">): ReactElement => 
 					<PeriodFilter scope={scope} />
 				</ChipRow>
 			)}
+			<ToCheckInPeriod period={period} />
 			{report && (
 				<Card title={report.businessName} facts={[subtitleOf(report)]}>
 					<FigureGrid figures={report.summary} />

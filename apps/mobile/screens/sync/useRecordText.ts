@@ -6,6 +6,7 @@ import {
 	describeSeconds,
 	EXPENSE_CATEGORIES,
 	field,
+	FINDING_TYPES,
 	formatDay,
 	formatDuration,
 	formatHours,
@@ -102,6 +103,7 @@ export const useRecordText = (kind: Kind, stored: Values): FieldText[] => {
 	const amount = ifValid(WHOLE, money);
 	const fields: Record<string, [label: string, format?: Format]> = {
 		name: ["Name"],
+		finding: ["To check", wordFor(FINDING_TYPES)],
 		date: ["Date", day],
 		from: ["From", day],
 		machineId: ["Machine", name],

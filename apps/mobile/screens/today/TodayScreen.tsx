@@ -13,6 +13,7 @@ import { useAttendanceSheet } from "@/hooks/people";
 import { useProfitLines } from "@/hooks/profit";
 import { useStepsLeft } from "@/hooks/today";
 import { useLogTotals } from "@/hooks/work-logs";
+import { ToCheckCard } from "../to-check/ToCheckNotices";
 import { FirstSteps } from "./FirstSteps";
 import { CloseTheDay, FlaggedCheckIns, LowStock, TodaysAssignments } from "./TodayCards";
 
@@ -103,6 +104,7 @@ export const TodayScreen = (): ReactElement => {
 					<Page add={{ label: "Add work log", onPress: () => navigation.navigate("WorkLogForm") }}>
 						<MonthResult />
 						<CloseTheDay />
+						<ToCheckCard />
 						<DayFigures />
 						<FlaggedCheckIns />
 						<LowStock />

@@ -26,6 +26,7 @@ import { useRemoveLog, useWorkLog } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
 import { describeSource } from "../stock/stock-words";
 import { RefusedOnLog } from "../sync/RefusedNotes";
+import { ToCheckCard, toCheckMark } from "../to-check/ToCheckNotices";
 import { useAskAboutDeleting } from "./useAskAboutDeleting";
 
 export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogDetail">): ReactElement => {
@@ -51,7 +52,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 						title={log.machineName}
 						facts={[formatDay(log.date, "EEE d MMM yyyy"), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
 					>
-						<Marks record={log} />
+						<Marks record={log} marks={[toCheckMark(log)]} />
 						<FigureGrid
 							figures={[
 								log.hours !== null && {
@@ -70,6 +71,7 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 						{log.notes !== "" && <Text variant="bodyMedium">{log.notes}</Text>}
 					</Card>
 					<RefusedOnLog logId={id} />
+					<ToCheckCard logId={id} />
 					{log.deleted ? (
 						<Note>This log was deleted. Fuel and parts that were left on it stay charged to the machine and site.</Note>
 					) : (

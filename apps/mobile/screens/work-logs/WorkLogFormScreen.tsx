@@ -1,4 +1,4 @@
-import { type Culprit, formatDuration, JOB_TYPES } from "@digbook/core";
+import { type Culprit, type Day, formatDuration, JOB_TYPES } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
 import {
@@ -18,7 +18,7 @@ import { revealLog, useRevealDay } from "@/hooks/filters";
 import { useFollowerAnswers } from "@/hooks/followers";
 import { useMoney } from "@/hooks/money";
 import { useEditableLog, useWriteLog } from "@/hooks/work-logs";
-import type { ScreenProps } from "@/navigation/routes";
+import type { ScreenName, ScreenProps } from "@/navigation/routes";
 import type { EditableLog } from "@/repositories/work-logs";
 import { useAskAboutBills } from "../stock/useAskAboutBills";
 import { DayChecks, LogFollowers, TickWhenMoved } from "./DayChecks";
@@ -52,7 +52,13 @@ const fieldOf = ({ kind, id, field }: Culprit, { issues }: LogText): string => {
 	return kind === "workLog" && field === "amount" ? "rate" : (field ?? "");
 };
 
-const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; machineId?: string }): ReactElement => {
+interface WorkLogFormProps {
+	existing: EditableLog | null;
+	machineId?: string;
+	date?: Day;
+}
+
+const WorkLogForm = ({ existing, machineId, date }: WorkLogFormProps): ReactElement => {
 	const navigation = useNavigation();
 	const { store, today } = useBooks();
 	const [turn] = useState((): LogTurn => ({
@@ -60,7 +66,7 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 		createdAt: existing?.log.createdAt ?? Number.MAX_SAFE_INTEGER,
 	}));
 	const { id } = turn;
-	const [opened] = useState(() => logText(existing, today, machineId));
+	const [opened] = useState(() => logText(existing, date ?? today, machineId));
 	const writeLog = useWriteLog();
 	const askAboutWage = useAskAboutWage();
 	const askAboutClientFuel = useAskAboutClientFuel();
@@ -86,10 +92,12 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 	});
 	const meter = useProposals(form, id, opened, existing === null);
 
-	// An edit that was reached from a report goes back there.
+	// An edit that was reached from a report goes back there, and so does any log from To check.
 	const leave = (): void => {
-		const cameFromList = navigation.getState()?.routes.some(({ name }) => name === "WorkLogs");
-		navigation.dispatch(existing && !cameFromList ? StackActions.pop() : StackActions.popTo("WorkLogs"));
+		const cameFrom = (screen: ScreenName): boolean =>
+			navigation.getState()?.routes.some(({ name }) => name === screen) ?? false;
+		const goesBack = cameFrom("ToCheck") || (existing !== null && !cameFrom("WorkLogs"));
+		navigation.dispatch(goesBack ? StackActions.pop() : StackActions.popTo("WorkLogs"));
 	};
 
 	return (
@@ -117,6 +125,6 @@ const WorkLogForm = ({ existing, machineId }: { existing: EditableLog | null; ma
 
 export const WorkLogFormScreen = ({ route: { params } }: ScreenProps<"WorkLogForm">): ReactElement => (
 	<Opened id={params?.id} query={useEditableLog(params?.id, params?.refused)}>
-		{(existing) => <WorkLogForm existing={existing} machineId={params?.machineId} />}
+		{(existing) => <WorkLogForm existing={existing} machineId={params?.machineId} date={params?.date} />}
 	</Opened>
 );

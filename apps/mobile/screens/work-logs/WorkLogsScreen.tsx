@@ -11,6 +11,7 @@ import { chooseLogSubjects, useLogSubjects, usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useLogTotals, useWorkLogs } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
+import { toCheckMark } from "../to-check/ToCheckNotices";
 
 export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactElement => {
 	const { currency, money, headline } = useMoney();
@@ -36,6 +37,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 					caption={describeWorking(log, currency)}
 					tone="income"
 					record={log}
+					marks={[toCheckMark(log)]}
 					onPress={() => navigation.push("WorkLogDetail", { id: log.id })}
 				/>
 			)}

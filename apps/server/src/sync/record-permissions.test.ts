@@ -28,6 +28,7 @@ const ALLOWED = {
 	expense:       ["RCED", "RCED", null,  ""],
 	adjustment:    ["RCED", "RCED", "R",   ""],
 	stockMove:     ["RCED", "RCED", null,  ""],
+	dismissal:     ["RCED", "RCED", null,  ""],
 };
 
 const COLUMNS = [

@@ -68,3 +68,13 @@ export type Seat = keyof typeof SEATS;
 export type MemberRole = keyof typeof MEMBER_ROLES;
 
 export const keysOf = <Key extends string>(table: Record<Key, unknown>): Key[] => Object.keys(table) as Key[];
+
+/** The headings of To check. */
+export const FINDING_TYPES = {
+	billedTwice: "Billed twice?",
+	notBilled: "Hours not billed",
+	notPaid: "Worked, not paid",
+	enteredTwice: "Entered twice?",
+	belowZero: "Stock below zero",
+} as const;
+export type FindingType = keyof typeof FINDING_TYPES;

@@ -30,6 +30,10 @@ export const markId = (workerId: string, date: string): string => `${workerId}:$
 export const agreedPriceId = (machineId: string, siteId: string): string => `${machineId}:${siteId}`;
 export const seatId = (machineId: string, date: string, seat: Seat): string => `${machineId}:${date}:${seat}`;
 
+/** Also the id of the entry in To check that it is about. */
+export const dismissalId = ({ finding, date, fingerprint }: Omit<FieldsOf<"dismissal">, "amount">): string =>
+	`${finding}:${date}:${fingerprint}`;
+
 /** Every kind of record, each after the kinds that it refers to. */
 export const KINDS: { [K in Kind]: KindRules<K> } = {
 	business: { noun: "business" },
@@ -56,6 +60,7 @@ export const KINDS: { [K in Kind]: KindRules<K> } = {
 		noun: "stock move",
 		identity: ({ type, itemId, date, at }) => (type === "count" ? `${itemId}:${date}:${at}` : null),
 	},
+	dismissal: { noun: "entry marked as right", identity: dismissalId },
 };
 
 export const ALL_KINDS: Kind[] = keysOf(KINDS);

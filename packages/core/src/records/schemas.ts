@@ -9,6 +9,7 @@ import {
 	WEEKDAYS,
 	WORKER_ROLES,
 } from "./choices";
+import { dismissal } from "./dismissal";
 import { field } from "./fields";
 import { chargedTo, dated, derivedId, oneOf, stamped } from "./shapes";
 import { stockMove } from "./stock-move";
@@ -114,4 +115,5 @@ export const recordSchemas = {
 	}),
 	adjustment,
 	stockMove,
+	dismissal,
 };

@@ -59,7 +59,8 @@ export const meterSteps = <Log extends MeterLog>(logs: readonly Log[]): MeterSte
 	return steps;
 };
 
-const proposedStart = ({ previous, unread }: MeterStep<MeterLog>): Hundredths | null =>
+/** The reading before it, plus the hours logged since. */
+export const proposedStart = ({ previous, unread }: MeterStep<MeterLog>): Hundredths | null =>
 	previous && toHundredths((endReading(previous) ?? 0) + sumOf(unread, secondsOf));
 
 const proposedStarts = (logs: readonly MeterLog[]): Map<string, Hundredths | null> =>
