@@ -7,19 +7,13 @@ export interface Demo extends ServerProcess {
 	accounts: Record<"Owner" | "Manager" | "Field user", SampleAccount>;
 }
 
+export const DEMO_SIZE = { machines: 6, workers: 9, clients: 3, sites: 5, spares: 3, days: 170, seed: 1 };
+
 /** Fills a running server with a business of six machines whose history ends today. */
 export const fillDemo = async (url: string, suffix = ""): Promise<Demo["accounts"]> => {
 	const owner = await signUpOwner(url, `owner${suffix}`);
 	const device = await openNodeDevice(owner.server);
-	const cast = await enterSample(device.store, {
-		machines: 6,
-		workers: 9,
-		clients: 3,
-		sites: 5,
-		spares: 3,
-		days: 170,
-		seed: 1,
-	});
+	const cast = await enterSample(device.store, DEMO_SIZE);
 	await device.sync();
 	return {
 		Owner: owner,

@@ -6,6 +6,7 @@ import { findingRepository } from "@/repositories/findings";
 import { recordRepository } from "@/repositories/records";
 import { vendorBillRepository } from "@/repositories/vendor-bills";
 import { workLogRepository } from "@/repositories/work-logs";
+import { DEMO_SIZE } from "../demo/start-demo";
 import { openNodeStore } from "../node-store";
 import { SAMPLE_PROFILE } from "./cast";
 import { enterSample } from "./history";
@@ -55,4 +56,10 @@ test("a sample has diesel from every source, and its pump's months are billed an
 	const bills = await vendorBillRepository.list(db, { period: ALL_TIME, vendorId: pumpId }, EVERY_ROW);
 	expect(bills).toMatchObject([{ date: "2026-02-28", amount: slipsOf("2026-02"), remainder: 0 }]);
 	expect(await accountRepository.balance(db, "vendor", pumpId)).toBe(slipsOf("2026-03"));
+});
+
+test("the demo's books have nothing to check", async () => {
+	const store = await openNodeStore(SAMPLE_PROFILE, { now: () => Date.UTC(2026, 2, 31, 12) });
+	await enterSample(store, DEMO_SIZE);
+	expect(await findingRepository.list(store.db, {}, EVERY_ROW)).toEqual([]);
 });

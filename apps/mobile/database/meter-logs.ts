@@ -5,8 +5,10 @@ import type { Db, Tables } from "./tables";
 export type MachineSpan = Period & { machineId: string };
 
 /** It repeats the condition of the index on read logs word for word, or SQLite would not use that. */
+export const IS_READ = sql<SqlBool>`not deleted and coalesce(endMeter, startMeter + hours) is not null`;
+
 const READ_DAYS = sql`select distinct date from ${sql.table("workLog")}
-	where machineId = value ->> 'machineId' and not deleted and coalesce(endMeter, startMeter + hours) is not null`;
+	where machineId = value ->> 'machineId' and ${IS_READ}`;
 
 /** The spans, each widened by so many of its machine's days with a reading on either side. */
 export const widenedByReadings = (spans: readonly MachineSpan[], days: number): RawBuilder<MachineSpan> => sql`select

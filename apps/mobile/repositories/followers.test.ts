@@ -1,5 +1,6 @@
 import { randomUUID } from "node:crypto";
-import { logWarnings, timeWorked } from "@digbook/core";
+import { logWarnings, meterSteps, proposedStart, timeWorked } from "@digbook/core";
+import * as fc from "fast-check";
 import { save } from "@/database/save";
 import { logFields, MARCH, march, openBooks } from "../../../testing/books";
 import { followerRepository } from "./followers";
@@ -137,4 +138,18 @@ test("no warning is about a log that moves away, an old meter, or hours that tri
 	expect(await warnings(ahead)).toEqual([expect.stringMatching(/No log has the 5 h/)]);
 	await enter({ date: march(10), per: "trip", qty: 5_000, hours: null });
 	expect(await warnings(ahead)).toEqual([]);
+});
+
+test("the reading that a form starts from is the one that its log later follows", async () => {
+	const anyLog = fc.record({ day: fc.integer({ min: 1, max: 25 }), start: fc.nat(60), shape: fc.nat(4) });
+	for (const { day, start, shape } of fc.sample(fc.noBias(anyLog), { seed: 14, numRuns: 60 })) {
+		const [startMeter, endMeter] = [start * 100, start * 100 + 8_00];
+		const shapes = [{ startMeter, endMeter }, { startMeter }, { endMeter }, {}, { hours: 1_33, minutes: 80 }];
+		await books.log({ date: march(day), ...shapes[shape] });
+
+		const next = { ...draftOf({ date: march(day), startMeter: 70_00, endMeter: 71_00 }), createdAt: Infinity };
+		const earlier = await books.db.selectFrom("workLog").selectAll().where("date", "<=", next.date).execute();
+		const step = meterSteps([...earlier, { ...next, date: march(day + 1) }]).pop();
+		expect((await workLogRepository.surroundings(books.db, next)).lastReading).toBe(proposedStart(step));
+	}
 });

@@ -9,6 +9,7 @@ import {
 	toHundredths,
 } from "@digbook/core";
 import { type RawBuilder, sql, type SqlBool } from "kysely";
+import { IS_READ } from "@/database/meter-logs";
 import { LOG_SECONDS } from "@/database/postings";
 import { byName, isAmong } from "@/database/sql";
 import type { Db } from "@/database/tables";
@@ -47,18 +48,21 @@ export type WorkPlace = Pick<PriceTerms, "machineId" | "siteId">;
 /**
  * Where a machine's meter stood at the end of a date, as JSON for `readMeter`. Hours logged without an end reading are
  * added to the last one, or the next log would bill them again. A day's logs may be entered in any order, so its highest
- * reading counts, unless that is more than a day above the last one entered: then the meter was replaced.
+ * reading counts, unless that is more than a day above the last one entered: then the meter was replaced. It
+ * must agree with `proposedStart`, and is SQL so that years of hours without readings are summed, not loaded.
  */
 const meterOn = (machineId: RawBuilder<unknown>, date: Day, counts: RawBuilder<SqlBool>): RawBuilder<string | null> => {
 	const step = sql.lit(SECONDS_IN.hundredth);
-	const logs = sql`(select date, createdAt, ${LOG_SECONDS} as seconds,
+	const logs = (
+		which: RawBuilder<unknown>,
+	): RawBuilder<unknown> => sql`(select date, createdAt, ${LOG_SECONDS} as seconds,
 			coalesce(endMeter * ${step}, startMeter * ${step} + nullif(${LOG_SECONDS}, 0)) as reading
-		from ${sql.table("workLog")} where machineId = ${machineId} and date <= ${date} and not deleted and ${counts})`;
+		from ${sql.table("workLog")} where machineId = ${machineId} and date <= ${date} and ${which} and ${counts})`;
 	return sql`(select
 			(select json_object('readOn', latest.date, 'untimedLogs', coalesce(sum(seconds = 0), 0), 'seconds', coalesce(sum(seconds), 0)
-					+ (select max(reading) from ${logs} where date = latest.date and reading <= latest.reading + ${LIMITS.dayHours} * ${step}))
-				from ${logs} where reading is null and date >= latest.date and (date > latest.date or createdAt > latest.createdAt))
-		from (select * from ${logs} where reading is not null order by date desc, createdAt desc limit 1) as latest)`;
+					+ (select max(reading) from ${logs(IS_READ)} where date = latest.date and reading <= latest.reading + ${LIMITS.dayHours} * ${step}))
+				from ${logs(sql`not deleted`)} where reading is null and date >= latest.date and (date > latest.date or createdAt > latest.createdAt))
+		from (select * from ${logs(IS_READ)} order by date desc, createdAt desc limit 1) as latest)`;
 };
 
 type LastReading = { reading: Hundredths; readOn: Day; isKnown: boolean };

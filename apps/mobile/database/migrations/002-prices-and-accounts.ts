@@ -28,7 +28,7 @@ export const pricesAndAccounts: string[] = [
 	addField("workLog", "helperId", "text"),
 	addField("workLog", "slipNo", "text not null"),
 	sparseIndex("workLog", "helperId", "date"),
-	`${index("workLog", "machineId", "date")} where not deleted and coalesce(endMeter, startMeter + hours) is not null`,
+	`${index("workLog", "machineId", "date", "createdAt")} where not deleted and coalesce(endMeter, startMeter + hours) is not null`,
 
 	// Format 1 kept whatever answered a download, even a Wi-Fi portal's page. In base64, these begin a JPEG, PNG and WebP.
 	`delete from receipt where syncState = 'synced' and substr(photo, 1, 4) not in ('/9j/', 'iVBO', 'UklG')`,
