@@ -11,7 +11,11 @@ const log = (date, startMeter, endMeter, siteId = "s1") => ({
 });
 const present = (date) => ({ id: `a${date}`, workerId: "w1", date: lastMonth(date), status: "present" });
 
-test("a late log and a corrected reading move the next log's start, and ask about another client", async ({ visitor: app, server, owner }) => {
+test("a late log and a corrected reading move the next log's start, and ask about another client", async ({
+	visitor: app,
+	server,
+	owner,
+}) => {
 	const books = smallBusiness();
 	await putBooks(server, owner, {
 		...books,
@@ -42,7 +46,11 @@ test("a late log and a corrected reading move the next log's start, and ask abou
 	await expect(app.rows("To check")).toHaveCount(0);
 });
 
-test("to check: each entry leads to its fix, or is marked as right for every device", async ({ visitor: app, server, owner }) => {
+test("to check: each entry leads to its fix, or is marked as right for every device", async ({
+	visitor: app,
+	server,
+	owner,
+}) => {
 	const office = await putBooks(server, owner, {
 		...smallBusiness(),
 		workLogs: [log(1, "90", "98"), log(2, "100", "107"), log(8, "114.5", "122"), log(9, "114.5", "130")],
