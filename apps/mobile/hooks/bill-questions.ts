@@ -7,7 +7,7 @@ import { type BillRow, type Fit, vendorBillRepository } from "@/repositories/ven
 import { useAddBillLines, useFindBill } from "./bills";
 import { useBooks } from "./books";
 import { defineCommand } from "./commands";
-import { type Answer, ask, attempt, Cancelled } from "./feedback";
+import { type Answer, answerTo, ask, attempt } from "./feedback";
 import { useMoney } from "./money";
 
 interface Correctable {
@@ -35,14 +35,12 @@ export const useAskToFit = (): ((billAmount: Cents, total: Cents, lines: Correct
 			answers.push({ label: "Lower the line", value: { lineId: line.id, amount: line.amount - excess } });
 			ways += `, lower ${line.name} to ${headline(line.amount - excess)}`;
 		}
-		const fit = await ask({
+		return answerTo({
 			title: "More than the bill",
 			message: `The lines come to ${headline(total)}. That is ${headline(excess)} more than the bill of ${headline(billAmount)}.\n\n${ways}, or go back and correct a line.`,
 			answers,
 			dismissLabel: "Go back",
 		});
-		if (!fit) throw new Cancelled();
-		return fit;
 	};
 };
 

@@ -19,7 +19,7 @@ export const useMissedLines = defineQuery(missedLineRepository.ofBills);
 export const useFindBill = defineLookup(vendorBillRepository.get);
 export const useFindBillCandidates = defineLookup(billLineRepository.candidates);
 export const useFindMissedLines = defineLookup(missedLineRepository.ofBills);
-export const useFindBillShift = defineLookup(vendorBillRepository.shiftBy);
+export const useFindBillShifts = defineLookup(vendorBillRepository.shiftsBy);
 
 export const useWriteBill = defineCommand(vendorBillRepository.write);
 export const useAttachToBill = defineCommand(vendorBillRepository.attach);

@@ -47,6 +47,13 @@ export const confirmDestructive = async (title: string, message: string, label =
 /** The person backed out at a question, so there is nothing to report. */
 export class Cancelled extends Error {}
 
+/** `ask` for a question that a save cannot go on without. */
+export const answerTo = async <Value>(question: Question<Value>): Promise<Value> => {
+	const answer = await ask(question);
+	if (answer === null) throw new Cancelled();
+	return answer;
+};
+
 export const messageOf = (error: unknown): string => (error instanceof Error ? error.message : String(error));
 
 /** Runs an action outside a form, and shows why it failed if it does. */

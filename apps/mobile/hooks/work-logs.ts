@@ -3,6 +3,7 @@ import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { attendanceRepository } from "@/repositories/attendance";
 import { logEntryRepository } from "@/repositories/log-entries";
+import { logPaymentRepository } from "@/repositories/log-payments";
 import { logProposalRepository, type WorkPlace } from "@/repositories/log-proposals";
 import { workLogRepository } from "@/repositories/work-logs";
 import { defineBilledCommand } from "./bill-questions";
@@ -30,6 +31,8 @@ export const usePriceTerms = defineQuery(
 );
 
 export const useMarksLeftBy = defineLookup(attendanceRepository.marksLeftBy);
+export const useFindLogPayment = defineLookup(logPaymentRepository.get);
+export const useFindPaymentCorrection = defineLookup(logEntryRepository.paymentCorrection);
 export const useFindMovedSupply = defineLookup(logEntryRepository.movedSupply);
 
 export const useWriteLog = defineBilledCommand(logEntryRepository.write);

@@ -1,9 +1,9 @@
-import { groupBy, sumOf, type Thousandths } from "@digbook/core";
+import type { Thousandths } from "@digbook/core";
 import type { Change } from "@/database/change";
 import type { Stored } from "@/database/tables";
 import { recordRepository } from "./records";
 import { type Destination, stockMoveRepository } from "./stock-moves";
-import { type BilledAs, type BillShift, vendorBillRepository } from "./vendor-bills";
+import { type Rebilled, vendorBillRepository } from "./vendor-bills";
 
 type Move = Stored<"stockMove">;
 
@@ -15,12 +15,6 @@ export interface JobLine extends Partial<
 	id: string;
 	itemId: string;
 	qty: Thousandths;
-}
-
-/** A billed slip whose bill goes up or down with it. `next` is null if the slip is removed. */
-export interface Rebilled {
-	moveId: string;
-	next: BilledAs | null;
 }
 
 /** The item that a business with no fuel gets with its first line. The id is fixed, so two devices make the same one. */
@@ -60,20 +54,6 @@ export const jobLineRepository = {
 		}
 	},
 
-	/** Call it before the lines are written. Slips on one bill move it by their sum. */
-	async moveBills(change: Change, rebilled: Rebilled[]): Promise<void> {
-		const shifts: BillShift[] = [];
-		for (const { moveId, next } of rebilled) {
-			const shift = await vendorBillRepository.shiftBy(change.db, moveId, next);
-			if (shift) shifts.push(shift);
-		}
-		for (const [, ofBill] of groupBy(shifts, ({ bill }) => bill.id)) {
-			const { bill, isWholeBill } = ofBill[0] as BillShift;
-			if (isWholeBill) await vendorBillRepository.remove(change, bill);
-			else change.update("vendorBill", bill, { amount: bill.amount + sumOf(ofBill, ({ difference }) => difference) });
-		}
-	},
-
 	/** A line by itself, from the issue form. */
 	async save(
 		change: Change,
@@ -83,7 +63,7 @@ export const jobLineRepository = {
 		rebilled: Rebilled[] = [],
 	): Promise<void> {
 		await jobLineRepository.addFirstFuel(change, [line]);
-		await jobLineRepository.moveBills(change, rebilled);
+		await vendorBillRepository.follow(change, rebilled);
 		jobLineRepository.write(change, existing, line, destination);
 	},
 };

@@ -1,13 +1,15 @@
-import { type Cents, type FieldsOf, isSameName, sumOf } from "@digbook/core";
+import { type Cents, isSameName, sumOf } from "@digbook/core";
 import type { Change } from "@/database/change";
 import type { Db, Stored } from "@/database/tables";
 import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
 import { type Follower, followerRepository } from "./followers";
-import { type JobLine, jobLineRepository, type Rebilled } from "./job-lines";
+import { type JobLine, jobLineRepository } from "./job-lines";
+import { logPaymentRepository, type PaymentCorrection, type Received } from "./log-payments";
 import { recordRepository } from "./records";
 import { siteRepository } from "./sites";
-import { type EditableLog, type LogFields, workLogRepository } from "./work-logs";
+import { type Rebilled, vendorBillRepository } from "./vendor-bills";
+import { type EditableLog, type LogFields, workedOut, workLogRepository } from "./work-logs";
 
 /** All that the log form saves. */
 export interface LogEntry {
@@ -26,13 +28,16 @@ export interface LogEntry {
 	/** The log's site does not exist yet, and is made under this name along with its client. */
 	newSiteName?: string | null;
 	/** What the client paid on the spot. */
-	received?: Pick<FieldsOf<"clientPayment">, "amount" | "method"> | null;
+	received?: Received | null;
+	/** What was received with the log follows its edit. */
+	correctsPayment?: boolean;
 }
 
 /** What becomes of a deleted log's other records. */
 export interface LogRemoval {
 	stock: "return" | "keep";
 	removesDirect?: boolean;
+	removesPayment?: boolean;
 	rebilled?: Rebilled[];
 	unmark?: boolean;
 }
@@ -60,16 +65,21 @@ export const logEntryRepository = {
 		change.leaveOutRefused("attendance");
 		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
 		await jobLineRepository.addFirstFuel(change, issues);
-		await jobLineRepository.moveBills(change, entry.rebilled ?? []);
+		await vendorBillRepository.follow(change, entry.rebilled ?? []);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
 		followerRepository.write(change, id, entry.followers ?? []);
 		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
 		if (entry.agreesPrice)
 			await agreedPriceRepository.agree(change.follower(), { machineId, siteId, per, rate, minimumSeconds });
 		// Without its site the log itself is refused.
-		if (received && site)
-			change.follower().create("clientPayment", { ...received, date, clientId: site.clientId, siteId, reference: "" });
+		if (received && site) logPaymentRepository.add(change.follower(), id, site, { ...received, date });
+		const correction =
+			existing && entry.correctsPayment && (await logEntryRepository.paymentCorrection(change.db, existing, fields));
+		if (correction) await logPaymentRepository.correct(change.follower(), correction, site);
 	},
+
+	paymentCorrection: (db: Db, { log }: EditableLog, fields: LogFields): Promise<PaymentCorrection | null> =>
+		logPaymentRepository.correction(db, log, workedOut({ ...log, ...fields })),
 
 	/** Null unless the entry takes something that is deducted from one client to another's site. */
 	async movedSupply(
@@ -85,9 +95,11 @@ export const logEntryRepository = {
 		return { from: { name: from.name, amount: before }, to: { name, amount: after } };
 	},
 
-	async remove(change: Change, id: string, { stock, removesDirect, rebilled = [], unmark }: LogRemoval): Promise<void> {
-		await jobLineRepository.moveBills(change, rebilled);
+	async remove(change: Change, id: string, removal: LogRemoval): Promise<void> {
+		const { stock, removesDirect, removesPayment, rebilled = [], unmark } = removal;
+		await vendorBillRepository.follow(change, rebilled);
 		if (unmark) await attendanceRepository.takeBackMarksLeftBy(change, id, null);
 		await workLogRepository.remove(change, id, stock, removesDirect);
+		if (removesPayment) await logPaymentRepository.remove(change.follower(), id);
 	},
 };

@@ -1,5 +1,6 @@
 import {
 	amountForQuantity,
+	byId,
 	type Cents,
 	type CountMoment,
 	type Day,
@@ -13,6 +14,8 @@ import {
 } from "@digbook/core";
 import type { Change } from "@/database/change";
 import { findRecords } from "@/database/local-books";
+import { earlierOf } from "@/database/outbox";
+import { findRefused, refusedVersionOf } from "@/database/refusals";
 import type { Db, Stored } from "@/database/tables";
 import { recordRepository } from "./records";
 import { type BilledAs, type Fit, vendorBillRepository } from "./vendor-bills";
@@ -107,8 +110,21 @@ export interface EditableMove {
 }
 
 export const stockMoveRepository = {
+	/** Latest first, each on the bill that a colleague has put it on meanwhile. */
+	async refused(db: Db): Promise<Move[]> {
+		const rows = (await findRefused(db)).filter(({ kind }) => kind === "stockMove").reverse();
+		const stored = byId(await findRecords(db, "stockMove", distinct(rows.map(({ recordId }) => recordId))));
+		return rows.map((row) => {
+			const move = refusedVersionOf<"stockMove">(row);
+			const billId = stored.get(move.id)?.vendorBillId;
+			return billId && !("vendorBillId" in (earlierOf(row) ?? {})) ? { ...move, vendorBillId: billId } : move;
+		});
+	},
+
 	async editable(db: Db, id: string, refused: boolean): Promise<EditableMove | null> {
-		const record = await recordRepository.editable(db, "stockMove", id, refused);
+		const record = refused
+			? (await stockMoveRepository.refused(db)).find((move) => move.id === id)
+			: await recordRepository.get(db, "stockMove", id);
 		if (!record) return null;
 		const [log] = await findRecords(db, "workLog", distinct([record.workLogId]));
 		// A bill that was refused along with the move is missing, not deleted, and the move must not slip off it.
@@ -169,7 +185,7 @@ export const stockMoveRepository = {
 		// A bill that was refused with the purchase comes along only if the purchase is still on it and it is new.
 		const [stored] = await findRecords(change.db, "vendorBill", distinct([billed.billId]));
 		if (stored || billed.billId === null) change.leaveOutRefused("vendorBill");
-		if (existing && billFollows) await vendorBillRepository.follow(change, existing.id, billed);
+		if (existing && billFollows) await vendorBillRepository.follow(change, [{ moveId: existing.id, next: billed }]);
 
 		const delivery = fitted(typed, fit);
 		const { bill } = delivery;
@@ -180,7 +196,7 @@ export const stockMoveRepository = {
 	},
 
 	async remove(change: Change, move: Move, billFollows: boolean): Promise<void> {
-		if (billFollows) await vendorBillRepository.follow(change, move.id, null);
+		if (billFollows) await vendorBillRepository.follow(change, [{ moveId: move.id, next: null }]);
 		change.remove("stockMove", move);
 	},
 

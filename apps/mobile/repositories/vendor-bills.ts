@@ -1,4 +1,4 @@
-import { ALL_TIME, type Cents, type FieldsOf, type Period } from "@digbook/core";
+import { ALL_TIME, type Cents, type EnteredFields, type Period } from "@digbook/core";
 import { type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, findReferrers } from "@/database/local-books";
@@ -28,8 +28,16 @@ export interface BilledAs {
 	amount: Cents;
 }
 
+/** A billed line whose bill goes up or down with it. `next` is null if the line is removed. */
+export interface Rebilled {
+	moveId: string;
+	next: BilledAs | null;
+}
+
 /** What an edit of one line does to the lines of its bill. */
 export interface BillShift {
+	moveId: string;
+	/** With the amount that the save's earlier lines leave it. */
 	bill: BillRow;
 	/** How much more they come to. If the bill stays as it is, what counts as cost goes the other way. */
 	difference: Cents;
@@ -128,7 +136,7 @@ export const vendorBillRepository = {
 	async write(
 		change: Change,
 		existing: Stored<"vendorBill"> | null,
-		fields: FieldsOf<"vendorBill">,
+		fields: EnteredFields<"vendorBill">,
 		listing: Listing,
 		newId?: string,
 	): Promise<string> {
@@ -146,23 +154,33 @@ export const vendorBillRepository = {
 		await listOn(change, billId, bill.vendorId, listing);
 	},
 
-	/** What a line does to its bill by changing its amount or moving off it, or with null by being deleted. */
-	async shiftBy(db: Db, moveId: string, next: BilledAs | null): Promise<BillShift | null> {
-		const move = await recordRepository.get(db, "stockMove", moveId);
-		const bill = move?.vendorBillId ? await vendorBillRepository.get(db, move.vendorBillId) : null;
-		if (!move || !bill) return null;
-		const stays = next?.billId === bill.id;
-		const difference = (stays ? next.amount : 0) - (move.amount ?? 0);
-		return difference === 0 ? null : { bill, difference, isWholeBill: !stays && bill.amount + difference === 0 };
+	/** What each line in turn does to its bill by changing its amount, moving off it or being deleted. */
+	async shiftsBy(db: Db, rebilled: Rebilled[]): Promise<BillShift[]> {
+		const shifts: BillShift[] = [];
+		const amounts = new Map<string, Cents>();
+		for (const { moveId, next } of rebilled) {
+			const move = await recordRepository.get(db, "stockMove", moveId);
+			const stored = move?.vendorBillId ? await vendorBillRepository.get(db, move.vendorBillId) : null;
+			if (!move || !stored) continue;
+			const bill = { ...stored, amount: amounts.get(stored.id) ?? stored.amount };
+			const stays = next?.billId === bill.id;
+			const difference = (stays ? next.amount : 0) - (move.amount ?? 0);
+			if (difference === 0) continue;
+			amounts.set(bill.id, bill.amount + difference);
+			shifts.push({ moveId, bill, difference, isWholeBill: !stays && bill.amount + difference === 0 });
+		}
+		return shifts;
 	},
 
-	/** Moves the bill by as much, so that it keeps its labour and other lines. Call it before the line is written. */
-	async follow(change: Change, moveId: string, next: BilledAs | null): Promise<void> {
-		const shift = await vendorBillRepository.shiftBy(change.db, moveId, next);
-		if (!shift) return;
-		const { bill, difference, isWholeBill } = shift;
-		if (isWholeBill) await vendorBillRepository.remove(change, bill);
-		else change.update("vendorBill", bill, { amount: bill.amount + difference });
+	/** Moves each bill by as much, so that it keeps its labour and other lines. Call it before the lines are written. */
+	async follow(change: Change, rebilled: Rebilled[]): Promise<void> {
+		const shifts = await vendorBillRepository.shiftsBy(change.db, rebilled);
+		const lastShifts = new Map(shifts.map((shift) => [shift.bill.id, shift]));
+		for (const stored of await findRecords(change.db, "vendorBill", [...lastShifts.keys()])) {
+			const { moveId, bill, difference, isWholeBill } = lastShifts.get(stored.id) as BillShift;
+			if (isWholeBill) await vendorBillRepository.remove(change, stored);
+			else change.update("vendorBill", stored, { amount: bill.amount + difference, movedWith: moveId });
+		}
 	},
 
 	/** Its lines stay: those on account are owed with no bill, and the others stand as paid on the spot. */

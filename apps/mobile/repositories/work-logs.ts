@@ -29,7 +29,7 @@ import { attendanceRepository } from "./attendance";
 import { type JobLine, jobLineRepository } from "./job-lines";
 import { logProposalRepository } from "./log-proposals";
 import { nameOf, recordRepository } from "./records";
-import { unsentRepository } from "./unsent";
+import { stockMoveRepository } from "./stock-moves";
 
 export interface LogFilter {
 	period: Period;
@@ -139,6 +139,13 @@ const secondsOn = async (db: Db, { id, date }: LogDraft, condition: RawBuilder<S
 	return (await query.where("id", "!=", id).where("deleted", "=", false).executeTakeFirstOrThrow()).seconds;
 };
 
+/** A log as it was entered, with its hours and amount. */
+export const workedOut = (fields: LogFields & { createdBy: string }): EnteredFields<"workLog"> => {
+	const entered = upgradeRecord("workLog", fields);
+	const work = { ...entered, ...timeWorked(entered, entered) };
+	return { ...work, amount: amountOfLog(work) };
+};
+
 export const workLogRepository = {
 	list: (db: Db, filter: LogFilter, page: Page): Promise<LogRow[]> =>
 		selectRows(db).where(isInFilter(filter)).$call(latestFirst(page)).execute(),
@@ -182,7 +189,7 @@ export const workLogRepository = {
 	async editable(db: Db, id: string, refused = false): Promise<EditableLog | null> {
 		const log = await recordRepository.editable(db, "workLog", id, refused);
 		const refusedIssues = refused
-			? (await unsentRepository.refused(db, "stockMove")).filter(({ workLogId }) => workLogId === id)
+			? (await stockMoveRepository.refused(db)).filter(({ workLogId }) => workLogId === id)
 			: [];
 		const issues = byId([...(await findReferrers(db, "stockMove", "workLogId", [id])), ...refusedIssues.reverse()]);
 		return (
@@ -231,9 +238,8 @@ export const workLogRepository = {
 
 	/** Writes a log and makes its issues the given lines. The log syncs even if an issue is refused. Returns its id. */
 	write(change: Change, existing: EditableLog | null, fields: LogFields, lines: JobLine[], id?: string): string {
-		const entered = upgradeRecord("workLog", { createdBy: change.userId, ...existing?.log, ...fields });
-		const work = { ...entered, ...timeWorked(entered, entered) };
-		const workLogId = change.put("workLog", existing?.log, { ...work, amount: amountOfLog(work) }, id);
+		const work = workedOut({ createdBy: change.userId, ...existing?.log, ...fields });
+		const workLogId = change.put("workLog", existing?.log, work, id);
 
 		const dropped = byId(existing?.issues ?? []);
 		// A billed slip stays in the log's own unit, along with any change to its bill.

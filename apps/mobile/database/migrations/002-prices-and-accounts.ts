@@ -64,6 +64,7 @@ export const pricesAndAccounts: string[] = [
 	addField("stockMove", "afterCount", FLAG),
 	addField("stockMove", "slipNo", "text not null"),
 	sparseIndex("stockMove", "vendorId", "vendorBillId", "updatedAt"),
+	addField("vendorBill", "movedWith", "text"),
 	`${index("vendorBill", "vendorId")} where deleted`,
 	"drop index stockMove_machineId",
 	sparseIndex("stockMove", "machineId", "date"),

@@ -4,16 +4,9 @@ import type { Stored } from "@/database/tables";
 import { countLines } from "@/documents/bill-words";
 import { asCorrectable, useAskToFit } from "@/hooks/bill-questions";
 import { useFindBillCandidates, useWriteBill } from "@/hooks/bills";
-import { ask, Cancelled, type Question } from "@/hooks/feedback";
+import { answerTo } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
-import type { BillLine } from "@/repositories/bill-lines";
 import { type billSchema, coverQuestion, tickedLines } from "./bill-form";
-
-const answerTo = async (question: Question<BillLine[]>): Promise<BillLine[]> => {
-	const lines = await ask(question);
-	if (!lines) throw new Cancelled();
-	return lines;
-};
 
 /** Returns the function that saves a bill's form, after the questions that keep its lines from counting twice. */
 export const useSaveBill = (

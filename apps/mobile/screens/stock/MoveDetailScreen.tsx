@@ -15,7 +15,7 @@ import { type MoneyFormats, useMoney } from "@/hooks/money";
 import { type FullMove, useMove, useRemoveMove } from "@/hooks/stock";
 import type { ScreenProps } from "@/navigation/routes";
 import { BILL_ICON } from "../money/BillsScreen";
-import { MOVE_FORMS, MOVE_ICONS, nameOfDifference, returnResult } from "./stock-words";
+import { describePayment, MOVE_FORMS, MOVE_ICONS, nameOfDifference, returnResult } from "./stock-words";
 import { useAskAboutBill } from "./useAskAboutBill";
 
 const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyFormats): (Figure | false)[] => {
@@ -47,14 +47,6 @@ const figuresOf = ({ record, row }: FullMove, { headline, currency }: MoneyForma
 		unitCost !== null && { caption: "Unit cost", value: `${formatUnitCost(unitCost, currency)}/${row.unit}` },
 		record.type !== "direct" && balance,
 	];
-};
-
-/** How the money for it moved; nothing for an issue or a count. */
-const describePayment = ({ record, row }: FullMove): string | null => {
-	if (record.amount === null) return null;
-	if (record.fromClient) return record.amount > 0 ? "From the client, off their bill" : "From the client, free";
-	if (record.type === "return") return record.vendorId ? "Off what you owe" : "Paid back on the spot";
-	return row.vendorBillId ? "On a bill" : record.vendorId ? "On account" : "Paid on the spot";
 };
 
 const describeDeleting = ({ record, row }: FullMove, { headline }: MoneyFormats): string => {

@@ -25,12 +25,20 @@ export const MOVE_FORMS: Partial<Record<MoveType, "PurchaseForm" | "IssueForm" |
 
 export const SOURCES: Record<Source, string> = { store: "Store", bought: "Bought", client: "Client" };
 
+/** How the money for it moved; nothing for an issue or a count. */
+export const describePayment = ({ record, row }: FullMove): string | null => {
+	if (record.amount === null) return null;
+	if (record.fromClient) return record.amount > 0 ? "From the client, off their bill" : "From the client, free";
+	if (record.type === "return") return record.vendorId ? "Off what you owe" : "Paid back on the spot";
+	return row.vendorBillId ? "On a bill" : record.vendorId ? "On account" : "Paid on the spot";
+};
+
 /** Where an issue or a direct move came from. */
-export const describeSource = ({ record, row }: FullMove): string => {
-	if (record.type !== "direct") return "From the store";
-	if (record.fromClient) return record.amount ? "From the client, off their bill" : "From the client, free";
-	if (!record.vendorId && !row.vendorBillId) return "Bought, paid on the spot";
-	return `Bought from ${row.vendorName}, ${row.vendorBillId ? "on a bill" : "on account"}`;
+export const describeSource = (move: FullMove): string => {
+	const payment = describePayment(move);
+	if (payment === null || move.record.fromClient) return payment ?? "From the store";
+	const hasVendor = move.record.vendorId || move.row.vendorBillId;
+	return `Bought${hasVendor ? ` from ${move.row.vendorName}` : ""}, ${payment.toLowerCase()}`;
 };
 
 export const LOW_STOCK: Mark = { label: "Low stock", icon: "alert-outline", tone: "attention" };

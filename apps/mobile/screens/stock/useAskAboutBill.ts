@@ -1,8 +1,8 @@
 import { type Cents, formatDay } from "@digbook/core";
-import { useFindBillShift } from "@/hooks/bills";
-import { ask, Cancelled, type Question } from "@/hooks/feedback";
+import { useFindBillShifts } from "@/hooks/bills";
+import { answerTo, type Question } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
-import type { BilledAs, BillShift } from "@/repositories/vendor-bills";
+import type { BilledAs, BillShift, Rebilled } from "@/repositories/vendor-bills";
 
 const KEEP = { label: "Keep the bill", value: false };
 
@@ -35,14 +35,19 @@ const questionOf = (
 	};
 };
 
-/** Returns the function that asks whether a bill follows its line up or down, since the rest of it is cost. */
-export const useAskAboutBill = (): ((moveId: string, next: BilledAs | null) => Promise<boolean>) => {
+/**
+ * Returns the function that asks whether a bill follows its line up or down, since the rest of it is cost. `earlier` are
+ * the save's other lines that it follows.
+ */
+export const useAskAboutBill = (): ((
+	moveId: string,
+	next: BilledAs | null,
+	earlier?: Rebilled[],
+) => Promise<boolean>) => {
 	const { headline } = useMoney();
-	const findShift = useFindBillShift();
-	return async (moveId, next) => {
-		const shift = await findShift(moveId, next);
-		const follows = shift ? await ask(questionOf(shift, headline)) : false;
-		if (follows === null) throw new Cancelled();
-		return follows;
+	const findShifts = useFindBillShifts();
+	return async (moveId, next, earlier = []) => {
+		const shift = (await findShifts([...earlier, { moveId, next }])).find((each) => each.moveId === moveId);
+		return shift ? answerTo(questionOf(shift, headline)) : false;
 	};
 };

@@ -53,10 +53,11 @@ export const DayChecks = ({ form, id, answers }: DayChecksProps): ReactElement |
 export const TickWhenMoved = ({ form, existing }: { form: LogForm; existing: EditableLog }): null => {
 	const { control, setValue } = form;
 	const [date, workerId, helperId] = useWatch({ control, name: ["date", "workerId", "helperId"] });
-	// A refused edit opens already moved from where the books have it.
-	const stored = useRecord("workLog", existing.log.id).data ?? existing.log;
-	const isNewOperator = !putsToWork(stored, workerId, date);
-	const isNewHelper = helperId !== "" && !putsToWork(stored, helperId, date);
+	// A refused edit opens already moved from where the books have it, and a refused new log is not in them at all.
+	const { data: stored = existing.log } = useRecord("workLog", existing.log.id);
+	const isNew = (crewId: string): boolean => !stored || !putsToWork(stored, crewId, date);
+	const isNewOperator = isNew(workerId);
+	const isNewHelper = helperId !== "" && isNew(helperId);
 	useEffect(() => setValue("markOperator", isNewOperator), [isNewOperator, setValue]);
 	useEffect(() => setValue("markHelper", isNewHelper), [isNewHelper, setValue]);
 	return null;

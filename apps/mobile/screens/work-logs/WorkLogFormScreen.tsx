@@ -29,6 +29,7 @@ import { LogIssues } from "./LogIssues";
 import { LogPlace } from "./LogPlace";
 import { LogWork } from "./LogWork";
 import { useAskAboutClientFuel } from "./useAskAboutClientFuel";
+import { useAskAboutPayment } from "./useAskAboutPayment";
 import { useAskAboutWage } from "./useAskAboutWage";
 import { type LogTurn, useBill } from "./useBill";
 import { useProposals } from "./useProposals";
@@ -70,6 +71,7 @@ const WorkLogForm = ({ existing, machineId, date }: WorkLogFormProps): ReactElem
 	const writeLog = useWriteLog();
 	const askAboutWage = useAskAboutWage();
 	const askAboutClientFuel = useAskAboutClientFuel();
+	const askAboutPayment = useAskAboutPayment();
 	const askAboutBills = useAskAboutBills();
 	const answers = useCountAnswers();
 	const followerAnswers = useFollowerAnswers();
@@ -83,8 +85,9 @@ const WorkLogForm = ({ existing, machineId, date }: WorkLogFormProps): ReactElem
 			const issues = await settleLines(answers, entry.fields.date, entry.issues);
 			if (existing) await askAboutClientFuel(existing, { ...entry, id });
 			const rebilled = await askAboutBills(existing?.issues ?? [], issues);
+			const correctsPayment = existing !== null && (await askAboutPayment(existing, entry.fields));
 			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
-			await writeLog(existing, { ...entry, id, issues, followers, rebilled, unmarkOld });
+			await writeLog(existing, { ...entry, id, issues, followers, rebilled, correctsPayment, unmarkOld });
 			revealDay(entry.fields.date);
 			revealLog(entry.fields);
 			notify("Work log saved");

@@ -1,4 +1,4 @@
-import { ask, Cancelled } from "@/hooks/feedback";
+import { answerTo } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import { useFindMovedSupply } from "@/hooks/work-logs";
 import type { LogEntry } from "@/repositories/log-entries";
@@ -12,11 +12,10 @@ export const useAskAboutClientFuel = (): ((existing: EditableLog, entry: LogEntr
 		const moved = await findMoved(existing, entry);
 		if (!moved) return;
 		const { from, to } = moved;
-		const goesAhead = await ask({
+		await answerTo({
 			title: "The client's fuel moves too",
 			message: `What the client supplied goes with this log to the new site. For it, ${from.name} will owe ${headline(from.amount)} more, and ${to.name} ${headline(to.amount)} less.`,
 			answers: [{ label: "Move it", value: true }],
 		});
-		if (!goesAhead) throw new Cancelled();
 	};
 };

@@ -1,16 +1,11 @@
 import { sumOf } from "@digbook/core";
 import type { Stored } from "@/database/tables";
-import { ask, Cancelled, type Question } from "@/hooks/feedback";
+import { answerTo, type Question } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
+import { useFindLogPayment } from "@/hooks/work-logs";
 import type { LogRemoval } from "@/repositories/log-entries";
 import { useAskAboutBills } from "../stock/useAskAboutBills";
 import { useAskAboutWage } from "./useAskAboutWage";
-
-const answerTo = async <Value>(question: Question<Value>): Promise<Value> => {
-	const answer = await ask(question);
-	if (answer === null) throw new Cancelled();
-	return answer;
-};
 
 const stockQuestion = (hasIssues: boolean): Question<LogRemoval["stock"]> => ({
 	title: "Delete this work log?",
@@ -32,10 +27,20 @@ const directQuestion = (cost: string): Question<boolean> => ({
 	],
 });
 
+const paymentQuestion = (amount: string): Question<boolean> => ({
+	title: "Delete its payment too?",
+	message: `${amount} was received with this log. If you keep the payment, it stays on the client's account.`,
+	answers: [
+		{ label: "Delete the payment", value: true, destructive: true },
+		{ label: "Keep the payment", value: false },
+	],
+});
+
 /** Returns the function that asks all that deleting a log leaves open. */
 export const useAskAboutDeleting = (): ((logId: string, moves: Stored<"stockMove">[]) => Promise<LogRemoval>) => {
 	const { headline } = useMoney();
 	const askAboutBills = useAskAboutBills();
+	const findPayment = useFindLogPayment();
 	const askAboutWage = useAskAboutWage();
 	return async (logId, moves) => {
 		const direct = moves.filter(({ type }) => type === "direct");
@@ -43,6 +48,8 @@ export const useAskAboutDeleting = (): ((logId: string, moves: Stored<"stockMove
 		const cost = headline(sumOf(direct, ({ amount }) => amount ?? 0));
 		const removesDirect = direct.length > 0 && (await answerTo(directQuestion(cost)));
 		const rebilled = removesDirect ? await askAboutBills(direct, []) : [];
-		return { stock, removesDirect, rebilled, unmark: await askAboutWage(logId, null) };
+		const payment = await findPayment(logId);
+		const removesPayment = payment !== null && (await answerTo(paymentQuestion(headline(payment.amount))));
+		return { stock, removesDirect, removesPayment, rebilled, unmark: await askAboutWage(logId, null) };
 	};
 };

@@ -100,6 +100,8 @@ export const recordSchemas = {
 		vendorId: field.id,
 		billNo: field.label,
 		amount: field.amount,
+		/** The last line that took the amount up or down with it. */
+		movedWith: field.id.nullable().default(null),
 		dueDate: field.day.nullable(),
 		note: field.note,
 		...chargedTo,

@@ -22,6 +22,7 @@ const TIED_FIELDS: Partial<Record<Kind, string[][]>> = {
 		["checkOutAt", "checkOutLat", "checkOutLng"],
 	],
 	clientPayment: [["clientId", "siteId"]],
+	vendorBill: [["amount", "movedWith"]],
 	adjustment: [["workerId", "clientId", "vendorId"]],
 	stockMove: [
 		["itemId", "type", "qty", "unitCost", "amount"],

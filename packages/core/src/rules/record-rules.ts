@@ -1,12 +1,10 @@
-import { byId, distinct, groupBy } from "../collections";
+import { byId, distinct } from "../collections";
 import type { Day } from "../dates";
-import { sumOf } from "../numbers/arithmetic";
-import { formatMoney } from "../numbers/format";
 import { isNamedKind, type Kind, type RecordOf } from "../records/kinds";
-import { BillExceeded } from "./bills";
+import { BILL_RULES } from "./bill-rules";
 import { type Books, ifLive, type Transition, transitionsOf } from "./books";
 import { hasHistory } from "./references";
-import { type Culprit, Refusal } from "./refusal";
+import { Refusal } from "./refusal";
 import { isOverride } from "./wages";
 
 export interface RuleContext {
@@ -111,37 +109,6 @@ const overridesHaveAReason: Rule = async (_books, transitions) => {
 	}
 };
 
-const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
-	const moves = transitionsOf(transitions, "stockMove").flatMap(({ after }) => ifLive(after) ?? []);
-	const changedBillIds = new Set(transitionsOf(transitions, "vendorBill").map(({ after }) => after?.id));
-	const billIds = distinct([...changedBillIds, ...moves.map(({ vendorBillId }) => vendorBillId)]);
-	const linesOf = groupBy(
-		await books.referrers("stockMove", "vendorBillId", billIds),
-		({ vendorBillId }) => vendorBillId,
-	);
-
-	for (const bill of await books.find("vendorBill", billIds)) {
-		if (bill.deleted) continue;
-		const line = moves.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
-		const culprit = (field: string): Culprit =>
-			line && !changedBillIds.has(bill.id)
-				? { kind: "stockMove", id: line.id, field: "vendorBillId" }
-				: { kind: "vendorBill", id: bill.id, field };
-		const lines = linesOf.get(bill.id) ?? [];
-		if (lines.some(({ vendorId }) => vendorId !== null && vendorId !== bill.vendorId))
-			throw new Refusal("A bill cannot hold what is on another vendor's account", culprit("vendorId"));
-		const total = sumOf(lines, ({ amount }) => amount ?? 0);
-		if (total > bill.amount) {
-			throw new BillExceeded(
-				`The bill's stock comes to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
-				culprit("amount"),
-				bill.id,
-				total,
-			);
-		}
-	}
-};
-
 /** These hold in whatever order records arrive. */
 export const RULES_OF_ONE_RECORD: Rule[] = [noFutureDates, profileIsKept];
 
@@ -154,5 +121,5 @@ export const RECORD_RULES: Rule[] = [
 	workerKeepsAPayRate,
 	lastDayFollowsJoining,
 	overridesHaveAReason,
-	linesFitTheirBill,
+	...BILL_RULES,
 ];
