@@ -10,10 +10,12 @@ const ICONS = { info: "information-outline", warning: "alert-outline", error: "a
 interface NoteProps {
 	kind?: keyof typeof ICONS;
 	action?: Action;
+	/** Stands above `action`. */
+	otherAction?: Action;
 	children: string;
 }
 
-export const Note = ({ kind = "info", action, children }: NoteProps): ReactElement => {
+export const Note = ({ kind = "info", action, otherAction, children }: NoteProps): ReactElement => {
 	const colors = useColors();
 	const [backgroundColor, color] = {
 		info: [colors.tertiaryContainer, colors.onTertiaryContainer],
@@ -30,6 +32,7 @@ export const Note = ({ kind = "info", action, children }: NoteProps): ReactEleme
 			</View>
 			{action && (
 				<View style={styles.action}>
+					{otherAction && <Button mode="text" {...otherAction} />}
 					<Button mode="text" {...action} />
 				</View>
 			)}
@@ -41,5 +44,5 @@ const styles = StyleSheet.create({
 	note: { borderRadius: RADIUS.row, padding: SPACE.md },
 	message: { flexDirection: "row", gap: SPACE.sm },
 	text: { flex: 1 },
-	action: { alignSelf: "flex-end", marginBottom: -SPACE.sm },
+	action: { alignItems: "flex-end", marginBottom: -SPACE.sm },
 });

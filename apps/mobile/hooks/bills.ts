@@ -24,4 +24,6 @@ export const useFindBillShifts = defineLookup(vendorBillRepository.shiftsBy);
 export const useWriteBill = defineCommand(vendorBillRepository.write);
 export const useAttachToBill = defineCommand(vendorBillRepository.attach);
 export const useAddBillLines = defineCommand(vendorBillRepository.addLines);
+export const useDismissMissedLines = defineCommand(missedLineRepository.dismiss);
+export const useReopenMissedLines = defineCommand(missedLineRepository.reopen);
 export const useRemoveBill = defineCommand(vendorBillRepository.remove);

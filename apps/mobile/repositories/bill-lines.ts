@@ -7,6 +7,7 @@ import type { Db } from "@/database/tables";
 export interface BillLine {
 	id: string;
 	createdAt: number;
+	updatedAt: number;
 	type: MoveType;
 	date: Day;
 	itemName: string;
@@ -41,8 +42,8 @@ const selectLines = async (
 	where: RawBuilder<SqlBool> = sql`1`,
 ): Promise<BillLine[]> => {
 	const { rows } = await sql<BillLine>`
-		select move.id, move.createdAt, move.type, placed.date, item.name as itemName, item.unit, move.qty, move.amount,
-			move.slipNo, move.vendorId, machine.name as machineName
+		select move.id, move.createdAt, move.updatedAt, move.type, placed.date, item.name as itemName, item.unit,
+			move.qty, move.amount, move.slipNo, move.vendorId, machine.name as machineName
 		from ${MOVES} as move
 		cross join ${LEDGER} as placed on placed.moveId = move.id
 		cross join ${sql.table("item")} on item.id = move.itemId

@@ -1,4 +1,4 @@
-import { byId, distinct, FINDING_REASONS, type Kind, NAMED_KINDS, type Period } from "@digbook/core";
+import { byId, distinct, type Finding, FINDING_REASONS, type Kind, NAMED_KINDS, type Period } from "@digbook/core";
 import { type SelectQueryBuilder, sql } from "kysely";
 import type { Change } from "@/database/change";
 import { IS_DISMISSED } from "@/database/derived/findings";
@@ -70,7 +70,7 @@ export const findingRepository = {
 		(await matching(db, filter).select("position").limit(MOST_COUNTED).execute()).length,
 
 	/** Marks an entry as right, for everyone. Doing so twice changes nothing. */
-	dismiss(change: Change, { reason, date, fingerprint, amount }: ListedFinding): void {
+	dismiss(change: Change, { reason, date, fingerprint, amount }: Finding): void {
 		change.fill("dismissal", undefined, { finding: FINDING_REASONS[reason], date, fingerprint, amount });
 	},
 

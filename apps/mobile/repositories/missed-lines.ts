@@ -1,7 +1,21 @@
-import { ALL_TIME, daysEnding, groupBy, likelyCovered, matchesBill, totalOf } from "@digbook/core";
+import {
+	ALL_TIME,
+	daysEnding,
+	dismissalId,
+	type Finding,
+	FINDING_REASONS,
+	findingOf,
+	groupBy,
+	likelyCovered,
+	matchesBill,
+	totalOf,
+} from "@digbook/core";
+import type { Change } from "@/database/change";
+import { findRecords } from "@/database/local-books";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { BILLING_DAYS, type BillLine, billLineRepository } from "./bill-lines";
+import { findingRepository } from "./findings";
 import { type BillFilter, type BillRow, vendorBillRepository } from "./vendor-bills";
 
 /** Lines on account that a bill seems to include without listing them. Until it lists them, both count. */
@@ -10,14 +24,39 @@ export interface MissedLines {
 	lines: BillLine[];
 }
 
-const missedBy = (bill: BillRow, unbilled: BillLine[]): BillLine[] => {
+/** It is marked as right the way an entry of To check is, and so comes back if the line's amount changes. */
+const suspicionOf = (bill: BillRow, { id, date, amount }: BillLine): Finding =>
+	findingOf({
+		...{ reason: "sameEntry", subjectId: bill.vendorId, date, amount },
+		records: [
+			{ kind: "vendorBill", id: bill.id },
+			{ kind: "stockMove", id },
+		],
+	});
+
+const dismissalIdOf = (bill: BillRow, line: BillLine): string =>
+	dismissalId({ ...suspicionOf(bill, line), finding: FINDING_REASONS.sameEntry });
+
+/** A line that one device raises while another bills it at its old amount no longer fits, and stays off the bill. */
+const hasOutgrown = ({ createdAt, remainder }: BillRow, line: BillLine): boolean =>
+	line.createdAt < createdAt && line.updatedAt > createdAt && line.amount > remainder && line.amount < 2 * remainder;
+
+const missedBy = async (db: Db, bill: BillRow, unbilled: BillLine[]): Promise<BillLine[]> => {
 	const { from, to } = daysEnding(bill.date, BILLING_DAYS);
 	const inReach = unbilled.filter(({ date }) => date >= from && date <= to);
-	const likely = likelyCovered(inReach, bill.remainder);
-	if (bill.stock > 0 || matchesBill(totalOf(likely), bill.remainder)) return likely;
-	// A bill that took none of the lines that its form offered is for something else, such as a repair.
-	const enteredLater = inReach.filter(({ createdAt }) => createdAt > bill.createdAt);
-	return likelyCovered(enteredLater, bill.remainder);
+	if (inReach.length === 0) return [];
+	const byDismissal = new Map(inReach.map((line) => [dismissalIdOf(bill, line), line]));
+	const dismissals = (await findRecords(db, "dismissal", [...byDismissal.keys()])).filter(({ deleted }) => !deleted);
+	for (const { id } of dismissals) byDismissal.delete(id);
+	const open = [...byDismissal.values()];
+
+	const likely = likelyCovered(open, bill.remainder);
+	if (matchesBill(totalOf(likely), bill.remainder)) return likely;
+	// A bill that took none of the lines offered to it is for something else, such as a repair.
+	const declinedAt = Math.max(bill.stock > 0 ? 0 : bill.createdAt, ...dismissals.map(({ updatedAt }) => updatedAt));
+	const enteredLater = open.filter(({ createdAt }) => createdAt > declinedAt);
+	const fitting = likelyCovered(enteredLater, bill.remainder);
+	return fitting.length > 0 ? fitting : open.filter((line) => hasOutgrown(bill, line)).slice(0, 1);
 };
 
 const match = async (
@@ -30,7 +69,7 @@ const match = async (
 	for (const [vendorId, bills] of groupBy(withRoom.reverse(), (bill) => bill.vendorId)) {
 		const unbilled = new Set(await unbilledOf(vendorId));
 		for (const bill of bills) {
-			const lines = missedBy(bill, [...unbilled]);
+			const lines = await missedBy(db, bill, [...unbilled]);
 			if (lines.length > 0) missed.push({ bill, lines });
 			for (const line of lines) unbilled.delete(line);
 		}
@@ -53,5 +92,14 @@ export const missedLineRepository = {
 			missed.push(...(await match(db, filter, async () => lines)));
 		}
 		return missed;
+	},
+
+	/** Says, for everyone, that the bill does not include the lines. */
+	dismiss(change: Change, { bill, lines }: MissedLines): void {
+		for (const line of lines) findingRepository.dismiss(change.separate(), suspicionOf(bill, line));
+	},
+
+	async reopen(change: Change, { bill, lines }: MissedLines): Promise<void> {
+		for (const line of lines) await findingRepository.reopen(change.separate(), dismissalIdOf(bill, line));
 	},
 };

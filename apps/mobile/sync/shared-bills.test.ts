@@ -1,6 +1,7 @@
 import { ALL_TIME } from "@digbook/core";
 
 import { accountRepository } from "@/repositories/accounts";
+import { missedLineRepository } from "@/repositories/missed-lines";
 import { profitRepository } from "@/repositories/profit";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 
@@ -23,6 +24,8 @@ const expectEverywhere = async (owed, charges) => {
 		expect((await profitRepository.lines(db, { period: ALL_TIME })).bills).toBe(charges);
 	}
 };
+
+const missed = ({ db }) => missedLineRepository.ofBills(db, { period: ALL_TIME });
 
 describe("two people who each delete a slip and lower its bill of 10,000", () => {
 	const remove = async (desk, id) => {
@@ -89,4 +92,29 @@ describe("a delivery of 9,000 that is raised to 9,600 while a colleague bills it
 		await expectEverywhere(9600_00, 0);
 		expect(await b.outbox()).toEqual([]);
 	});
+
+	test("is pointed out beside the bill if it reaches the server first", async () => {
+		await syncInTurn(b, a);
+		expect(await missed(a)).toMatchObject([{ bill: { id: billId }, lines: [{ amount: 9600_00 }] }]);
+	});
+});
+
+test("slips that are not on a bill stop warning on every device, and a later one still does", async () => {
+	const billed = await addSlip(a, march(1), 5000_00);
+	for (const day of [2, 3]) await addSlip(a, march(day), 700_00);
+	await addBill(a, march(10), 6000_00, [billed]);
+	const [warning] = await missed(a);
+	const dismiss = () => a.save((change) => missedLineRepository.dismiss(change, warning));
+
+	await Promise.all([dismiss(), dismiss()]);
+	await syncInTurn(a, b);
+	expect([await missed(a), await missed(b)]).toEqual([[], []]);
+	await expectEverywhere(7400_00, 1000_00);
+
+	await a.save((change) => missedLineRepository.reopen(change, warning));
+	expect(await missed(a)).toMatchObject([{ lines: [{ date: march(2) }] }]);
+
+	await dismiss();
+	const late = await addSlip(a, march(4), 800_00);
+	expect(await missed(a)).toMatchObject([{ lines: [{ id: late }] }]);
 });
