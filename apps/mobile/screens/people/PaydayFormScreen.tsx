@@ -19,7 +19,7 @@ import {
 import { confirmDiscard } from "@/components/form/FormPage";
 import { Page } from "@/components/Page";
 import { NAMED_ICONS } from "@/components/record-links";
-import { EmptyState, Loaded } from "@/components/States";
+import { EmptyState, Opened } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
 import { choosePeriod } from "@/hooks/filters";
@@ -136,22 +136,21 @@ const PaydayForm = ({ payday, onPeriod }: { payday: Payday; onPeriod: (period: P
 export const PaydayFormScreen = (): ReactElement => {
 	const { today } = useBooks();
 	const [period, setPeriod] = useState(() => likelyPayPeriod("month", today));
+	const query = usePayday(period, today);
+	const periodId = period.from + period.to;
+	// It opens on a fresh read, since the one kept from before a save would propose that money again.
 	return (
-		<Loaded query={usePayday(period, today)}>
-			{(payday) =>
-				payday.rows.length > 0 ? (
-					<PaydayForm key={payday.period.from + payday.period.to} payday={payday} onPeriod={setPeriod} />
+		<Opened key={periodId} id={periodId} query={query}>
+			{() =>
+				query.data?.rows.length ? (
+					<PaydayForm payday={query.data} onPeriod={setPeriod} />
 				) : (
 					<Page>
-						<PayPeriodStepper period={payday.period} onChange={setPeriod} />
-						<EmptyState
-							icon={NAMED_ICONS.worker}
-							title="Nobody to pay for this period"
-							prompt="Use the arrows to choose another one."
-						/>
+						<PayPeriodStepper period={period} onChange={setPeriod} />
+						<EmptyState icon={NAMED_ICONS.worker} title="Nobody to pay for this period" prompt="Use the arrows to choose another one." />
 					</Page>
 				)
 			}
-		</Loaded>
+		</Opened>
 	);
 };
