@@ -129,7 +129,7 @@ test("payday: a month with a joiner, a leaver, Sundays, overtime and an advance 
 	await app.tap("Wage sheet");
 	await expect(app.figure("Left to pay")).toHaveText("50.00");
 	expect((await shareAsPdf(app, "sheet")).text).toContain(
-		`Operator 1 ${daysInMonth(MONTH)} 0.00 ${rupees(salary)} 1,800.00 50.00 2,000.00 500.00 ${rupees(due)}`,
+		`Operator 1 ${daysInMonth(MONTH)} ${rupees(salary)} 1,800.00 50.00 2,000.00 500.00 ${rupees(due)}`,
 	);
 	await app.back();
 	await app.openRow("Operator 1");
@@ -193,6 +193,7 @@ test("payday: ten workers are paid in at most 5 taps, less what a colleague pays
 	await expect(app.text("₹4,800.00 paid to 10 workers")).toBeVisible();
 	await expect(app.figure("Wages due")).toHaveText("₹0.00");
 	await expect(app.figure("Advances outstanding")).toHaveText("₹0.00");
+	await expect(app.rows("Helper B")).toContainText(/a day0\.00due/);
 	expect([3, 4, 5]).toContain(await page.evaluate(() => window.taps));
 
 	await openPayday(app);
@@ -265,5 +266,5 @@ test("payday: one worker is paid the due of the payment's date, and reads their 
 	await field.tab("Balance");
 	await field.tap("Wage slip");
 	await expect(field.figure("Advance outstanding")).toHaveText("300.00");
-	expect((await shareAsPdf(field, "own slip")).text).toContain("Present 1 Earned 500.00 Advances 800.00");
+	expect((await shareAsPdf(field, "own slip")).text).toContain("Present 1 day Earned 500.00 Advances 800.00");
 });

@@ -20,12 +20,17 @@ tr { break-inside: avoid; }
 th, td { padding: 1.2mm 1.5mm; text-align: left; vertical-align: top; border-bottom: 1px solid #d5deda; }
 td { overflow-wrap: anywhere; }
 th { border-bottom-color: #191c1b; }
+.wide { font-size: 7.5pt; }
+.wide th, .wide td { padding-left: 1mm; padding-right: 1mm; }
 .short { white-space: nowrap; }
 .number { text-align: right; overflow-wrap: normal; font-variant-numeric: tabular-nums; }
 .totals td { font-weight: 700; border-top: 1px solid #191c1b; border-bottom: 0; }`;
 
 /** Dates and the like read badly when a narrow column breaks them. */
 const SHORT_CELL = 12;
+
+/** More columns than this fit the page only in smaller type. */
+const MOST_COLUMNS = 9;
 
 /** Every piece of text passes through `escapeHtml`, so that nobody's words become markup. */
 export const reportHtml = (report: Report): string => {
@@ -46,7 +51,7 @@ export const reportHtml = (report: Report): string => {
 <div class="end">${element("h2", report.title)}${element("p", report.subject ?? "")}${element("p", formatPeriod(report.period))}</div>
 </header>
 <dl>${report.summary.map(({ caption, value }) => `<div>${element("dt", caption)}${element("dd", value)}</div>`).join("")}</dl>
-<table>
+<table${report.columns.length > MOST_COLUMNS ? ' class="wide"' : ""}>
 <thead><tr>${cells(
 		"th",
 		report.columns.map(({ heading }) => heading),

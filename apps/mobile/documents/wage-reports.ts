@@ -1,6 +1,7 @@
 import {
 	ATTENDANCE_STATUSES,
 	type Cents,
+	countOf,
 	describeWage,
 	formatDay,
 	formatPeriod,
@@ -69,7 +70,7 @@ export const wageSheet = async (db: Db, period: Period, money: Money): Promise<R
 		rows: rows.map((row) => [
 			row.worker.name,
 			String(row.halves / 2),
-			...amounts.map(({ of }) => dueText(of(row), money)),
+			...amounts.map(({ heading, of }) => (of(row) === 0 && heading !== "Due" ? "" : dueText(of(row), money))),
 		]),
 		totals: [
 			"Total",
@@ -93,7 +94,7 @@ export const wageSlip = async (
 	const days = await workerLedgerRepository.days(db, workerId, period);
 	const attendance = keysOf(ATTENDANCE_STATUSES).flatMap((status) => {
 		const { length } = days.filter((day) => day.status === status);
-		return length === 0 ? [] : { caption: ATTENDANCE_STATUSES[status], value: String(length) };
+		return length === 0 ? [] : { caption: ATTENDANCE_STATUSES[status], value: countOf(length, "day") };
 	});
 	const cellsOf = (line: LedgerLine): string[] => {
 		if (line.kind === "wage") {

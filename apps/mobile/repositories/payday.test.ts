@@ -135,7 +135,7 @@ test("the wage sheet does not net one worker's advance against another's due", a
 	const { columns, rows, totals } = await buildReport(books.db, { name: "wages", period: APRIL });
 	expect([columns.map(({ heading }) => heading), ...rows, totals]).toEqual([
 		["Worker", "Days", "Brought forward", "Earned", "Advances", "Due"],
-		["Monthly 1", "2", "0.00", "2,000.00", "0.00", "2,000.00"],
+		["Monthly 1", "2", "", "2,000.00", "", "2,000.00"],
 		["Operator 1", "0.5", "20.00", "20.00", "100.00", "60.00 advance outstanding"],
 		["Total", "2.5", "20.00", "2,020.00", "100.00", "2,000.00"],
 	]);

@@ -147,7 +147,11 @@ export const PaydayFormScreen = (): ReactElement => {
 				) : (
 					<Page>
 						<PayPeriodStepper period={period} onChange={setPeriod} />
-						<EmptyState icon={NAMED_ICONS.worker} title="Nobody to pay for this period" prompt="Use the arrows to choose another one." />
+						<EmptyState
+							icon={NAMED_ICONS.worker}
+							title="Nobody to pay for this period"
+							prompt="Use the arrows to choose another one."
+						/>
 					</Page>
 				)
 			}
