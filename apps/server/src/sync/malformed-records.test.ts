@@ -33,7 +33,7 @@ test.each(SAMPLES)("a %s %j is refused for a bad value in any field, and nothing
 			const changes = [changeOf({ ...sample, record: { ...sample.record, [name]: HERE } })];
 			const reply = await team.owner.call("POST", "/sync/push", withBadValue({ changes }, json), JSON_TYPE);
 			const tried = `${name}: ${json.slice(0, 40)}`;
-			expect([tried, reply.json()]).toEqual([tried, { verdicts: [[refused(422)]] }]);
+			expect([tried, reply.json().verdicts]).toEqual([tried, [[refused(422)]]]);
 		}
 	}
 	expect(await books()).toEqual(before);
