@@ -88,6 +88,7 @@ test("a sheet keeps a rate with no work yet, and hours typed before a start mete
 	await reopenSheet(app);
 	await expect(dozer.field("Hours")).toHaveValue("3");
 	await app.tap("Save the day");
+	await app.dialog.tap("Save anyway");
 	await expect(app.figure("Work today")).toHaveText("₹3,600.00");
 });
 

@@ -23,6 +23,7 @@ const typeFirstRow = async (page: Page): Promise<void> => {
 	const start = Number((await inSight(page.getByText(/^From [\d,.]+$/)).innerText()).replace(/[^\d.]/g, ""));
 	await inSight(page.getByRole("textbox", { name: "End meter" })).fill((start + 7.5).toFixed(1));
 	await page.keyboard.type("\n42\n");
+	await inSight(page.getByText(/^7\.5 h/)).waitFor();
 };
 
 const chooseLastMonth = async (page: Page): Promise<void> => {

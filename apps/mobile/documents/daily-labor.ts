@@ -7,6 +7,7 @@ import {
 	distinct,
 	formatDistance,
 	formatSeconds,
+	groupBy,
 	isAtWork,
 	secondsOf,
 	sumOf,
@@ -21,6 +22,8 @@ import { workLogRepository } from "@/repositories/work-logs";
 import { shiftTimes } from "./attendance-words";
 import { numbers, type ReportBody, texts } from "./report";
 
+type Place = Record<"machineId" | "machineName" | "siteName", string>;
+
 const verification = ({ flags, needsReview, distanceM }: CheckInRow): string =>
 	flags.length === 0 ? `Verified, ${formatDistance(distanceM)}` : flags.join("; ") + (needsReview ? "" : " (reviewed)");
 
@@ -34,11 +37,14 @@ export const dailyLabor = async (
 	const sheet = new Map((await attendanceRepository.sheet(db, date)).map((row) => [row.workerId, row]));
 	const logs = await workLogRepository.list(db, { period: dayPeriod(date) }, EVERY_ROW);
 	const seats = await assignmentRepository.ofDay(db, date);
+	const logsByMachine = groupBy(logs, ({ machineId }) => machineId);
+	// Someone assigned to a machine was wherever its logs put it.
+	const placesOf = (seat: Place): Place[] => logsByMachine.get(seat.machineId) ?? [seat];
 	const rows = (await recordRepository.choices(db, "worker")).flatMap(({ id, name }) => {
 		const { status = null, wage = null, checkIns = [] } = sheet.get(id) ?? {};
 		const ownLogs = logs.filter((log) => crewOf(log).includes(id));
 		if (status === null && ownLogs.length === 0) return [];
-		const places = ownLogs.length > 0 ? ownLogs : seats.filter(({ workerId }) => workerId === id);
+		const places = ownLogs.length > 0 ? ownLogs : seats.filter(({ workerId }) => workerId === id).flatMap(placesOf);
 		return [
 			[
 				name,

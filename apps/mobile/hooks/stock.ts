@@ -1,4 +1,3 @@
-import { EVERY_ROW } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { itemRepository } from "@/repositories/items";
 import { purchaseRepository } from "@/repositories/purchases";
@@ -13,10 +12,6 @@ import { definePagedQuery, defineQuery } from "./queries";
 export const useItems = definePagedQuery(itemRepository.list);
 export const useItem = defineQuery(itemRepository.get);
 export const useStockOverview = defineQuery(itemRepository.overview);
-export const useFuels = defineQuery((db: Db) =>
-	itemRepository.list(db, { kind: "fuel", search: "", showInactive: false }, EVERY_ROW),
-);
-
 export const useItemMoves = definePagedQuery(stockLedgerRepository.moves);
 export const useItemSummary = defineQuery(stockLedgerRepository.summary);
 export const useItemLevels = defineQuery(stockLedgerRepository.levels);
@@ -48,7 +43,6 @@ export const useEditableMove = defineQuery(async (db: Db, id?: string, refused?:
 
 export const useIssueQuotes = defineQuery(stockQuoteRepository.issues);
 export const useCountQuote = defineQuery(stockQuoteRepository.count);
-export const useEndCounts = defineQuery(stockQuoteRepository.endCounts);
 
 export const useReturnTerms = defineQuery(purchaseRepository.returnTerms);
 export const useIssuedEarlier = defineQuery(purchaseRepository.issuedEarlier);

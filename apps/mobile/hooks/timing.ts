@@ -21,17 +21,3 @@ export const useLingering = (condition: boolean, ms: number): boolean => {
 	const isOver = useHasLasted(hasHeld && !condition, ms);
 	return condition || (hasHeld && !isOver);
 };
-
-const STEP_MS = 50;
-
-/** The first few items at once, and a few more after each paint, for rows that must all stay mounted. */
-export const useGradually = <T>(items: T[], step: number): T[] => {
-	const [shown, setShown] = useState(step);
-	const isWhole = shown >= items.length;
-	useEffect(() => {
-		if (isWhole) return;
-		const timer = setTimeout(() => setShown(shown + step), STEP_MS);
-		return () => clearTimeout(timer);
-	}, [isWhole, shown, step]);
-	return items.slice(0, shown);
-};

@@ -1,132 +1,122 @@
-import {
-	type AttendanceStatus,
-	type Cents,
-	type Day,
-	dayPeriod,
-	groupBy,
-	monthOf,
-	monthPeriod,
-	Refusal,
-	type Seconds,
-	secondsOf,
-	sumOf,
-	wagesFor,
-} from "@digbook/core";
+import { type AttendanceStatus, type Day, differsIn, Refusal } from "@digbook/core";
 import type { Change } from "@/database/change";
-import { findReferrers } from "@/database/local-books";
-import { EVERY_ROW, isAmong, isWithin } from "@/database/sql";
-import type { Db } from "@/database/tables";
+import type { Stored } from "@/database/tables";
+import { agreedPriceRepository } from "./agreed-prices";
 import { assignmentRepository } from "./assignments";
 import { attendanceRepository } from "./attendance";
+import { daySheetRepository, type MachineEntries } from "./day-sheet";
 import { draftRepository } from "./drafts";
-import { itemRepository } from "./items";
-import { type LogEntry, logEntryRepository } from "./log-entries";
-import { type LogProposal, logProposalRepository } from "./log-proposals";
-import { workLogRepository } from "./work-logs";
+import { type Follower, followerRepository, type MeterDraft } from "./followers";
+import { type JobLine, jobLineRepository } from "./job-lines";
+import { freeIds, idPrefixOf, type RowPlace } from "./sheet-ids";
+import { type LogFields, workLogRepository } from "./work-logs";
 
-export interface MachineDay {
-	machineId: string;
-	name: string;
-	proposal: LogProposal;
+/** What a machine's row adds to the books. An idle machine's site and operator may be empty. */
+export interface ClosedRow extends RowPlace {
+	/** The machine's helper, even on a day when they did not come and so are not on the log. */
 	helperId: string | null;
-	/** Set once the machine has a log that day. */
-	done: { seconds: Seconds; amount: Cents } | null;
+	log: LogFields | null;
+	agreesPrice: boolean;
+	/** Its id is replaced by one that another device would derive too. */
+	fuel: JobLine | null;
+	/** The machine's logs and moves of that day that the sheet showed. */
+	seenIds: string[];
 }
 
-export interface DayToClose {
-	machines: MachineDay[];
-	fuelItemId: string | null;
+export interface ClosedDay {
+	date: Day;
+	rows: ClosedRow[];
+	marks: { workerId: string; status: AttendanceStatus }[];
+	/** Found for `meterDraftsOfRows`. */
+	followers?: Follower[];
 }
 
-export interface DaySoFar {
-	revenue: Cents;
-	jobCost: Cents;
-	/** Each active worker, with the wage that marking an unmarked one present would add. */
-	workers: { workerId: string; name: string; status: AttendanceStatus | null; wage: Cents; wageIfPresent: Cents }[];
-	/** Who the day's saved logs put to work. */
-	operatorIds: string[];
-	helperIds: string[];
-}
+/** Until it is saved, a row's log goes by the start of its id. */
+export const meterDraftsOfRows = (rows: ClosedRow[]): MeterDraft[] =>
+	rows.flatMap(({ log }) => (log ? { minutes: null, ...log, id: idPrefixOf(log) } : []));
 
-export type ClosedLog = Pick<LogEntry, "id" | "fields" | "issues" | "agreesPrice">;
+const SAME_WORK = ["siteId", "workerId", "startMeter", "endMeter", "hours", "per", "rate", "qty"];
 
-/** Worked out with the month's earlier days, since rounding is cumulative. */
-const wagesIfPresent = async (db: Db, date: Day, workerIds: string[]): Promise<Map<string, Cents>> => {
-	const rates = groupBy(await findReferrers(db, "payRate", "workerId", workerIds), ({ workerId }) => workerId);
-	const month = await db
-		.selectFrom("wageDay")
-		.select(["workerId", "date", "status"])
-		.where(isWithin("date", { from: monthPeriod(monthOf(date)).from, to: date }))
-		.where(isAmong("workerId", workerIds))
-		.execute();
-	const days = groupBy(month, ({ workerId }) => workerId);
-	return new Map(
-		workerIds.map((id) => [
-			id,
-			wagesFor(rates.get(id) ?? [], [...(days.get(id) ?? []), { date, status: "present" }]).pop()?.amount ?? 0,
-		]),
-	);
+/** Entries may have synced in while the sheet was open. What they say already is left out, and anything else refused. */
+const withoutArrivals = (row: ClosedRow, { logs, uses }: MachineEntries = { logs: [], uses: [] }): ClosedRow => {
+	const unlessArrived = <Typed extends object>(
+		kind: "workLog" | "stockMove",
+		typed: Typed | null,
+		held: { id: string }[],
+		compared: string[],
+	): Typed | null => {
+		const arrived = held.filter(({ id }) => !row.seenIds.includes(id));
+		if (!typed || arrived.length === 0) return typed;
+		if (arrived.some((entry) => !differsIn(compared, entry, typed))) return null;
+		const message =
+			"Other figures for this machine arrived while the sheet was open. Clear this, or open the sheet again.";
+		throw new Refusal(message, { kind, id: idPrefixOf(row), field: kind === "workLog" ? "hours" : "qty" });
+	};
+	const fuels = uses.filter(({ kind }) => kind === "fuel");
+	return {
+		...row,
+		log: unlessArrived("workLog", row.log, logs, SAME_WORK),
+		fuel: unlessArrived("stockMove", row.fuel, fuels, ["itemId", "qty"]),
+	};
 };
 
+/** A deleted log gives up its id, unless it was moved first: stock that stayed charged to it would move back. */
+const keepsItsId = (held: Stored<"workLog">, place: RowPlace): boolean =>
+	!held.deleted || differsIn(["date", "machineId", "siteId"], held, place);
+
 export const dayCloseRepository = {
-	/** Each active machine as that day's assignment, or else its last log, would have it. */
-	async prepare(db: Db, date: Day): Promise<DayToClose> {
-		const logs = groupBy(
-			await workLogRepository.list(db, { period: dayPeriod(date) }, EVERY_ROW),
-			({ machineId }) => machineId,
-		);
-		const board = await assignmentRepository.board(db, date);
-		const helpers = new Map(board.map(({ machineId, helper }) => [machineId, helper?.workerId ?? null]));
-		const machines = (await logProposalRepository.forMachines(db, [...helpers.keys()], date)).map(
-			({ machineId, name, ...proposal }): MachineDay => {
-				const logged = logs.get(machineId);
-				const done = logged
-					? { seconds: sumOf(logged, secondsOf), amount: sumOf(logged, ({ amount }) => amount) }
-					: null;
-				return { machineId, name, proposal, helperId: helpers.get(machineId) ?? null, done };
-			},
-		);
-		return { machines, fuelItemId: await itemRepository.usualFuel(db) };
-	},
+	/**
+	 * Each machine is a unit, and so is each mark. The day's draft goes in the same transaction, so that it never outlives
+	 * the logs made from it.
+	 */
+	async write(change: Change, { date, marks, followers = [], ...typed }: ClosedDay): Promise<void> {
+		const { db } = change;
+		const entries = await daySheetRepository.entries(db, date);
+		const rows = typed.rows.map((row) => withoutArrivals(row, entries.get(row.machineId)));
+		const lastLogOf = (machineId: string): Stored<"workLog"> | undefined => entries.get(machineId)?.logs.at(-1);
+		const working = rows.filter(({ log }) => log);
+		const logIds = await freeIds(db, "workLog", working, keepsItsId);
+		const fuelled = rows.filter(({ fuel }) => fuel).map((row) => (row.log ? row : (lastLogOf(row.machineId) ?? row)));
+		const fuelIds = await freeIds(db, "stockMove", fuelled, ({ deleted }) => !deleted);
+		const lines = rows.flatMap(({ fuel }) => fuel ?? []);
+		await jobLineRepository.addFirstFuel(change, lines);
 
-	/** What the books already hold for the day, for the sheet to add to. */
-	async soFar(db: Db, date: Day): Promise<DaySoFar> {
-		const logs = await workLogRepository.list(db, { period: dayPeriod(date) }, EVERY_ROW);
-		const sheet = await attendanceRepository.sheet(db, date);
-		const ifPresent = await wagesIfPresent(
-			db,
-			date,
-			sheet.filter(({ status }) => status === null).map(({ workerId }) => workerId),
-		);
-		return {
-			revenue: sumOf(logs, ({ amount }) => amount),
-			jobCost: sumOf(logs, ({ jobCost }) => jobCost),
-			workers: sheet.map(({ workerId, name, status, wage }) => ({
-				workerId,
-				name,
-				status,
-				wage: wage ?? 0,
-				wageIfPresent: ifPresent.get(workerId) ?? 0,
-			})),
-			operatorIds: logs.map(({ workerId }) => workerId),
-			helperIds: logs.flatMap(({ helperId }) => helperId ?? []),
+		const assigned = new Set((await assignmentRepository.ofDay(db, date)).map(({ machineId }) => machineId));
+		const assign = async (unit: Change, crew: RowPlace & Pick<ClosedRow, "helperId">): Promise<void> => {
+			const { machineId, siteId, workerId, helperId } = crew;
+			if (assigned.has(machineId)) return;
+			assigned.add(machineId);
+			await assignmentRepository.write(unit, { date, machineId, siteId, operatorId: workerId, helperId }, []);
 		};
-	},
+		for (const { logs } of entries.values()) if (logs[0]) await assign(change.separate(), logs[0]);
 
-	/** The day's draft goes in the same transaction, so that it never outlives the logs made from it. */
-	async write(change: Change, date: Day, logs: ClosedLog[], presentIds: string[]): Promise<void> {
-		const saved = await workLogRepository.list(change.db, { period: dayPeriod(date) }, EVERY_ROW);
-		for (const log of logs) {
-			if (saved.some(({ machineId }) => machineId === log.fields.machineId)) {
-				throw new Refusal("This machine was logged elsewhere while the sheet was open. Clear this row.", {
-					kind: "workLog",
-					id: log.id,
-					field: "hours",
-				});
+		for (const row of rows) {
+			const { machineId, siteId, log, fuel } = row;
+			const unit = change.separate();
+			if (log) {
+				// Before the log, so that the log is the later word on the standing crew.
+				await assign(unit.follower(), row);
+				workLogRepository.write(unit, null, log, [], logIds.get(machineId));
+				// If another device has changed that later log too, this day's work must not fall with the edit.
+				followerRepository.write(unit.follower(), idPrefixOf(row), followers);
+				const { per = "hour", rate, minimumSeconds = null } = log;
+				if (row.agreesPrice)
+					await agreedPriceRepository.agree(unit.follower(), { machineId, siteId, per, rate, minimumSeconds });
 			}
-			await logEntryRepository.write(change.separate(), null, log);
+			if (fuel) {
+				const workLogId = logIds.get(machineId) ?? lastLogOf(machineId)?.id;
+				const destination = workLogId
+					? { workLogId }
+					: { date, machineId, siteId: (fuel.fromClient && siteId) || null };
+				const line = { ...fuel, id: fuelIds.get(machineId) ?? "" };
+				jobLineRepository.write(log ? unit.follower() : unit, null, line, destination);
+			}
 		}
-		await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
-		for (const table of await draftRepository.keep(change.db, date, null)) change.localTables.add(table);
+
+		const standing = await db.selectFrom("wageDay").select("workerId").where("date", "=", date).execute();
+		const markedIds = new Set(standing.map(({ workerId }) => workerId));
+		for (const mark of marks)
+			if (!markedIds.has(mark.workerId)) attendanceRepository.markNew(change.separate(), { ...mark, date });
+		for (const table of await draftRepository.keep(db, date, null)) change.localTables.add(table);
 	},
 };

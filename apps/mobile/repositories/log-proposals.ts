@@ -81,6 +81,14 @@ const wasOneOff = (date: Day): RawBuilder<SqlBool> => sql`coalesce((
 	from workLog as job where job.siteId = site.id and job.date <= ${date} and not job.deleted
 	order by job.date desc, job.createdAt desc limit 1), 0) >= 2`;
 
+/**
+ * Whether the machine's latest assignment, `seat`, is later than its latest log, `last`. Within a day a corrected log
+ * outranks the assignment that closing copied from it, but never one that somebody changed after the log was made.
+ */
+const SEAT_IS_LATER = sql`(seat.date > coalesce(last.date, '') or (seat.date = last.date and exists (
+	select 1 from assignment as own where own.machineId = machine.id and own.date = last.date
+		and own.updatedAt > iif(own.updatedAt > own.createdAt, last.createdAt, last.updatedAt))))`;
+
 export const logProposalRepository = {
 	/** The least that the meter stood at, going by the logs that `counts` lets through. */
 	async lastReading(db: Db, machineId: string, date: Day, counts: RawBuilder<SqlBool>): Promise<LastReading | null> {
@@ -109,8 +117,8 @@ export const logProposalRepository = {
 	},
 
 	/**
-	 * What a new log of each machine starts from: its last reading, the crew and site of that day's assignment or else of
-	 * its last log, if they are still active, and its price there.
+	 * What a new log of each machine starts from: its last reading, its standing crew and site if they are still
+	 * active, and its price there. A log with no helper keeps the one assigned that day, who may only have been away.
 	 */
 	async forMachines(db: Db, machineIds: string[], date: Day, exceptLogId = ""): Promise<MachineProposal[]> {
 		type Row = Omit<MachineProposal, keyof MeterProposal | "terms"> & Record<"meter" | "lastEnds", string | null>;
@@ -122,13 +130,19 @@ export const logProposalRepository = {
 			left join ${sql.table("workLog")} as last on last.id = (
 				select id from workLog where machineId = machine.id and date <= ${date} and id != ${exceptLogId} and not deleted
 				order by date desc, createdAt desc limit 1)
-			left join ${sql.table("assignment")} as seat on seat.date = ${date} and seat.machineId = machine.id and seat.seat = 'operator' and not seat.deleted
-			left join assignment as beside on beside.date = ${date} and beside.machineId = machine.id and beside.seat = 'helper' and not beside.deleted
-			left join ${sql.table("worker")} on worker.id = coalesce(seat.workerId, last.workerId) and worker.active
-			left join worker as helper on helper.id = iif(seat.id is null, last.helperId, beside.workerId) and helper.active
-			left join ${sql.table("site")} on site.id = coalesce(seat.siteId, last.siteId,
+			left join ${sql.table("assignment")} as seat on seat.id = (
+				select id from assignment where machineId = machine.id and date <= ${date} and seat = 'operator' and not deleted
+				order by date desc limit 1)
+			left join assignment as beside
+				on beside.machineId = machine.id and beside.date = seat.date and beside.seat = 'helper' and not beside.deleted
+			left join ${sql.table("worker")} on worker.id = iif(${SEAT_IS_LATER}, seat.workerId, last.workerId)
+				and worker.active and coalesce(worker.joinedOn, '') <= ${date}
+			left join worker as helper on helper.id = iif(${SEAT_IS_LATER}, beside.workerId,
+					coalesce(last.helperId, iif(seat.date = last.date, beside.workerId, null)))
+				and helper.active and coalesce(helper.joinedOn, '') <= ${date} and helper.id is not worker.id
+			left join ${sql.table("site")} on site.id = coalesce(iif(${SEAT_IS_LATER}, seat.siteId, last.siteId),
 					(select iif(count(*) = 1, min(id), null) from site where active and not deleted))
-				and site.active and (seat.id is not null or not ${wasOneOff(date)})
+				and site.active and (seat.date > coalesce(last.date, '') or not ${wasOneOff(date)})
 			where ${isAmong("machine.id", machineIds)}
 			order by ${byName("machine.name")}`.execute(db);
 		const places = rows.map(({ machineId, siteId }) => ({ machineId, siteId: siteId ?? "" }));

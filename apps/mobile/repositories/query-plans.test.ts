@@ -5,7 +5,7 @@ import { accountRepository } from "./accounts";
 import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
 import { billLineRepository } from "./bill-lines";
-import { dayCloseRepository } from "./day-close";
+import { daySheetRepository } from "./day-sheet";
 import { expenseRepository } from "./expenses";
 import { findingRepository } from "./findings";
 import { followerRepository } from "./followers";
@@ -58,8 +58,9 @@ test.each(
 		"the log list": () => workLogRepository.list(db, { period }, PAGE),
 		"a site's totals": () => workLogRepository.totals(db, { period, siteId: "site1" }),
 		"a client's logs": () => workLogRepository.list(db, { period, clientId: "client1" }, PAGE),
-		"the day to close": () => dayCloseRepository.prepare(db, TODAY),
-		"the day so far": () => dayCloseRepository.soFar(db, TODAY),
+		"the machines to close": () => daySheetRepository.machines(db, TODAY, []),
+		"the workers to mark": () => daySheetRepository.workers(db, TODAY),
+		"the days not closed": () => daySheetRepository.unclosedDays(db, march(12)),
 		"a log's proposal": () => logProposalRepository.forMachines(db, ["machine1"], TODAY),
 		"a log's fuel": () =>
 			supplyProposalRepository.forPlaces(db, [{ machineId: "machine1", siteId: "site1", itemId: "" }], TODAY),

@@ -81,8 +81,9 @@ test("a mark that another device made first sinks no other part of Close the day
 	await b.save((change) =>
 		attendanceRepository.mark(change, { workerId: "operator1", date: march(10), status: "half" }),
 	);
-	const logs = [{ id: "log", fields: logFields(), issues: [] }];
-	await a.save((change) => dayCloseRepository.write(change, march(10), logs, ["operator1", "operator2"]));
+	const rows = [{ ...logFields(), log: logFields(), seenIds: [] }];
+	const marks = ["operator1", "operator2"].map((workerId) => ({ workerId, status: "present" }));
+	await a.save((change) => dayCloseRepository.write(change, { date: march(10), rows, marks }));
 	await syncInTurn(b, a);
 
 	expect(await booked("workLog")).toHaveLength(1);

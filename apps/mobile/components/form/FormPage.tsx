@@ -34,14 +34,50 @@ interface FormBodyProps {
 	children: ReactNode;
 }
 
-/** One column of fields, with Save held above the keyboard. */
-export const FormBody = ({ form, saveLabel = "Save", destructive, summary, children }: FormBodyProps): ReactElement => {
+type SaveBarProps = Omit<FormBodyProps, "children"> & { onHeight: (height: number) => void };
+
+/** Save, held above the keyboard. */
+export const SaveBar = ({ form, saveLabel = "Save", destructive, summary, onHeight }: SaveBarProps): ReactElement => {
 	const colors = useColors();
 	const inset = useBottomInset();
 	const isSlow = useStore(form.status, (status) => status === "slow");
+	return (
+		<KeyboardStickyView offset={{ opened: inset }}>
+			<View
+				onLayout={({ nativeEvent }) => onHeight(nativeEvent.layout.height)}
+				style={[
+					styles.bar,
+					{ paddingBottom: inset + SPACE.sm, backgroundColor: colors.surface, borderColor: colors.outlineVariant },
+				]}
+			>
+				<View style={styles.barColumn}>
+					{form.problem && (
+						<Text variant="bodyMedium" role="alert" style={{ color: colors.error }}>
+							{form.problem}
+						</Text>
+					)}
+					<View style={styles.barRow}>
+						{summary}
+						<Button
+							mode={destructive ? "tonal" : "contained"}
+							destructive={destructive}
+							label={saveLabel}
+							grow
+							busy={isSlow}
+							onPress={form.submit}
+						/>
+					</View>
+				</View>
+			</View>
+		</KeyboardStickyView>
+	);
+};
+
+/** One column of fields over the save bar. */
+export const FormBody = ({ children, ...bar }: FormBodyProps): ReactElement => {
 	const [barHeight, setBarHeight] = useState(0);
 	return (
-		<SubmitContext value={form.submit}>
+		<SubmitContext value={bar.form.submit}>
 			<KeyboardAwareScrollView
 				style={styles.fill}
 				bottomOffset={barHeight + SPACE.xl}
@@ -50,34 +86,7 @@ export const FormBody = ({ form, saveLabel = "Save", destructive, summary, child
 			>
 				{children}
 			</KeyboardAwareScrollView>
-			<KeyboardStickyView offset={{ opened: inset }}>
-				<View
-					onLayout={({ nativeEvent }) => setBarHeight(nativeEvent.layout.height)}
-					style={[
-						styles.bar,
-						{ paddingBottom: inset + SPACE.sm, backgroundColor: colors.surface, borderColor: colors.outlineVariant },
-					]}
-				>
-					<View style={styles.barColumn}>
-						{form.problem && (
-							<Text variant="bodyMedium" role="alert" style={{ color: colors.error }}>
-								{form.problem}
-							</Text>
-						)}
-						<View style={styles.barRow}>
-							{summary}
-							<Button
-								mode={destructive ? "tonal" : "contained"}
-								destructive={destructive}
-								label={saveLabel}
-								grow
-								busy={isSlow}
-								onPress={form.submit}
-							/>
-						</View>
-					</View>
-				</View>
-			</KeyboardStickyView>
+			<SaveBar {...bar} onHeight={setBarHeight} />
 		</SubmitContext>
 	);
 };

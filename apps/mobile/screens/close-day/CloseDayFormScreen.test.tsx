@@ -1,6 +1,7 @@
 import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { save } from "@/database/save";
 import { assignmentRepository } from "@/repositories/assignments";
+import { draftRepository } from "@/repositories/drafts";
 import { openBooks, TODAY } from "../../../../testing/books";
 import { paidDays, press, renderStack, type } from "../../../../testing/screen-steps";
 import { CloseDayFormScreen } from "./CloseDayFormScreen";
@@ -11,14 +12,18 @@ beforeEach(async () => {
 	stack = await renderStack(books, { CloseDayForm: CloseDayFormScreen });
 });
 
-const saveTheDay = async () => {
+const saveTheDay = async (unmarked = null) => {
 	await press("Save the day");
+	if (unmarked) {
+		await screen.findByText(`${unmarked} will earn nothing for this day.`);
+		await press("Save anyway");
+	}
 	await stack.reach("Home");
 };
 
 const todaysLog = () => books.db.selectFrom("workLog").selectAll().where("date", "=", TODAY).executeTakeFirst();
 
-test("a helper who was unticked stays unpaid when another machine is closed, until ticked by hand", async () => {
+test("a helper who was left unmarked stays unpaid when another machine is closed, until marked by hand", async () => {
 	await books.addNamed("machine", "machine2", "Machine 2");
 	await books.hire("operator2", "Operator 2");
 	await books.hire("helper1", "Helper 1");
@@ -42,14 +47,15 @@ test("a helper who was unticked stays unpaid when another machine is closed, unt
 	await stack.open("CloseDayForm");
 	await type("Hours", "8", within(await screen.findByTestId("machine Machine 1")));
 	await press("Helper 1");
-	await saveTheDay();
+	await press("Leave unmarked");
+	await saveTheDay("Helper 1, Operator 2");
 	await stack.open("CloseDayForm");
 	await type("Hours", "8");
-	await saveTheDay();
+	await saveTheDay("Helper 1");
 	expect(await paidDays(books)).toEqual(paid("operator1", "operator2"));
 
 	await stack.open("CloseDayForm");
-	await press("Helper 1");
+	await press("Present", within(await screen.findByLabelText("Helper 1")));
 	await saveTheDay();
 	expect(await paidDays(books)).toEqual(paid("helper1", "operator1", "operator2"));
 });
@@ -109,4 +115,14 @@ test("the day's margin counts the wages of crews, and not of others at work", as
 	await stack.open("CloseDayForm");
 	await type("Hours", "8");
 	await waitFor(() => expect(screen.getByTestId("running Margin")).toHaveTextContent("360.00"));
+});
+
+test("a large fleet mounts only its first rows, and saves what was kept for the others", async () => {
+	for (let number = 10; number < 30; number++) await books.addNamed("machine", `m${number}`, `Unit ${number}`);
+	await books.log({ machineId: "m29" });
+	await draftRepository.keep(books.db, TODAY, { rows: { m29: { hours: "3" } }, marks: {} });
+	await stack.open("CloseDayForm");
+	expect(await screen.findAllByTestId(/^machine /)).toHaveLength(6);
+	await saveTheDay();
+	expect(await todaysLog()).toMatchObject({ machineId: "m29", amount: 150_00 });
 });

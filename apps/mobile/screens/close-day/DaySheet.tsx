@@ -1,88 +1,78 @@
-import { countOf, type Day, describeSeconds, type Seconds, secondsOf, sumOf } from "@digbook/core";
+import type { Day } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useState } from "react";
-import { useWatch } from "react-hook-form";
-import { Keyboard } from "react-native";
-import { resultFigure } from "@/components/balances";
+import { FlatList, Keyboard, StyleSheet, View } from "react-native";
+import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
+import { z } from "zod";
 import { Button } from "@/components/Buttons";
-import { Card, Muted } from "@/components/Card";
-import { Lines } from "@/components/Figures";
-import { CheckRow, FormBody, RunningFigure, SelectField, typedValue, useEntryForm } from "@/components/form";
+import { Muted, SectionTitle } from "@/components/Card";
+import { useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
-import { Row } from "@/components/Row";
-import { useBooks } from "@/hooks/books";
-import { useCloseDay } from "@/hooks/day-close";
-import { Cancelled, confirmDestructive, notify } from "@/hooks/feedback";
-import { useMoney } from "@/hooks/money";
-import { useFuels, useIssueQuotes } from "@/hooks/stock";
-import { useGradually } from "@/hooks/timing";
-import type { DaySoFar, DayToClose } from "@/repositories/day-close";
-import { EndCountNotes } from "../stock/EndCountNotes";
-import { readHours } from "../work-logs/hours-text";
-import { dayTotals, presentWorkers, proposedWorkers } from "./day-totals";
+import { idOf } from "@/components/ListPage";
+import { type CountAnswers, useCountAnswers } from "@/hooks/count-answers";
+import { Cancelled, confirmDestructive } from "@/hooks/feedback";
+import { useFollowerAnswers } from "@/hooks/followers";
+import type { MachineDay, WorkerDay } from "@/repositories/day-sheet";
+import { COLUMN, SPACE } from "@/theme";
+import { CountQuestion } from "../stock/CountQuestion";
 import { MachineRow } from "./MachineRow";
-import {
-	type RowIds,
-	type SheetDraft,
-	sheetFieldOf,
-	type SheetForm,
-	sheetSchema,
-	type SheetText,
-	sheetText,
-} from "./sheet-form";
+import type { SheetDraft } from "./sheet-draft";
+import { createSheet, type Sheet } from "./sheet-store";
+import { SheetBar, TotalsCard } from "./SheetTotals";
 import { useKeptDraft } from "./useKeptDraft";
+import { useReveal } from "./useReveal";
+import { BELOW_MACHINES, useSaveSheet } from "./useSaveSheet";
+import { useStoreLines } from "./useStoreLines";
+import { WorkerRow } from "./WorkerRow";
 
 interface DaySheetProps {
 	date: Day;
-	day: DayToClose;
+	machines: MachineDay[];
+	workers: WorkerDay[];
 	draft: SheetDraft | null;
-	soFar: DaySoFar;
 	/** Stands above the rows. */
 	children: ReactNode;
 }
 
-const secondsElsewhere = ({ rows }: SheetText, machineId: string): Seconds =>
-	sumOf(Object.entries(rows), ([id, row]) =>
-		id !== machineId && row.workerId === rows[machineId]?.workerId ? secondsOf(readHours(row)) : 0,
-	);
+interface Item {
+	id: string;
+	machine?: MachineDay;
+	worker?: WorkerDay;
+}
 
-/** What was typed for a machine that has since been logged another way. */
-const describeDropped = ({ endMeter, hours, qty, fuel }: SheetDraft["rows"][string] = {}): string => {
-	const typed = [
-		endMeter && `end meter ${endMeter}`,
-		hours && `${hours} h`,
-		qty && `quantity ${qty}`,
-		fuel && `fuel ${fuel}`,
-	].filter(Boolean);
-	return typed.length > 0 ? `Typed here but not saved: ${typed.join(", ")}` : "";
+const FIRST_ROWS = 6;
+
+/** The fields are in the rows' own forms. This one guards the save and shows why it failed. */
+const NO_FIELDS = { schema: z.object({}), defaultValues: {} };
+
+const SheetCountQuestion = ({ sheet, ...props }: { date: Day; sheet: Sheet; answers: CountAnswers }): ReactElement => (
+	<CountQuestion {...props} type="out" lines={useStoreLines(sheet)} />
+);
+
+/** A new sheet starts with the keyboard in its first row. */
+const openSheet = (machines: MachineDay[], draft: SheetDraft | null): Sheet => {
+	const sheet = createSheet(machines, draft);
+	if (!draft && machines[0]?.logs.length === 0) sheet.setState({ focusId: machines[0].machineId });
+	return sheet;
 };
 
-export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): ReactElement => {
+export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetProps): ReactElement => {
 	const navigation = useNavigation();
-	const { store } = useBooks();
-	const { money } = useMoney();
-	const closeDay = useCloseDay();
-	const [ids] = useState((): RowIds =>
-		Object.fromEntries(
-			day.machines.map(({ machineId }) => [machineId, { logId: store.newId(), issueId: store.newId() }]),
-		),
-	);
-	const form: SheetForm = useEntryForm({
-		schema: sheetSchema(date, ids),
-		defaultValues: sheetText(day, draft),
-		fieldOf: (culprit, values) => sheetFieldOf(ids, culprit, values),
-		async onSave({ logs, text }) {
-			const presentIds = presentWorkers(day.machines, soFar, text).map(({ workerId }) => workerId);
-			if (logs.length + presentIds.length === 0)
-				throw new Error("There is nothing to save. Fill in the row of each machine that worked.");
-			keptDraft.flush();
-			await closeDay(date, logs, presentIds);
-			keptDraft.cancel();
-			notify(`Day closed: ${countOf(logs.length, "work log")}, ${presentIds.length} marked present`);
-			navigation.goBack();
-		},
-	});
-	const keptDraft = useKeptDraft(form, date, day);
+	const [sheet] = useState(() => openSheet(machines, draft));
+	const [barHeight, setBarHeight] = useState(0);
+	const keptDraft = useKeptDraft(sheet, date);
+	const counts = useCountAnswers();
+	const followers = useFollowerAnswers();
+
+	const items: Item[] = [
+		...machines.map((machine) => ({ id: machine.machineId, machine })),
+		{ id: BELOW_MACHINES },
+		...workers.map((worker) => ({ id: worker.workerId, worker })),
+	];
+	const { list, reveal, onScrollToIndexFailed } = useReveal(items);
+	const save = useSaveSheet({ date, sheet, workers, keptDraft, counts, followers, reveal });
+	const form = useEntryForm({ ...NO_FIELDS, onSave: () => save().then(() => navigation.goBack()) });
+
 	const discard = async (): Promise<void> => {
 		if (!(await confirmDestructive("Discard this sheet?", "Saved logs stay as they are.", "Discard")))
 			throw new Cancelled();
@@ -90,110 +80,66 @@ export const DaySheet = ({ date, day, draft, soFar, children }: DaySheetProps): 
 		navigation.goBack();
 	};
 
-	const text = useWatch({ control: form.control }) as SheetText;
-	const fuels = useFuels().data ?? [];
-	const fuelLines = Object.entries(text.rows).flatMap(([machineId, { fuel }]) => {
-		const qty = typedValue(fuel, "quantity");
-		return qty ? [{ id: ids[machineId]?.issueId ?? "", itemId: text.fuelItemId, qty }] : [];
-	});
-	const quotes = useIssueQuotes(date, fuelLines, []).data ?? {};
-	const totals = dayTotals(day.machines, soFar, text, quotes);
-	const margin = resultFigure("Margin", totals.margin, money);
-	const proposed = proposedWorkers(day.machines, soFar, text);
-	const shownMachines = useGradually(day.machines, 6);
-	const firstOpen = day.machines.find(({ done }) => !done);
-	const setPresent = (workerId: string, isPresent: boolean): void => {
-		const [joins, leaves] = isPresent
-			? (["alsoPresent", "notPresent"] as const)
-			: (["notPresent", "alsoPresent"] as const);
-		form.setValue(joins, [...text[joins], workerId]);
-		form.setValue(
-			leaves,
-			text[leaves].filter((id) => id !== workerId),
+	const lastOpen = machines.filter(({ logs }) => logs.length === 0).at(-1);
+	const renderItem = ({ machine, worker }: Item): ReactElement => {
+		if (worker) return <WorkerRow date={date} sheet={sheet} worker={worker} />;
+		if (machine) {
+			const kept = draft?.rows[machine.machineId];
+			const isLast = !lastOpen || machine === lastOpen;
+			return <MachineRow sheet={sheet} machine={machine} kept={kept} answers={followers} isLast={isLast} />;
+		}
+		return (
+			<View style={styles.group}>
+				{lastOpen && <Muted>A row left blank is an idle machine. What you type is kept until you save it.</Muted>}
+				<SheetCountQuestion date={date} sheet={sheet} answers={counts} />
+				{workers.length > 0 && <SectionTitle>Who came</SectionTitle>}
+			</View>
 		);
 	};
 
 	return (
-		<FormBody
-			form={form}
-			saveLabel="Save the day"
-			summary={<RunningFigure caption={margin.caption} value={margin.value} />}
-		>
-			{children}
-			{fuels.length > 1 && (
-				<SelectField
-					form={form}
-					name="fuelItemId"
-					label="Fuel from"
-					options={fuels.map(({ id, name }) => ({ value: id, label: name }))}
-				/>
-			)}
-			{/* The last Enter only closes the keyboard, so that the totals are seen before they are saved. */}
-			<SubmitContext value={Keyboard.dismiss}>
-				{shownMachines.map(({ machineId, name, proposal, done }) =>
-					done ? (
-						<Row
-							key={machineId}
-							icon="check"
-							title={name}
-							facts={["Done", describeDropped(draft?.rows[machineId])]}
-							amount={money(done.amount)}
-							caption={describeSeconds(done.seconds)}
-							tone="income"
-						/>
-					) : (
-						<MachineRow
-							key={machineId}
-							control={form.control}
-							getValues={form.getValues}
-							setValue={form.setValue}
-							clearErrors={form.clearErrors}
-							date={date}
-							machineId={machineId}
-							name={name}
-							proposal={proposal}
-							fuelUnit={day.fuelItemId ? (fuels.find(({ id }) => id === text.fuelItemId)?.unit ?? "") : null}
-							quote={quotes[ids[machineId]?.issueId ?? ""]}
-							otherSeconds={secondsElsewhere(text, machineId)}
-							isLast={machineId === Object.keys(text.rows).pop()}
-							autoFocus={machineId === firstOpen?.machineId && draft === null}
-						/>
-					),
-				)}
-			</SubmitContext>
-			{firstOpen && <Muted>A row left blank is an idle machine. What you type is kept until you save it.</Muted>}
-			<EndCountNotes itemIds={fuelLines.map(({ itemId }) => itemId)} date={date} />
-			{proposed.length > 0 && (
-				<Card title="Mark present">
-					{proposed.map(({ workerId, name, isTicked }) => (
-						<CheckRow
-							key={workerId}
-							label={name}
-							checked={isTicked}
-							onChange={(isPresent) => setPresent(workerId, isPresent)}
-						/>
-					))}
-				</Card>
-			)}
-			<Card title="The day">
-				<Lines
-					lines={[
-						{ caption: "Revenue", value: money(totals.revenue), tone: "income" },
-						{ caption: "Job cost", value: money(totals.jobCost) },
-						{ caption: "Wages", value: money(totals.wages) },
-						{ ...margin, isTotal: true },
-					]}
-				/>
-			</Card>
-			{draft && (
-				<Button
-					mode="text"
-					destructive
-					icon="delete-outline"
-					label="Discard this sheet"
-					onPress={() => form.run(discard)}
-				/>
-			)}
-		</FormBody>
+		// The last Enter only closes the keyboard, so that the totals are seen before they are saved.
+		<SubmitContext value={Keyboard.dismiss}>
+			<FlatList
+				ref={list}
+				testID="day sheet"
+				data={items}
+				keyExtractor={idOf}
+				renderItem={({ item }) => <View style={item.worker ? styles.workerCell : styles.cell}>{renderItem(item)}</View>}
+				renderScrollComponent={(props) => <KeyboardAwareScrollView {...props} bottomOffset={barHeight + SPACE.xl} />}
+				ListHeaderComponent={<View style={styles.group}>{children}</View>}
+				ListFooterComponent={
+					<View style={[styles.group, styles.footer]}>
+						<TotalsCard sheet={sheet} workers={workers} />
+						{draft && (
+							<Button
+								mode="text"
+								destructive
+								icon="delete-outline"
+								label="Discard this sheet"
+								onPress={() => form.run(discard)}
+							/>
+						)}
+					</View>
+				}
+				initialNumToRender={FIRST_ROWS}
+				maxToRenderPerBatch={FIRST_ROWS}
+				windowSize={7}
+				// Next on the keyboard must find the field below the fold.
+				removeClippedSubviews={false}
+				onScrollToIndexFailed={onScrollToIndexFailed}
+				keyboardShouldPersistTaps="handled"
+				contentContainerStyle={styles.column}
+			/>
+			<SheetBar date={date} sheet={sheet} workers={workers} form={form} counts={counts} onHeight={setBarHeight} />
+		</SubmitContext>
 	);
 };
+
+const styles = StyleSheet.create({
+	column: { ...COLUMN, padding: SPACE.lg },
+	cell: { paddingTop: SPACE.sm },
+	workerCell: { paddingTop: SPACE.xs, marginHorizontal: -SPACE.md },
+	group: { gap: SPACE.md },
+	footer: { marginTop: SPACE.md },
+});

@@ -4,26 +4,27 @@ import { ChoiceField, FieldPair, OnceNeeded, RecordField } from "@/components/fo
 import { MinimumField, PriceQuestions, QuantityField, RateField } from "../work-logs/PriceFields";
 import { SiteField } from "../work-logs/SiteField";
 import { OptionalTimeFields, StartMeterField } from "../work-logs/TimeFields";
-import type { WorkFields } from "../work-logs/work-fields";
-import type { RowText, SheetText } from "./sheet-form";
+import { workFields } from "../work-logs/work-fields";
+import { asksForStart, type RowText } from "./row-text";
+import type { RowForm } from "./useRowForm";
 
 interface RowDetailsProps {
-	fields: WorkFields<SheetText>;
-	path: `rows.${string}`;
+	form: RowForm;
 	row: RowText;
 	startHint: string | undefined;
 }
 
 /** What was proposed for a row, opened to be changed. */
-export const RowDetails = ({ fields, path, row, startHint }: RowDetailsProps): ReactElement => {
-	const { form } = fields;
+export const RowDetails = ({ form, row, startHint }: RowDetailsProps): ReactElement => {
+	const fields = workFields(form);
 	const isHourly = row.per === "hour";
 	const rate = <RateField fields={fields} text={row} />;
 	return (
 		<>
-			<RecordField form={form} name={`${path}.workerId`} label="Operator" kind="worker" />
-			<SiteField form={form} name={`${path}.siteId`} />
-			{isHourly || row.per === "day" ? (
+			<RecordField form={form} name="workerId" label="Operator" kind="worker" />
+			<RecordField form={form} name="helperId" label="Helper" kind="worker" optional />
+			<SiteField form={form} name="siteId" />
+			{(isHourly && !asksForStart(row)) || row.per === "day" ? (
 				<FieldPair>
 					{isHourly ? (
 						<StartMeterField fields={fields} startHint={startHint} />
@@ -42,7 +43,7 @@ export const RowDetails = ({ fields, path, row, startHint }: RowDetailsProps): R
 			)}
 			<PriceQuestions fields={fields} text={row} />
 			{!isHourly && <OptionalTimeFields fields={fields} text={row} startHint={startHint} />}
-			<ChoiceField form={form} name={`${path}.jobType`} label="Job type" choices={JOB_TYPES} />
+			<ChoiceField form={form} name="jobType" label="Job type" choices={JOB_TYPES} />
 		</>
 	);
 };

@@ -1,160 +1,87 @@
-import { type Culprit, type Day, isCounted } from "@digbook/core";
-import { z } from "zod";
-import { type EntryForm, toText, typedValue } from "@/components/form";
-import type { ClosedLog, DayToClose, MachineDay } from "@/repositories/day-close";
-import { newLine } from "../stock/line-text";
-import { logSchema, type LogText, logText } from "../work-logs/log-form";
-import { NO_PRICE, withTerms, type WorkText } from "../work-logs/price-text";
+import { type AttendanceStatus, crewOf, type Culprit, isAtWork } from "@digbook/core";
+import type { ClosedDay, ClosedRow } from "@/repositories/day-close";
+import type { MachineDay, WorkerDay } from "@/repositories/day-sheet";
+import { idPrefixOf } from "@/repositories/sheet-ids";
+import { hasFuel, isIdle, rowFieldOf, rowSchema, type RowText, workFieldOf } from "./row-text";
 
-export type RowText = WorkText &
-	Pick<LogText, "workerId" | "siteId" | "jobType"> & {
-		/** All that a day rate or a lump sum asks for. */
-		worked: boolean;
-		fuel: string;
-	};
-
-export type SheetText = {
-	/** By machine id; only the machines that have no log yet. */
+export interface SheetText {
+	/** By machine id. */
 	rows: Record<string, RowText>;
-	fuelItemId: string;
-	/** Workers whose proposed attendance was unticked. */
-	notPresent: string[];
-	/** Workers who were ticked by hand. */
-	alsoPresent: string[];
-};
-
-/** What differs from the proposals, so that the rest is proposed afresh when the sheet opens again. */
-export interface SheetDraft extends Omit<SheetText, "rows"> {
-	rows: Record<string, Partial<RowText>>;
+	/** By worker id, the statuses that were chosen by hand. Null leaves someone unmarked. */
+	marks: Record<string, AttendanceStatus | null>;
 }
 
-export interface ReadSheet {
-	logs: ClosedLog[];
-	text: SheetText;
+/** Why a row cannot be saved. */
+export interface Fault {
+	machineId: string;
+	field: string;
+	message: string;
 }
 
-export type SheetForm = EntryForm<SheetText, ReadSheet>;
+export const rowOf = ({ rows }: Pick<SheetText, "rows">, machineId: string): RowText => rows[machineId] as RowText;
 
-/** The ids of a row's log and of its fuel issue. */
-export type RowIds = Record<string, { logId: string; issueId: string }>;
+/** Those on the day's logs, and on the rows that will become logs. */
+export const crewIdsOf = (machines: MachineDay[], working: Pick<ClosedRow, "workerId" | "helperId">[]): Set<string> =>
+	new Set([...machines.flatMap(({ logs }) => logs), ...working].flatMap(crewOf));
 
-/** End meters and fuel are never proposed. */
-const proposedRow = ({ proposal }: MachineDay): RowText => ({
-	workerId: proposal.workerId ?? "",
-	siteId: proposal.siteId ?? "",
-	jobType: proposal.jobType ?? "excavation",
-	...NO_PRICE,
-	...withTerms(NO_PRICE, proposal.terms),
-	proposedStart: toText(proposal.startMeter, "hours"),
-	startMeter: toText(proposal.startMeter, "hours"),
-	endMeter: "",
-	hours: "",
-	worked: false,
-	fuel: "",
-});
-
-/** A rate that was kept without a unit is per hour, and for that log alone. */
-const PLAIN_RATE: Partial<RowText> = { per: "hour", minimum: "", priceScope: "log" };
-
-const openedRow = (machine: MachineDay, kept: Partial<RowText> = {}): RowText => {
-	const { terms } = machine.proposal;
-	const row = { ...proposedRow(machine), ...(kept.rate !== undefined && !kept.per && PLAIN_RATE), ...kept };
-	return row.siteId === terms.siteId ? { ...row, ...withTerms(row, terms) } : row;
+const proposedStatus = (worker: WorkerDay, crewIds: Set<string>): AttendanceStatus | null => {
+	if (crewIds.has(worker.workerId)) return "present";
+	if (worker.payType !== "monthly" || worker.mayNotHaveJoined) return null;
+	if (worker.hasDayOff) return "paidOff";
+	return worker.role === "office" ? "present" : null;
 };
 
-export const sheetText = ({ machines, fuelItemId }: DayToClose, draft: SheetDraft | null): SheetText => ({
-	rows: Object.fromEntries(
-		machines
-			.filter(({ done }) => !done)
-			.map((machine) => [machine.machineId, openedRow(machine, draft?.rows[machine.machineId])]),
-	),
-	fuelItemId: draft?.fuelItemId || fuelItemId || "",
-	notPresent: draft?.notPresent ?? [],
-	alsoPresent: draft?.alsoPresent ?? [],
-});
-
-export type WorkField = "endMeter" | "hours" | "qty" | "worked";
-
-/**
- * What the row's price asks for. By the hour, the field that holds something stays in sight; otherwise it is the end
- * meter if there is a start, and else the hours.
- */
-export const workFieldOf = ({ per, startMeter, endMeter, hours }: RowText): WorkField => {
-	if (per === "day" || per === "job") return "worked";
-	if (isCounted(per)) return "qty";
-	return endMeter.trim() !== "" || (hours.trim() === "" && startMeter.trim() !== "") ? "endMeter" : "hours";
+/** What a worker's status will be once the sheet is saved. */
+export const statusOf = (
+	worker: WorkerDay,
+	{ marks, crewIds }: Pick<SheetText, "marks"> & { crewIds: Set<string> },
+): AttendanceStatus | null => {
+	const chosen = marks[worker.workerId];
+	return worker.status ?? (chosen === undefined ? proposedStatus(worker, crewIds) : chosen);
 };
 
-const isNothing = (text: string): boolean => text.trim() === "" || typedValue(text, "quantity") === 0;
+export interface ReadSheet extends Pick<ClosedDay, "rows" | "marks"> {
+	unmarked: WorkerDay[];
+	/** The first of each row that has any. Nothing may be saved while there are some. */
+	faults: Fault[];
+}
 
-export const isIdle = (row: RowText): boolean => {
-	const workField = workFieldOf(row);
-	const typed = [
-		row.endMeter,
-		row.hours,
-		row.fuel,
-		workField === "qty" ? row.qty : "",
-		row.per === "job" ? row.rate : "",
-	];
-	return typed.every(isNothing) && !(workField === "worked" && row.worked);
+export const readSheet = (machines: MachineDay[], workers: WorkerDay[], text: SheetText): ReadSheet => {
+	const sheet: ReadSheet = { rows: [], marks: [], unmarked: [], faults: [] };
+	for (const machine of machines) {
+		const row = rowOf(text, machine.machineId);
+		if (isIdle(row) && !hasFuel(row)) continue;
+		const { data, error } = rowSchema(machine).safeParse(row);
+		const [issue] = error?.issues ?? [];
+		if (data) sheet.rows.push(data);
+		if (issue) sheet.faults.push({ machineId: machine.machineId, field: issue.path.join("."), message: issue.message });
+	}
+
+	const working = sheet.rows.filter(({ log }) => log);
+	const crewIds = crewIdsOf(machines, working);
+	const awayIds = new Set<string | null>();
+	for (const worker of workers) {
+		const status = statusOf(worker, { marks: text.marks, crewIds });
+		if (status === null) sheet.unmarked.push(worker);
+		else if (worker.status === null) sheet.marks.push({ workerId: worker.workerId, status });
+		if (!isAtWork(status)) awayIds.add(worker.workerId);
+	}
+	// A helper who did not come stays with the machine, but is not on its log.
+	for (const { log, helperId } of working) if (log && awayIds.has(helperId)) log.helperId = null;
+	return sheet;
 };
 
-/** A day is billed only on the person's word, whatever else the row holds. */
-export const lacksWorked = (row: RowText): boolean => workFieldOf(row) === "worked" && !row.worked;
-
-/** The price goes with the terms that it was seen under, which tell later whether it was typed. */
-const keptOf = (row: RowText, proposed: RowText | undefined): Partial<RowText> => {
-	const { terms, per, rate, minimum, qty } = row;
-	const changed = Object.entries(row).filter(
-		([name, value]) => name !== "terms" && value !== proposed?.[name as keyof RowText],
-	);
-	return changed.length === 0 ? {} : { ...Object.fromEntries(changed), terms, per, rate, minimum, qty };
-};
-
-/** Null once nothing is typed. A proposed start is not kept: closing an earlier day moves it on. */
-export const draftOf = (day: DayToClose, { rows, ...rest }: SheetText): SheetDraft | null => {
-	const proposed = sheetText(day, null).rows;
-	const changed = Object.entries(rows).map(([id, row]) => [id, keptOf(row, proposed[id])] as const);
-	return changed.some(([, kept]) => Object.keys(kept).length > 0)
-		? { ...rest, rows: Object.fromEntries(changed) }
-		: null;
-};
-
-const rowFieldOf = (row: RowText, [name]: PropertyKey[]): string => {
-	if (name === "hours" && row.per === "hour") return workFieldOf(row);
-	return name === "issues" ? "fuel" : name === "amount" ? "rate" : String(name);
-};
-
-/** Each working row passes through the work log form's own schema. */
-export const sheetSchema = (date: Day, ids: RowIds): z.ZodType<ReadSheet, SheetText> =>
-	z.custom<SheetText>().transform((text, context) => {
-		const logs = Object.entries(text.rows).flatMap(([machineId, row]): ClosedLog[] => {
-			if (isIdle(row)) return [];
-			const { logId = "", issueId = "" } = ids[machineId] ?? {};
-			const lines = isNothing(row.fuel) ? [] : [{ ...newLine(issueId, { itemId: text.fuelItemId }), qty: row.fuel }];
-			const read = logSchema.safeParse({ ...logText(null, date, machineId), ...row, issues: lines } satisfies LogText);
-			if (lacksWorked(row))
-				context.addIssue({
-					code: "custom",
-					path: ["rows", machineId, "worked"],
-					message: "Tick this, or clear the row",
-				});
-			for (const { path, message } of read.error?.issues ?? [])
-				context.addIssue({ code: "custom", path: ["rows", machineId, rowFieldOf(row, path)], message });
-			if (!read.success) return [];
-			const { fields, issues, agreesPrice } = read.data;
-			return [{ id: logId, fields, issues, agreesPrice }];
-		});
-		return { logs, text };
-	});
-
-export const sheetFieldOf = (
-	ids: RowIds,
-	{ kind, id, field = "" }: Culprit,
-	{ rows }: SheetText,
-): string | undefined => {
-	const [machineId, row] =
-		Object.entries(rows).find(([key]) => ids[key]?.logId === id || ids[key]?.issueId === id) ?? [];
-	if (!row) return undefined;
-	return `rows.${machineId}.${field === "hours" ? workFieldOf(row) : rowFieldOf(row, [kind === "stockMove" ? "issues" : field])}`;
+/** The row and field that a refusal of the save belongs to, if any. */
+export const faultOf = (
+	machines: MachineDay[],
+	text: SheetText,
+	{ culprit: { kind, id, field = "" }, message }: { culprit: Culprit; message: string },
+): Fault | undefined => {
+	const machineId = machines.find((machine) => id.startsWith(idPrefixOf(machine)))?.machineId;
+	if (!machineId) return undefined;
+	const row = rowOf(text, machineId);
+	if (kind === "stockMove" && field !== "siteId")
+		return { machineId, message, field: `line.${field in row.line ? field : "qty"}` };
+	const name = rowFieldOf(row, field);
+	return { machineId, message, field: name !== "hours" && name in row ? name : workFieldOf(row) };
 };

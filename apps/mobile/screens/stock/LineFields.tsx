@@ -26,7 +26,11 @@ export interface LineProps<Typed extends FieldValues> {
 	proposal: SupplyProposal | undefined;
 }
 
-type QuotedLineProps<Typed extends FieldValues> = LineProps<Typed> & { quote: IssueQuote | undefined };
+type QuotedLineProps<Typed extends FieldValues> = LineProps<Typed> & {
+	quote: IssueQuote | undefined;
+	/** The form has the quantity elsewhere. */
+	hidesQuantity?: boolean;
+};
 
 export const useUnitOf = (itemId: string): string | undefined =>
 	useRecord("item", itemId).data?.unit ?? (itemId === FIRST_FUEL.id ? FIRST_FUEL.unit : undefined);
@@ -42,7 +46,12 @@ export const LineItemField = <Typed extends FieldValues>({ fields, proposal }: L
 );
 
 /** The quantity, with the amount beside it where the line has a price. An empty one says what it will be saved as. */
-const Measures = <Typed extends FieldValues>({ fields, text, quote }: QuotedLineProps<Typed>): ReactElement => {
+const Measures = <Typed extends FieldValues>({
+	fields,
+	text,
+	quote,
+	hidesQuantity,
+}: QuotedLineProps<Typed>): ReactElement => {
 	const { form, pathOf } = fields;
 	const { money } = useMoney();
 	const unit = useUnitOf(text.itemId);
@@ -55,18 +64,20 @@ const Measures = <Typed extends FieldValues>({ fields, text, quote }: QuotedLine
 	return (
 		// Not a FieldPair: the quantity keeps the keyboard while the amount comes and goes.
 		<View style={styles.pair}>
-			<View style={styles.share}>
-				<NumberField
-					form={form}
-					name={pathOf("qty")}
-					label="Quantity"
-					measure="quantity"
-					unit={unit}
-					hint={stock && describeStock(stock)}
-					problem={stock?.cost === null ? describeAvailable(stock.available, stock.unit) : undefined}
-					{...derived(text.qty, slip?.qty ? formatQuantity(slip.qty, unit ?? "") : null)}
-				/>
-			</View>
+			{!hidesQuantity && (
+				<View style={styles.share}>
+					<NumberField
+						form={form}
+						name={pathOf("qty")}
+						label="Quantity"
+						measure="quantity"
+						unit={unit}
+						hint={stock && describeStock(stock)}
+						problem={stock?.cost === null ? describeAvailable(stock.available, stock.unit) : undefined}
+						{...derived(text.qty, slip?.qty ? formatQuantity(slip.qty, unit ?? "") : null)}
+					/>
+				</View>
+			)}
 			{isPriced(text) && (
 				<View style={styles.share}>
 					<NumberField
@@ -136,7 +147,7 @@ export const LineFields = <Typed extends FieldValues>(props: QuotedLineProps<Typ
 		<>
 			<ChoiceField form={form} name={pathOf("source")} label="Source" hideLabel choices={SOURCES} />
 			<SupplierFields {...props} />
-			<Measures {...props} />
+			{(isPriced(text) || !props.hidesQuantity) && <Measures {...props} />}
 			{isPriced(text) && (
 				<FieldPair>
 					<PriceField {...props} />

@@ -8,7 +8,7 @@ import { Row } from "@/components/Row";
 import { useBoard } from "@/hooks/assignments";
 import { useBooks } from "@/hooks/books";
 import { useDaysToReview } from "@/hooks/check-ins";
-import { useDraftDays } from "@/hooks/day-close";
+import { useDraftDays, useUnclosedDays } from "@/hooks/day-close";
 import { useStockOverview } from "@/hooks/stock";
 import { useLogsOfDay } from "@/hooks/work-logs";
 import { useOpenLogsOf } from "../work-logs/useOpenLogs";
@@ -16,18 +16,14 @@ import { useOpenLogsOf } from "../work-logs/useOpenLogs";
 const MOST_ALERTS = 5;
 const FIRST_MACHINES = 8;
 
-/** A sheet left unfinished on an earlier day would otherwise never be seen again. */
-export const CloseTheDay = (): ReactElement => {
+/** With the sheets that were left unfinished and the days that were skipped, which nobody would open again. */
+export const CloseTheDay = ({ mode = "contained" }: { mode?: "contained" | "tonal" }): ReactElement => {
 	const navigation = useNavigation();
 	const unfinished = useDraftDays().data ?? [];
+	const skipped = useUnclosedDays(useBooks().today).data?.filter((date) => !unfinished.includes(date)) ?? [];
 	return (
 		<>
-			<Button
-				mode="contained"
-				icon="check-all"
-				label="Close the day"
-				onPress={() => navigation.navigate("CloseDayForm")}
-			/>
+			<Button mode={mode} icon="check-all" label="Close the day" onPress={() => navigation.navigate("CloseDayForm")} />
 			{unfinished.map((date) => (
 				<Row
 					key={date}
@@ -38,6 +34,18 @@ export const CloseTheDay = (): ReactElement => {
 					onPress={() => navigation.navigate("CloseDayForm", { date })}
 				/>
 			))}
+			{skipped.length > 0 && (
+				<Card title="Not closed yet" testID="not closed">
+					<Lines
+						lines={skipped.map((date) => ({
+							caption: formatDay(date, "EEE d MMM"),
+							value: "Close it",
+							tone: "attention",
+							onPress: () => navigation.navigate("CloseDayForm", { date }),
+						}))}
+					/>
+				</Card>
+			)}
 		</>
 	);
 };
@@ -61,7 +69,9 @@ export const TodaysAssignments = (): ReactElement | null => {
 		return operator
 			? {
 					caption: machineName,
-					note: [operator.siteName, operator.workerName, helper?.workerName].filter(Boolean).join(" · "),
+					note: [(own[0] ?? operator).siteName, (own[0] ?? operator).workerName, helper?.workerName]
+						.filter(Boolean)
+						.join(" · "),
 					value: own.length === 0 ? "Log it" : own.some(secondsOf) ? describeSeconds(sumOf(own, secondsOf)) : "Logged",
 					tone: own.length > 0 ? ("plain" as const) : ("income" as const),
 					onPress: () => openWork(machineId),

@@ -50,7 +50,7 @@ const DayFigures = (): ReactElement | null => {
 	if (!work || !sheet || !wages || !receivables) return null;
 	const unmarked = sheet.filter(({ status }) => status === null).length;
 	const openLogs = (): void => {
-		choosePeriod("logs", "thisMonth");
+		choosePeriod("logs", "today");
 		chooseLogSubjects({});
 		navigation.navigate("WorkLogs");
 	};
@@ -96,6 +96,8 @@ export const TodayScreen = (): ReactElement => {
 			{(left) =>
 				left.includes("workLog") ? (
 					<FirstSteps left={left}>
+						{left.length === 1 && <CloseTheDay mode="tonal" />}
+						{!left.includes("worker") && <DayFigures />}
 						<FlaggedCheckIns />
 						<LowStock />
 						{left.length === 1 && <TodaysAssignments />}

@@ -10,13 +10,18 @@ interface MeterProps<Typed extends FieldValues> {
 	startHint: string | undefined;
 }
 
-export const StartMeterField = <Typed extends FieldValues>({ fields, startHint }: MeterProps<Typed>): ReactElement => (
+export const StartMeterField = <Typed extends FieldValues>({
+	fields,
+	startHint,
+	autoFocus,
+}: MeterProps<Typed> & { autoFocus?: boolean }): ReactElement => (
 	<NumberField
 		form={fields.form}
 		name={fields.pathOf("startMeter")}
 		label="Start meter"
 		measure="hours"
 		hint={startHint}
+		autoFocus={autoFocus}
 		selectTextOnFocus
 	/>
 );

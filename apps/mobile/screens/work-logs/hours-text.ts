@@ -10,7 +10,7 @@ import {
 	shiftDay,
 	timeWorked,
 } from "@digbook/core";
-import { typed, typedDuration, typedValue } from "@/components/form";
+import { typed, typedDuration, typedValue } from "@/components/form/typed";
 import type { MeterDraft } from "@/repositories/followers";
 import type { MeterProposal } from "@/repositories/log-proposals";
 

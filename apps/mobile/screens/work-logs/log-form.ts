@@ -1,6 +1,7 @@
 import { type Day, field, isCounted, JOB_TYPES, type JobType, NO_DURATION, oneOf } from "@digbook/core";
 import { z } from "zod";
-import { durationText, type EntryForm, toText, typed } from "@/components/form";
+import type { EntryForm } from "@/components/form";
+import { durationText, toText, typed } from "@/components/form/typed";
 import type { LogEntry } from "@/repositories/log-entries";
 import type { EditableLog } from "@/repositories/work-logs";
 import { lineSchema, type LineText, storedLine } from "../stock/line-text";

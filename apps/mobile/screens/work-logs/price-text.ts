@@ -1,5 +1,5 @@
 import { durationOf, isCounted, type Price, type PricedWork, type PriceUnit, secondsOf } from "@digbook/core";
-import { durationText, toText, typed, typedValue } from "@/components/form";
+import { durationText, toText, typed, typedValue } from "@/components/form/typed";
 import type { PriceTerms, WorkPlace } from "@/repositories/log-proposals";
 import { type HoursText, readHours } from "./hours-text";
 

@@ -1,0 +1,3 @@
+declare module "imurmurhash" {
+	export default function murmurHash(text: string): { result(): number };
+}

@@ -1,0 +1,44 @@
+import { zodResolver } from "@hookform/resolvers/zod";
+import { useEffect, useLayoutEffect, useState } from "react";
+import { type Path, useForm } from "react-hook-form";
+import { useStore } from "zustand";
+import type { FormHandles } from "@/components/form";
+import type { MachineDay } from "@/repositories/day-sheet";
+import { rowSchema, type RowText } from "./row-text";
+import { rowOf } from "./sheet-form";
+import type { Sheet } from "./sheet-store";
+
+export type RowForm = FormHandles<RowText>;
+
+/** Each mounted row is a small form of its own, so a keystroke costs the same however many machines there are. */
+export const useRowForm = (sheet: Sheet, machine: MachineDay): { form: RowForm; row: RowText } => {
+	const row = useStore(sheet, (state) => rowOf(state, machine.machineId));
+	const fault = useStore(sheet, ({ faults }) => faults.find(({ machineId }) => machineId === machine.machineId));
+	const [options] = useState(() => ({
+		resolver: zodResolver(rowSchema(machine)),
+		defaultValues: row,
+		// Several rows may have errors, and the sheet scrolls to the first.
+		shouldFocusError: false,
+	}));
+	const { control, getValues, setValue, clearErrors, setError, subscribe, handleSubmit } = useForm<
+		RowText,
+		unknown,
+		unknown
+	>(options);
+
+	// Before the effects of its fields, which may fill themselves.
+	useLayoutEffect(
+		() =>
+			subscribe({
+				formState: { values: true },
+				callback: ({ values }) => sheet.fill(machine, { ...values, line: { ...values.line } }),
+			}),
+		[subscribe, sheet, machine],
+	);
+	useEffect(() => {
+		// Only a form that counts as submitted clears an error when its field is corrected.
+		if (fault) void handleSubmit(() => setError(fault.field as Path<RowText>, { message: fault.message }))();
+	}, [fault, handleSubmit, setError]);
+
+	return { form: { control, getValues, setValue, clearErrors }, row };
+};
