@@ -18,7 +18,8 @@ const casesOf = (schema: unknown): Case[] => {
 /** These work the same on every kind, so any kind will do. */
 const SHARED_FIELDS = ["deleted", "deactivatedAt", "replacedBy"];
 
-const NEVER_VALID = ["agreedPrice.per job"];
+/** The server stores neither. */
+const NEVER_VALID = ["agreedPrice.per job", "checkIn.arrivedAt null"];
 
 const wantedOf = (kind: Kind): { label: string; isMetBy: (record: object) => boolean }[] =>
 	Object.entries(recordSchemas[kind].shape).flatMap(([name, schema]) =>

@@ -138,6 +138,16 @@ export const OFFICE_FORMS = {
 		const id = await desk.idOf("attendance");
 		return (change) => attendanceRepository.undoMarks(change, [id]);
 	},
+	async clearMark(desk) {
+		const { workerId, date } = await desk.choose("attendance");
+		const overrideReason = desk.text();
+		return (change) => attendanceRepository.clear(change, { workerId, date, overrideReason });
+	},
+	async assignAfterCheckIn(desk) {
+		const { workerId, date } = await desk.choose("checkIn", ({ verified }) => !verified);
+		const fields = { ...(await PLAIN_SAMPLES.assignment(desk)), workerId, date };
+		return (change) => change.create("assignment", fields);
+	},
 	async deleteCheckIn(desk) {
 		const latest = desk.world.writes.findLast(({ kind }) => kind === "checkIn")?.record.id;
 		const wantsLatest = desk.random.chance(0.6);
@@ -270,6 +280,8 @@ const USUAL_WEIGHTS: FormWeights = {
 	override: 2,
 	markRestPresent: 1,
 	undoMark: 1,
+	clearMark: 1,
+	assignAfterCheckIn: 4,
 	deleteCheckIn: 2,
 	addLog: 9,
 	editLog: 6,
@@ -295,8 +307,8 @@ const THEMES: (keyof FormWeights)[][] = [
 	["issue", "sendBack", "count", "editMove", "deletePlain"],
 	["buy", "buyOnBill", "attachToBill", "deleteOffBill", "editPlain", "deletePlain", "editMove"],
 	["addNamed", "deleteNamed", "editNamed", "toggleActive", "addPlain"],
-	["mark", "override", "undoMark", "markRestPresent", "changePay"],
-	["deleteCheckIn", "toggleActive"],
+	["mark", "override", "undoMark", "clearMark", "markRestPresent", "changePay"],
+	["deleteCheckIn", "assignAfterCheckIn", "toggleActive"],
 	["adjust", "agreePrice", "editPlain", "deletePlain"],
 ];
 

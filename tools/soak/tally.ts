@@ -33,6 +33,7 @@ const EVENTS = [
 	"conflicts logged",
 	"handed over",
 	"revived",
+	"measured again",
 ] as const;
 
 /** How often each thing happened, so that a fault which never occurs shows as 0. */

@@ -1,9 +1,26 @@
-import type { Position } from "@digbook/core";
+import { formatDistance, type Position } from "@digbook/core";
 
 export interface Fix extends Position {
+	/** How far off the position may be. Null where the device does not say. */
+	accuracyM: number | null;
+	/** The person allowed only an approximate location. Browsers do not tell. */
+	isApproximate: boolean;
 	/** Only Android reports a faked position. */
 	mocked: boolean;
 }
+
+/** Reads the position once. Each failure's message says what to do about it. */
+export type ReadLocation = (options?: { asksForPrecise: boolean }) => Promise<Fix>;
+
+/** Devices report an unknown accuracy as null, 0 or a negative number. */
+export const accuracyOf = (reported: number | null): number | null =>
+	reported !== null && reported > 0 ? Math.ceil(reported) : null;
+
+export const describeCoarse = ({ accuracyM, isApproximate }: Fix): string =>
+	`This position may be ${formatDistance(accuracyM ?? 0)} off. ` +
+	(isApproximate
+		? "Switch on Precise location in the phone's Settings, under Digbook, then try again."
+		: "Step into the open, check that precise location is allowed, and try again.");
 
 export const FIX_TIMEOUT_MS = 20_000;
 

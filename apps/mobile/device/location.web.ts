@@ -1,4 +1,4 @@
-import { type Fix, FIX_TIMEOUT_MS, NO_FIX_IN_TIME } from "./fix";
+import { accuracyOf, FIX_TIMEOUT_MS, NO_FIX_IN_TIME, type ReadLocation } from "./fix";
 
 const explain = (error: GeolocationPositionError): string => {
 	if (error.code === error.PERMISSION_DENIED) {
@@ -9,10 +9,17 @@ const explain = (error: GeolocationPositionError): string => {
 		: "Location is switched off. Switch it on in the device's settings and try again.";
 };
 
-export const readLocation = (): Promise<Fix> =>
+export const readLocation: ReadLocation = () =>
 	new Promise((resolve, reject) => {
 		navigator.geolocation.getCurrentPosition(
-			({ coords }) => resolve({ lat: coords.latitude, lng: coords.longitude, mocked: false }),
+			({ coords }) =>
+				resolve({
+					lat: coords.latitude,
+					lng: coords.longitude,
+					accuracyM: accuracyOf(coords.accuracy),
+					isApproximate: false,
+					mocked: false,
+				}),
 			(error) => reject(new Error(explain(error))),
 			{ enableHighAccuracy: true, maximumAge: 0, timeout: FIX_TIMEOUT_MS },
 		);

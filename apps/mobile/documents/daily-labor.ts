@@ -15,17 +15,25 @@ import {
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
 import { assignmentRepository } from "@/repositories/assignments";
-import { attendanceRepository } from "@/repositories/attendance";
+import { attendanceRepository, type SheetRow } from "@/repositories/attendance";
 import type { CheckInRow } from "@/repositories/check-ins";
 import { recordRepository } from "@/repositories/records";
 import { workLogRepository } from "@/repositories/work-logs";
-import { shiftTimes } from "./attendance-words";
+import { describeReasons, laterFacts, shiftTimes } from "./attendance-words";
 import { numbers, type ReportBody, texts } from "./report";
 
 type Place = Record<"machineId" | "machineName" | "siteName", string>;
 
 const verification = ({ flags, needsReview, distanceM }: CheckInRow): string =>
 	flags.length === 0 ? `Verified, ${formatDistance(distanceM)}` : flags.join("; ") + (needsReview ? "" : " (reviewed)");
+
+/** What a day's status rests on. */
+const grounds = (day: SheetRow | undefined, timeZone: string): string => {
+	if (!day) return "";
+	const checkIns = day.checkIns.map((checkIn) => [verification(checkIn), ...laterFacts(checkIn, timeZone)].join(", "));
+	const sources = checkIns.length === 0 && day.hasMark ? ["Marked by the office"] : checkIns;
+	return [...sources, ...describeReasons(day)].join("; ");
+};
 
 /** Everyone with a status or a work log that day. The logs say where they worked, or else the assignments do. */
 export const dailyLabor = async (
@@ -50,7 +58,7 @@ export const dailyLabor = async (
 				name,
 				status ? ATTENDANCE_STATUSES[status] : "Not marked",
 				checkIns.map((checkIn) => shiftTimes(checkIn, timeZone)).join(", "),
-				checkIns.map(verification).join("; ") || (status ? "Marked by the office" : ""),
+				grounds(sheet.get(id), timeZone),
 				distinct(places.map(({ siteName }) => siteName)).join(", "),
 				distinct(places.map(({ machineName }) => machineName)).join(", "),
 				ownLogs.length > 0 ? formatSeconds(sumOf(ownLogs, secondsOf)) : "",

@@ -50,3 +50,13 @@ test("copying skips a day off, keeps what is already assigned, and leaves out th
 	await board.update("machine", "machine1", { active: false, deactivatedAt: 1 });
 	expect((await board.crews(march(7))).map(([machineId]) => machineId)).toEqual(["machine2", "machine3"]);
 });
+
+test("a helper stays on the board when the operator is deactivated, and when another is copied in", async () => {
+	const board = await openBoard();
+	await board.assign(march(8), "machine1", "operator3");
+	await board.assign(march(9), "machine1", "operator1", "operator2");
+	await board.update("worker", "operator1", { active: false, deactivatedAt: 1 });
+	expect((await board.crews(march(9)))[0]).toEqual(["machine1", undefined, "operator2"]);
+	await save(board.store, (change) => assignmentRepository.copyPreviousDay(change, march(9)));
+	expect((await board.crews(march(9)))[0]).toEqual(["machine1", "operator3", "operator2"]);
+});

@@ -94,24 +94,21 @@ export const assignmentRepository = {
 
 	clear: (change: Change, seats: Crew["seats"]): void => seats.forEach((seat) => change.remove("assignment", seat)),
 
-	/** Fills only the machines that have no operator yet. Returns how many. */
+	/** Fills only the machines that have no operator yet, and keeps a helper who is there. Returns how many. */
 	async copyPreviousDay(change: Change, date: Day): Promise<number> {
 		const previous = await assignmentRepository.previousDay(change.db, date);
 		if (!previous) return 0;
-		const taken = new Set(
-			(await assignmentRepository.board(change.db, date))
-				.filter(({ operator }) => operator)
-				.map(({ machineId }) => machineId),
-		);
+		const board = await assignmentRepository.board(change.db, date);
 		let copied = 0;
 		for (const { machineId, operator, helper } of await assignmentRepository.board(change.db, previous)) {
-			if (!operator || taken.has(machineId)) continue;
+			const standing = board.find((crew) => crew.machineId === machineId);
+			if (!operator || standing?.operator || standing?.helper?.workerId === operator.workerId) continue;
 			await assignmentRepository.write(change.separate(), {
 				date,
 				machineId,
 				siteId: operator.siteId,
 				operatorId: operator.workerId,
-				helperId: helper?.workerId ?? null,
+				helperId: (standing?.helper ?? helper)?.workerId ?? null,
 			});
 			copied += 1;
 		}

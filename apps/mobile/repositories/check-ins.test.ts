@@ -22,7 +22,7 @@ const openField = async () => {
 		assign,
 		setClock: (localTime) => store.setClockOffset(Date.parse(`${localTime}+05:30`) - store.deviceNow()),
 		checkIn: (fix = northOfSite(0)) => save(store, (change) => checkInRepository.checkIn(change, "operator1", fix)),
-		checkOut: () => save(store, (change) => checkInRepository.checkOut(change, "operator1", northOfSite(0))),
+		checkOut: (fix = northOfSite(0)) => save(store, (change) => checkInRepository.checkOut(change, "operator1", fix)),
 		today: () => checkInRepository.list(db, dayPeriod(TODAY)),
 		due: () => accountRepository.balance(db, "worker", "operator1"),
 	};
@@ -107,4 +107,28 @@ test("a deactivated worker cannot check in", async () => {
 	await field.update("worker", "operator1", { active: false, deactivatedAt: field.store.now() - 1 });
 	await expect(field.checkIn()).rejects.toThrow("no longer an active worker");
 	expect(await field.today()).toEqual([]);
+});
+
+test("a verified check-in on a day marked as leave is flagged", async () => {
+	const field = await openField();
+	await field.mark(TODAY, "leave");
+	await field.checkIn();
+	expect(await field.today()).toMatchObject([
+		{ verified: true, needsReview: true, flags: ["Checked in on a day marked as leave"] },
+	]);
+});
+
+test("a fix coarser than the radius is saved with its accuracy, and flagged", async () => {
+	const field = await openField();
+	await field.checkIn({ ...northOfSite(50), accuracyM: 2000 });
+	expect(await field.today()).toMatchObject([
+		{ verified: true, needsReview: true, flags: ["Rough location: it may be 2,000 m off"] },
+	]);
+});
+
+test("a check-out has its own distance", async () => {
+	const field = await openField();
+	await field.checkIn(northOfSite(20));
+	await field.checkOut(northOfSite(50_000));
+	expect(await field.today()).toMatchObject([{ distanceM: 20, verified: true, checkOutDistanceM: 50_000 }]);
 });

@@ -9,10 +9,14 @@ import {
 	isReviewed,
 	mayCheckIn,
 	measureCheckIn,
+	measureCheckOut,
+	type Measurement,
 	NO_LONGER_WORKING,
 	openCheckIn,
 	type Period,
 	type Position,
+	type ReadPosition,
+	reasonsOf,
 } from "@digbook/core";
 import { sql } from "kysely";
 import type { Change } from "@/database/change";
@@ -33,6 +37,9 @@ export type CheckInRow = Stored<"checkIn"> & {
 export interface AttendedDayRow {
 	date: Day;
 	status: AttendanceStatus;
+	hasMark: boolean;
+	/** Why the office changed the status, the latest last. */
+	reasons: string[];
 	checkIns: CheckInRow[];
 }
 
@@ -85,25 +92,39 @@ export const checkInRepository = {
 		const period = daysEnding(today, RECENT_DAYS);
 		const checkIns = groupBy(await checkInRepository.list(db, period, workerId), ({ date }) => date);
 		const days = await db
-			.selectFrom("wageDay")
-			.select(["date", "status"])
-			.where(isWithin("date", period))
-			.where("workerId", "=", workerId)
-			.orderBy("date", "desc")
+			.selectFrom("wageDay as day")
+			.leftJoin("attendance as mark", (join) =>
+				join
+					.onRef("mark.workerId", "=", "day.workerId")
+					.onRef("mark.date", "=", "day.date")
+					.on("mark.deleted", "=", false),
+			)
+			.select(["day.date", "day.status", "mark.overrideReason"])
+			.where(isWithin("day.date", period))
+			.where("day.workerId", "=", workerId)
+			.orderBy("day.date", "desc")
 			.execute();
-		return days.map((day) => ({ ...day, checkIns: checkIns.get(day.date) ?? [] }));
+		return days.map(({ overrideReason, ...day }) => ({
+			...day,
+			hasMark: overrideReason !== null,
+			reasons: reasonsOf(overrideReason),
+			checkIns: checkIns.get(day.date) ?? [],
+		}));
 	},
+
+	measure: async (db: Db, workerId: string, at: number, position: ReadPosition): Promise<Measurement & { date: Day }> =>
+		measureCheckIn(localBooks(db), await businessRepository.get(db), workerId, at, position),
 
 	/** The server measures it again when it arrives. */
 	async checkIn(
 		change: Change,
 		workerId: string,
-		{ mocked, ...position }: Position & { mocked: boolean },
+		{ mocked, ...position }: ReadPosition & { mocked: boolean },
 	): Promise<void> {
 		const { db, now } = change;
 		if (!mayCheckIn((await recordRepository.get(db, "worker", workerId)) ?? undefined, now))
 			throw new Error(NO_LONGER_WORKING);
-		const measured = await measureCheckIn(localBooks(db), await businessRepository.get(db), workerId, now, position);
+		const measured = await checkInRepository.measure(db, workerId, now, position);
 		const open = { checkOutAt: null, checkOutLat: null, checkOutLng: null };
 		change.create("checkIn", {
 			...measured,
@@ -112,6 +133,7 @@ export const checkInRepository = {
 			checkInAt: now,
 			checkInLat: position.lat,
 			checkInLng: position.lng,
+			accuracyM: position.accuracyM,
 			mocked,
 			late: false,
 		});
@@ -120,12 +142,14 @@ export const checkInRepository = {
 	/** A night shift stays on the day that it started. */
 	async checkOut(change: Change, workerId: string, { lat, lng }: Position): Promise<void> {
 		const { db, now } = change;
-		const { timeZone } = await businessRepository.get(db);
+		const business = await businessRepository.get(db);
+		const { timeZone } = business;
 		const open = openCheckIn(
 			await checkInRepository.list(db, { from: dayIn(timeZone, now - DAY_MS), to: dayIn(timeZone, now) }, workerId),
 			now,
 		);
 		if (!open) throw new Error("There is no open check-in from the last 24 hours");
-		change.update("checkIn", open, { checkOutAt: Math.max(now, open.checkInAt), checkOutLat: lat, checkOutLng: lng });
+		const closed = { ...open, checkOutAt: Math.max(now, open.checkInAt), checkOutLat: lat, checkOutLng: lng };
+		change.update("checkIn", open, await measureCheckOut(localBooks(db), business, closed));
 	},
 };

@@ -42,6 +42,9 @@ export const dayIn = (timeZone: string, instant: number): Day => {
 export const formatTime = (timeZone: string, instant: number): string =>
 	new Intl.DateTimeFormat("en-GB", { timeZone, hour: "2-digit", minute: "2-digit" }).format(instant);
 
+export const formatMoment = (timeZone: string, instant: number): string =>
+	`${formatDay(dayIn(timeZone, instant))}, ${formatTime(timeZone, instant)}`;
+
 export const shiftDay = (day: Day, days: number): Day => fromLocalDate(addDays(toLocalDate(day), days));
 /** The Monday of a day's week. */
 export const weekOf = (day: Day): Day => fromLocalDate(startOfISOWeek(toLocalDate(day)));

@@ -46,6 +46,7 @@ export * from "./rules/wages";
 export * from "./rules/work-logs";
 export * from "./permissions";
 export * from "./protocol/sync";
+export * from "./rules/check-in-measures";
 export * from "./rules/check-ins";
 export * from "./rules/conflicts";
 export * from "./rules/mark-reasons";

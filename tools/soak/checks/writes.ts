@@ -34,6 +34,21 @@ const checkServersOwn = (next: ServerVersion, last: ServerVersion | undefined, l
 	ensure(isRevival || isDisplaced || (next.kind === "business" && !last), `Nobody wrote ${nameOf(next)}`);
 };
 
+const MEASURE = ["siteId", "distanceM", "verified", "coarse", "checkOutDistanceM"];
+
+/** Under one version only an unverified check-in's measure changes, and only once its worker has an assignment that day. */
+const isMeasuredAgain = ({ server }: World, last: ServerVersion | undefined, next: ServerVersion): boolean => {
+	if (last?.kind !== "checkIn" || last.version !== next.version || last.record.verified) return false;
+	const rest = fieldNamesOf("checkIn").filter((name) => !MEASURE.includes(name));
+	const isItsAssignment = ({ kind, record, cursor }: ServerVersion): boolean =>
+		kind === "assignment" && cursor < next.cursor && !differsIn(["workerId", "date"], record, last.record);
+	return (
+		differsIn(MEASURE, last.record, next.record) &&
+		!differsIn(rest, last.record, next.record) &&
+		server.history().some(isItsAssignment)
+	);
+};
+
 /** A write replaces only values that its author saw, unless it is the later edit and the loss is logged. */
 const checkReplaced = (world: World, write: Write, last: ServerVersion, next: ServerVersion, log: Loser[]): void => {
 	const { kind, record, before } = write;
@@ -63,6 +78,7 @@ const checkReplaced = (world: World, write: Write, last: ServerVersion, next: Se
 const checkSuccession = (world: World, versions: ServerVersion[], log: Loser[]): void =>
 	versions.forEach((next, index) => {
 		const last = versions[index - 1];
+		if (isMeasuredAgain(world, last, next)) return void world.tally["measured again"]++;
 		const write = world.writes.find((each) => keyOf(each) === keyOf(next) && storedVersionOf(each) === next.version);
 		if (!write) return checkServersOwn(next, last, log);
 		ensure(versions.findIndex(({ version }) => version === next.version) === index, `${nameOf(next)} went in twice`);

@@ -9,7 +9,7 @@ import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { Opened } from "@/components/States";
 import { useBoard, useClearCrew, useWriteCrew } from "@/hooks/assignments";
-import { notify } from "@/hooks/feedback";
+import { Cancelled, confirmDestructive, notify } from "@/hooks/feedback";
 import type { ScreenProps } from "@/navigation/routes";
 import type { Crew } from "@/repositories/assignments";
 
@@ -23,18 +23,25 @@ const schema = z
 const AssignmentForm = ({ date, machineId, board }: { date: Day; machineId: string; board: Crew[] }): ReactElement => {
 	const [writeCrew, clearCrew] = [useWriteCrew(), useClearCrew()];
 	const crew = board.find((each) => each.machineId === machineId);
+	const seated = crew?.operator ?? crew?.helper;
 	const form = useEntryForm({
 		schema,
 		defaultValues: {
 			operatorId: crew?.operator?.workerId ?? "",
 			helperId: crew?.helper?.workerId ?? "",
-			siteId: crew?.operator?.siteId ?? "",
+			siteId: seated?.siteId ?? "",
 		},
 		async onSave(fields) {
 			await writeCrew({ ...fields, date, machineId }, crew?.seats);
 			notify("Assignment saved");
 		},
 	});
+	const remove = async ({ machineName, seats }: Crew): Promise<void> => {
+		const effect = `${machineName} will have no crew and no site on ${formatDay(date, "d MMM")}.`;
+		if (!(await confirmDestructive("Remove this assignment?", effect, "Remove"))) throw new Cancelled();
+		await clearCrew(seats);
+		notify("Assignment removed");
+	};
 	const chosen = useWatch({ control: form.control, name: ["operatorId", "helperId"] });
 	const elsewhere = board
 		.filter((other) => other !== crew)
@@ -52,13 +59,13 @@ const AssignmentForm = ({ date, machineId, board }: { date: Day; machineId: stri
 			))}
 			{crew?.operator && <HistoryButton kind="assignment" id={crew.operator.id} />}
 			{crew?.helper && <HistoryButton kind="assignment" id={crew.helper.id} label="History of the helper's seat" />}
-			{crew?.operator && (
+			{crew && seated && (
 				<Button
 					mode="text"
 					destructive
 					icon="delete-outline"
 					label="Remove assignment"
-					onPress={() => form.run(() => clearCrew(crew.seats))}
+					onPress={() => form.run(() => remove(crew))}
 				/>
 			)}
 		</FormPage>

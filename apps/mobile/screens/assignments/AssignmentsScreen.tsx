@@ -36,7 +36,11 @@ export const AssignmentsScreen = ({ navigation }: ScreenProps<"Assignments">): R
 					icon={operator ? NAMED_ICONS.machine : "plus"}
 					tone={operator ? "income" : "muted"}
 					title={machineName}
-					facts={operator ? [operator.siteName, operator.workerName, helper?.workerName] : ["Not assigned"]}
+					facts={
+						operator || helper
+							? [(operator ?? helper)?.siteName, operator?.workerName ?? "No operator", helper?.workerName]
+							: ["Not assigned"]
+					}
 					record={operator}
 					onPress={() => navigation.navigate("AssignmentForm", { date, machineId })}
 				/>

@@ -1,4 +1,4 @@
-import { dayIn, formatDay, type Kind, type Revision } from "@digbook/core";
+import { dayIn, formatDay, formatMoment, type Kind, type Revision } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
@@ -10,7 +10,7 @@ import { usePutBack } from "@/hooks/history";
 import { useRecord } from "@/hooks/records";
 import { differingLabels, valueIn } from "../sync/compare-fields";
 import { factsOf, titleOfRecord, useRecordText } from "../sync/useRecordText";
-import { byAuthor, describePuttingBack, formatMoment, whatHappened } from "./revision-words";
+import { byAuthor, describePuttingBack, whatHappened } from "./revision-words";
 
 interface RevisionCardProps {
 	kind: Kind;

@@ -1,8 +1,5 @@
-import { countOf, dayIn, formatDay, formatTime, groupBy, isKind, type Revision } from "@digbook/core";
+import { countOf, groupBy, isKind, type Revision } from "@digbook/core";
 import { titleOfRecord } from "../sync/useRecordText";
-
-export const formatMoment = (timeZone: string, at: number): string =>
-	`${formatDay(dayIn(timeZone, at))}, ${formatTime(timeZone, at)}`;
 
 /** A restored server gets records back from any device that held them, so it cannot tell who wrote them. */
 export const byAuthor = (author: string | null): string => (author ? `By ${author}` : "Author not recorded");

@@ -48,7 +48,14 @@ export const StatusButtons = ({ row, onChoose }: StatusButtonsProps): ReactEleme
 };
 
 const styles = StyleSheet.create({
-	statuses: { flexGrow: 1, flexShrink: 1, flexDirection: "row", flexWrap: "wrap", borderRadius: RADIUS.row },
+	statuses: {
+		flexGrow: 1,
+		flexShrink: 1,
+		flexDirection: "row",
+		flexWrap: "wrap",
+		alignContent: "stretch",
+		borderRadius: RADIUS.row,
+	},
 	status: {
 		flexGrow: 1,
 		minWidth: TOUCH_TARGET,

@@ -1,4 +1,4 @@
-import { DAY_MS, dayIn, formatDay, formatTime, type LastBackup } from "@digbook/core";
+import { DAY_MS, formatMoment, type LastBackup } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Row } from "@/components/Row";
 import { useBooks } from "@/hooks/books";
@@ -7,7 +7,7 @@ import { useLastBackup } from "@/hooks/members";
 const OVERDUE_MS = 2 * DAY_MS;
 
 const describe = ({ automatic, at }: LastBackup, timeZone: string): string => {
-	if (at !== null) return `${formatDay(dayIn(timeZone, at))}, ${formatTime(timeZone, at)}`;
+	if (at !== null) return formatMoment(timeZone, at);
 	return automatic ? "None yet. The server makes one each day." : "Ask whoever runs the server";
 };
 

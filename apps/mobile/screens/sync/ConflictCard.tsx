@@ -1,4 +1,4 @@
-import { type Conflict, countOf, distinct, field, isKind, type Kind, mayWrite } from "@digbook/core";
+import { type Conflict, countOf, distinct, field, formatMoment, isKind, type Kind, mayWrite } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
@@ -11,7 +11,7 @@ import { useAddToBooks } from "@/hooks/conflicts";
 import { attempt, notify } from "@/hooks/feedback";
 import { useSignedIn } from "@/hooks/session";
 import { RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
-import { byAuthor, formatMoment } from "../history/revision-words";
+import { byAuthor } from "../history/revision-words";
 import { SavedReceipt } from "../money/SavedReceipt";
 import { differingLabels, labelsOf, valueIn } from "./compare-fields";
 import { factsOf, type FieldText, titleOfRecord, useRecordText } from "./useRecordText";

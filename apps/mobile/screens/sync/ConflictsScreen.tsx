@@ -1,4 +1,4 @@
-import { type Conflict, formatDay, SHEET_DRAFT, sheetDraft } from "@digbook/core";
+import { type Conflict, formatDay, formatMoment, SHEET_DRAFT, sheetDraft } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { Button } from "@/components/Buttons";
@@ -9,7 +9,7 @@ import { FactLine, Marks } from "@/components/Row";
 import { useBooks } from "@/hooks/books";
 import { useAdoptDraft, useConflicts } from "@/hooks/conflicts";
 import { attempt } from "@/hooks/feedback";
-import { byAuthor, formatMoment } from "../history/revision-words";
+import { byAuthor } from "../history/revision-words";
 import { ConflictCard, UNREAD } from "./ConflictCard";
 
 const SheetDraftCard = ({ conflict: { lost, at, unread } }: { conflict: Conflict }): ReactElement => {

@@ -66,10 +66,11 @@ export const TodaysAssignments = (): ReactElement | null => {
 	};
 	const lines = board.flatMap(({ machineId, machineName, operator, helper }) => {
 		const own = logs.filter((log) => log.machineId === machineId);
-		return operator
+		const seated = operator ?? helper;
+		return seated
 			? {
 					caption: machineName,
-					note: [(own[0] ?? operator).siteName, (own[0] ?? operator).workerName, helper?.workerName]
+					note: [(own[0] ?? seated).siteName, (own[0] ?? operator)?.workerName ?? "No operator", helper?.workerName]
 						.filter(Boolean)
 						.join(" · "),
 					value: own.length === 0 ? "Log it" : own.some(secondsOf) ? describeSeconds(sumOf(own, secondsOf)) : "Logged",

@@ -81,3 +81,26 @@ test("a check-out days later cannot pass by claiming a later check-in", async ()
 	expect(record.checkInAt).toBe(checkInAt);
 	expect(record.checkOutAt ?? checkInAt).toBeLessThanOrEqual(checkInAt + 24 * HOUR);
 });
+
+test("the server notes the arrival and judges the accuracy, whatever the device claims", async () => {
+	const checkInAt = NOW - 15 * HOUR;
+	expect(await checkIn({ checkInAt, arrivedAt: checkInAt, accuracyM: 2000, coarse: false })).toMatchObject({
+		date: "2026-04-29",
+		arrivedAt: NOW,
+		accuracyM: 2000,
+		coarse: true,
+	});
+});
+
+test("the server measures a check-out, which cannot improve its check-in's accuracy", async () => {
+	await checkIn({ accuracyM: 2000, checkOutDistanceM: 5 });
+	expect((await stored()).record.checkOutDistanceM).toBeNull();
+	const claims = { checkOutDistanceM: 5, accuracyM: 5, coarse: false };
+	await team.field.put(edited(await stored(), { ...checkOutAt(NOW), checkOutLat: 18.97, ...claims }));
+	expect((await stored()).record).toMatchObject({
+		distanceM: 0,
+		checkOutDistanceM: 50_038,
+		accuracyM: 2000,
+		coarse: true,
+	});
+});

@@ -18,6 +18,7 @@ import type { Member } from "../members/membership";
 import { refuseStrandingMembers } from "../members/workers";
 import { logLosses } from "./conflict-log";
 import { parsePushed } from "./parse-pushed";
+import { remeasureAfterAssignments } from "./remeasure";
 import { type Candidate, type Resolution, resolveConflicts, type StoredVersion } from "./resolve-conflicts";
 import {
 	findStored,
@@ -128,6 +129,7 @@ const write = async (context: PushContext, records: IncomingRecord[]): Promise<V
 	if (!accepted) await refuseStrandingMembers(transaction, member.businessId, [...versions.keys()]);
 	if (revived.length > 0) context.isAsSent = false;
 	await refreshStockDays(transaction, member.businessId, itemChanges);
+	await remeasureAfterAssignments(context, [...versions.keys()]);
 	const losses = resolved.flatMap(([, { loss }]) => loss ?? []);
 	await logLosses(transaction, member.businessId, now, losses);
 	for (const [{ partOf }, { hasLost }] of resolved) if (partOf && hasLost) partOf.hasLost = true;

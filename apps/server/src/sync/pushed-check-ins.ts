@@ -1,5 +1,6 @@
 import {
 	type Books,
+	checkInPosition,
 	DAY_MS,
 	dayIn,
 	differsIn,
@@ -8,6 +9,7 @@ import {
 	mayCheckIn,
 	measureAgainst,
 	measureCheckIn,
+	measureCheckOut,
 	NO_LONGER_WORKING,
 	type RecordOf,
 	Refusal,
@@ -39,12 +41,26 @@ const checkOutOf = ({ id, checkInAt, checkOutAt, checkOutLat, checkOutLng }: Che
 	return { checkOutAt: Math.min(checkOutAt, latest), checkOutLat, checkOutLng };
 };
 
+/** One that is resent after a restore keeps its first arrival, as far as that can be true. */
+const arrivalOf = (
+	sent: CheckIn,
+	checkInAt: number,
+	{ now, acceptedFrom }: Arrival,
+): Pick<CheckIn, "arrivedAt" | "late"> =>
+	acceptedFrom === undefined
+		? { arrivedAt: now, late: now - checkInAt > DAY_MS }
+		: {
+				arrivedAt: Math.max(Math.min(sent.arrivedAt ?? checkInAt, now), acceptedFrom),
+				late: sent.late || acceptedFrom - checkInAt > DAY_MS,
+			};
+
 /** Takes only the time and the position from the device, and works the rest out. */
-const newCheckIn = async (sent: CheckIn, { books, business, now, acceptedFrom }: Arrival): Promise<CheckIn> => {
+const newCheckIn = async (sent: CheckIn, arrival: Arrival): Promise<CheckIn> => {
+	const { books, business, now, acceptedFrom } = arrival;
 	const checkInAt = Math.min(sent.checkInAt, now);
 	const [worker] = await books.find("worker", [sent.workerId]);
 	if (!mayCheckIn(worker, checkInAt)) throw new Refusal(NO_LONGER_WORKING, { kind: "checkIn", id: sent.id });
-	const position = { lat: sent.checkInLat, lng: sent.checkInLng };
+	const position = checkInPosition(sent);
 	// One that is resent after a restore names its site, since the assignment may not be back yet.
 	const measured =
 		acceptedFrom === undefined
@@ -53,13 +69,13 @@ const newCheckIn = async (sent: CheckIn, { books, business, now, acceptedFrom }:
 					date: dayIn(business.timeZone, checkInAt),
 					...measureAgainst(await books.find("site", distinct([sent.siteId])), business, position),
 				};
-	return {
+	return measureCheckOut(books, business, {
 		...sent,
 		...measured,
 		...checkOutOf(sent, now),
+		...arrivalOf(sent, checkInAt, arrival),
 		checkInAt,
-		late: acceptedFrom === undefined ? now - checkInAt > DAY_MS : sent.late || acceptedFrom - checkInAt > DAY_MS,
-	};
+	});
 };
 
 // The device may still hold a later time, which the server pulled back to its own.
@@ -72,10 +88,10 @@ const isCheckOut = (sent: CheckIn, stored: CheckIn): boolean =>
 	sent.checkOutAt !== null;
 
 /** All that a field member can do to a check-in is close it, once. */
-const closedCheckIn = (sent: CheckIn, stored: CheckIn, now: number): CheckIn => {
+const closedCheckIn = (sent: CheckIn, stored: CheckIn, { books, business, now }: Arrival): Promise<CheckIn> => {
 	// A later time sent for the check-in must not stretch the 24 hours.
 	const latest = Math.min(now, stored.checkInAt + DAY_MS);
-	return { ...stored, ...checkOutOf(sent, latest), updatedAt: sent.updatedAt };
+	return measureCheckOut(books, business, { ...stored, ...checkOutOf(sent, latest), updatedAt: sent.updatedAt });
 };
 
 /** What to store for a pushed check-in, or null if its sender may not make this change. */
@@ -89,6 +105,6 @@ export const checkInToStore = async (
 	if (arrival.acceptedFrom !== undefined && isFromOffice) return sent;
 	if (!stored) return newCheckIn(sent, arrival);
 	// A check-out made before a promotion still carries the device's own date and distance.
-	if (isCheckOut(sent, stored)) return closedCheckIn(sent, stored, arrival.now);
+	if (isCheckOut(sent, stored)) return closedCheckIn(sent, stored, arrival);
 	return isFromOffice ? sent : null;
 };

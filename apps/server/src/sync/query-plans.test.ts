@@ -60,8 +60,11 @@ onSqlite("the server's plan", () => {
 		expect(unboundedIn(await planOf(work))).toEqual([]);
 	});
 
-	test("for a check-in reads only that day's assignments", async () => {
-		const steps = await planOf(() => team.field.put(created("checkIn", "checkIn")));
+	test.each([
+		["a check-in reads only that day's assignments", () => team.field.put(created("checkIn", "checkIn"))],
+		["an assignment reads only that day's check-ins", () => team.owner.put(created("assignment", ""))],
+	])("for %s", async (_name, work) => {
+		const steps = await planOf(work);
 		expect(unboundedIn(steps)).toEqual([]);
 		expect(steps).toContainEqual(expect.stringContaining("workerId=? AND date=?"));
 	});

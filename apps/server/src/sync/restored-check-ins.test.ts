@@ -61,3 +61,17 @@ test.each([
 		{ verified: true, siteId: "site2", distanceM: 0, checkOutAt: closedAt },
 	]);
 });
+
+test("an office copy from before the day's assignment does not make a check-in unverified again", async () => {
+	await team.field.put(created("checkIn", "checkIn1", { ...AT_SITE, checkInAt: NOW - 20 * HOUR }));
+	const behind = await team.manager.openDevice();
+	await team.owner.put(created("assignment", "", { date: "2026-04-29" }));
+	const before = await team.owner.find("checkIn", "checkIn1");
+	expect(before.record.verified).toBe(true);
+	expect(await behind.db.selectFrom("checkIn").select("verified").execute()).toEqual([{ verified: false }]);
+
+	const owner = await restoreAndConfirm(await team.owner.openDevice());
+	await owner.sync();
+	await (await signInAgain(team.manager, behind)).sync();
+	expect(await owner.find("checkIn1")).toEqual(before);
+});

@@ -15,6 +15,7 @@ import { chargedTo, dated, derivedId, oneOf, stamped } from "./shapes";
 import { stockMove } from "./stock-move";
 import { agreedPrice, workLog } from "./work-log";
 
+const metres = z.number().int().min(0);
 const named = stamped.extend({ name: field.name, active: z.boolean(), deactivatedAt: field.instant.nullable() });
 const party = named.extend({ phone: field.label, openingBalance: field.balance });
 const payment = dated.extend({ amount: field.amount, method: field.label, refund: z.boolean().default(false) });
@@ -88,10 +89,18 @@ export const recordSchemas = {
 		checkOutLng: field.lng.nullable(),
 		/** The site that it was measured against; null for the base. */
 		siteId: field.id.nullable(),
-		distanceM: z.number().int().min(0),
+		distanceM: metres,
 		verified: z.boolean(),
 		mocked: z.boolean(),
 		late: z.boolean(),
+		/** How far off the check-in's position may be, where the device said. */
+		accuracyM: metres.nullable().default(null),
+		/** That is more than the radius. */
+		coarse: z.boolean().default(false),
+		/** From the same place as the check-in's distance. */
+		checkOutDistanceM: metres.nullable().default(null),
+		/** When it reached the server. */
+		arrivedAt: field.instant.nullable().default(null),
 	}),
 	advance: dated.extend({ workerId: field.id, amount: field.amount, note: field.note }),
 	wagePayment: payment.extend({ workerId: field.id }),

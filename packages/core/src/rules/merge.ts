@@ -18,8 +18,9 @@ const TIED_FIELDS: Partial<Record<Kind, string[][]>> = {
 	],
 	attendance: [["status", "overrideReason"]],
 	checkIn: [
-		["checkInAt", "checkInLat", "checkInLng", "date", "siteId", "distanceM", "verified"],
-		["checkOutAt", "checkOutLat", "checkOutLng"],
+		["checkInAt", "checkInLat", "checkInLng", "accuracyM", "date", "siteId", "distanceM", "verified", "coarse"],
+		["arrivedAt", "late"],
+		["checkOutAt", "checkOutLat", "checkOutLng", "checkOutDistanceM"],
 	],
 	clientPayment: [["clientId", "siteId"]],
 	vendorBill: [["amount", "movedWith"]],
