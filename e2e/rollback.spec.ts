@@ -62,6 +62,9 @@ test("rollback: a data folder that is put back is noticed, nobody is told that a
 	await addMachine(manager, "Unsent");
 	await manager.page.unrouteAll();
 	await manager.page.reload();
+	// The manager's device reports the rollback, which ends every sign-in.
+	await manager.signIn(email);
+	await expect(manager.heading("Today")).toBeVisible();
 	await manager.more("Settings");
 	await expect(manager.rows("Unsent changes")).toContainText(/1 pending.*some work may be only on this device/);
 
@@ -70,6 +73,7 @@ test("rollback: a data folder that is put back is noticed, nobody is told that a
 
 	await manager.dialog.tap("Keep them");
 
+	await app.signIn(owner.email);
 	await app.tap("Server restored: confirm the members");
 	await app.tap("Confirm these members");
 	await expect(app.button("Confirm these members")).toHaveCount(0);

@@ -29,8 +29,9 @@ export const openTeam = async () => {
 		withToken(email, (await server.post("/auth/sign-in", { ...OWNER, email })).json().token);
 
 	const withToken = (email: string, token: string) => {
+		const address = { url: "", token };
 		const call = (method: string, url: string, payload?: object | string, headers = {}) =>
-			server.app.inject({ method, url, payload, headers: { authorization: `Bearer ${token}`, ...headers } });
+			server.app.inject({ method, url, payload, headers: { authorization: `Bearer ${address.token}`, ...headers } });
 		const send = async (...changes: object[]) => {
 			const reply = await call("POST", "/sync/push", { changes });
 			if (reply.statusCode !== 200) throw new Error(`The push got ${reply.statusCode}: ${reply.body}`);
@@ -43,6 +44,8 @@ export const openTeam = async () => {
 			call,
 			send,
 			pull,
+			/** Later calls, and the devices that are open, use the new token. */
+			renewToken: async () => void (address.token = (await signIn({ email })).token),
 			/** Pushes one change, and returns its verdicts. */
 			push: async (...records: object[]) => (await send(changeOf(...records)))[0],
 			/** For a test's groundwork, which must not fail unnoticed. */
@@ -55,7 +58,7 @@ export const openTeam = async () => {
 			conflicts: async () => (await call("GET", "/sync/conflicts")).json().conflicts,
 			/** The app's own store and sync over HTTP, after a first pull. */
 			async openDevice({ clockError = 0 } = {}) {
-				const address = { url: await (listening ??= server.app.listen({ host: "127.0.0.1", port: 0 })), token };
+				address.url = await (listening ??= server.app.listen({ host: "127.0.0.1", port: 0 }));
 				const { userId, membership } = await accountApi.account(address);
 				const clock = { error: clockError };
 				const now = () => server.clock.now + clock.error;

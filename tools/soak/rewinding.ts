@@ -2,6 +2,7 @@ import { mkdtemp, rm } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import { join as joinPath } from "node:path";
 import { membersReply, type RoleAssignment } from "@digbook/core";
+import { ApiError } from "@/sync/http";
 import { backUp } from "../../apps/server/src/backup/back-up";
 import { restore } from "../../apps/server/src/backup/restore";
 import { takeSnapshot } from "../snapshot";
@@ -33,6 +34,17 @@ const makeCopy = async ({ server, random, clock, ...world }: World, path: string
 	return { event: "rollbacks", roles, putBack: () => server.withDatabase(rollBack) };
 };
 
+/** A restore ends the sign-ins at once, and a rollback when it is reported, which any request can do. */
+const keepSigningIn = ({ server }: World): void => {
+	const { call } = server;
+	server.call = (...request) =>
+		call(...request).catch(async (error: unknown) => {
+			if (!(error instanceof ApiError && error.status === 401)) throw error;
+			for (const person of PEOPLE) await call(person, "GET", "/account").catch(() => server.signIn(person));
+			return call(...request);
+		});
+};
+
 const rewind = async (world: World, copy: Copy): Promise<void> => {
 	const { server } = world;
 	const held = await heldVersions(world);
@@ -42,7 +54,6 @@ const rewind = async (world: World, copy: Copy): Promise<void> => {
 	world.roles = new Map(copy.roles);
 	// A change whose verdict the server has forgotten is judged anew.
 	for (const write of world.writes) delete write.judgement;
-	for (const person of PEOPLE) await server.call(person, "GET", "/account").catch(() => server.signIn(person));
 	world.tally[copy.event]++;
 };
 
@@ -93,6 +104,7 @@ export const rewindAndRecover = async (world: World, step: (world: World) => Pro
 		for (let left = random.between(least, most); left > 0; left--) await step(world);
 	};
 
+	keepSigningIn(world);
 	const folder = await mkdtemp(joinPath(tmpdir(), "digbook-soak-"));
 	const copies: Copy[] = [];
 	try {

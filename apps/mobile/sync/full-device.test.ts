@@ -9,6 +9,7 @@ import { takeSnapshot } from "../../../tools/snapshot";
 import { startEngine } from "./engine";
 import { ApiError } from "./http";
 import { openStore } from "./open-store";
+import { syncRound } from "./round";
 
 const NEEDS_ROOM = /^\s*(insert|update|delete|pragma wal_checkpoint)/;
 
@@ -69,6 +70,8 @@ const rollBackAWrite = async () => {
 	await save(store, (change) => change.create("advance", SAMPLE_FIELDS.advance));
 	await runRound();
 	await putBack(team.server.db);
+	await expect(syncRound(store, api)).rejects.toMatchObject({ status: 401 });
+	await team.owner.renewToken();
 };
 
 test.each([

@@ -26,14 +26,18 @@ export const beginEpoch = async (
 	transaction: Db,
 	businessId: string,
 	{ now, copiedThrough, after }: Restart,
-): Promise<string> => {
+): Promise<void> => {
 	await transaction
 		.updateTable("record")
 		.set({ priorStamp: sql`cast(json(data) ->> 'updatedAt' as bigint)` })
 		.where("businessId", "=", businessId)
 		.where("cursor", "<=", copiedThrough)
 		.execute();
-	// An invite that was used or revoked since would work again.
+	// A sign-in, a code or an invite that has ended since would work again.
+	const members = transaction.selectFrom("member").select("userId").where("businessId", "=", businessId);
+	const emails = transaction.selectFrom("user").select("email").where("id", "in", members);
+	await transaction.deleteFrom("token").where("userId", "in", members).execute();
+	await transaction.deleteFrom("signInCode").where("email", "in", emails).execute();
 	for (const table of ["invite", "watermark"] as const)
 		await transaction.deleteFrom(table).where("businessId", "=", businessId).execute();
 
@@ -48,5 +52,4 @@ export const beginEpoch = async (
 		.set({ epoch, watermark: "", restoredAt: now, restoredTo, membersUnconfirmed: 1 })
 		.where("id", "=", businessId)
 		.execute();
-	return epoch;
 };

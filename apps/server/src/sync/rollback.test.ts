@@ -29,6 +29,12 @@ const snapshot = async () => {
 		team.server.clock.now += later;
 	};
 };
+/** The report ends every sign-in. */
+const report = async (device) => {
+	await expect(device.sync()).rejects.toMatchObject({ status: 401 });
+	for (const member of [owner, manager, team.field]) await member.renewToken();
+	await device.sync();
+};
 const spend = ({ store }, amount) =>
 	save(store, (change) => change.create("expense", { ...SAMPLE_FIELDS.expense, amount }));
 const rename = async ({ db, store }, name) => {
@@ -57,7 +63,7 @@ test.each([
 	await other.sync();
 	expect(await isUnconfirmed()).toBe(false);
 
-	await expect(ahead.sync()).rejects.toThrow("confirmed the members");
+	await expect(report(ahead)).rejects.toThrow("confirmed the members");
 	expect((await owner.call("GET", "/invites")).json().invites).toEqual([]);
 	await other.sync();
 	await confirm();
@@ -75,7 +81,7 @@ test.each(["pull", "push"])("a push that was accepted and never pulled is missed
 	await expect(syncRound(device.store, { ...device.api, pull: noSignal })).rejects.toThrow("No signal");
 	await rollBack();
 	if (next === "push") await rename(device, "Renamed");
-	await device.sync();
+	await report(device);
 
 	expect([amountsIn(await onServer("expense")), await isUnconfirmed()]).toEqual([[100], true]);
 });
@@ -89,9 +95,23 @@ test.each([
 	await write();
 	await device.sync();
 	await rollBack();
-	await device.sync();
+	await report(device);
 
 	expect(await isUnconfirmed()).toBe(true);
+});
+
+test("a sign-in that ended since the snapshot ends again with the report, and another business's goes on", async () => {
+	const [device, neighbour] = [await owner.openDevice(), await team.found("neighbour")];
+	const rollBack = await snapshot();
+	await manager.call("POST", "/auth/sign-out");
+	await spend(device, 100);
+	await device.sync();
+	await rollBack();
+	const statuses = () =>
+		Promise.all([manager, neighbour].map(async ({ token }) => (await team.server.account(token)).statusCode));
+	expect(await statuses()).toEqual([200, 200]);
+	await report(device);
+	expect(await statuses()).toEqual([401, 200]);
 });
 
 test("a snapshot from before a restore is noticed, and only once", async () => {
@@ -104,7 +124,7 @@ test("a snapshot from before a restore is noticed, and only once", async () => {
 	}
 	await rollBack();
 
-	await devices[0].sync();
+	await report(devices[0]);
 	expect(await isUnconfirmed()).toBe(true);
 	await confirm();
 	await devices[1].sync();
@@ -119,13 +139,13 @@ test("a rollback of what a device has just resent is noticed", async () => {
 	await spend(device, 100);
 	await device.sync();
 	await rollBack();
-	await reporter.sync();
+	await report(reporter);
 	const rollBackAgain = await snapshot();
 	const { epoch } = await owner.pull();
 	const pull = (query) => (query.epoch === epoch ? noSignal() : device.api.pull(query));
 	await expect(syncRound(device.store, { ...device.api, pull })).rejects.toThrow("No signal");
 	await rollBackAgain();
-	await device.sync();
+	await report(device);
 
 	expect(amountsIn(await onServer("expense"))).toEqual([100]);
 });
@@ -143,7 +163,7 @@ describe("an edit that arrives before anybody notices", () => {
 		await rollBack();
 		for (const name of ["Once", "Twice"]) await rename(other, name);
 		await other.sync();
-		await ahead.sync();
+		await report(ahead);
 
 		expect([await heldBy(ahead, "machine"), await newConflicts()]).toMatchObject([[{ name: "Twice" }], []]);
 	});
@@ -159,7 +179,7 @@ describe("an edit that arrives before anybody notices", () => {
 		await rollBack();
 		if (!isEarlier) await rename(other, "Other");
 		await other.sync();
-		await ahead.sync();
+		await report(ahead);
 
 		expect(await heldBy(ahead, "machine")).toMatchObject([{ name: kept }]);
 		expect(await newConflicts()).toMatchObject([
@@ -204,8 +224,7 @@ describe("a field device", () => {
 		await rollBack(3 * DAY_MS);
 		await phone.sync();
 		expect(await onServer("checkIn")).toMatchObject([{ late: true }]);
-
-		await office.sync();
+		await report(office);
 		expect(await onServer("checkIn")).toMatchObject([{ late: false }]);
 	});
 
@@ -218,7 +237,7 @@ describe("a field device", () => {
 		await rollBack(3 * DAY_MS);
 		await owner.put(created("advance", "advance1"));
 		team.server.clock.now += HOUR;
-		await office.sync();
+		await report(office);
 		await confirm();
 		await phone.sync();
 
@@ -248,7 +267,7 @@ test("a member whose promotion was rolled back keeps the office's books until it
 	await rollBack();
 	await expect(device.sync()).rejects.toThrow("set your role again");
 	await promote();
-	await device.sync();
+	await report(device);
 
 	expect(amountsIn(await onServer("expense"))).toEqual([100]);
 });
@@ -271,7 +290,7 @@ test("the engine vouches for the server's copy only once the device has resent, 
 	await spend(device, 100);
 	await device.sync();
 	await rollBack();
-	await expect(device.sync()).rejects.toThrow("confirmed the members");
+	await expect(report(device)).rejects.toThrow("confirmed the members");
 
 	const [said, api] = [[], { ...device.api }];
 	const onStatus = (status) => said.push(serverCopyOf({ ...status, hasSynced: true }));

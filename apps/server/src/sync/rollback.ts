@@ -1,4 +1,5 @@
 import { businessOfScope, isOffice, type PullQuery } from "@digbook/core";
+import { signedOut } from "../auth/callers";
 import type { Db } from "../database/tables";
 import { HttpError } from "../errors";
 import type { Member } from "../members/membership";
@@ -36,14 +37,13 @@ const knowsMore = async (db: Db, head: Head, { scope, epoch = head.epoch, waterm
 	return !known;
 };
 
-/** Gives a rollback the effect of a restore. Returns the new epoch. */
-const recover = ({ db, now }: Services, reporter: Member, held: Held): Promise<string> =>
+/** Gives a rollback the effect of a restore, which ends the reporter's sign-in too: it may be a stolen phone's. */
+const recover = ({ db, now }: Services, reporter: Member, held: Held): Promise<void> =>
 	db.transaction().execute(async (transaction) => {
 		const { member } = await lockScope(transaction, reporter.userId, held.scope);
 		// Another device's report held the lock first.
-		if (member.epoch !== reporter.epoch) return member.epoch;
-
-		return beginEpoch(transaction, member.businessId, {
+		if (member.epoch !== reporter.epoch) return;
+		await beginEpoch(transaction, member.businessId, {
 			now: now(),
 			// What the server forgot happened after the copy was made, and before it was put back.
 			copiedThrough: Math.max(timeOf(held.watermark), held.epoch === member.epoch ? 0 : timeOf(held.epoch)),
@@ -70,8 +70,11 @@ export const requireSameBooks = async (services: Services, userId: string, held:
 	const member = await requireScope(db, userId, held.scope).catch(async (refusal: unknown) => {
 		throw await withRollbackNoted(db, held, refusal);
 	});
-	if (await knowsMore(db, member, held))
-		throw restored(isOffice(member.role) ? await recover(services, member, held) : member.epoch);
+	if (await knowsMore(db, member, held)) {
+		if (!isOffice(member.role)) throw restored(member.epoch);
+		await recover(services, member, held);
+		throw signedOut();
+	}
 	requireEpoch(member, held.epoch);
 	return member;
 };
