@@ -151,7 +151,7 @@ describe("after a restore", () => {
 		expect([(await owner.find("log1")).record.amount, await owner.conflicts()]).toEqual([400_00, []]);
 	});
 
-	test("a promoted member's blanked copy of a machine never gets into the books", async () => {
+	test("a promoted member's blanked copy of a machine is logged, and never gets into the books", async () => {
 		await team.owner.put(created("machine", "machine2"), created("assignment", "", { machineId: "machine2" }));
 		const promoted = await team.field.openDevice();
 		const promote = ({ call }) => call("PUT", `/members/${team.field.memberId}`, { role: "manager" });
@@ -162,5 +162,8 @@ describe("after a restore", () => {
 		await promote(owner);
 		expect(await (await signInAgain(team.field, promoted)).sync()).toBe("manager");
 		expect(await owner.find("machine2")).toBeUndefined();
+		expect((await owner.conflicts()).map(({ kind }) => kind)).toEqual(["assignment", "machine"]);
+		const held = await promoted.db.selectFrom("machine").selectAll().execute();
+		expect(held).toMatchObject([(await owner.find("machine1")).record]);
 	});
 });

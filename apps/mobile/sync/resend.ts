@@ -94,7 +94,7 @@ export const resendAccepted = async (
 			const page = await readAccepted(store.db, kind, after);
 			const records = page.records
 				.filter(({ record }) => record.deleted || !onlyDeleted)
-				.filter((resent) => progress.complete || !isBlanked(resent));
+				.map((resent) => (!progress.complete && isBlanked(resent) ? { ...resent, partial: true } : resent));
 			watermark = await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records }, watermark);
 			after = page.last;
 		}
@@ -110,11 +110,6 @@ export const resendAccepted = async (
 /** From here the device pulls from the start, and sends its photos again. */
 export const storeEpoch = (store: Store, epoch: string, watermark: string): Promise<void> =>
 	commit(store, async (db) => {
-		const { complete } = await unsentRepository.progress(db);
-		// Blanked copies must not outlive the pull, which brings back all that the server has.
-		if (!complete)
-			for (const kind of ["machine", "site"] as const)
-				await db.deleteFrom(kind).where("syncState", "=", "synced").execute();
 		await queuePhotosAgain(db);
 		await db.updateTable("progress").set({ epoch, watermark, cursor: 0, digest: null }).execute();
 		return new Set(["receipt", "progress"]);

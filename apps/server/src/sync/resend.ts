@@ -17,12 +17,17 @@ type ResentRecord = ResendRequest["records"][number];
 const stampOf = ({ record: { updatedAt } }: ResentRecord): number => (typeof updatedAt === "number" ? updatedAt : NaN);
 
 /** What the server does not know yet, each as an edit of the stored record, or in conflict with it if that was edited since. */
-const unknownToServer = async (db: Db, businessId: string, records: ResentRecord[]): Promise<IncomingRecord[]> => {
+const unknownToServer = async (
+	db: Db,
+	businessId: string,
+	records: ResentRecord[],
+): Promise<(IncomingRecord & ResentRecord)[]> => {
 	const rows = await findStoredByKey(db, businessId, records);
 	return records.flatMap((resent) => {
 		const row = rows.get(keyOf(resent));
 		if (!row) return { ...resent, base: null };
-		if (versionsOf(row).includes(resent.version) || stampOf(resent) <= (row.priorStamp ?? -1)) return [];
+		if (resent.partial || versionsOf(row).includes(resent.version) || stampOf(resent) <= (row.priorStamp ?? -1))
+			return [];
 		const stored = JSON.parse(row.data);
 		// A check-out can come back before the rollback is reported, when its check-in has no prior stamp yet.
 		const isCheckOut = resent.kind === "checkIn" && !stored.deleted && !stored.checkOutAt && resent.record.checkOutAt;
@@ -61,11 +66,12 @@ export const resend = (services: Services, userId: string, { records, ...held }:
 		if (member.epoch === "" && isOffice(member.role)) throw new HttpError(409, "These books have not been restored");
 		const allowed = records.filter(({ kind, record }) => mayWrite(member, kind, record));
 		const lacking = await unknownToServer(transaction, member.businessId, allowed);
-		const refused: IncomingRecord[] = [];
+		const refused: IncomingRecord[] = lacking.filter(({ partial }) => partial);
+		const whole = lacking.filter(({ partial }) => !partial);
 		// What the backup lacks cannot have arrived before the backup's last write.
 		const accepted = { from: isRecovering(member, now) ? member.restoredTo : now, by: member.restoredAt };
 		// What is stamped after the restore cannot have been accepted before it, and gets no allowance.
-		for (const [isPrior, alike] of groupBy(lacking, (resent) => stampOf(resent) <= member.restoredAt))
+		for (const [isPrior, alike] of groupBy(whole, (resent) => stampOf(resent) <= member.restoredAt))
 			refused.push(...(await applyResent({ ...context, accepted: isPrior ? accepted : undefined }, alike)));
 		await restoreMeasures(context, allowed);
 		await logLosses(transaction, member.businessId, now, unsentLosses(refused, userId));

@@ -110,7 +110,15 @@ export const resendRequest = z.object({
 	/** From a member who has lost access: for the conflict log, not the books. */
 	handOver: z.boolean().optional(),
 	records: z
-		.array(z.object({ kind, version: field.id, record: anyRecord }))
+		.array(
+			z.object({
+				kind,
+				version: field.id,
+				record: anyRecord,
+				/** Its sender holds only a field member's part of it: logged if the server has no such record, and never stored. */
+				partial: z.boolean().optional(),
+			}),
+		)
 		.max(PUSH_LIMITS.records, "A resend holds at most 2,000 records")
 		.refine(
 			(records) => new Set(records.map((each) => `${each.kind} ${each.record.id}`)).size === records.length,
