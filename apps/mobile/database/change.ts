@@ -38,8 +38,8 @@ export interface Change {
 	 * since, the two meet as a conflict, as they would have offline.
 	 */
 	fill<K extends Kind>(kind: K, seen: Stored<K> | undefined, fields: EnteredFields<K>, id?: string): void;
-	/** `fields` are kept with the deleted record, such as the reason for clearing a mark. */
-	remove<K extends Kind>(kind: K, existing: Stored<K>, fields?: Partial<EnteredFields<K>>): void;
+	/** `fields` are kept with the deleted record, such as the reason for clearing a mark. `newId` is where it lives on. */
+	remove<K extends Kind>(kind: K, existing: Stored<K>, fields?: Partial<EnteredFields<K>>, newId?: string): void;
 	/** The same save, for a unit that stands or falls by itself: one machine of Close the day. */
 	separate(): Change;
 	/** The same save, for a unit that falls with this one, but can also fall alone: a log's issue. */
@@ -110,7 +110,8 @@ const changeFor = (store: Store, db: Db, requested: Requested, unit: Unit): Chan
 			if (seen) change.update(kind, seen, fields);
 			else draft(kind, newRecord(kind, fields, id), { ...NEW_RECORD, mustBeNew: false });
 		},
-		remove: (kind, existing, fields) => void revise(kind, existing, { ...fields, deleted: true, replacedBy: null }),
+		remove: (kind, existing, fields, newId) =>
+			void revise(kind, existing, { ...fields, deleted: true, replacedBy: newId ?? null }),
 		separate: () => changeFor(store, db, requested, {}),
 		follower: () => changeFor(store, db, requested, { follows: unit }),
 		retry: (seq) => void corrections.retried.add(seq),

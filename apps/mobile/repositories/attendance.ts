@@ -71,6 +71,14 @@ const paidMonthlyOn = async (db: Db, workerIds: string[], date: Day): Promise<st
 	return workerIds.filter((workerId) => payOn(rates.get(workerId) ?? [], date)?.payType === "monthly");
 };
 
+const unmarkedAmong = async (db: Db, date: Day, workerIds: string[]): Promise<string[]> => {
+	if (workerIds.length === 0) return [];
+	const marked = await db.selectFrom("wageDay").select("workerId").where("date", "=", date).execute();
+	return workerIds.filter((workerId) => !marked.some((day) => day.workerId === workerId));
+};
+
+const UNREVIEWED = { overrideReason: "", reviewedAt: null };
+
 export const isOnSheet = ({ isEmployed, status }: SheetRow): boolean => isEmployed || status !== null;
 
 const withReason = (id: string, mark: Stored<"attendance"> | undefined, reason: string): string => {
@@ -140,8 +148,7 @@ export const attendanceRepository = {
 	},
 
 	/** Marks a day that has no status yet. */
-	markNew: (change: Change, mark: Mark): string =>
-		change.create("attendance", { overrideReason: "", reviewedAt: null, ...mark }),
+	markNew: (change: Change, mark: Mark): string => change.create("attendance", { ...UNREVIEWED, ...mark }),
 
 	/** Changing a status that stands, from a mark or a check-in, needs a reason. Either way the day's check-ins count as reviewed. */
 	async mark(change: Change, { overrideReason = "", ...mark }: Mark): Promise<void> {
@@ -177,10 +184,9 @@ export const attendanceRepository = {
 	 * the ids of the new marks.
 	 */
 	async markUnmarkedPresent(change: Change, date: Day, workerIds: string[]): Promise<string[]> {
-		const marked = await change.db.selectFrom("wageDay").select("workerId").where("date", "=", date).execute();
-		return workerIds
-			.filter((workerId) => !marked.some((day) => day.workerId === workerId))
-			.map((workerId) => attendanceRepository.markNew(change.follower(), { workerId, date, status: "present" }));
+		return (await unmarkedAmong(change.db, date, workerIds)).map((workerId) =>
+			attendanceRepository.markNew(change.follower(), { workerId, date, status: "present" }),
+		);
 	},
 
 	/**
@@ -206,10 +212,23 @@ export const attendanceRepository = {
 		return left;
 	},
 
-	/** Looks again inside the save, since a check-in may have arrived while the person decided. */
-	async takeBackMarksLeftBy(change: Change, logId: string, to: LogPlace | null): Promise<void> {
-		for (const { mark } of await attendanceRepository.marksLeftBy(change.db, logId, to))
-			change.follower().remove("attendance", mark);
+	/**
+	 * Removes the marks that a log leaves, and marks its new crew as `markUnmarkedPresent` does. Each old mark names the
+	 * one that takes its place, so that two people who move one log pay one day.
+	 */
+	async moveMarks(change: Change, left: LoneMark[], date: Day, presentIds: string[]): Promise<void> {
+		const unmarked = new Set(await unmarkedAmong(change.db, date, presentIds));
+		const isNewToCrew = (workerId: string): boolean => left.every(({ mark }) => mark.workerId !== workerId);
+		for (const { mark } of left) {
+			const workerId = unmarked.has(mark.workerId) ? mark.workerId : [...unmarked].find(isNewToCrew);
+			const newId =
+				workerId && change.follower().update("attendance", mark, { ...UNREVIEWED, workerId, date, status: "present" });
+			if (workerId) unmarked.delete(workerId);
+			// In a unit of its own, since it must go even if a colleague has marked the new day first.
+			change.follower().remove("attendance", mark, {}, newId);
+		}
+		for (const workerId of unmarked)
+			attendanceRepository.markNew(change.follower(), { workerId, date, status: "present" });
 	},
 
 	/** Takes back marks just made, leaving any that were overridden since. */

@@ -63,12 +63,13 @@ export const logEntryRepository = {
 		const siteId = site?.id ?? fields.siteId;
 
 		change.leaveOutRefused("attendance");
-		if (entry.unmarkOld) await attendanceRepository.takeBackMarksLeftBy(change, id, fields);
+		// Looked for again inside the save, since a check-in may have arrived while the person decided.
+		const left = entry.unmarkOld ? await attendanceRepository.marksLeftBy(change.db, id, fields) : [];
 		await jobLineRepository.addFirstFuel(change, issues);
 		await vendorBillRepository.follow(change, entry.rebilled ?? []);
 		workLogRepository.write(change, existing, { ...fields, siteId }, issues, id);
 		followerRepository.write(change, id, entry.followers ?? []);
-		if (presentIds.length > 0) await attendanceRepository.markUnmarkedPresent(change, date, presentIds);
+		await attendanceRepository.moveMarks(change, left, date, presentIds);
 		if (entry.agreesPrice)
 			await agreedPriceRepository.agree(change.follower(), { machineId, siteId, per, rate, minimumSeconds });
 		// Without its site the log itself is refused.
@@ -98,7 +99,8 @@ export const logEntryRepository = {
 	async remove(change: Change, id: string, removal: LogRemoval): Promise<void> {
 		const { stock, removesDirect, removesPayment, rebilled = [], unmark } = removal;
 		await vendorBillRepository.follow(change, rebilled);
-		if (unmark) await attendanceRepository.takeBackMarksLeftBy(change, id, null);
+		const left = unmark ? await attendanceRepository.marksLeftBy(change.db, id, null) : [];
+		for (const { mark } of left) change.follower().remove("attendance", mark);
 		await workLogRepository.remove(change, id, stock, removesDirect);
 		if (removesPayment) await logPaymentRepository.remove(change.follower(), id);
 	},

@@ -56,6 +56,38 @@ test("a log's mark stays where it is when the log's new date loses", async () =>
 	expect(await a.get("attendance", markId("operator1", march(11)))).toBeNull();
 });
 
+describe.each([
+	["first", () => syncInTurn(a, b)],
+	["second", () => syncInTurn(b, a)],
+])("a log that moves with its mark, and reaches the server %s,", (_name, syncBoth) => {
+	const move = async (desk, fields) => {
+		const entry = { fields: logFields(fields), presentIds: [logFields(fields).workerId], unmarkOld: true };
+		await writeLog(desk, await workLogRepository.editable(desk.db, "log"), entry);
+	};
+	const mark = (day, status, overrideReason) =>
+		b.save((change) =>
+			attendanceRepository.mark(change, { workerId: "operator1", date: march(day), status, overrideReason }),
+		);
+	const remove = () => b.save((change) => logEntryRepository.remove(change, "log", { stock: "return", unmark: true }));
+
+	test.each([
+		["another date", () => move(b, { date: march(9) }), { [march(9)]: "present" }],
+		["the same date", () => move(b, { date: march(11) }), { [march(11)]: "present" }],
+		["its deletion", remove, {}],
+		["a status for the old day", () => mark(10, "absent", "Ill"), { [march(10)]: "absent", [march(11)]: "present" }],
+		["a status for the new day", () => mark(11, "half"), { [march(11)]: expect.any(String) }],
+	])("pays no day twice after a colleague's %s", async (_case, edit, expected) => {
+		await startWith(created("workLog", "log"), created("attendance", ""));
+		await move(a, { date: march(11) });
+		await edit();
+		await syncBoth();
+
+		expect(Object.fromEntries((await booked("attendance")).map(({ date, status }) => [date, status]))).toEqual(
+			expected,
+		);
+	});
+});
+
 test("a log syncs although its issue is refused and its mark was made first elsewhere", async () => {
 	await startWith(created("stockMove", "purchase"));
 	await writeLog(b, null, { id: "other", fields: logFields(), issues: [dieselLine(70_000, "first")] });

@@ -5,10 +5,10 @@ import { ensure } from "./expect";
 
 const outcomeOf = ({ judgement }: Write): string | undefined => judgement?.verdict.outcome;
 
-/** A record keeps its `createdAt` when its id changes. */
+/** A record keeps its `createdAt` when its id changes. A day that a mark has left can be given a status again. */
 const checkNothingDoubled = ({ writes, server }: World): void => {
 	const live = server.rows().filter(({ record }) => !record.deleted);
-	const changesOfId = writes.filter(({ record }) => newIdOf(record) !== null);
+	const changesOfId = writes.filter(({ kind, record }) => kind !== "attendance" && newIdOf(record) !== null);
 	const originOf = ({ kind, record }: Pick<Write, "kind" | "record">): string => `${kind} of ${record.createdAt}`;
 	for (const [origin, deletions] of groupBy(changesOfId, originOf)) {
 		const ids = deletions.flatMap(({ record }) => [record.id, newIdOf(record)]);

@@ -6,6 +6,7 @@ import {
 	differsIn,
 	type Entry,
 	fieldNamesOf,
+	followsNewId,
 	newIdOf,
 	type RecordOf,
 	Refusal,
@@ -108,7 +109,8 @@ const write = async (context: PushContext, records: IncomingRecord[]): Promise<V
 		const { kind, base, earlier, version, partOf } = sent;
 		const stored = parseStored(kind, rows.get(keyOf(sent)));
 		const entry = await parsePushed(sent, stored?.entry, arrival);
-		const successor = stored?.entry.record.deleted ? await findSuccessor(context, entry, stored) : undefined;
+		const successor =
+			stored?.entry.record.deleted && followsNewId(entry) ? await findSuccessor(context, entry, stored) : undefined;
 		candidates.push({ sent, entry, version, authorId, base, earlier, partOf, stored, successor });
 	}
 

@@ -13,6 +13,10 @@ export const differsIn = (names: readonly string[], a: object, b: object): boole
 export const newIdOf = (record: { deleted: boolean }): string | null =>
 	record.deleted ? referredId(record, "replacedBy") : null;
 
+/** Whether an edit is also about its record under a new id. A reason on a mark speaks of that one day. */
+export const followsNewId = (entry: Entry): boolean =>
+	entry.kind !== "attendance" || entry.record.overrideReason === "" || newIdOf(entry.record) !== null;
+
 /** These say when something was entered and by whom, not what. */
 const PROVENANCE = ["createdAt", "createdBy", "updatedAt", "deactivatedAt"];
 
@@ -29,7 +33,9 @@ export const winsConflict = (incoming: Versioned, stored: Versioned): boolean =>
 	const [mine, theirs] = [incoming.entry, stored.entry];
 	// A status that stands changes only with a reason, whichever of the two reaches the server first.
 	if (mine.kind === "attendance" && theirs.kind === "attendance" && !theirs.record.deleted) {
-		if (mine.record.overrideReason === "") return false;
+		// A log takes its mark along, also from where an edit that it has beaten had moved it.
+		const isMoved = theirs.record.id !== mine.record.id && theirs.record.overrideReason === "";
+		if (mine.record.overrideReason === "") return isMoved && mine.record.deleted;
 		if (theirs.record.overrideReason === "" && !mine.record.deleted) return true;
 	}
 	return (mine.record.updatedAt - theirs.record.updatedAt || compareText(incoming.version, stored.version)) > 0;
