@@ -3,6 +3,7 @@ import { accountReply, joinRequest } from "@digbook/core";
 import { throttle } from "../auth/throttle";
 import { HttpError } from "../errors";
 import type { Routes, Services } from "../services";
+import { lastPosition } from "../sync/conflict-log";
 import { describeAccount } from "./accounts";
 import { findMember, lockBusiness } from "./membership";
 import { workerObstacle } from "./workers";
@@ -27,9 +28,11 @@ const acceptInvite = async ({ db, now }: Services, userId: string, code: string)
 		await lockBusiness(transaction, businessId);
 		const { numDeletedRows } = await transaction.deleteFrom("invite").where("id", "=", id).executeTakeFirstOrThrow();
 		if (!numDeletedRows || (workerId && (await workerObstacle(transaction, businessId, workerId)))) throw unusable();
+		// What was logged before they joined is no news to them.
+		const conflictsRead = await lastPosition(transaction, businessId);
 		const member = await transaction
 			.insertInto("member")
-			.values({ id: randomUUID(), businessId, userId, role, workerId, joinedAt: now() })
+			.values({ id: randomUUID(), businessId, userId, role, workerId, joinedAt: now(), conflictsRead })
 			.onConflict((conflict) => conflict.column("userId").doNothing())
 			.returning("id")
 			.executeTakeFirst();

@@ -43,7 +43,7 @@ export const findLogged = async (db: Db, businessId: string, recordIds: string[]
 	return rows;
 };
 
-const lastPosition = async (db: Db, businessId: string): Promise<number> => {
+export const lastPosition = async (db: Db, businessId: string): Promise<number> => {
 	const last = await db
 		.selectFrom("conflict")
 		.select("position")
@@ -127,14 +127,9 @@ export const selectEntries = (db: Db, businessId: string): SelectQueryBuilder<Ta
 			),
 		);
 
-/** What was logged before a member joined is no news to them. */
-export const selectUnread = (db: Db, { id, businessId, conflictsRead }: Member): ReturnType<typeof selectEntries> =>
-	selectEntries(db, businessId)
+export const countUnread = async (db: Db, { businessId, conflictsRead }: Member): Promise<number> => {
+	const { count } = await selectEntries(db, businessId)
 		.where("position", ">", conflictsRead)
-		.where("at", ">=", db.selectFrom("member").select("joinedAt").where("id", "=", id));
-
-export const countUnread = async (db: Db, member: Member): Promise<number> => {
-	const { count } = await selectUnread(db, member)
 		.select(({ fn }) => fn.countAll().as("count"))
 		.executeTakeFirstOrThrow();
 	return Number(count);

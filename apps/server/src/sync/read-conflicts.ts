@@ -2,7 +2,7 @@ import { type Conflict, distinct, groupBy, ifLive, saySameThing, SHEET_DRAFT } f
 import type { ConflictRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
 import type { Member } from "../members/membership";
-import { findLogged, selectEntries, selectUnread } from "./conflict-log";
+import { findLogged, selectEntries } from "./conflict-log";
 import { findStoredByKey, keyOf } from "./server-books";
 import { isDealtWith, type UnsentRecord, withCompanions, withUnsentWork } from "./unsent-work";
 
@@ -67,13 +67,15 @@ const describe = async (
 
 /** Newest first. */
 export const readConflicts = async (db: Db, member: Member, before = Number.MAX_SAFE_INTEGER): Promise<Conflict[]> => {
-	const page = (entries: ReturnType<typeof selectEntries>): typeof entries =>
-		entries.where("position", "<", before).orderBy("position", "desc").limit(PAGE_SIZE);
-	const rows = await page(selectEntries(db, member.businessId)).selectAll().execute();
-	const unread = await page(selectUnread(db, member)).select("position").execute();
+	const rows = await selectEntries(db, member.businessId)
+		.selectAll()
+		.where("position", "<", before)
+		.orderBy("position", "desc")
+		.limit(PAGE_SIZE)
+		.execute();
 	return (await describe(db, member.businessId, rows)).map(({ conflict }) => ({
 		...conflict,
-		unread: unread.some(({ position }) => position === conflict.position),
+		unread: conflict.position > member.conflictsRead,
 	}));
 };
 
