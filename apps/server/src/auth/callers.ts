@@ -64,7 +64,11 @@ export const identifyCaller = async ({ db, now }: Services, request: FastifyRequ
 	if (!found) throw signedOut();
 	const { usedAt, ...caller } = found;
 	if (time - usedAt >= NOTE_USE_AFTER_MS) {
-		const noteUse = db.updateTable("token").set({ usedAt: time }).where("hash", "=", caller.tokenHash);
+		// A code vouches for its device in the first hour only. Later, anybody may be holding the phone.
+		const noteUse = db
+			.updateTable("token")
+			.set({ usedAt: time, mayResetPassword: 0 })
+			.where("hash", "=", caller.tokenHash);
 		// A server whose disk is full can still be read.
 		await noteUse.execute().catch((error: unknown) => request.log.error(error));
 	}

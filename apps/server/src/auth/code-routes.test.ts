@@ -145,6 +145,13 @@ describe("the password", () => {
 		expect((await signIn("a new password")).statusCode).toBe(200);
 	});
 
+	test("cannot be replaced by whoever picks up a phone an hour after its code sign-in", async () => {
+		await setPassword(await signInByCode(), { password: OWNER.password });
+		const token = await signInByCode();
+		server.clock.now += 60 * 60_000;
+		expect([(await setPassword(token, {})).statusCode, await stateOf(token)]).toEqual([400, "set"]);
+	});
+
 	test("changes with the current one, which ends the other tokens", async () => {
 		const [phone, laptop] = [await server.signUp(), (await signIn()).json().token];
 		expect((await setPassword(phone, { current: OWNER.password })).statusCode).toBe(204);
