@@ -1,8 +1,8 @@
 import { typedValue } from "@/components/form/typed";
-import type { MachineDay } from "@/repositories/day-sheet";
+import type { MachineDay, WorkerDay } from "@/repositories/day-sheet";
 import { type LineText, newLine, withProposal } from "../stock/line-text";
 import { withTerms } from "../work-logs/price-text";
-import { entryIdsOf, hasFuel, proposedRow, type RowText } from "./row-text";
+import { entryIdsOf, hasFuel, isIdle, proposedRow, type RowText } from "./row-text";
 import { rowOf, type SheetText } from "./sheet-form";
 
 export type KeptRow = Partial<RowText> & {
@@ -73,6 +73,17 @@ export const sheetText = (machines: MachineDay[], draft: SheetDraft | null): She
 	),
 	marks: draft?.marks ?? {},
 });
+
+/** Whether the books have caught up with a draft: opened now, it would hold no work, fuel or status to save. */
+export const isDealtWith = (machines: MachineDay[], workers: WorkerDay[], draft: SheetDraft): boolean => {
+	const { rows, marks } = sheetText(machines, draft);
+	return (
+		Object.keys(draft.rows)
+			.map((machineId) => rows[machineId])
+			.every((row) => row && isIdle(row) && !hasFuel(row)) &&
+		workers.every(({ workerId, status }) => status !== null || !marks[workerId])
+	);
+};
 
 /** The price goes with the terms that it was seen under, which tell later whether it was typed. */
 const keptOf = (machine: MachineDay, row: RowText): KeptRow | null => {

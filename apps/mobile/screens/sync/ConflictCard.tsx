@@ -17,7 +17,7 @@ import { differingLabels, labelsOf, valueIn } from "./compare-fields";
 import { factsOf, type FieldText, titleOfRecord, useRecordText } from "./useRecordText";
 
 export const UNREAD: Mark = { label: "New", icon: "circle-medium", tone: "attention" };
-const SETTLED: Mark = { label: "Dealt with", icon: "check", tone: "income" };
+export const SETTLED: Mark = { label: "Dealt with", icon: "check", tone: "income" };
 
 interface VersionProps {
 	title: string;
