@@ -2,7 +2,7 @@ import { existsSync } from "node:fs";
 import { mkdir, readdir, rm, stat } from "node:fs/promises";
 import { join } from "node:path";
 import { DAY_MS } from "@digbook/core";
-import { sql } from "kysely";
+import { bytesInUse } from "../database/erase";
 import type { Db } from "../database/tables";
 import { freeBytesIn } from "../disk";
 import { backUp, hasAccounts } from "./back-up";
@@ -34,13 +34,6 @@ export interface AutomaticBackups {
 	daily(db: Db, signal?: AbortSignal): Promise<string | undefined>;
 	beforeMigration(db: Db): Promise<void>;
 }
-
-/** A backup is no larger: text shrinks, and photos stay as they are. */
-const sizeOf = async (db: Db): Promise<number> => {
-	const { rows } = await sql<{ bytes: number }>`select (page_count - freelist_count) * page_size as bytes
-		from pragma_page_count, pragma_freelist_count, pragma_page_size`.execute(db);
-	return rows[0]?.bytes ?? 0;
-};
 
 const removeAll = async (entries: BackupEntry[]): Promise<void> => {
 	for (const { path } of entries) await rm(path, { force: true });
@@ -82,7 +75,8 @@ export const automaticBackups = (options: BackupOptions): AutomaticBackups => {
 	const make = async (db: Db, label: "daily" | "before-update", signal?: AbortSignal): Promise<string | undefined> => {
 		if (!(await hasAccounts(db))) return undefined;
 		await mkdir(backupFolder, { recursive: true, mode: 0o700 });
-		await makeRoom(await sizeOf(db));
+		// A backup is no larger: text shrinks, and photos stay as they are.
+		await makeRoom(await bytesInUse(db));
 		const time = new Date(now()).toISOString().slice(0, 19).replaceAll(":", "-");
 		const path = join(backupFolder, `${label}-${time}Z.backup`);
 		await backUp(db, path, signal);

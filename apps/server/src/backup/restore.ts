@@ -20,7 +20,7 @@ export const restore = (db: Db, path: string, { overwrite = false, now = Date.no
 		// Whoever had left by the backup may have come back since, so the old removal must not clear their device.
 		await transaction
 			.deleteFrom("formerMember")
-			.where("businessId", "in", transaction.selectFrom("business").select("id"))
+			.where("businessId", "in", transaction.selectFrom("business").select("id").where("deleted", "=", 0))
 			.execute();
 		const businesses = await transaction.selectFrom("business").select(["id", "cursor", "epoch"]).execute();
 		for (const { id, cursor, epoch } of businesses)

@@ -3,8 +3,10 @@ import { save } from "@/database/save";
 import { expenseRepository } from "@/repositories/expenses";
 import { receiptRepository } from "@/repositories/receipts";
 import { openBackedUpTeam } from "../../../../testing/backed-up-team";
+import { BUSINESS } from "../../../../testing/books";
 import { jpegOf } from "../../../../testing/photos";
 import { created, SAMPLE_FIELDS } from "../../../../testing/pushed-records";
+import { OWNER } from "../../../../testing/server";
 import { changeOf } from "../../../../testing/team";
 import { backUp } from "./back-up";
 
@@ -87,7 +89,7 @@ describe("a device that is cleared after a restore first hands over what the ser
 });
 
 describe("a field member whom the restored server never saw in the office", () => {
-	const setRole = (owner, standing) => owner.call("PUT", `/members/${team.field.memberId}`, standing);
+	const setRole = (owner, access) => owner.call("PUT", `/members/${team.field.memberId}`, access);
 	const workInOffice = async () => {
 		await setRole(team.owner, { role: "manager", workerId: null });
 		const device = await team.field.openDevice();
@@ -142,4 +144,14 @@ describe("a field member whom the restored server never saw in the office", () =
 		]);
 		expect(await statusOfPhoto(owner, "named")).toBe(200);
 	});
+});
+
+test("a business that was deleted, but not yet erased, by the backup still clears its devices", async () => {
+	const { db } = team.server;
+	const device = await team.manager.openDevice();
+	await team.owner.call("POST", "/business/delete", { name: BUSINESS.name, password: OWNER.password });
+	await db.insertInto("business").values({ id: team.businessId, cursor: 0, deleted: 1 }).execute();
+	await backUp(db, path);
+	await overwrite();
+	expect(await (await signInAgain(team.manager, device)).sync()).toBe("removed");
 });

@@ -6,7 +6,7 @@ const QUICK_VACUUM_BYTES = 16 * 1024 * 1024;
 
 export const isSqlite = (db: Db): boolean => db.introspection instanceof SqliteIntrospector;
 
-const bytesInUse = async (db: Db): Promise<number> => {
+export const bytesInUse = async (db: Db): Promise<number> => {
 	const { rows } = await sql<{ bytes: number }>`select (page_count - freelist_count) * page_size as bytes
 		from pragma_page_count, pragma_freelist_count, pragma_page_size`.execute(db);
 	return rows[0]?.bytes ?? 0;

@@ -32,6 +32,7 @@ export const sweepReceipts = async (db: Db, now: number): Promise<void> => {
 		.selectFrom("business")
 		.select("id")
 		.where("id", "in", db.selectFrom("file").select("businessId").where("sweepAt", "<=", now))
+		.where("deleted", "=", 0)
 		// After a restore, a device may yet bring back the expense.
 		.where("restoredAt", "<=", now - UNNAMED_KEPT_MS)
 		.execute();
