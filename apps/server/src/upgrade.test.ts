@@ -183,6 +183,20 @@ test("the phone first: it sends nothing until the server is updated", async () =
 	await expectUnsentWorkToSync(onPhone);
 });
 
+test("a token from before a removal under the first release only hands over", async () => {
+	const { id } = (await memberApi.members(owner.server)).find(({ email }) => email === manager.email);
+	await ask(server, `DELETE /members/${id}`, owner.server);
+	await replaceServer(DIGBOOK_FROM_SOURCE);
+	const accounts = await Promise.all([owner, manager].map((each) => accountApi.account(each.server)));
+	expect(accounts.map(({ handOverOnly }) => handOverOnly)).toEqual([undefined, true]);
+
+	await updatePhone();
+	expect(await phone.sync()).toBe("removed");
+	const logged = (await conflictApi.list(owner.server)).map(({ lost }) => lost.record.id);
+	expect(logged).toEqual(expect.arrayContaining(["unsentLog", "unsentIssue", "refusedIssue", CASE.to]));
+	expect((await ask(server, "GET /files/receipt1", owner.server)).bytes).toEqual(PHOTO);
+});
+
 const signInAgain = async () => {
 	for (const { email, password, server } of [owner, manager])
 		server.token = await accountApi.signIn({ url: server.url }, { email, password });
