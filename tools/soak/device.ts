@@ -40,7 +40,7 @@ export const openDevice = async (world: World, person: Person): Promise<Device> 
 		person,
 		file,
 		launch,
-		standing: { role: membership.role, workerId: membership.workerId },
+		access: { role: membership.role, workerId: membership.workerId },
 		roleChangesKnown: world.roleChanges[person],
 		isOnline: true,
 		isSyncing: false,

@@ -36,7 +36,7 @@ export const fillIn = async (world: World, device: Device, open: OpenForm): Prom
 };
 
 export const fillInAny = async (world: World, device: Device): Promise<Form | null> => {
-	if (!isOffice(device.standing.role)) return fillIn(world, device, checkInOrOut);
+	if (!isOffice(device.access.role)) return fillIn(world, device, checkInOrOut);
 	for (let tries = 0; tries < FORMS_TRIED; tries++) {
 		const form = await fillIn(world, device, OFFICE_FORMS[world.random.weighted(world.formWeights)]);
 		if (form) return form;

@@ -7,7 +7,7 @@ import { samplePosition } from "./sample-fields";
 
 /** Closes the open check-in of the last 24 hours, or else checks in. */
 export const checkInOrOut: OpenForm = async (desk) => {
-	const workerId = desk.device.standing.workerId ?? "";
+	const workerId = desk.device.access.workerId ?? "";
 	const { lat, lng } = samplePosition(desk);
 	const [forgetsToCheckOut, mocked] = [desk.random.chance(0.2), desk.random.chance(0.1)];
 	const accuracyM = desk.random.chance(0.7) ? desk.random.between(5, 400) : null;

@@ -3,11 +3,11 @@ import { openDevice } from "./device";
 import type { Person } from "./server";
 import type { World } from "./world";
 
-export const join = async (world: World, person: Person, standing: RoleAssignment): Promise<void> => {
+export const join = async (world: World, person: Person, access: RoleAssignment): Promise<void> => {
 	const { server, devices } = world;
-	const { code } = inviteReply.parse(await server.call("owner", "POST", "/invites", standing));
+	const { code } = inviteReply.parse(await server.call("owner", "POST", "/invites", access));
 	await server.call(person, "POST", "/business/join", { code });
-	world.roles.set(person, standing);
+	world.roles.set(person, access);
 	// A device that never heard of the removal goes on with the books that it has.
 	if (!devices.has(person)) devices.set(person, await openDevice(world, person));
 };
@@ -28,22 +28,22 @@ const sampleRole = ({ server, roles, crew, random }: World): RoleAssignment => {
 export const changeMember = async (world: World, person: Person): Promise<void> => {
 	if (person === "owner") return;
 	const { server, random, roles, tally } = world;
-	const standing = sampleRole(world);
+	const access = sampleRole(world);
 	const { members } = membersReply.parse(await server.call("owner", "GET", "/members"));
 	const member = members.find(({ email }) => email.startsWith(person));
-	if (member?.role === standing.role && member.workerId === standing.workerId) return;
+	if (member?.role === access.role && member.workerId === access.workerId) return;
 	world.roleChanges[person]++;
 	if (!member) {
 		await server.signIn(person);
-		await join(world, person, standing);
+		await join(world, person, access);
 		tally.rejoins++;
 	} else if (random.chance(0.25)) {
 		await server.call("owner", "DELETE", `/members/${member.id}`);
 		roles.delete(person);
 		tally.removals++;
 	} else {
-		await server.call("owner", "PUT", `/members/${member.id}`, standing);
-		roles.set(person, standing);
+		await server.call("owner", "PUT", `/members/${member.id}`, access);
+		roles.set(person, access);
 		tally["role changes"]++;
 	}
 	world.note(`${person} is now ${JSON.stringify(roles.get(person) ?? "removed")}`);

@@ -248,7 +248,7 @@ export const OFFICE_FORMS = {
 	},
 
 	async editProfile(desk) {
-		if (desk.device.standing.role !== "admin") throw new NothingToPick();
+		if (desk.device.access.role !== "admin") throw new NothingToPick();
 		const business = await businessRepository.get(desk.db);
 		const { lat, lng } = samplePosition(desk);
 		const hoursPerDay = desk.random.between(6_00, 12_00);

@@ -42,7 +42,7 @@ const setUp = async (world: World): Promise<void> => {
 	await world.server.call("owner", "POST", "/business", PROFILE);
 	const owner = await openDevice(world, "owner");
 	world.devices.set("owner", owner);
-	world.roles.set("owner", owner.standing);
+	world.roles.set("owner", owner.access);
 	await startBooks(world, owner);
 	world.crew = world.writes.flatMap(({ kind, record }) => (kind === "worker" ? record.id : []));
 	for (const person of PEOPLE.slice(1)) {
@@ -50,7 +50,7 @@ const setUp = async (world: World): Promise<void> => {
 		await join(world, person, workerId ? { role: "field", workerId } : { role: "manager", workerId: null });
 	}
 	for (const device of [...world.devices.values()].slice(1)) {
-		await (world.isCalm && device.standing.role === "manager" ? startBooks : sync)(world, device);
+		await (world.isCalm && device.access.role === "manager" ? startBooks : sync)(world, device);
 	}
 };
 
@@ -63,7 +63,7 @@ const ACTIONS = {
 		if (device.isOnline) await sync(world, device);
 	},
 	async editAtOnce(world) {
-		const office = (): Device[] => [...world.devices.values()].filter((device) => isOffice(device.standing.role));
+		const office = (): Device[] => [...world.devices.values()].filter((device) => isOffice(device.access.role));
 		for (const device of office()) if (device.isOnline && office().includes(device)) await sync(world, device);
 		await editAtOnce(world, office());
 	},
@@ -111,7 +111,7 @@ const step = async (world: World): Promise<void> => {
 	const { random, devices, clock } = world;
 	clock.now += random.chance(0.2) ? 0 : random.between(1, LONGEST_PAUSE_MS);
 	// The office has more to enter than the field.
-	const device = random.pick([...devices.values()].flatMap((each) => (each.standing.workerId ? [each] : [each, each])));
+	const device = random.pick([...devices.values()].flatMap((each) => (each.access.workerId ? [each] : [each, each])));
 	await ACTIONS[random.weighted(ACTION_WEIGHTS)](world, device);
 };
 

@@ -61,13 +61,13 @@ export const sync = async (world: World, device: Device): Promise<void> => {
 				onAccount({ membership }): void {
 					// The app leaves the screens of the old role.
 					device.openForm = null;
-					if (membership) device.standing = { role: membership.role, workerId: membership.workerId };
+					if (membership) device.access = { role: membership.role, workerId: membership.workerId };
 				},
 			},
 		);
 		device.statementsLeft = Infinity;
 		if (result === "removed") return await leave(world, device);
-		device.standing = { ...device.standing, role: result };
+		device.access = { ...device.access, role: result };
 		device.roleChangesKnown = roleChanges;
 		if (world.hasFaults) await checkCaughtUp(world, device);
 		if (world.hasFaults && world.random.chance(0.3)) await dealWithRefusal(world, device);

@@ -31,7 +31,7 @@ export interface Device {
 	/** Starts the app on its file. */
 	launch(): Promise<Store>;
 	/** As the device last heard it. */
-	standing: RoleAssignment;
+	access: RoleAssignment;
 	/** Those of its member's role changes that came before its last whole round. */
 	roleChangesKnown: number;
 	isOnline: boolean;

@@ -106,7 +106,7 @@ export const checkOfficeBooks = async ({ server, devices, rewinds }: World, fres
 	ensureSame("A fresh device's rows", await heldRows(fresh), rowsByKey(rows));
 	const results = await resultsOf(fresh.store.db);
 	for (const device of devices.values()) {
-		if (!isOffice(device.standing.role)) continue;
+		if (!isOffice(device.access.role)) continue;
 		ensureSame(`${device.person}'s rows`, await heldRows(device), rowsByKey(rows));
 		ensureSame(`${device.person}'s figures`, await resultsOf(device.store.db), results);
 	}

@@ -51,9 +51,9 @@ const wagesIn = async (db: Db, workerId?: string): Promise<Record<string, unknow
 
 /** Every device knows its member's role, and a field device holds that worker's share exactly. */
 export const checkFieldDevice = async ({ server, roles }: World, device: Device, office: Device): Promise<void> => {
-	const { person, standing, store } = device;
-	ensureSame(`${person}'s standing`, { ...standing }, { ...roles.get(person) });
-	const { workerId } = standing;
+	const { person, access, store } = device;
+	ensureSame(`${person}'s access`, { ...access }, { ...roles.get(person) });
+	const { workerId } = access;
 	if (workerId === null) return;
 	ensureSame(`${person}'s share`, await heldRows(device), rowsByKey(shareOf(server.rows(), workerId)));
 	ensureSame(`${person}'s wages`, await wagesIn(store.db), await wagesIn(office.store.db, workerId));
