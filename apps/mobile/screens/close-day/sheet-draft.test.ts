@@ -6,6 +6,8 @@ import { logFields, march } from "../../../../testing/books";
 import { openTeam } from "../../../../testing/team";
 import { isDealtWith } from "./sheet-draft";
 
+jest.mock("expo-localization", () => ({ getLocales: () => [{ languageTag: "en-IN", decimalSeparator: "." }] }));
+
 test("a handed-over sheet is dealt with once its work is logged and its worker is marked", async () => {
 	const team = await openTeam();
 	const { db, store } = await team.owner.openDevice();

@@ -42,7 +42,11 @@ const SheetDraftCard = ({ conflict: { lost, at, unread } }: { conflict: Conflict
 			adoptDraft(draft).then(() => navigation.navigate("CloseDayForm", { date: draft.date })),
 		);
 	return (
-		<Card testID="conflict" title="Close the day, not finished" facts={[formatDay(draft.date), !isSettled && "Not in the books"]}>
+		<Card
+			testID="conflict"
+			title="Close the day, not finished"
+			facts={[formatDay(draft.date), !isSettled && "Not in the books"]}
+		>
 			<FactLine facts={[byAuthor(lost.author), formatMoment(timeZone, at)]} />
 			<Marks marks={[isSettled ? SETTLED : unread && UNREAD]} />
 			{!isSettled && <Button label="Open as my draft" onPress={open} />}
