@@ -7,6 +7,7 @@ import { WorkLogDetailScreen } from "../work-logs/WorkLogDetailScreen";
 import { WorkLogFormScreen } from "../work-logs/WorkLogFormScreen";
 import { WorkLogsScreen } from "../work-logs/WorkLogsScreen";
 import { TodaysAssignments } from "./TodayCards";
+import { TodayScreen } from "./TodayScreen";
 
 test.each([
 	["no log opens a new one", [], "Log it", "running Amount", "–"],
@@ -42,4 +43,12 @@ test("a large fleet shows its first eight machines, and the rest on a tap", asyn
 	expect(await screen.findAllByText("Log it")).toHaveLength(8);
 	await press("Show all 10");
 	expect(screen.getAllByText("Log it")).toHaveLength(10);
+});
+
+test("attendance and wages due are shown before the first log", async () => {
+	const books = await openBooks();
+	await books.mark(TODAY, "present");
+	await (await renderStack(books, { Today: TodayScreen })).open("Today");
+	expect(await screen.findByTestId("figure Wages due")).toHaveTextContent("₹40.00");
+	expect(screen.getByTestId("figure At work today")).toHaveTextContent("1 of 1");
 });
