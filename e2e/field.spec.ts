@@ -158,7 +158,11 @@ test("a deactivated operator has no work on their phone, and their helper stays 
 	app,
 }) => {
 	const helperId = await save(store, (change) =>
-		workerRepository.hire(change, { name: "Helper 1", role: "helper", phone: "" }, { payType: "daily", rate: 30_00 }),
+		workerRepository.hire(
+			change,
+			{ name: "Helper 1", role: "helper", phone: "" },
+			{ from: TODAY, payType: "daily", rate: 30_00 },
+		),
 	);
 	await save(store, async (change) => {
 		const place = { date: TODAY, machineId: idOf("machine", "m1"), siteId: idOf("site", "s1") };
