@@ -13,6 +13,7 @@ export const asSqliteFile = (sqlite: Sqlite.Database): SqliteFile => ({
 		statement.run(parameters);
 		return [];
 	},
+	exec: async (script) => void sqlite.exec(script),
 	close: async () => void sqlite.close(),
 });
 

@@ -24,11 +24,11 @@ export const openDevice = async (world: World, person: Person): Promise<Device> 
 	const { userId, membership } = await accountOf(world, person);
 	const disk = asSqliteFile(openSqlite());
 	const file: SqliteFile = {
+		...disk,
 		async run(sql, parameters): Promise<SqlRow[]> {
 			if (device.statementsLeft-- === 0) throw new PowerCut();
 			return disk.run(sql, parameters);
 		},
-		close: disk.close,
 	};
 	const launch = (): Promise<Store> =>
 		openStore(file, membership, {

@@ -41,8 +41,9 @@ export const Button = ({
 	return (
 		<PaperButton
 			mode={mode === "text" ? "text" : "contained"}
-			icon={icon}
-			loading={busy}
+			// A spinner would make each trip to the database wait for a frame.
+			icon={busy ? "timer-sand" : icon}
+			aria-busy={busy}
 			disabled={disabled}
 			onPress={() => onPress()}
 			buttonColor={fill}

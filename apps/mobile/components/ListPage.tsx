@@ -7,7 +7,7 @@ import { COLUMN, SPACE } from "@/theme";
 import type { Action } from "./Buttons";
 import { AddButton, useBottomClearance, useTitle } from "./Page";
 import { RefreshOnPull } from "./RefreshOnPull";
-import { EmptyState, type EmptyStateProps, Failure, Loading, SPINNER_AFTER_MS } from "./States";
+import { EmptyState, type EmptyStateProps, Failure, Loading, SLOW_AFTER_MS } from "./States";
 
 /** A query for rows, paged or whole. */
 interface RowSource<Item> {
@@ -68,7 +68,7 @@ export const ListPage = <Item,>({
 	useTitle(title);
 	const paddingBottom = useBottomClearance(add !== undefined);
 	const isOutdated = rows.isPlaceholderData ?? false;
-	const isSlow = useHasLasted(isOutdated, SPINNER_AFTER_MS);
+	const isSlow = useHasLasted(isOutdated, SLOW_AFTER_MS);
 	// After a change of filter the rows in sight come first, as they do when the list opens.
 	const isRenewing = useLingering(isOutdated, REST_AFTER_MS);
 	const canAddPage = rows.hasNextPage && !rows.isFetching && !isRenewing;

@@ -1,7 +1,7 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import { type ReactElement, type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { ActivityIndicator, Text } from "react-native-paper";
+import { Text } from "react-native-paper";
 import { messageOf } from "@/hooks/feedback";
 import { useHasLasted } from "@/hooks/timing";
 import { type IconName, SPACE, useColors } from "@/theme";
@@ -34,10 +34,16 @@ export const EmptyState = ({ icon, title, prompt, action }: EmptyStateProps): Re
 };
 
 /** Most reads end sooner than this, and a spinner for them would only flicker. */
-export const SPINNER_AFTER_MS = 250;
+export const SLOW_AFTER_MS = 250;
 
 export const Loading = (): ReactElement => (
-	<View style={styles.state}>{useHasLasted(true, SPINNER_AFTER_MS) && <ActivityIndicator aria-label="Loading" />}</View>
+	<View style={styles.state}>
+		{useHasLasted(true, SLOW_AFTER_MS) && (
+			<Text variant="bodyLarge" role="progressbar" aria-label="Loading">
+				Loading…
+			</Text>
+		)}
+	</View>
 );
 
 export const Failure = ({ error, retry }: { error: unknown; retry: () => void }): ReactElement => (

@@ -19,6 +19,8 @@ export type SqlRow = Record<string, unknown>;
 /** An open SQLite file: expo-sqlite in the app, better-sqlite3 under Node. Several reads can be under way. */
 export interface SqliteFile {
 	run(sql: string, parameters: SqlValue[]): Promise<SqlRow[]>;
+	/** Several statements that have no parameters and return nothing. */
+	exec(script: string): Promise<void>;
 	close(): Promise<void>;
 }
 
@@ -38,6 +40,7 @@ const connectionTo = (file: SqliteFile, lock: ReadWriteLock): Connection => ({
 	async executeQuery<Row>({ sql, parameters }: CompiledQuery): Promise<QueryResult<Row>> {
 		const values = parameters.map((value) => (typeof value === "boolean" ? Number(value) : (value as SqlValue)));
 		if (!IS_READ.test(sql)) this.release ??= await lock.acquireWrite();
+		if (sql.endsWith(";")) return file.exec(sql).then(() => ({ rows: [] }));
 		const rows = await (this.release ? file.run(sql, values) : lock.read(() => file.run(sql, values)));
 		for (const column of BOOLEAN_COLUMNS.filter((name) => rows[0]?.[name] !== undefined)) {
 			for (const row of rows) row[column] = row[column] === 1;

@@ -6,6 +6,9 @@ import type { TableName, Tables } from "./tables";
 export const isAmong = (column: string, values: readonly (string | number)[]): RawBuilder<SqlBool> =>
 	sql`${sql.ref(column)} in (select value from json_each(${JSON.stringify(values)}))`;
 
+/** Statements that cross to SQLite's thread together. The connection knows a script by its last semicolon. */
+export const script = (statements: readonly string[]): RawBuilder<unknown> => sql.raw(`${statements.join(";\n")};`);
+
 export const isWithin = (column: string, { from, to }: Period): RawBuilder<SqlBool> =>
 	sql`${sql.ref(column)} between ${from} and ${to}`;
 

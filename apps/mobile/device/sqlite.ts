@@ -27,6 +27,7 @@ export const openSqliteFile = async (name: string): Promise<SqliteFile> => {
 				idle.set(sql, [...(idle.get(sql) ?? []), statement]);
 			}
 		},
+		exec: (script) => database.execAsync(script),
 		close: () => finalizeIdle().then(() => database.closeAsync()),
 	};
 };

@@ -38,6 +38,7 @@ test("a push names the cursors that hold only its own records, unless the server
 	expect(await pulledSince(echo.to)).toEqual([]);
 	expect(await push(created("expense", "expense2", { updatedAt: NOW + HOUR }))).toEqual({
 		verdicts: [[{ outcome: "accepted", updatedAt: NOW }]],
+		watermark: expect.any(String),
 	});
 });
 

@@ -6,7 +6,7 @@ import type { z } from "zod";
 import { createStore, type StoreApi } from "zustand";
 import { Cancelled, messageOf } from "@/hooks/feedback";
 import { ApiError } from "@/sync/http";
-import { SPINNER_AFTER_MS } from "../States";
+import { SLOW_AFTER_MS } from "../States";
 
 interface EntryFormOptions<Typed extends FieldValues, Parsed> {
 	schema: z.ZodType<Parsed, Typed>;
@@ -57,7 +57,7 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 	const run = async (write: () => Promise<unknown>, mayBlameField = false): Promise<void> => {
 		if (isBusy.current) return;
 		isBusy.current = true;
-		const slow = setTimeout(() => status.setState("slow"), SPINNER_AFTER_MS);
+		const slow = setTimeout(() => status.setState("slow"), SLOW_AFTER_MS);
 		setProblem(null);
 		try {
 			await write().finally(() => clearTimeout(slow));

@@ -5,6 +5,7 @@ import { DERIVED_SCHEMA } from "../derived/schema";
 import { serializeRecord } from "../outbox";
 import { putRows } from "../put-rows";
 import { unshelveIndexes } from "../shelved-indexes";
+import { script } from "../sql";
 import type { Db } from "../tables";
 import { firstFormat } from "./001-first-format";
 import { upgradeFirstOutbox } from "./002-outbox";
@@ -32,10 +33,10 @@ export const migrate = (db: Db): Promise<void> =>
 		if (format === MIGRATIONS.length) return;
 		// A migration may name an index, also when it meets half a first pull.
 		if (format > 0) await unshelveIndexes(transaction);
-		for (const statement of [...MIGRATIONS.slice(format).flat(), ...DERIVED_SCHEMA])
-			await sql.raw(statement).execute(transaction);
+		const version = `pragma user_version = ${MIGRATIONS.length}`;
+		await script([...MIGRATIONS.slice(format).flat(), ...DERIVED_SCHEMA, version]).execute(transaction);
+		if (format === 0) return;
 		await upgradeCopies(transaction);
 		if (format === 1) await upgradeFirstOutbox(transaction);
 		await rebuildDerived(transaction);
-		await sql`pragma user_version = ${sql.lit(MIGRATIONS.length)}`.execute(transaction);
 	});
