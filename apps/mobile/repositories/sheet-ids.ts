@@ -1,5 +1,4 @@
-import { byId, type Kind } from "@digbook/core";
-import murmurHash from "imurmurhash";
+import { byId, type Kind, shortHash } from "@digbook/core";
 import { findRecords } from "@/database/local-books";
 import type { Db, Stored } from "@/database/tables";
 
@@ -13,10 +12,8 @@ export const idPrefixOf = ({ date, machineId }: Pick<RowPlace, "date" | "machine
 	`${date}:${machineId.slice(-UUID_LENGTH)}:`;
 
 /** Phones of different releases close the same day, so this must never change. */
-const idOf = (kind: Kind, place: RowPlace, turn: number): string => {
-	const hash = murmurHash(`${place.machineId} ${place.siteId} ${place.workerId}`).result();
-	return `${idPrefixOf(place)}${hash.toString(36)}:${kind}${turn}`;
-};
+const idOf = (kind: Kind, place: RowPlace, turn: number): string =>
+	`${idPrefixOf(place)}${shortHash(place.machineId, place.siteId, place.workerId)}:${kind}${turn}`;
 
 /** By machine, the first id of each place that no record of this device takes. */
 export const freeIds = async <K extends Kind>(

@@ -1,5 +1,6 @@
 export * from "./collections";
 export * from "./dates";
+export * from "./hash";
 export * from "./numbers/arithmetic";
 export * from "./numbers/durations";
 export * from "./numbers/format";

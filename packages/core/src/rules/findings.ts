@@ -1,4 +1,5 @@
 import type { Day } from "../dates";
+import { shortHash } from "../hash";
 import { scale } from "../numbers/arithmetic";
 import { type Cents, LIMITS } from "../numbers/units";
 import type { AttendanceStatus, FindingType } from "../records/choices";
@@ -36,13 +37,6 @@ export interface Finding {
 	fingerprint: string;
 }
 
-/** 32-bit FNV-1a. It only has to tell apart the entries of one day and heading. */
-const hashOf = (text: string): string => {
-	let hash = 0x811c9dc5;
-	for (let index = 0; index < text.length; index++) hash = Math.imul(hash ^ text.charCodeAt(index), 0x01000193);
-	return (hash >>> 0).toString(16).padStart(8, "0");
-};
-
 type Facts = Omit<Finding, "fingerprint" | "since" | "size"> & Partial<Pick<Finding, "since" | "size">>;
 
 export const findingOf = (
@@ -56,7 +50,7 @@ export const findingOf = (
 	size,
 	records,
 	amount: Math.min(amount, LIMITS.amount),
-	fingerprint: hashOf([reason, subjectId, ...figures].join()),
+	fingerprint: shortHash(reason, subjectId, ...figures),
 });
 
 /** A day on which a worker is on a log, and has no paid attendance. */
