@@ -97,8 +97,7 @@ export const dayCloseRepository = {
 				// Before the log, so that the log is the later word on the standing crew.
 				await assign(unit.follower(), row);
 				workLogRepository.write(unit, null, log, [], logIds.get(machineId));
-				// If another device has changed that later log too, this day's work must not fall with the edit.
-				followerRepository.write(unit.follower(), idPrefixOf(row), followers);
+				followerRepository.write(unit, idPrefixOf(row), followers);
 				const { per = "hour", rate, minimumSeconds = null } = log;
 				if (row.agreesPrice)
 					await agreedPriceRepository.agree(unit.follower(), { machineId, siteId, per, rate, minimumSeconds });

@@ -33,7 +33,7 @@ const hoursOf = async (...ids) => Promise.all(ids.map(async (id) => (await books
 test.each([
 	["readings", { startMeter: 114_50, endMeter: 122_00 }],
 	["hours alone", { hours: 7_50 }],
-])("a late day with %s takes its hours off the next log, in one unit", async (_, late) => {
+])("a late day with %s takes its hours off the next log, which follows its verdict", async (_, late) => {
 	await read(7, 107_00, 114_50);
 	const ninth = await read(9, 114_50, 130_00);
 	expect(await followersOf(draftOf({ date: march(8), ...late }))).toMatchObject([
@@ -43,7 +43,7 @@ test.each([
 	await enter({ date: march(8), ...late });
 	expect(await books.get("workLog", ninth)).toMatchObject({ startMeter: 122_00, hours: 8_00, amount: 9600_00 });
 	const [moved, cause] = await books.db.selectFrom("outbox").selectAll().orderBy("seq", "desc").limit(2).execute();
-	expect(moved).toMatchObject({ recordId: ninth, changeId: cause.changeId, unit: cause.unit });
+	expect(moved).toMatchObject({ recordId: ninth, changeId: cause.changeId, follows: cause.unit });
 });
 
 const orders = (days) =>

@@ -81,9 +81,12 @@ export const followerRepository = {
 		return followers;
 	},
 
-	/** Moves those that follow this log. Give it the log's own unit, so that they stand or fall together. */
+	/**
+	 * Moves those that follow this log, given the log's own unit. They fall with it, but it stands if another device has
+	 * changed one of them: To check then shows any overlap, and the day's work is not lost.
+	 */
 	write(change: Change, logId: string, followers: Follower[]): void {
 		for (const { log, startMeter, hours } of followers.filter(({ causeId }) => causeId === logId))
-			change.update("workLog", log, { startMeter, hours, amount: amountOfLog({ ...log, hours }) });
+			change.follower().update("workLog", log, { startMeter, hours, amount: amountOfLog({ ...log, hours }) });
 	},
 };
