@@ -122,7 +122,9 @@ export const daySheetRepository = {
 			({ id, active }) => active || entries.has(id) || draftedIds.includes(id),
 		);
 		const isActive = new Map(listed.map(({ id, active }) => [id, active]));
-		const proposals = await logProposalRepository.forMachines(db, [...isActive.keys()], date);
+		const proposals = await logProposalRepository.forMachines(db, [...isActive.keys()], date, "", {
+			withLeavers: true,
+		});
 		const places = proposals.map(({ machineId, siteId }) => ({ machineId, siteId: siteId ?? "", itemId: "" }));
 		const supplies = await supplyProposalRepository.forPlaces(db, places, date);
 		const machines = proposals.map(({ machineId, name, ...proposal }, position) => ({

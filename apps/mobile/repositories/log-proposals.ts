@@ -119,8 +119,18 @@ export const logProposalRepository = {
 	/**
 	 * What a new log of each machine starts from: its last reading, its standing crew and site if they are still
 	 * active, and its price there. A log with no helper keeps the one assigned that day, who may only have been away.
+	 * `withLeavers` also keeps an inactive worker, up to their last day.
 	 */
-	async forMachines(db: Db, machineIds: string[], date: Day, exceptLogId = ""): Promise<MachineProposal[]> {
+	async forMachines(
+		db: Db,
+		machineIds: string[],
+		date: Day,
+		exceptLogId = "",
+		{ withLeavers = false } = {},
+	): Promise<MachineProposal[]> {
+		const isOnStaff = (worker: string): RawBuilder<SqlBool> =>
+			sql`(${sql.ref(`${worker}.active`)} or (${withLeavers} and ${sql.ref(`${worker}.lastDay`)} >= ${date}))
+				and coalesce(${sql.ref(`${worker}.joinedOn`)}, '') <= ${date}`;
 		type Row = Omit<MachineProposal, keyof MeterProposal | "terms"> & Record<"meter" | "lastEnds", string | null>;
 		const { rows } = await sql<Row>`
 			select machine.id as machineId, machine.name, ${meterOn(sql`machine.id`, date, sql`id != ${exceptLogId}`)} as meter,
@@ -136,10 +146,10 @@ export const logProposalRepository = {
 			left join assignment as beside
 				on beside.machineId = machine.id and beside.date = seat.date and beside.seat = 'helper' and not beside.deleted
 			left join ${sql.table("worker")} on worker.id = iif(${SEAT_IS_LATER}, seat.workerId, last.workerId)
-				and worker.active and coalesce(worker.joinedOn, '') <= ${date}
+				and ${isOnStaff("worker")}
 			left join worker as helper on helper.id = iif(${SEAT_IS_LATER}, beside.workerId,
 					coalesce(last.helperId, iif(seat.date = last.date, beside.workerId, null)))
-				and helper.active and coalesce(helper.joinedOn, '') <= ${date} and helper.id is not worker.id
+				and ${isOnStaff("helper")} and helper.id is not worker.id
 			left join ${sql.table("site")} on site.id = coalesce(iif(${SEAT_IS_LATER}, seat.siteId, last.siteId),
 					(select iif(count(*) = 1, min(id), null) from site where active and not deleted))
 				and site.active and (seat.date > coalesce(last.date, '') or not ${wasOneOff(date)})

@@ -59,6 +59,16 @@ test("no weekly off is paid for a week with no day at work, over a mark, or afte
 	expect(await payOffs()).toEqual([`monthly:${april(5)}`]);
 });
 
+test("a worker who rejoins keeps the weekly offs earned before leaving, and gets none for the gap", async () => {
+	await mark("monthly", weekdaysOf({ from: april(1), to: april(11) }));
+	await employ("deactivate", "monthly", april(11));
+	await employ("reactivate", "monthly", april(20));
+	await mark("monthly", weekdaysOf({ from: april(20), to: april(30) }));
+	expect(await payOffs()).toEqual([5, 26].map((day) => `monthly:${april(day)}`));
+	expect(await rowOf("monthly", APRIL)).toMatchObject({ toPay: 22_000_00 });
+	expect(await unmarkedOf("Monthly 1", APRIL)).toEqual([]);
+});
+
 test("unmarked days are those of the employment, which with no joining date starts at the first mark", async () => {
 	await books.update("worker", "monthly", { joinedOn: april(8) });
 	await employ("deactivate", "monthly", april(10));

@@ -115,7 +115,7 @@ export const paydayRepository = {
 		const marked = await db
 			.selectFrom("wageDay")
 			.select(["workerId", "date", "status"])
-			.where(isWithin("date", { from: weekEnding(period.from).from, to: period.to }))
+			.where(isWithin("date", { from: weekEnding(period.from).from, to: shiftDay(period.to, 1) }))
 			.execute();
 		const markedOf = groupBy(marked, ({ workerId }) => workerId);
 		const gaps = rows.flatMap(({ worker }) => {

@@ -222,6 +222,16 @@ describe("a kept sheet", () => {
 	);
 });
 
+test("a crew that has left is still on its machine, and paid, up to its last day", async () => {
+	await hire("helper");
+	await assign(DAY, { helperId: "helper" });
+	for (const id of ["operator1", "helper"]) await books.update("worker", id, { active: false, lastDay: DAY });
+	await closeDay(books, DAY, { endMeter: "108" });
+	expect(await logsOn()).toMatchObject([{ workerId: "operator1", helperId: "helper" }]);
+	expect((await open()).statuses()).toEqual({ operator1: "present", helper: "present" });
+	expect((await open(null, march(11))).row()).toMatchObject({ workerId: "", helperId: "" });
+});
+
 test("the working days that were not closed are named", async () => {
 	const unclosed = () => daySheetRepository.unclosedDays(books.db, march(16));
 	await setWeeklyOff("sun");

@@ -26,7 +26,7 @@ export const weekEnding = (day: Day): Period => daysEnding(day, 7);
 export interface WorkerDays {
 	worker: Employment;
 	rates: readonly (Pay & { from: Day })[];
-	/** Of the period, and of the week that ends on its first day. */
+	/** Of the period, of the week that ends on its first day, and of the day after it. */
 	statuses: ReadonlyMap<Day, AttendanceStatus>;
 }
 
@@ -44,8 +44,12 @@ export const unmarkedDays = (
 ): UnmarkedDay[] => {
 	const hadBegun = (date: Day): boolean =>
 		[...statuses.keys()].some((marked) => marked < date) || !mayHaveJoinedAfter(worker, date, timeZone);
+	// Rejoining moves the joining date, so only the marks around a day show that it lay in an earlier spell.
+	const isInEarlierSpell = (date: Day): boolean =>
+		shiftDay(date, 1) < (worker.joinedOn ?? "") && [-1, 1].every((step) => statuses.has(shiftDay(date, step)));
+	const wasEmployed = (date: Day): boolean => isEmployedOn(worker, date, timeZone) || isInEarlierSpell(date);
 	return days.flatMap((date) => {
-		if (statuses.has(date) || !isEmployedOn(worker, date, timeZone) || !hadBegun(date)) return [];
+		if (statuses.has(date) || !wasEmployed(date) || !hadBegun(date)) return [];
 		const pay = payOn(rates, date);
 		if (!pay?.rate) return [];
 		if (!isWeeklyOff(weeklyOff, date)) return { date, isEarnedOff: false };
