@@ -7,6 +7,7 @@ import { attendanceRepository } from "./attendance";
 import { daySheetRepository, type MachineEntries } from "./day-sheet";
 import { draftRepository } from "./drafts";
 import { type Follower, followerRepository, type MeterDraft } from "./followers";
+import { idleDayRepository } from "./idle-days";
 import { type JobLine, jobLineRepository } from "./job-lines";
 import { freeIds, idPrefixOf, type RowPlace } from "./sheet-ids";
 import { type LogFields, workLogRepository } from "./work-logs";
@@ -116,6 +117,8 @@ export const dayCloseRepository = {
 		const markedIds = new Set(standing.map(({ workerId }) => workerId));
 		for (const mark of marks)
 			if (!markedIds.has(mark.workerId)) attendanceRepository.markNew(change.separate(), { ...mark, date });
+		if (working.length === 0 && ![...entries.keys()].some(lastLogOf))
+			idleDayRepository.confirm(change.separate(), date);
 		for (const table of await draftRepository.keep(db, date, null)) change.localTables.add(table);
 	},
 };

@@ -21,6 +21,7 @@ import { isAmong, isWithin } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { attendanceRepository, type SheetRow } from "./attendance";
 import { businessRepository } from "./business";
+import { idleDayRepository } from "./idle-days";
 import { type LogProposal, logProposalRepository } from "./log-proposals";
 import { nameOf, recordRepository } from "./records";
 import { type SupplyProposal, supplyProposalRepository } from "./supply-proposals";
@@ -88,9 +89,9 @@ const countsOf = async (db: Db, days: Day[]): Promise<DayCounts[]> => {
 	return rows;
 };
 
-/** No record says that a day was closed. Closing leaves marks, and an assignment for each logged machine. */
+/** Closing a day leaves marks, and an assignment for each logged machine. */
 const looksOpen = ({ logs, unassignedLogs, marks, statuses, crewAtWork }: DayCounts, employed: number): boolean =>
-	(logs === 0 && marks === 0) || (statuses < employed && (logs === 0 ? crewAtWork : unassignedLogs) > 0);
+	logs === 0 ? marks === 0 || crewAtWork > 0 : statuses < employed && unassignedLogs > 0;
 
 /** The reads behind Close the day. */
 export const daySheetRepository = {
@@ -188,6 +189,11 @@ export const daySheetRepository = {
 			.where("deleted", "=", false)
 			.execute();
 		const employedOn = (day: Day): number => workers.filter((worker) => isEmployedOn(worker, day, timeZone)).length;
-		return (await countsOf(db, working)).flatMap((day) => (looksOpen(day, employedOn(day.date)) ? day.date : []));
+		const open = (await countsOf(db, working)).filter((day) => looksOpen(day, employedOn(day.date)));
+		const idle = await idleDayRepository.among(
+			db,
+			open.flatMap(({ date, logs }) => (logs === 0 ? date : [])),
+		);
+		return open.flatMap(({ date }) => (idle.includes(date) ? [] : date));
 	},
 };

@@ -244,6 +244,14 @@ test("the working days that were not closed are named", async () => {
 	expect(await unclosed()).toEqual([10, 13, 14].map(march));
 });
 
+test("a day with everyone present and no log is not closed, until its sheet is saved as idle", async () => {
+	const unclosed = () => daySheetRepository.unclosedDays(books.db, march(11));
+	await books.mark(DAY, "present");
+	expect(await unclosed()).toContain(DAY);
+	await Promise.all([closeDay(books, DAY, {}), closeDay(books, DAY, {})]);
+	expect(await unclosed()).not.toContain(DAY);
+});
+
 test("saving thirty machines takes as many statements as saving two", async () => {
 	const ids = Array.from({ length: 30 }, (_, number) => `m${number}`);
 	for (const id of ids) {
