@@ -2,6 +2,7 @@ import { keysOf, FINDING_REASONS, Refusal, shiftDay } from "@digbook/core";
 import * as fc from "fast-check";
 import { adoptPulled } from "@/database/accepted";
 import { rebuildDerived } from "@/database/derived/rebuild";
+import { paydayId } from "@/database/payday-ids";
 import { save } from "@/database/save";
 import { EVERY_ROW } from "@/database/sql";
 import { commit } from "@/database/store";
@@ -206,7 +207,10 @@ const randomChange = async (pick, id) => {
 		() => add("expense", { ...near, category: "fuel", machineId: "machine1" }),
 		() => add("stockMove", { ...near, ...DIRECT }),
 		async () => add("stockMove", { ...near, vendorBillId: (await any("vendorBill")) ?? null }),
-		() => pull("stockMove", id, { ...ISSUE, date }),
+		async () => {
+			await pull("stockMove", id, { ...ISSUE, date });
+			await pull("wagePayment", paydayId("operator1", 1, id), near);
+		},
 		() => edit("stockMove", { slipNo: pick(["", "1"]) }),
 		() => pick([() => edit("vendorBill", { billNo: id }), () => edit("item", { kind: pick(["fuel", "part"]) })])(),
 	])();

@@ -1,5 +1,4 @@
 import {
-	byId,
 	type Cents,
 	compareText,
 	type Day,
@@ -12,13 +11,16 @@ import {
 	type Period,
 	Refusal,
 	shiftDay,
+	shortHash,
 	sumOf,
 	unmarkedDays,
 	upTo,
 	weekEnding,
 } from "@digbook/core";
+import { sql } from "kysely";
 import type { Change } from "@/database/change";
-import { findRecords, findReferrers } from "@/database/local-books";
+import { findReferrers } from "@/database/local-books";
+import { ANY_PAYDAY, beginsWith, paydayId, turnOf } from "@/database/payday-ids";
 import { byName, isWithin, total } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { accountRepository } from "./accounts";
@@ -51,20 +53,22 @@ export interface Payout {
 
 export const hasFigures = ({ worker, ...figures }: WageRow): boolean => Object.values(figures).some(Boolean);
 
-/**
- * For each worker, the id of their next payment for a period. Two devices that run one payday offline come to the same
- * ids, and so leave one payment.
- */
-const nextPaymentIds = async (db: Db, { from, to }: Period, workerIds: string[]): Promise<Map<string, string>> => {
-	const ids = new Map<string, string>();
-	for (let turn = 1, waiting = workerIds; waiting.length > 0; turn++) {
-		const idOf = (workerId: string): string => `${workerId}:${from}:${to}:${turn}`;
-		for (const workerId of waiting) ids.set(workerId, idOf(workerId));
-		const stored = byId(await findRecords(db, "wagePayment", waiting.map(idOf)));
-		waiting = waiting.filter((workerId) => stored.get(idOf(workerId))?.deleted === false);
-	}
-	return ids;
+/** By worker, the turn after the last payment that Payday made to them. */
+const nextTurns = async (db: Db, workerIds: string[]): Promise<Map<string, number>> => {
+	const { rows } = await sql<{ workerId: string; lastId: string | null }>`
+		select given.value as workerId, (select paid.id from ${sql.table("wagePayment")} as paid
+			where ${beginsWith("paid.id", sql`${ANY_PAYDAY} || given.value || ':'`)} and not deleted
+			order by paid.id desc limit 1) as lastId
+		from json_each(${JSON.stringify(workerIds)}) as given`.execute(db);
+	return new Map(rows.map(({ workerId, lastId }) => [workerId, turnOf(lastId) + 1]));
 };
+
+/**
+ * Two devices that pay a whole due alike come to one id, and leave one payment. Anything else may be a second handover
+ * of money, such as the other half, so it gets an id of its own and never replaces the first.
+ */
+const hashOfPayment = (change: Change, { date, method }: Payout, { amount, toPay }: Payout["lines"][number]): string =>
+	amount === toPay ? shortHash(date, method, amount) : shortHash(change.userId, change.now);
 
 export const paydayRepository = {
 	/** Every worker's figures for a period, by name. */
@@ -144,9 +148,10 @@ export const paydayRepository = {
 	 * Saves all the payments, or none if anyone has less to get than the person saw. On the server each stands alone, so
 	 * that a conflict over one worker's payment leaves the others paid.
 	 */
-	async pay(change: Change, { period, date, method, lines }: Payout): Promise<void> {
+	async pay(change: Change, payout: Payout): Promise<void> {
+		const { period, date, method, lines } = payout;
 		const paying = new Map(lines.filter(({ amount }) => amount > 0).map((line) => [line.workerId, line]));
-		const ids = await nextPaymentIds(change.db, period, [...paying.keys()]);
+		const turns = await nextTurns(change.db, [...paying.keys()]);
 		for (const { worker, toPay } of await paydayRepository.rows(change.db, period)) {
 			const line = paying.get(worker.id);
 			if (!line) continue;
@@ -155,7 +160,8 @@ export const paydayRepository = {
 				throw new Refusal(message, { kind: "worker", id: worker.id });
 			}
 			const payment = { workerId: worker.id, date, method, amount: line.amount };
-			change.separate().create("wagePayment", payment, ids.get(worker.id));
+			const id = paydayId(worker.id, turns.get(worker.id) ?? 1, hashOfPayment(change, payout, line));
+			change.separate().create("wagePayment", payment, id);
 		}
 	},
 };

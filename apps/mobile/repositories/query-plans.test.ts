@@ -116,6 +116,15 @@ test.each(
 		"saving a purchase": () => books.buy(TODAY, 1_000, 90_00),
 		"marking all present": () => save(books.store, (change) => attendanceRepository.markRest(change, TODAY)),
 		"saving an advance": () => books.create("advance", { workerId: "operator1", date: TODAY, amount: 1, note: "" }),
+		"saving a payday": () =>
+			save(books.store, (change) =>
+				paydayRepository.pay(change, {
+					period,
+					date: TODAY,
+					method: "",
+					lines: [{ workerId: "operator1", amount: 1, toPay: 0 }],
+				}),
+			),
 		"a worker's history": () => recordRepository.hasHistory(db, "worker", "operator1"),
 	}),
 )("%s reads no large table whole", async (_, work) => {

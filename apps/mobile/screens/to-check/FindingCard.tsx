@@ -84,7 +84,7 @@ export const FindingCard = ({
 						caption: log ? `${formatDay(log.date, "d MMM")} · ${log.siteName}` : titleOfRecord(kind, {}),
 						note: log
 							? describeWork(log)
-							: reason === "sameEntry"
+							: reason === "sameEntry" || reason === "samePayday"
 								? `Entered ${position === 0 ? "first" : "later"}`
 								: undefined,
 						value: log ? money(log.amount) : "",

@@ -25,6 +25,8 @@ const EXPLANATIONS: Record<FindingReason, (finding: ListedFinding) => string> = 
 	sameEntry: () => "These have the same day, amount and reference. If they are the same thing, keep only one.",
 	sameFuel: () =>
 		"A fuel expense has the same amount as a fill of this machine. If it is the same fuel, delete the expense.",
+	samePayday: ({ subjectName }) =>
+		`${subjectName} was paid on two devices, and neither knew of the other. If the money was given once, keep only one.`,
 	belowZero: ({ size, unit }) =>
 		`${formatQuantity(size, unit ?? "")} more went out than came in. Enter the purchase, or correct an issue.`,
 };

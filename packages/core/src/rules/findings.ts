@@ -16,6 +16,7 @@ export const FINDING_REASONS = {
 	unpaid: "notPaid",
 	sameEntry: "enteredTwice",
 	sameFuel: "enteredTwice",
+	samePayday: "enteredTwice",
 	belowZero: "belowZero",
 } as const satisfies Record<string, FindingType>;
 export type FindingReason = keyof typeof FINDING_REASONS;

@@ -12,6 +12,7 @@ import {
 	transitionsOf,
 } from "@digbook/core";
 import { sql, type SqlBool } from "kysely";
+import { ANY_PAYDAY, turnPrefixOf } from "../../payday-ids";
 import { putRows } from "../../put-rows";
 import { isAmong } from "../../sql";
 import type { Db, FindingRow } from "../../tables";
@@ -20,6 +21,7 @@ import type { WageSpans } from "../wages";
 import { recheckBalances } from "./balances";
 import { COMPARED_KINDS, recheckDuplicates } from "./duplicates";
 import { findOnMeters, recheckMeters } from "./meters";
+import { recheckPaydays } from "./paydays";
 import type { Recheck, Spans } from "./recheck";
 import { recheckUnpaid } from "./unpaid";
 
@@ -58,6 +60,7 @@ export const refreshFindings = async (
 	const machines: Spans = new Map();
 	for (const { machineId, date } of liveVersionsOf(transitions, "workLog"))
 		machines.set(machineId, spanning(machines.get(machineId), dayPeriod(date)));
+	const turns = distinct(liveVersionsOf(transitions, "wagePayment").map(({ id }) => turnPrefixOf(id)));
 	const itemIds = replays.map(({ itemId }) => itemId);
 	const days = distinct([
 		...COMPARED_KINDS.flatMap((kind) => liveVersionsOf(transitions, kind).map(({ date }) => date)),
@@ -69,6 +72,7 @@ export const refreshFindings = async (
 	if (machines.size > 0) rechecks.push(await recheckMeters(db, machines));
 	if (wageSpans.size > 0) rechecks.push(await recheckUnpaid(db, wageSpans));
 	if (itemIds.length > 0) rechecks.push(await recheckBalances(db, itemIds));
+	if (turns.length > 0) rechecks.push(await recheckPaydays(db, turns));
 	if (days.length > 0)
 		rechecks.push(await recheckDuplicates(db, sql`in (select value from json_each(${JSON.stringify(days)}))`));
 	if (rechecks.length === 0) return false;
@@ -93,5 +97,6 @@ export const rebuildFindings = async (db: Db, itemIds: string[], workerIds: stri
 		await store(db, await findOnMeters(db, [{ machineId, ...ALL_TIME }]));
 	await store(db, (await recheckUnpaid(db, new Map(workerIds.map((id) => [id, ALL_TIME])))).found);
 	await store(db, (await recheckBalances(db, itemIds)).found);
+	await store(db, (await recheckPaydays(db, [ANY_PAYDAY])).found);
 	await store(db, (await recheckDuplicates(db, sql`is not null`)).found);
 };
