@@ -6,7 +6,9 @@ import { paydayId } from "@/database/payday-ids";
 import { save } from "@/database/save";
 import { EVERY_ROW } from "@/database/sql";
 import { commit } from "@/database/store";
-import { dieselLine, logFields, march, openBooks, TODAY } from "../../../testing/books";
+import { buildReport } from "@/documents/build-report";
+import { reportHtml } from "@/documents/report-html";
+import { dieselLine, logFields, MARCH, march, openBooks, TODAY } from "../../../testing/books";
 import { created, SAMPLE_FIELDS } from "../../../testing/pushed-records";
 import { openWatchedFile } from "../../../testing/watched-file";
 import { findingRepository } from "./findings";
@@ -114,6 +116,24 @@ test("stock that a pull takes below zero is listed at the last price", async () 
 	]);
 	await books.buy(march(10), 30_000, 2700_00);
 	expect(await listed()).toEqual([]);
+});
+
+test("a shared report says nothing of what there is to check", async () => {
+	for (const log of [read(8, 114.5, 122), read(9, 114.5, 130)]) await books.log(log);
+	const shared = () =>
+		Promise.all(
+			["client", "profit", "machines"].map(async (name) =>
+				reportHtml(await buildReport(books.db, { name, period: MARCH, partyId: "client1" })),
+			),
+		);
+	const [open, whileOpen] = [await listed({ period: MARCH }), await shared()];
+	expect(open).toHaveLength(3);
+	for (const html of whileOpen) {
+		expect(html).toContain("1,150.00");
+		expect(html).not.toMatch(/to check|twice/i);
+	}
+	await save(books.store, (change) => open.forEach((finding) => findingRepository.dismiss(change, finding)));
+	expect(await shared()).toEqual(whileOpen);
 });
 
 test("an entry that is marked as right leaves, comes back when its figures change, and holds nothing in place", async () => {

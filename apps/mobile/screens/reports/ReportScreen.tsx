@@ -85,7 +85,7 @@ export const ReportScreen = ({ route }: ScreenProps<"Report">): ReactElement => 
 					<PeriodFilter scope={scope} />
 				</ChipRow>
 			)}
-			<ToCheckInPeriod period={period} />
+			{!isField && <ToCheckInPeriod period={period} />}
 			{report && (
 				<Card title={report.businessName} facts={[subtitleOf(report)]}>
 					<FigureGrid figures={report.summary} />
