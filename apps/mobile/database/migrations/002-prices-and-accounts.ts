@@ -14,9 +14,6 @@ const allowNull = (table: string, name: string, type: string): string[] => [
 	`alter table ${table} rename column nullable to ${name}`,
 ];
 
-/** The first and last bytes of a JPEG and of a PNG. In base64, an ending reads in three ways. */
-const WHOLE_PHOTOS = ["/9j/*/Z", "/9j/*/9k=", "/9j/*/2Q==", "iVBO*QmCC", "iVBO*YII=", "iVBO*ggg=="];
-
 const FLAG = "integer not null";
 
 export const pricesAndAccounts: string[] = [
@@ -33,9 +30,8 @@ export const pricesAndAccounts: string[] = [
 	sparseIndex("workLog", "helperId", "date"),
 	`${index("workLog", "machineId", "date", "createdAt")} where not deleted and coalesce(endMeter, startMeter + hours) is not null`,
 
-	// Format 1 kept whatever answered a download, even a Wi-Fi portal's page or a cut body. These are fetched again.
-	`delete from receipt where syncState = 'synced'
-		and not (${WHOLE_PHOTOS.map((pattern) => `photo glob '${pattern}'`).join(" or ")})`,
+	// Format 1 kept whatever answered a download, even a Wi-Fi portal's page. In base64, these begin a JPEG, PNG and WebP.
+	`delete from receipt where syncState = 'synced' and substr(photo, 1, 4) not in ('/9j/', 'iVBO', 'UklG')`,
 
 	...allowNull("site", "lat", "real"),
 	...allowNull("site", "lng", "real"),
