@@ -38,6 +38,7 @@ export const addressesIn = async (server: Required<Server>): Promise<string[]> =
 		`AgreedPriceForm?siteId=${await first("site")}`,
 		...["Bills", "BillForm", `BillDetail?id=${bill}`, `AttachStock?id=${bill}`],
 		...["ProfitLoss", "Unassigned?split=machine", `ProfitEntries?line=wages&from=${shiftDay(TODAY, -7)}&to=${TODAY}`],
+		...["RecentHistory", `History?kind=machine&id=${machine}`, "ServerAddressForm"],
 		...["ToCheck", "Reports", "Report?name=labor", `Report?name=client&partyId=${client}`],
 	];
 };

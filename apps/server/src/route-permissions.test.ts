@@ -84,7 +84,7 @@ describe("another business", () => {
 		const before = await ourRows();
 		const { records } = await team.owner.pull();
 		const pushed = records.map((pulled) => edited(pulled, { businessId: team.businessId, updatedAt: NOW }));
-		expect(await outsider.push(...pushed)).toEqual(
+		expect((await outsider.send(...pushed.map((record) => changeOf(record)))).flat()).toEqual(
 			records.map(({ kind }) => (kind === "business" ? refused(403) : ACCEPTED)),
 		);
 		expect(await ourRows()).toEqual(before);

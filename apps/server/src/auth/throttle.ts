@@ -17,7 +17,8 @@ const accountPrefix = (action: Attempt["action"], account: string): string => `$
 const limitsOf = ({ action, account, address }: Attempt): { key: string; most: number }[] => [
 	{ key: `${action} address ${address}`, most: 100 },
 	{ key: accountPrefix(action, account) + address, most: 10 },
-	{ key: `${accountPrefix(action, account)}anywhere`, most: 50 },
+	// Only the account's own holder can use up its tries at an invite, so that limit locks nobody else out.
+	{ key: `${accountPrefix(action, account)}anywhere`, most: action === "join" ? 10 : 50 },
 ];
 
 /**
