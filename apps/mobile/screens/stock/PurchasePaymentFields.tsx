@@ -20,7 +20,7 @@ const ExistingBillField = ({ form }: { form: Form }): ReactElement => {
 	// A new bill beside the refused one would owe the vendor twice.
 	const hint =
 		ownBillId && bills?.every(({ id }) => id !== ownBillId)
-			? "Its bill is not in the books. If that was refused, correct it first under Unsent changes."
+			? "Its bill is not in the books. If they were refused together, Save sends both again."
 			: bills?.length === 0 && "No bill has room for more stock. Choose “On a new bill”.";
 	const options = (bills ?? []).map((bill) => ({
 		value: bill.id,
