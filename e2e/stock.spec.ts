@@ -98,7 +98,7 @@ test("stock: moving a log to another site moves its diesel cost", async ({ app }
 	await addSite(app, "Quarry");
 	await openOnlyLog(app);
 	await app.tap("Edit");
-	await app.pick("Site", "Quarry");
+	await app.pick("Site", /^Quarry/);
 	await app.save();
 
 	await app.more("Sites");

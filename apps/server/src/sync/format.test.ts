@@ -3,7 +3,7 @@ import { sql } from "kysely";
 import { openBackedUpTeam } from "../../../../testing/backed-up-team";
 import { BAD_VALUES, HERE, withBadValue } from "../../../../testing/bad-values";
 import { jpegOf } from "../../../../testing/photos";
-import { ACCEPTED, created, edited, NOW, refused } from "../../../../testing/pushed-records";
+import { created, edited, NOW, refused } from "../../../../testing/pushed-records";
 import { changeOf } from "../../../../testing/team";
 import { upgradeTable } from "../database/upgrade-rows";
 
