@@ -1,6 +1,7 @@
 import { ALL_KINDS, REFERENCES } from "@digbook/core";
 import { ACCEPTED, created, edited, NOW, refused, SAMPLE_FIELDS } from "../../../testing/pushed-records";
 import { openFurnishedTeam, ROUTES } from "../../../testing/routes";
+import { changeOf } from "../../../testing/team";
 
 const ALL_ROUTES = Object.keys(ROUTES);
 const GUARDED_ROUTES = ALL_ROUTES.filter((route) => ROUTES[route].roles);
