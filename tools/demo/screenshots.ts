@@ -6,7 +6,7 @@ import { type Demo, startDemo } from "./start-demo";
 
 const FOLDER = join(__dirname, "../../docs/screenshots");
 /** Long enough for the last query to be drawn, and for a field's label to finish moving. */
-const SETTLE_MS = 1500;
+const SETTLE_MS = 3000;
 
 const inSight = (locator: Locator): Locator => locator.filter({ visible: true }).first();
 const tap = (page: Page, name: string | RegExp): Promise<void> => inSight(page.getByRole("button", { name })).click();
@@ -44,6 +44,7 @@ const shootAll = async (page: Page, { url, accounts }: Demo): Promise<void> => {
 	await shoot(page, "close-the-day");
 
 	await page.goto(`${url}/ProfitLoss`);
+	await inSight(page.getByTestId("figure Wages")).waitFor();
 	await chooseLastMonth(page);
 	await page.emulateMedia({ colorScheme: "dark" });
 	await shoot(page, "profit-and-loss");

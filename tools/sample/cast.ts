@@ -5,7 +5,7 @@ import { workerRepository } from "@/repositories/workers";
 import type { Random } from "../soak/random";
 import { profileNamed } from "./profile";
 
-export const SAMPLE_PROFILE = profileNamed("Sample Earthworks");
+export const SAMPLE_PROFILE = { ...profileNamed("Sample Earthworks"), weeklyOff: "sun" } as const;
 
 export interface CastSize {
 	machines: number;
