@@ -177,11 +177,13 @@ export const daySheetRepository = {
 			where exists (select 1 from ${sql.table("workLog")} where date = given.value and not deleted)`.execute(db);
 		const logged = rows.map(({ date }) => date);
 		const wasIdle = (day: Day): boolean => day > (logged[0] ?? today) && !logged.includes(day);
-		const isDayOff = (day: Day): boolean =>
-			weeklyOff ? isWeeklyOff(weeklyOff, day) : wasIdle(shiftDay(day, -7)) && wasIdle(shiftDay(day, -14));
+		const isUsuallyIdle = (day: Day): boolean =>
+			weeklyOff === null && wasIdle(shiftDay(day, -7)) && wasIdle(shiftDay(day, -14));
 		const working = threeWeeks
 			.slice(-RECENT_DAYS)
-			.filter((day) => logged.includes(day) || (wasIdle(day) && !isDayOff(day)));
+			// One job on the weekly off does not make it a working day for everyone.
+			.filter((day) => !isWeeklyOff(weeklyOff, day))
+			.filter((day) => logged.includes(day) || (wasIdle(day) && !isUsuallyIdle(day)));
 
 		const workers = await db
 			.selectFrom("worker")

@@ -241,6 +241,7 @@ test("the working days that were not closed are named", async () => {
 	await closeDay(books, march(11), { endMeter: "108" });
 	await closeDay(books, march(12), {}, { operator1: "absent" });
 	await books.mark(march(13), "present");
+	await books.log({ date: march(15) });
 	expect(await unclosed()).toEqual([10, 13, 14].map(march));
 });
 
