@@ -11,7 +11,8 @@ import { type Culprit, Refusal } from "./refusal";
 const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
 	const moves = transitionsOf(transitions, "stockMove").flatMap(({ after }) => ifLive(after) ?? []);
 	const changedBillIds = new Set(transitionsOf(transitions, "vendorBill").map(({ after }) => after?.id));
-	const billIds = distinct([...changedBillIds, ...moves.map(({ vendorBillId }) => vendorBillId)]);
+	const lastChangedLines = new Map(moves.map((move) => [move.vendorBillId, move]));
+	const billIds = distinct([...changedBillIds, ...lastChangedLines.keys()]);
 	const linesOf = groupBy(
 		await books.referrers("stockMove", "vendorBillId", billIds),
 		({ vendorBillId }) => vendorBillId,
@@ -19,7 +20,7 @@ const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
 
 	for (const bill of await books.find("vendorBill", billIds)) {
 		if (bill.deleted) continue;
-		const line = moves.filter(({ vendorBillId }) => vendorBillId === bill.id).pop();
+		const line = lastChangedLines.get(bill.id);
 		const culprit = (field: string): Culprit =>
 			line && !changedBillIds.has(bill.id)
 				? { kind: "stockMove", id: line.id, field: "vendorBillId" }
