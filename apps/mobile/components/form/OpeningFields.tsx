@@ -4,7 +4,7 @@ import { type Control, useWatch } from "react-hook-form";
 import { z } from "zod";
 import { OPENING_WORDS } from "../balances";
 import { ChoiceField } from "./ChoiceFields";
-import { NumberField } from "./TextField";
+import { NumberField } from "./NumberField";
 import { toText, typed, typedValue } from "./typed";
 
 interface Opening<Amount> {

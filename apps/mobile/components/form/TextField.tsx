@@ -1,12 +1,11 @@
 import { memo, type ReactElement, type ReactNode, useContext } from "react";
-import { type FieldValues, useController, useWatch } from "react-hook-form";
+import { type FieldValues, useController } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
 import { TextInput, type TextInputProps } from "react-native-paper";
 import { focusNextField } from "@/device/focus";
 import { RADIUS, TOUCH_TARGET, useColors } from "@/theme";
 import { FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
 import { SubmitContext } from "./FormPage";
-import { type Measure, readTyped } from "./typed";
 
 type InputOptions = Pick<
 	TextInputProps,
@@ -73,22 +72,6 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 			/>
 			{unitPicker && <View style={styles.unitPicker}>{unitPicker}</View>}
 		</FieldFrame>
-	);
-};
-
-/** Says what it understood where a separator could be read two ways. */
-export const NumberField = <Typed extends FieldValues>({
-	measure,
-	...props
-}: TextFieldProps<Typed> & { measure: Measure }): ReactElement => {
-	const reading = readTyped(useWatch({ control: props.form.control, name: props.name }) ?? "", measure);
-	return (
-		<TextField
-			{...props}
-			inputMode={measure === "whole" ? "numeric" : "decimal"}
-			autoComplete="off"
-			hint={reading.ok && reading.understood ? `Read as ${reading.understood}` : props.hint}
-		/>
 	);
 };
 
