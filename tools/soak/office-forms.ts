@@ -1,4 +1,4 @@
-import { crewOf, keysOf, type Kind, NAMED_KINDS, type NamedKind, WEEKDAYS } from "@digbook/core";
+import { crewOf, keysOf, type Kind, NAMED_KINDS, type NamedKind } from "@digbook/core";
 import type { Stored } from "@/database/tables";
 import { agreedPriceRepository } from "@/repositories/agreed-prices";
 import { attendanceRepository } from "@/repositories/attendance";
@@ -23,7 +23,7 @@ import {
 	sampleLine,
 	sampleMark,
 	samplePay,
-	samplePosition,
+	sampleProfile,
 	samplePurchase,
 	sampleReturn,
 } from "./sample-fields";
@@ -250,15 +250,7 @@ export const OFFICE_FORMS = {
 	async editProfile(desk) {
 		if (desk.device.access.role !== "admin") throw new NothingToPick();
 		const business = await businessRepository.get(desk.db);
-		const { lat, lng } = samplePosition(desk);
-		const hoursPerDay = desk.random.between(6_00, 12_00);
-		const edit = someOf(desk, {
-			name: desk.text(),
-			hoursPerDay,
-			weeklyOff: desk.random.pick(keysOf(WEEKDAYS)),
-			baseLat: lat,
-			baseLng: lng,
-		});
+		const edit = someOf(desk, sampleProfile(desk));
 		return (change) => change.update("business", business, edit);
 	},
 } satisfies Record<string, OpenForm>;

@@ -17,6 +17,7 @@ import {
 	type PricedWork,
 	type PriceUnit,
 	SEATS,
+	WEEKDAYS,
 	WORKER_ROLES,
 } from "@digbook/core";
 import type { Mark } from "@/repositories/attendance";
@@ -31,6 +32,23 @@ export const samplePosition = ({ random }: Desk): Position => ({
 	lat: (PROFILE.baseLat * 1e6 + random.between(-2000, 2000)) / 1e6,
 	lng: (PROFILE.baseLng * 1e6 + random.between(-2000, 2000)) / 1e6,
 });
+
+/** The currency and the time zone stay as they are. */
+export const sampleProfile = (desk: Desk): Partial<EnteredFields<"business">> => {
+	const { lat, lng } = samplePosition(desk);
+	return {
+		name: desk.text(),
+		hoursPerDay: desk.random.between(6_00, 12_00),
+		weeklyOff: desk.random.pick(keysOf(WEEKDAYS)),
+		yearStartMonth: desk.random.between(1, 12),
+		baseLat: lat,
+		baseLng: lng,
+		address: desk.text(),
+		phone: desk.text(),
+		taxNo: desk.text(),
+		howToPay: desk.text(),
+	};
+};
 
 const maybe = async (desk: Desk, kind: NamedKind): Promise<string | null> =>
 	desk.random.chance(0.5) ? desk.idOf(kind) : null;

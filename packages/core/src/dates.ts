@@ -94,6 +94,9 @@ export type PeriodPreset = keyof typeof PERIOD_PRESETS;
 
 export const formatDay = (day: Day, pattern = "d MMM yyyy"): string => format(toLocalDate(day), pattern);
 
+/** January is 1. */
+export const monthName = (month: number): string => format(new Date(2000, month - 1), "MMMM");
+
 export const formatPeriod = ({ from, to }: Period): string => {
 	if (from === to) return formatDay(from);
 	if (monthOf(from) === monthOf(to)) return `${formatDay(from, "d")}–${formatDay(to)}`;

@@ -38,7 +38,7 @@ export const ACCESS: Record<MemberRole, Access> = {
 	},
 	field: {
 		reads: {
-			business: { fields: ["name", "currency", "timeZone", "baseLat", "baseLng", "baseRadiusM"] },
+			business: { fields: ["name", "currency", "timeZone", "yearStartMonth", "baseLat", "baseLng", "baseRadiusM"] },
 			worker: "own",
 			payRate: "own",
 			attendance: "own",

@@ -10,7 +10,7 @@ import { heldRows, rowsByKey } from "./held";
 // Written out again here, so that a mistake in the permissions table cannot vouch for itself.
 const OWN_KINDS: Kind[] = ["payRate", "attendance", "checkIn", "advance", "wagePayment", "adjustment", "assignment"];
 const HIDDEN: Partial<Record<Kind, Record<string, unknown>>> = {
-	business: { hoursPerDay: 0, weeklyOff: null },
+	business: { hoursPerDay: 0, weeklyOff: null, address: "", phone: "", taxNo: "", howToPay: "" },
 	machine: { type: "", regNo: "", hourlyRate: 0, deactivatedAt: 0 },
 	site: { clientId: "", deactivatedAt: 0 },
 };

@@ -46,6 +46,8 @@ export const pricesAndAccounts: string[] = [
 	addField("worker", "joinedOn", "text"),
 	addField("worker", "lastDay", "text"),
 	addField("business", "weeklyOff", "text"),
+	addField("business", "yearStartMonth", "integer not null"),
+	...["address", "phone", "taxNo", "howToPay"].map((name) => addField("business", name, "text not null")),
 	addField("checkIn", "accuracyM", "integer"),
 	addField("checkIn", "coarse", FLAG),
 	addField("checkIn", "checkOutDistanceM", "integer"),

@@ -13,6 +13,11 @@ export const businessSchema = z
 		hoursPerDay: typed.number("hours", field.hours),
 		timeZone: z.string().trim().pipe(field.timeZone),
 		weeklyOff: typed.optional().pipe(oneOf(WEEKDAYS).nullable()),
+		yearStartMonth: typed.number("whole", field.monthOfYear),
+		address: field.note,
+		phone: field.label,
+		taxNo: field.label,
+		howToPay: field.note,
 	})
 	.transform(({ position, ...fields }): EnteredFields<"business"> => ({
 		...fields,
@@ -20,7 +25,7 @@ export const businessSchema = z
 		baseLng: position.lng,
 	}));
 
-type BusinessText = z.input<typeof businessSchema>;
+export type BusinessText = z.input<typeof businessSchema>;
 
 export const businessText = (business?: EnteredFields<"business">): BusinessText => ({
 	name: business?.name ?? "",
@@ -30,6 +35,11 @@ export const businessText = (business?: EnteredFields<"business">): BusinessText
 	hoursPerDay: toText(business?.hoursPerDay ?? 8_00, "hours"),
 	timeZone: business?.timeZone ?? deviceTimeZone(),
 	weeklyOff: business?.weeklyOff ?? "",
+	yearStartMonth: String(business?.yearStartMonth ?? 1),
+	address: business?.address ?? "",
+	phone: business?.phone ?? "",
+	taxNo: business?.taxNo ?? "",
+	howToPay: business?.howToPay ?? "",
 });
 
 interface BusinessFieldsProps {

@@ -1,7 +1,14 @@
-import { keysOf, mayWrite, WEEKDAYS } from "@digbook/core";
+import { keysOf, mayWrite, monthName, WEEKDAYS } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
-import { FormPage, type RecordFormProps, recordFormScreen, SelectField, useEntryForm } from "@/components/form";
+import {
+	FormPage,
+	MoreFields,
+	type RecordFormProps,
+	recordFormScreen,
+	SelectField,
+	useEntryForm,
+} from "@/components/form";
 import { HistoryButton } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { EmptyState } from "@/components/States";
@@ -9,8 +16,13 @@ import { notify } from "@/hooks/feedback";
 import { useWriteRecord } from "@/hooks/records";
 import { useSignedIn } from "@/hooks/session";
 import { BusinessFields, businessSchema, businessText } from "../auth/BusinessFields";
+import { StatementFields } from "./StatementFields";
 
 const WEEKDAY_OPTIONS = keysOf(WEEKDAYS).map((value) => ({ value, label: WEEKDAYS[value] }));
+const MONTH_OPTIONS = Array.from({ length: 12 }, (_, index) => ({
+	value: String(index + 1),
+	label: monthName(index + 1),
+}));
 
 const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement => {
 	const { membership } = useSignedIn().account;
@@ -39,6 +51,21 @@ const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement =
 				options={WEEKDAY_OPTIONS}
 				hint="Proposed as a paid day off for monthly workers"
 			/>
+			<MoreFields label="Start of the year" open={existing.yearStartMonth !== 1}>
+				<SelectField
+					form={form}
+					name="yearStartMonth"
+					label="Year starts in"
+					options={MONTH_OPTIONS}
+					hint="“This year” and “Last year” start in this month"
+				/>
+			</MoreFields>
+			<MoreFields
+				label="Details for statements"
+				open={[existing.address, existing.phone, existing.taxNo, existing.howToPay].some(Boolean)}
+			>
+				<StatementFields form={form} />
+			</MoreFields>
 			{currency.trim().toUpperCase() !== existing.currency && (
 				<Note kind="warning">A new currency changes only the sign. No amount is converted.</Note>
 			)}

@@ -33,6 +33,8 @@ test.each([
 	["timeZone", "Nowhere/Town"],
 	["baseLat", 91],
 	["baseRadiusM", 0],
+	["yearStartMonth", 0],
+	["yearStartMonth", 13],
 ])("a bad %s is refused by name", async (field, value) => {
 	const reply = await server.post("/business", { ...BUSINESS, [field]: value }, await server.signUp());
 	expect([reply.statusCode, reply.json().field]).toEqual([400, field]);

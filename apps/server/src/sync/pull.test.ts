@@ -1,5 +1,5 @@
 import { gunzipSync } from "node:zlib";
-import { PULL_PAGE_SIZE } from "@digbook/core";
+import { accountReply, PULL_PAGE_SIZE } from "@digbook/core";
 import { created, edited, HOUR, NOW } from "../../../../testing/pushed-records";
 import { openTeam } from "../../../../testing/team";
 
@@ -74,7 +74,7 @@ describe("a field member's pull", () => {
 		expect(filledFields("machine")).toEqual({ name: "Machine 1" });
 		expect(filledFields("site")).toEqual({ name: "Site 1", lat: 18.6, lng: 73.9, radiusM: 200 });
 		expect(filledFields("business")).toEqual({
-			...{ name: "Business 1", currency: "INR", timeZone: "Asia/Kolkata" },
+			...{ name: "Business 1", currency: "INR", timeZone: "Asia/Kolkata", yearStartMonth: 1 },
 			...{ baseLat: 18.52, baseLng: 73.85, baseRadiusM: 200 },
 		});
 	});
@@ -84,6 +84,19 @@ describe("a field member's pull", () => {
 		const { db } = await field.openDevice();
 
 		expect(await db.selectFrom("business").select("weeklyOff").execute()).toEqual([{ weeklyOff: null }]);
+	});
+
+	test("and their account give the start of the year, and none of the details for statements", async () => {
+		const details = { address: "Private 1", phone: "Private 2", taxNo: "Private 3", howToPay: "Private 4" };
+		await owner.put(edited(await owner.find("business", team.businessId), { ...details, yearStartMonth: 4 }));
+		const businessOf = async (member) =>
+			accountReply.parse((await member.call("GET", "/account")).json()).membership.business;
+		const { db } = await field.openDevice();
+		const seen = [await businessOf(field), await db.selectFrom("business").selectAll().executeTakeFirst()];
+
+		expect(await businessOf(team.manager)).toMatchObject(details);
+		expect(seen.map(({ yearStartMonth }) => yearStartMonth)).toEqual([4, 4]);
+		expect(JSON.stringify([seen, await field.pull()])).not.toContain("Private");
 	});
 
 	test("takes an advance and an assignment's site off the device once they are a colleague's", async () => {

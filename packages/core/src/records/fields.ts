@@ -44,6 +44,7 @@ export const field = {
 	id: z.string().regex(/^[\w:-]{1,80}$/, "Choose one from the list"),
 	instant: z.number().int().min(0).max(Date.UTC(9999, 0)),
 	day: z.iso.date("Choose a date").refine((day) => day >= LIMITS.firstDay, "Dates start at 1 Jan 2000"),
+	monthOfYear: z.number({ error: "Choose a month" }).int().min(1).max(12),
 	name: text(LIMITS.name).min(1, "Enter a name"),
 	label: text(LIMITS.name),
 	unit: text(20).min(1, "Enter a unit, such as L, kg or pc"),

@@ -29,6 +29,12 @@ export const businessProfile = z.object({
 	baseLng: field.lng,
 	baseRadiusM: field.radiusM,
 	weeklyOff: oneOf(WEEKDAYS).nullable().default(null),
+	/** The month in which the business's year starts, with January as 1. */
+	yearStartMonth: field.monthOfYear.default(1),
+	address: field.note.default(""),
+	phone: field.label.default(""),
+	taxNo: field.label.default(""),
+	howToPay: field.note.default(""),
 });
 
 const site = named
