@@ -1,6 +1,7 @@
 import { deepStrictEqual } from "node:assert";
 import {
 	accountReply,
+	isOffice,
 	type PullReply,
 	pullReply,
 	type PushReply,
@@ -9,7 +10,7 @@ import {
 	type ResendReply,
 	resendReply,
 } from "@digbook/core";
-import { ApiError } from "@/sync/http";
+import { ApiError, queryString } from "@/sync/http";
 import type { SyncApi } from "@/sync/sync-api";
 import { checkServerStock } from "./checks/books";
 import type { Person } from "./server";
@@ -92,18 +93,13 @@ export const networkFor = (
 			}
 			return carry("push", () => deliverPush(world, person, request, watermark));
 		},
-		pull: ({ since, scope = "", format, digest, epoch, watermark = "" }) =>
+		pull: (query) =>
 			carry("pull", async () => {
-				const query = new URLSearchParams({
-					since: String(since),
-					scope,
-					format: String(format),
-					watermark,
-					...(digest && { digest }),
-					...(epoch !== undefined && { epoch }),
-				});
-				const page = pullReply.parse(await server.call(person, "GET", `/sync/pull?${query}`));
-				return page.digest === null && page.records.length > 1 && happens(0.25) ? shorten(world, page) : page;
+				const page = pullReply.parse(await server.call(person, "GET", `/sync/pull?${queryString(query)}`));
+				if (isOffice(page.role)) return page.records.length > 1 && happens(0.25) ? shorten(world, page) : page;
+				if (page.digest === null) tally["changes to a share"] += page.records.length;
+				tally["gone from a share"] += page.gone?.length ?? 0;
+				return page;
 			}),
 		handOver: (request) => carry("other", () => server.call(person, "POST", "/sync/hand-over", request)),
 		upload: () => Promise.reject(new Error("The soak takes no photos")),

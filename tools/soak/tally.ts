@@ -13,6 +13,8 @@ const EVENTS = [
 	"repeated pushes",
 	"split pushes",
 	"short pages",
+	"changes to a share",
+	"gone from a share",
 	"edits during a push",
 	"edits during a pull",
 	"rounds within a round",

@@ -6,6 +6,7 @@ import {
 	groupBy,
 	itemChangesOf,
 	type Kind,
+	type RecordKey,
 	type Transition,
 	mergeEdit,
 	byId,
@@ -106,14 +107,12 @@ export const adopt = async (db: Db, targets: Target[]): Promise<Set<TableName>> 
 
 const targetOf = (accepted: Accepted): Target => ({ kind: accepted.kind, id: accepted.record.id, accepted });
 
-export const adoptPulled = (db: Db, records: Accepted[]): Promise<Set<TableName>> => adopt(db, records.map(targetOf));
+/** `gone` has left a field member's share. */
+export const adoptPulled = (db: Db, records: Accepted[], gone: RecordKey[] = []): Promise<Set<TableName>> =>
+	adopt(db, [...records.map(targetOf), ...gone.map((key) => ({ ...key, accepted: undefined }))]);
 
 /** For records that the server turns out not to hold. */
-export const adoptAbsent = (db: Db, absent: { kind: Kind; id: string }[]): Promise<Set<TableName>> =>
-	adopt(
-		db,
-		absent.map((key) => ({ ...key, accepted: undefined })),
-	);
+export const adoptAbsent = (db: Db, absent: RecordKey[]): Promise<Set<TableName>> => adoptPulled(db, [], absent);
 
 /** Takes in a field member's whole share: whatever it leaves out goes. */
 export const adoptShare = async (db: Db, records: Accepted[]): Promise<Set<TableName>> => {

@@ -56,8 +56,6 @@ export interface ProgressRow {
 	/** The share of the books that the device holds. */
 	scope: string;
 	cursor: number;
-	/** Of a field member's share. */
-	digest: string | null;
 	/** Whether a pull has reached the end since the scope was set. */
 	complete: boolean;
 	/** What to add to the device's clock to get the server's. */

@@ -121,8 +121,6 @@ const markShownAsSynced = async (db: Db, targets: Target[], acceptedRows: Queued
 export const adoptVerdicts = async (db: Db, settled: Settled[]): Promise<Set<TableName>> => {
 	const targets = await targetsOf(db, settled);
 	await settleOutbox(db, settled);
-	// The digest no longer describes what is held, and the server's share can return to it.
-	await db.updateTable("progress").set({ digest: null }).execute();
 	const asSent = settled.flatMap(({ row, verdict }) =>
 		verdict.outcome === "accepted" && !verdict.updatedAt && !verdict.merged ? row : [],
 	);

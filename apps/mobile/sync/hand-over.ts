@@ -8,7 +8,7 @@ import { uploadReceipts } from "./receipts";
 import { resendAccepted } from "./resend";
 import type { SyncApi } from "./sync-api";
 
-export const FROM_THE_START = { cursor: 0, digest: null, complete: false };
+export const FROM_THE_START = { cursor: 0, complete: false };
 
 /** A Wi-Fi portal or a proxy can answer 200 as well, so the reply must count what was sent. */
 const handOver = async (api: SyncApi, request: Omit<HandOverRequest, "format">): Promise<undefined> => {

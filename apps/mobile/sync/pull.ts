@@ -39,23 +39,23 @@ const fetchAfter = async (store: Store, api: SyncApi, held: ProgressRow): Promis
 		format: FORMAT,
 		epoch: held.epoch ?? undefined,
 		watermark: held.watermark,
-		digest: held.digest ?? undefined,
+		changesOnly: "yes",
 	});
 	requireUnderstood(page);
 	const clockOffset = clockOffsetFrom(page.now, askedAt, store.deviceNow(), held.clockOffset);
 	store.setClockOffset(clockOffset);
 	const { cursor, epoch, watermark, membersUnconfirmed, unreadConflicts, remaining } = page;
-	const [digest, complete] = [page.digest ?? held.digest, held.complete || remaining === 0];
+	const complete = held.complete || remaining === 0;
 	return {
 		page,
 		held,
-		next: { ...held, cursor, epoch, watermark, membersUnconfirmed, unreadConflicts, clockOffset, digest, complete },
+		next: { ...held, cursor, epoch, watermark, membersUnconfirmed, unreadConflicts, clockOffset, complete },
 	};
 };
 
-const writeOf = ({ page: { records, digest }, held, next }: FetchedPage): Write => {
+const writeOf = ({ page: { records, digest, gone }, held, next }: FetchedPage): Write => {
 	if (digest !== null) return (db) => adoptShare(db, records);
-	return held.complete ? (db) => adoptPulled(db, records) : prepareLoad(records, next.complete);
+	return held.complete ? (db) => adoptPulled(db, records, gone) : prepareLoad(records, next.complete);
 };
 
 /** Stores a page and its cursor together, once the page before it is stored. */
@@ -63,7 +63,7 @@ const storePage = async (store: Store, fetched: FetchedPage, earlier?: Promise<v
 	const { page, held, next } = fetched;
 	const write = writeOf(fetched);
 	await earlier;
-	if (page.records.length === 0 && !differsIn(Object.keys(next), held, next)) return;
+	if (page.records.length === 0 && !page.gone && !differsIn(Object.keys(next), held, next)) return;
 	await commit(store, async (db) => {
 		const touched = await write(db);
 		const finished = next.complete && !held.complete ? await finishLoad(db) : [];

@@ -111,6 +111,6 @@ export const resendAccepted = async (
 export const storeEpoch = (store: Store, epoch: string, watermark: string): Promise<void> =>
 	commit(store, async (db) => {
 		await queuePhotosAgain(db);
-		await db.updateTable("progress").set({ epoch, watermark, cursor: 0, digest: null }).execute();
+		await db.updateTable("progress").set({ epoch, watermark, cursor: 0 }).execute();
 		return new Set(["receipt", "progress"]);
 	});

@@ -18,6 +18,9 @@ const FLAG = "integer not null";
 
 export const pricesAndAccounts: string[] = [
 	"alter table progress add column watermark text not null default ''",
+	// A format 1 server kept no note of what left a field member's share, so theirs is pulled whole once more.
+	"update progress set cursor = 0 where scope not like '%:office'",
+	"alter table progress drop column digest",
 
 	...allowNull("workLog", "hours", "integer"),
 	addField("workLog", "minutes", "integer"),

@@ -18,8 +18,15 @@ export const HELD_TABLES = {
 	file: ["businessId", "id"],
 } satisfies { [Table in keyof Tables]?: (keyof Tables[Table])[] };
 
-/** Ways in that may have ended since, counters that expire, and the old epoch's watermarks. A restore empties them. */
-export const LEFT_OUT_TABLES = ["token", "signInCode", "invite", "throttle", "watermark"] satisfies (keyof Tables)[];
+/** Ways in that may have ended since, counters that expire, and what serves only the old epoch. A restore empties them. */
+export const LEFT_OUT_TABLES = [
+	"token",
+	"signInCode",
+	"invite",
+	"throttle",
+	"watermark",
+	"departure",
+] satisfies (keyof Tables)[];
 
 export type HeldTable = keyof typeof HELD_TABLES;
 export const HELD_TABLE_NAMES = Object.keys(HELD_TABLES) as HeldTable[];

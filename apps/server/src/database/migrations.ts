@@ -106,12 +106,20 @@ const ROLLBACKS = [
 	`alter table record add column "formerVersions" text not null default '[]'`,
 ];
 
+const DEPARTURES = [
+	`create table departure (
+		${OF_BUSINESS}, "workerId" text not null, kind text not null, id text not null, cursor bigint not null,
+		primary key ("businessId", "workerId", kind, id))`,
+	`create index departure_cursor on departure ("businessId", "workerId", cursor)`,
+];
+
 const PRICES_AND_ACCOUNTS = [
 	...RECEIPT_LIMITS,
 	...CONFLICTS_BY_RECORD,
 	...HISTORY,
 	...SIGN_INS,
 	...ROLLBACKS,
+	...DEPARTURES,
 	`alter table record add column "helperId" text`,
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
 ];

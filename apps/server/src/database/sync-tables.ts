@@ -85,10 +85,20 @@ export interface RevisionRow {
 	isDeletion: 0 | 1;
 }
 
+/** The last write that took a record out of a worker's share, or may have. */
+export interface DepartureRow {
+	businessId: string;
+	workerId: string;
+	kind: Kind;
+	id: string;
+	cursor: number;
+}
+
 export interface SyncTables {
 	record: RecordRow;
 	stockDay: StockDayRow;
 	change: ChangeRow;
 	conflict: ConflictRow;
 	revision: RevisionRow;
+	departure: DepartureRow;
 }

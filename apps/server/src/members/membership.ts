@@ -9,6 +9,7 @@ export interface Member extends RoleAssignment {
 	businessId: string;
 	userId: string;
 	conflictsRead: number;
+	cursor: number;
 	epoch: string;
 	watermark: string;
 	restoredAt: number;
@@ -21,7 +22,7 @@ export const findMember = (db: Db, userId: string): Promise<Member | undefined> 
 		.selectFrom("member")
 		.innerJoin("business", "business.id", "member.businessId")
 		.select(["member.id", "businessId", "userId", "role", "workerId", "conflictsRead"])
-		.select(["epoch", "watermark", "restoredAt", "restoredTo", "membersUnconfirmed"])
+		.select(["cursor", "epoch", "watermark", "restoredAt", "restoredTo", "membersUnconfirmed"])
 		.where("userId", "=", userId)
 		.executeTakeFirst();
 

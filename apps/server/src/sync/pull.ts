@@ -1,33 +1,18 @@
 import { createHash } from "node:crypto";
-import {
-	ALL_KINDS,
-	distinct,
-	type Entry,
-	FORMAT,
-	hasPower,
-	isOffice,
-	type Kind,
-	PULL_PAGE_SIZE,
-	type PullQuery,
-	type PullReply,
-	reachOf,
-	redact,
-	referredId,
-	scopeOf,
-} from "@digbook/core";
+import { FORMAT, hasPower, isOffice, PULL_PAGE_SIZE, type PullQuery, type PullReply, scopeOf } from "@digbook/core";
 import { type SelectQueryBuilder, sql } from "kysely";
 import type { Db, Tables } from "../database/tables";
 import type { Member } from "../members/membership";
 import type { Services } from "../services";
 import { countUnread } from "./conflict-log";
+import { shareChanges, wholeShare } from "./field-share";
 import { currentWatermark, requireSameBooks } from "./rollback";
 import { roleChanged } from "./scope";
-import { findStored } from "./server-books";
-
-type Pulled = PullReply["records"][number];
 
 /** `records` is their JSON, joined by commas. Stored records are JSON already, and go out without being parsed. */
-type Page = Pick<PullReply, "cursor" | "remaining" | "digest"> & { records: string };
+type Page = Pick<PullReply, "cursor" | "remaining" | "digest" | "gone"> & { records: string };
+
+const joined = (records: object[]): string => JSON.stringify(records).slice(1, -1);
 
 /** Kinds and versions hold nothing that JSON escapes. */
 const PULLED = sql`'{"kind":"' || kind || '","version":"' || version || '","record":' || data || '}'`;
@@ -51,56 +36,16 @@ const officePage = async (db: Db, { businessId }: Member, since: number): Promis
 	return { ...page, remaining: beyond?.count ?? 0, digest: null };
 };
 
-/** The member's own records, and what little they may see of the business and of their assignments' machines and sites. */
-const fieldShare = async (db: Db, { businessId, role, workerId }: Member): Promise<Pulled[]> => {
-	const rows = await db
-		.selectFrom("record")
-		.select(["kind", "version", "data", "cursor"])
-		.where("businessId", "=", businessId)
-		.where(
-			"kind",
-			"in",
-			ALL_KINDS.filter((kind) => reachOf(role, kind) === "own"),
-		)
-		.where("workerId", "=", workerId)
-		.where("deleted", "=", 0)
-		.execute();
-	// Asked for this order, the database would walk the whole business.
-	rows.sort((a, b) => a.cursor - b.cursor);
-	const own = rows.map(({ kind, version, data }) => ({ kind, version, record: JSON.parse(data) }));
-	const assignments = own.filter(({ kind }) => kind === "assignment").map(({ record }) => record);
-	const namedIn = (field: string): string[] =>
-		distinct(assignments.map((assignment) => referredId(assignment, field))).sort();
-	const related = {
-		business: [businessId],
-		worker: distinct([workerId]),
-		machine: namedIn("machineId"),
-		site: namedIn("siteId"),
-	};
-	const share: Pulled[] = [];
-	for (const [kind, ids] of Object.entries(related) as [Kind, string[]][]) {
-		for (const { version, data } of await findStored(db, businessId, kind, ids)) {
-			share.push({
-				kind,
-				version,
-				record: redact(role, { kind, record: JSON.parse(data) } as Entry).record,
-			});
-		}
+/** The share's changes, or else all of it unless the caller has that already. */
+const fieldPage = async (db: Db, member: Member, { since, changesOnly, digest: held }: PullQuery): Promise<Page> => {
+	// The cursor was read before the share, so a write in between is looked for again.
+	const unchanged: Page = { records: "", cursor: member.cursor, remaining: 0, digest: null };
+	if (changesOnly && since > 0) {
+		const { records, gone } = await shareChanges(db, member, since);
+		return { ...unchanged, records: joined(records), ...(gone.length > 0 && { gone }) };
 	}
-	return [...share, ...own];
-};
-
-/** All of the share, or nothing if the device has it already. */
-const fieldPage = async (db: Db, member: Member, { since, digest: held }: PullQuery): Promise<Page> => {
-	// Read before the share, so that a write in between is looked for again.
-	const { cursor } = await db
-		.selectFrom("business")
-		.select("cursor")
-		.where("id", "=", member.businessId)
-		.executeTakeFirstOrThrow();
-	const unchanged: Page = { records: "", cursor, remaining: 0, digest: null };
-	if (held !== undefined && since === cursor) return unchanged;
-	const records = JSON.stringify(await fieldShare(db, member)).slice(1, -1);
+	if (held !== undefined && since === member.cursor) return unchanged;
+	const records = joined(await wholeShare(db, member));
 	const digest = createHash("sha256").update(records).digest("base64url");
 	return digest === held ? unchanged : { ...unchanged, records, digest };
 };
@@ -120,7 +65,7 @@ export const pull = async (services: Services, userId: string, query: PullQuery)
 		role: member.role,
 		unreadConflicts,
 		epoch: member.epoch,
-		watermark: records === "" ? member.watermark : await currentWatermark(db, member.businessId),
+		watermark: records === "" && !page.gone ? member.watermark : await currentWatermark(db, member.businessId),
 		membersUnconfirmed: member.membersUnconfirmed === 1,
 		...page,
 	};

@@ -115,7 +115,7 @@ export const push = (services: Services, userId: string, { changes, ...held }: P
 		const verdicts = changes.map(({ id, records }) => judged.get(id) ?? earlier.get(id) ?? records.map(() => ACCEPTED));
 		return {
 			verdicts: isOffice(member.role) ? verdicts : verdicts.map((ofChange) => ofChange.map(withoutRecord)),
-			// A field member's share holds more than their own records, and is pulled whole.
+			// The server measures a field member's check-in itself, so they always pull it back.
 			...(context.isAsSent && isOffice(member.role) && { echo: cursorsUsed() }),
 		};
 	});

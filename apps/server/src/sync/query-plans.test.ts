@@ -4,7 +4,7 @@ import { openTeam } from "../../../../testing/team";
 
 /** Every key starts with the business, and most go on with the kind. A search that stops there reads years. */
 const UNBOUNDED =
-	/^SCAN (?!page|CONSTANT|\d+ CONSTANT|\d+-ROW)|^SEARCH (record|log|change|stockDay|conflict|later|revision) .*\(businessId=\?( AND (kind|userId|itemId)=\?)?\)$/;
+	/^SCAN (?!page|CONSTANT|\d+ CONSTANT|\d+-ROW)|^SEARCH (record|log|change|stockDay|conflict|later|revision|departure) .*\(businessId=\?( AND (kind|userId|itemId)=\?)?\)$/;
 
 // PostgreSQL reads tables as small as these whole, whatever their indexes.
 const onSqlite = process.env.TEST_DATABASE_URL ? describe.skip : describe;
@@ -58,6 +58,14 @@ onSqlite("the server's plan", () => {
 		}),
 	)("for %s reads no history", async (_name, work) => {
 		expect(unboundedIn(await planOf(work))).toEqual([]);
+	});
+
+	test("for the changes to a field member's share reads only what was written since", async () => {
+		const { cursor } = await team.field.pull();
+		await team.owner.put(created("site", "site2"), created("assignment", "", { date: "2026-03-09", siteId: "site2" }));
+		const steps = await planOf(() => team.field.pull({ since: cursor, changesOnly: "yes" }));
+		const searches = steps.filter((step) => /^\w+ (record|departure) /.test(step));
+		expect(searches).toEqual(Array(4).fill(expect.stringMatching(/ AND (cursor>|id=)\?\)$/)));
 	});
 
 	test.each([

@@ -17,6 +17,7 @@ import { rowWriter } from "../database/put-rows";
 import { REFERENCE_COLUMNS, type RecordRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
 import { keepRevisions } from "../history/keep-revisions";
+import { noteDepartures } from "./departures";
 
 /** Keeps a statement well under either database's limit on parameters. */
 const ROWS_A_STATEMENT = 500;
@@ -181,6 +182,7 @@ export const serverBooks = (
 			replaced: stored.get(keyOf(entry)),
 		}));
 		await keepRevisions(db, businessId, writes);
+		await noteDepartures(db, businessId, writes);
 		const rows = writes.map(({ entry: { kind, record }, cursor, version, authorId, data, replaced }) => {
 			const former = replaced ? JSON.stringify(versionsOf(replaced)) : "[]";
 			const searched = SEARCHED_COLUMNS.map((column) => referredId(record, column));

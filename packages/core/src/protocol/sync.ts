@@ -9,6 +9,7 @@ export const PUSH_LIMITS = { records: 2000, bytes: 8 * 1024 * 1024 } as const;
 export const PULL_PAGE_SIZE = 5000;
 
 const kind = z.enum(ALL_KINDS, "This kind of record is not known");
+const recordKey = z.object({ kind, id: z.string() });
 export const scopeName = storableText.max(200);
 
 /** Only its id is checked here: any other fault refuses that record alone, not the request. */
@@ -128,7 +129,7 @@ export const resendRequest = z.object({
 
 /** These are in the conflict log now, and the device stops counting them. */
 export const resendReply = z.object({
-	refused: z.array(z.object({ kind, id: z.string() })),
+	refused: z.array(recordKey),
 	watermark: watermark.optional(),
 });
 
@@ -137,7 +138,9 @@ export const pullQuery = watermarkQuery.extend({
 	since: z.coerce.number().int().min(0).default(0),
 	scope: scopeName.optional(),
 	format: formatInQuery,
-	/** Of the share that a field member's device holds. */
+	/** From a field member who holds their share as it was at `since`, and needs only what has changed in it. */
+	changesOnly: z.literal("yes").optional(),
+	/** Of the whole share that a field member last pulled, so that the same one is not sent again. */
 	digest: z.string().max(100).optional(),
 });
 
@@ -157,6 +160,8 @@ export const pullReply = z.object({
 	remaining: z.number(),
 	/** Set when `records` is a field member's whole share, which replaces what the device holds. */
 	digest: z.string().nullable(),
+	/** What has left the share of a field member who asked for its changes only. */
+	gone: z.array(recordKey).optional(),
 	records: z.array(z.object({ kind, version: z.string(), record: anyRecord })),
 });
 
