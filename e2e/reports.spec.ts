@@ -38,7 +38,7 @@ test("acceptance 11: Share makes an A4 PDF of a client statement, with headings 
 	expect(pdf.fileName).toBe(`Statement - Client c1 - ${monthOf(lastMonth(1))}`);
 	expect(pdf.size).toEqual([595, 842]);
 	expect(pdf.pages.length).toBeGreaterThan(3);
-	for (const page of pdf.pages) expect(page).toContain("Date Job Site Machine Hours Rate Work Paid Balance");
+	for (const page of pdf.pages) expect(page).toContain("Date Site Machine Entry Hours Rate Work Paid Balance");
 	expect(pdf.pages[0]).toMatch(/Deccan Earthworks.*Statement Client c1/);
 	expect(pdf.text.match(/Loading/g)).toHaveLength(300);
 	expect(pdf.text).toContain("Total 750 37,500.00 0.00 37,500.00");

@@ -1,11 +1,15 @@
 // What holds for any books, whatever the right figures are.
 import assert from "node:assert/strict";
 import { type Cents, keysOf, type Period, PROFIT_LINES, profitOf, shiftDay, sum, sumOf } from "@digbook/core";
+import { findReferrers } from "@/database/local-books";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
-import { statement } from "@/documents/statements";
+import { type Cell, textOf } from "@/documents/cells";
+import { statement, type StatementRequest } from "@/documents/statements";
 import { accountRepository } from "@/repositories/accounts";
+import { businessRepository } from "@/repositories/business";
 import { profitRepository } from "@/repositories/profit";
+import { type SiteAccount, siteAccountRepository } from "@/repositories/site-accounts";
 import { workLogRepository } from "@/repositories/work-logs";
 import { workerLedgerRepository } from "@/repositories/worker-ledger";
 
@@ -15,20 +19,26 @@ const agree = (what: string, ...figures: (number | undefined)[]) =>
 		`${what}: ${figures.join(", ")} should be the same`,
 	);
 
-/** Reads back a cell of a statement that was printed in cents. */
-const centsIn = (cell = "") => (cell.endsWith("paid ahead") ? -parseInt(cell) : Number(cell));
+/** Reads back an amount as it is printed, which must be what a spreadsheet is given. */
+const centsIn = (cell: Cell = "") => {
+	if (typeof cell === "string") return Number(cell);
+	const printed = Number(cell.text.replace(/\D/g, "")) * (/^−|paid ahead$/.test(cell.text) ? -1 : 1);
+	agree(`The amount ${cell.text}`, printed, Number(cell.value.replace(".", "")));
+	return printed;
+};
 
 const LOWERS_A_BALANCE = ["Paid", "Discounts", "Supplied by client", "Returned"];
 
 type Balances = Record<"opening" | "closing", Cents>;
 
-const checkStatement = async (db: Db, party: "client" | "vendor", id: string, period: Period, ends: Balances) => {
-	const { summary, rows, totals } = await statement(db, party, id, period, String);
-	const amountsOf = (row: string[]) => ({ charged: centsIn(row.at(-3)), paid: centsIn(row.at(-2)) });
+const checkStatement = async (db: Db, request: StatementRequest, ends: Balances) => {
+	const { summary, rows, totals } = await statement(db, await businessRepository.get(db), request);
+	const id = request.siteId ?? request.partyId;
+	const amountsOf = (row: Cell[]) => ({ charged: centsIn(row.at(-3)), paid: centsIn(row.at(-2)) });
 	let balance = ends.opening;
 	for (const row of rows) {
 		balance += amountsOf(row).charged - amountsOf(row).paid;
-		agree(`${id}'s balance on ${row[0]}`, centsIn(row.at(-1)), balance);
+		agree(`${id}'s balance on ${textOf(row[0] ?? "")}`, centsIn(row.at(-1)), balance);
 	}
 	for (const column of ["charged", "paid"] as const)
 		agree(`${id}'s total ${column}`, amountsOf(totals)[column], sum(rows.map((row) => amountsOf(row)[column])));
@@ -37,6 +47,18 @@ const checkStatement = async (db: Db, party: "client" | "vendor", id: string, pe
 	const figures = terms.map(({ caption, value }) => (LOWERS_A_BALANCE.includes(caption) ? -1 : 1) * centsIn(value));
 	const printed = [centsIn(totals.at(-1)), figures.at(-1), sum(figures.slice(0, -1))];
 	agree(`${id}'s closing balance`, ends.closing, balance, ...printed);
+};
+
+/** Each site's statement closes, and what it calls the other sites is what their own statements close on. */
+const checkSites = async (db: Db, partyId: string, period: Period) => {
+	const accounts: SiteAccount[] = [];
+	for (const { id: siteId } of await findReferrers(db, "site", "clientId", [partyId])) {
+		const account = await siteAccountRepository.forPeriod(db, partyId, siteId, period);
+		await checkStatement(db, { party: "client", partyId, siteId, period }, account);
+		accounts.push(account);
+	}
+	const atAllSites = sumOf(accounts, ({ closing }) => closing);
+	agree(`${partyId}'s sites`, atAllSites, ...accounts.map(({ closing, rest }) => closing + rest.otherSites));
 };
 
 const checkLedger = async (db: Db, id: string, period: Period, ends: Balances) => {
@@ -53,7 +75,10 @@ export const checkStatementsClose = async (db: Db, period: Period) => {
 		const openings = await accountRepository.balances(db, account, shiftDay(period.from, -1));
 		for (const [id, closing] of await accountRepository.balances(db, account, period.to)) {
 			const ends = { opening: openings.get(id) ?? 0, closing };
-			await (account === "worker" ? checkLedger(db, id, period, ends) : checkStatement(db, account, id, period, ends));
+			await (account === "worker"
+				? checkLedger(db, id, period, ends)
+				: checkStatement(db, { party: account, partyId: id, period }, ends));
+			if (account === "client") await checkSites(db, id, period);
 		}
 	}
 };

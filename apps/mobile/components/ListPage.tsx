@@ -1,6 +1,6 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
 import { memo, type ReactElement, type ReactNode } from "react";
-import { FlatList, StyleSheet, View } from "react-native";
+import { FlatList, type StyleProp, StyleSheet, View, type ViewStyle } from "react-native";
 import { ProgressBar } from "react-native-paper";
 import { useHasLasted, useLingering } from "@/hooks/timing";
 import { COLUMN, SPACE } from "@/theme";
@@ -33,6 +33,8 @@ interface ListPageProps<Item> {
 	footer?: ReactNode;
 	/** Rows stand closer together and nearer the edges, for a grid that should be seen whole. */
 	dense?: boolean;
+	/** Rows touch. If the first is their headings, it stays in sight. */
+	table?: { hasHeadings: boolean };
 }
 
 export const idOf = ({ id }: { id: string }): string => id;
@@ -43,9 +45,9 @@ const REST_AFTER_MS = 100;
 const RowCell = <Item,>({
 	item,
 	renderRow,
-	dense,
-}: Pick<ListPageProps<Item>, "renderRow" | "dense"> & { item: Item }): ReactElement => (
-	<View style={[styles.cell, dense && styles.denseCell]}>{renderRow(item)}</View>
+	style,
+}: Pick<ListPageProps<Item>, "renderRow"> & { item: Item; style: StyleProp<ViewStyle> }): ReactElement => (
+	<View style={style}>{renderRow(item)}</View>
 );
 
 /** The list draws its cells again for each batch that it adds, and a new first row makes every row a new object. */
@@ -64,6 +66,7 @@ export const ListPage = <Item,>({
 	children,
 	footer,
 	dense,
+	table,
 }: ListPageProps<Item>): ReactElement => {
 	useTitle(title);
 	const paddingBottom = useBottomClearance(add !== undefined);
@@ -78,8 +81,12 @@ export const ListPage = <Item,>({
 			<FlatList
 				data={rows.error ? [] : isRenewing ? rows.data?.slice(0, FIRST_ROWS) : rows.data}
 				keyExtractor={keyOf}
-				renderItem={({ item }) => <Cell item={item} renderRow={renderRow} dense={dense} />}
+				renderItem={({ item }) => (
+					<Cell item={item} renderRow={renderRow} style={!table && [styles.cell, dense && styles.denseCell]} />
+				)}
 				ListHeaderComponent={<View style={styles.header}>{children}</View>}
+				// What stands above the rows counts as the first.
+				stickyHeaderIndices={table?.hasHeadings && rows.data?.length ? [1] : undefined}
 				ListFooterComponent={footer ? <View style={styles.footer}>{footer}</View> : null}
 				ListEmptyComponent={
 					<View style={styles.cell}>

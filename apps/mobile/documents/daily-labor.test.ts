@@ -1,6 +1,6 @@
 import { dayPeriod } from "@digbook/core";
 import { march, openBooks } from "../../../testing/books";
-import { buildReport } from "./build-report";
+import { readReport } from "../../../testing/reports";
 
 const at = (time) => Date.parse(`2026-03-${time}+05:30`);
 
@@ -16,6 +16,6 @@ test.each([
 	});
 	await books.mark(march(10), "absent", { overrideReason: "Not seen on site" });
 	await books.mark(march(10), "half", { overrideReason: "Came late" });
-	const { rows } = await buildReport(books.db, { name: "labor", period: dayPeriod(march(10)) });
+	const { rows } = await readReport(books.db, { name: "labor", period: dayPeriod(march(10)) });
 	expect(rows[0][3]).toBe(`Verified, 20 m, out at 50 km${words}; Changed: Came late; Earlier: Not seen on site`);
 });

@@ -1,12 +1,10 @@
 import {
 	ATTENDANCE_STATUSES,
-	type Cents,
 	crewOf,
 	type Day,
 	dayPeriod,
 	distinct,
 	formatDistance,
-	formatSeconds,
 	groupBy,
 	isAtWork,
 	secondsOf,
@@ -20,7 +18,9 @@ import type { CheckInRow } from "@/repositories/check-ins";
 import { recordRepository } from "@/repositories/records";
 import { workLogRepository } from "@/repositories/work-logs";
 import { describeReasons, laterFacts, shiftTimes } from "./attendance-words";
-import { numbers, type ReportBody, texts } from "./report";
+import { hoursCell, type Money, numberCell } from "./cells";
+import type { ReportBody } from "./report";
+import { numbers, texts } from "./table";
 
 type Place = Record<"machineId" | "machineName" | "siteName", string>;
 
@@ -36,12 +36,7 @@ const grounds = (day: SheetRow | undefined, timeZone: string): string => {
 };
 
 /** Everyone with a status or a work log that day. The logs say where they worked, or else the assignments do. */
-export const dailyLabor = async (
-	db: Db,
-	date: Day,
-	timeZone: string,
-	money: (amount: Cents) => string,
-): Promise<ReportBody> => {
+export const dailyLabor = async (db: Db, date: Day, timeZone: string, money: Money): Promise<ReportBody> => {
 	const sheet = new Map((await attendanceRepository.sheet(db, date)).map((row) => [row.workerId, row]));
 	const logs = await workLogRepository.list(db, { period: dayPeriod(date) }, EVERY_ROW);
 	const seats = await assignmentRepository.ofDay(db, date);
@@ -61,24 +56,24 @@ export const dailyLabor = async (
 				grounds(sheet.get(id), timeZone),
 				distinct(places.map(({ siteName }) => siteName)).join(", "),
 				distinct(places.map(({ machineName }) => machineName)).join(", "),
-				ownLogs.length > 0 ? formatSeconds(sumOf(ownLogs, secondsOf)) : "",
+				ownLogs.length > 0 ? hoursCell(sumOf(ownLogs, secondsOf)) : "",
 				money(wage ?? 0),
 			],
 		];
 	});
 	const days = [...sheet.values()];
-	const atWork = String(days.filter(({ status }) => isAtWork(status)).length);
-	const hours = formatSeconds(sumOf(logs, secondsOf));
+	const atWork = numberCell(days.filter(({ status }) => isAtWork(status)).length);
+	const hours = hoursCell(sumOf(logs, secondsOf));
 	const wages = money(sumOf(days, ({ wage }) => wage ?? 0));
 	return {
 		title: "Daily Labor Report",
 		summary: [
-			{ caption: "At work", value: atWork },
-			{ caption: "Machine hours", value: hours },
-			{ caption: "Wages", value: wages },
+			{ caption: "At work", ...atWork },
+			{ caption: "Machine hours", ...hours },
+			{ caption: "Wages", ...wages },
 		],
 		columns: [...texts("Worker", "Status", "Times", "Verification", "Site", "Machine"), ...numbers("Hours", "Wage")],
 		rows,
-		totals: ["Total", `${atWork} at work`, "", "", "", "", hours, wages],
+		totals: ["Total", `${atWork.text} at work`, "", "", "", "", hours, wages],
 	};
 };

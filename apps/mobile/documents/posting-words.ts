@@ -31,8 +31,11 @@ const TITLES: Record<AccountKind, Partial<Record<PostingType, string>>> = {
 export const titleOfPosting = ({ account, type }: Pick<Posting, "account" | "type">): string =>
 	(account && TITLES[account][type]) ?? "";
 
-export const remarkOf = ({ kind, remark }: Pick<Posting, "kind" | "remark">): string =>
-	remark && (kind === "workLog" || kind === "stockMove") ? `Slip ${remark}` : remark;
+export const slipOf = ({ kind, remark }: Pick<Posting, "kind" | "remark">): string =>
+	kind === "workLog" || kind === "stockMove" ? remark : "";
+
+export const remarkOf = (posting: Pick<Posting, "kind" | "remark">): string =>
+	slipOf(posting) ? `Slip ${posting.remark}` : posting.remark;
 
 /** Why a bill adds less than its amount to the balance; empty if it adds all of it. */
 export const billWorking = ({ bill, owed }: NamedPosting, money: (amount: Cents) => string): string =>

@@ -1,41 +1,31 @@
-import {
-	type Cents,
-	COST_LINES,
-	costOf,
-	formatSeconds,
-	keysOf,
-	marginOfLog,
-	type Period,
-	profitOf,
-	sumOf,
-} from "@digbook/core";
+import { type Cents, COST_LINES, costOf, keysOf, marginOfLog, type Period, profitOf, sumOf } from "@digbook/core";
 import type { Db } from "@/database/tables";
 import { profitRepository, type Split } from "@/repositories/profit";
 import { type LogSummary, workLogRepository } from "@/repositories/work-logs";
-import { numbers, type ReportBody, texts } from "./report";
+import { type Cell, hoursCell, type Money, numberCell } from "./cells";
+import type { ReportBody, SummaryFigure } from "./report";
+import { numbers, texts } from "./table";
 
-type Money = (amount: Cents) => string;
-
-const resultCaption = (caption: string, amount: Cents): string => (amount < 0 ? "Loss" : caption);
+/** People read a loss by its caption. A spreadsheet keeps its sign, so that the column adds up. */
+const resultOf = (caption: string, amount: Cents, money: Money): SummaryFigure => ({
+	caption: amount < 0 ? "Loss" : caption,
+	text: money(Math.abs(amount)).text,
+	value: money(amount).value,
+});
 
 export const profitAndLoss = async (db: Db, period: Period, money: Money): Promise<ReportBody> => {
 	const lines = await profitRepository.lines(db, { period });
-	const profit = profitOf(lines);
-	const result = { caption: resultCaption("Profit", profit), value: money(Math.abs(profit)) };
+	const result = resultOf("Profit", profitOf(lines), money);
 	const rows = [
 		["Revenue", money(lines.revenue)],
 		...keysOf(COST_LINES).map((line) => [COST_LINES[line], money(-lines[line])]),
 	];
 	return {
 		title: "Profit and loss",
-		summary: [
-			{ caption: "Revenue", value: money(lines.revenue) },
-			{ caption: "Cost", value: money(costOf(lines)) },
-			result,
-		],
+		summary: [{ caption: "Revenue", ...money(lines.revenue) }, { caption: "Cost", ...money(costOf(lines)) }, result],
 		columns: [...texts("Line"), ...numbers("Amount")],
 		rows: Object.values(lines).some((value) => value !== 0) ? rows : [],
-		totals: [result.caption, result.value],
+		totals: [result.caption, result],
 	};
 };
 
@@ -51,28 +41,29 @@ export const workSummary = async (db: Db, split: Split, period: Period, money: M
 		jobCost: totalOf("jobCost"),
 		crewWage: totalOf("crewWage"),
 	};
-	const cells = (group: LogSummary): string[] => {
-		const margin = marginOfLog(group);
-		return [
-			group.name,
-			String(group.logs),
-			formatSeconds(group.seconds),
-			...[group.amount, group.jobCost, group.crewWage].map(money),
-			margin < 0 ? `${money(-margin)} loss` : money(margin),
-		];
-	};
+	const cells = (group: LogSummary): Cell[] => [
+		group.name,
+		numberCell(group.logs),
+		hoursCell(group.seconds),
+		money(group.amount),
+		money(group.jobCost),
+		money(group.crewWage),
+		money(marginOfLog(group), "loss"),
+	];
 	return {
 		title: `Work by ${split}`,
 		summary: [
-			{ caption: "Hours", value: formatSeconds(all.seconds) },
-			{ caption: "Amount", value: money(all.amount) },
-			{ caption: "Job cost", value: money(all.jobCost) },
-			{ caption: "Crew wage", value: money(all.crewWage) },
-			{ caption: resultCaption("Margin", marginOfLog(all)), value: money(Math.abs(marginOfLog(all))) },
+			{ caption: "Hours", ...hoursCell(all.seconds) },
+			{ caption: "Amount", ...money(all.amount) },
+			{ caption: "Job cost", ...money(all.jobCost) },
+			{ caption: "Crew wage", ...money(all.crewWage) },
+			resultOf("Margin", marginOfLog(all), money),
 		],
 		columns: [
 			...texts(split === "machine" ? "Machine" : "Site"),
-			...numbers("Logs", "Hours", "Amount", "Job cost", "Crew wage", "Margin"),
+			{ heading: "Logs", isNumber: true, isDetail: true },
+			{ heading: "Hours", isNumber: true, isDetail: true },
+			...numbers("Amount", "Job cost", "Crew wage", "Margin"),
 		],
 		rows: groups.map(cells),
 		totals: cells(all),

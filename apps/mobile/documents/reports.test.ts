@@ -1,12 +1,12 @@
 import { dayPeriod, monthPeriod } from "@digbook/core";
 import { dieselLine, MARCH, march, openBooks } from "../../../testing/books";
-import { buildReport } from "./build-report";
-import { fileNameOf } from "./report";
+import { figuresOf, readReport } from "../../../testing/reports";
+import { fileNameOf } from "./file-name";
 import { reportHtml } from "./report-html";
 
-const summaryOf = ({ summary }) => Object.fromEntries(summary.map(({ caption, value }) => [caption, value]));
+const summaryOf = ({ summary }) => figuresOf(summary);
 const statementOf = ({ db }, month) =>
-	buildReport(db, { name: "client", partyId: "client1", period: monthPeriod(month) });
+	readReport(db, { name: "client", partyId: "client1", period: monthPeriod(month) });
 const pay = (books, date, amount) =>
 	books.create("clientPayment", { clientId: "client1", siteId: null, date, amount, method: "Bank", reference: "R-1" });
 
@@ -26,9 +26,9 @@ test("a statement opens with the balance brought forward and runs it down its li
 	});
 	expect(february.rows[1]).toEqual([
 		"5 Feb 2026",
-		"Excavation",
 		"Site 1",
 		"Machine 1",
+		"Excavation",
 		"6",
 		"500.00",
 		"3,000.00",
@@ -59,11 +59,11 @@ test("the labor report and the work summary share a day's wage over its logs", a
 	await books.log({ hours: 6_00 }, [dieselLine(30_000)]);
 	await books.log({ hours: 2_00, siteId: "site2", rate: 1_00 });
 
-	const labor = await buildReport(books.db, { name: "labor", period: dayPeriod(march(10)) });
+	const labor = await readReport(books.db, { name: "labor", period: dayPeriod(march(10)) });
 	expect(labor.rows).toEqual([
-		["Operator 1", "Present", "", "Marked by the office", "Site 2, Site 1", "Machine 1", "8", "40.00"],
+		["Operator 1", "Present", "Marked by the office", "Site 2, Site 1", "Machine 1", "8", "40.00"],
 	]);
-	const bySite = await buildReport(books.db, { name: "sites", period: MARCH });
+	const bySite = await readReport(books.db, { name: "sites", period: MARCH });
 	expect([...bySite.rows, bySite.totals]).toEqual([
 		["Site 1", "1", "6", "300.00", "45.00", "30.00", "225.00"],
 		["Site 2", "1", "2", "2.00", "0.00", "10.00", "8.00 loss"],
@@ -82,16 +82,18 @@ test.each([
 	["../..\\50%\n#1?", dayPeriod(march(2)), "Statement - .. .. 50 1 - 2026-03-02.pdf"],
 	["Patil Infra [Pune] ^{2}`\u0085", MARCH, "Statement - Patil Infra Pune 2 - 2026-03.pdf"],
 ])("the file for %j has a usable name", (subject, period, name) => {
-	expect(fileNameOf({ title: "Statement", subject, period })).toBe(name);
+	expect(fileNameOf({ title: "Statement", subject, period }, "pdf")).toBe(name);
 });
 
 test("the longest name still fits a file system's 255 bytes", () => {
-	const name = fileNameOf({ title: "Statement", subject: "🚜".repeat(100), period: { from: march(1), to: march(9) } });
-	expect(Buffer.byteLength(name)).toBeLessThanOrEqual(255);
+	const heading = { title: "Client payments", subject: "🚜".repeat(100), period: { from: march(1), to: march(9) } };
+	const names = [heading, { ...heading, site: "🚧".repeat(100) }].map((each) => fileNameOf(each, "csv"));
+	for (const name of names) expect(Buffer.byteLength(name)).toBeLessThanOrEqual(255);
+	expect(names[1]).toContain("🚜 - 🚧");
 });
 
 test("a statement for nobody lists nobody's work", async () => {
 	const books = await openBooks();
 	await books.log();
-	expect((await buildReport(books.db, { name: "client", period: MARCH })).rows).toEqual([]);
+	expect((await readReport(books.db, { name: "client", period: MARCH })).rows).toEqual([]);
 });

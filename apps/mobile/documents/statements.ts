@@ -1,68 +1,27 @@
-import {
-	type Cents,
-	describeBilled,
-	formatDay,
-	formatDuration,
-	formatQuantity,
-	formatSeconds,
-	isMinimumBilled,
-	JOB_TYPES,
-	type Period,
-	sumOf,
-} from "@digbook/core";
+import { ALL_TIME, type Cents, type Period, sumOf } from "@digbook/core";
 import type { PostingType } from "@/database/postings";
 import { EVERY_ROW } from "@/database/sql";
-import type { Db } from "@/database/tables";
+import type { Db, Stored } from "@/database/tables";
 import { accountRepository } from "@/repositories/accounts";
 import { billLineRepository } from "@/repositories/bill-lines";
 import type { PartyKind } from "@/repositories/parties";
 import { type NamedPosting, postingRepository } from "@/repositories/postings";
-import { recordRepository } from "@/repositories/records";
-import { billWorking, remarkOf, titleOfPosting } from "./posting-words";
-import { type Column, numbers, type ReportBody, texts } from "./report";
+import { type SiteAccount, siteAccountRepository } from "@/repositories/site-accounts";
+import { dayCell, type Money, moneyIn } from "./cells";
+import { nameOfRecord } from "./record-name";
+import type { ReportBody } from "./report";
+import { clientColumns, type StatementLine, vendorColumns } from "./statement-columns";
+import { tabulate } from "./table";
 
-type Money = (amount: Cents) => string;
-
-/** The columns between the date and the amounts. */
-interface Layout {
-	columns: Column[];
-	cellsOf: (posting: NamedPosting) => string[];
-	totals: string[];
-	/** What the usual charges are called. */
-	charged: string;
+export interface StatementRequest {
+	party: PartyKind;
+	partyId: string;
+	/** One of a client's sites, to leave the rest of their account out. */
+	siteId?: string;
+	period: Period;
 }
 
-const describe = (posting: NamedPosting): string => {
-	const { itemName, qty, unit, remark } = posting;
-	const title = posting.log ? JOB_TYPES[posting.log.jobType] : titleOfPosting(posting);
-	if (posting.type === "bill") return `${title} ${remark}`.trim();
-	return [title, itemName, qty && unit && formatQuantity(qty, unit), remarkOf(posting)].filter(Boolean).join(" · ");
-};
-
-/** Never a log's notes, costs or margin: this goes to the client. */
-const clientLayout = (postings: NamedPosting[], money: Money): Layout => {
-	const isAllByHours = postings.every(({ log }) => !log || (log.per === "hour" && !isMinimumBilled(log)));
-	return {
-		columns: [...texts("Job", "Site", "Machine"), ...numbers(isAllByHours ? "Hours" : "Billed", "Rate")],
-		cellsOf(posting): string[] {
-			const { log, siteName, machineName } = posting;
-			const price = log ? [(isAllByHours ? formatDuration : describeBilled)(log), money(log.rate)] : [];
-			return [describe(posting), siteName ?? "", machineName ?? "", ...price];
-		},
-		totals: isAllByHours ? ["", "", "", formatSeconds(sumOf(postings, ({ seconds }) => seconds))] : [],
-		charged: "Work",
-	};
-};
-
-const vendorLayout = (postings: NamedPosting[], money: Money): Layout => ({
-	columns: texts("Entry", "Due"),
-	cellsOf: (posting) => [
-		[describe(posting), billWorking(posting, money)].filter(Boolean).join(" · "),
-		posting.bill?.dueDate ? `Due ${formatDay(posting.bill.dueDate)}` : "",
-	],
-	totals: [],
-	charged: postings.some(({ type }) => type === "supplied") ? "Bought" : "Billed",
-});
+const AHEAD = "paid ahead";
 
 const isCash = ({ type }: NamedPosting): boolean => type === "payment" || type === "refund";
 
@@ -72,62 +31,87 @@ const UNUSUAL: Record<PartyKind, Partial<Record<PostingType, string>>> = {
 	vendor: { returned: "Returned", less: "Discounts", refund: "Refunded" },
 };
 
+const letterheadOf = ({ address, phone, taxNo }: Stored<"business">): string[] =>
+	[address, phone && `Phone: ${phone}`, taxNo && `Tax number: ${taxNo}`].filter(Boolean);
+
+/** A site's balance is not what the client owes: a payment need not name a site. */
+const restOfAccount = ({ closing, rest, whole }: SiteAccount, money: Money): ReportBody["leftOut"] => ({
+	note: "This statement lists only the entries for this site. They are one part of the whole account.",
+	figures: [
+		{ caption: "This site", ...money(closing) },
+		...Object.entries({
+			"Other sites": rest.otherSites,
+			"Opening balance": rest.openingBalance,
+			"Charges and discounts with no site": rest.adjustments,
+			"Payments with no site": rest.payments,
+		}).flatMap(([caption, amount]) => (amount === 0 ? [] : { caption, ...money(amount) })),
+		{ caption: "Balance of the whole account", ...money(whole, AHEAD) },
+	],
+});
+
 /** Opens with the balance brought forward and runs a balance down its lines. */
 export const statement = async (
 	db: Db,
-	party: PartyKind,
-	partyId: string,
-	period: Period,
-	money: Money,
+	business: Stored<"business">,
+	{ party, partyId, siteId, period }: StatementRequest,
 ): Promise<ReportBody> => {
-	const postings = await postingRepository.list(db, party, { ...period, partyId }, "oldest", EVERY_ROW);
-	const layout = (party === "client" ? clientLayout : vendorLayout)(postings, money);
-	const notBilled = party === "vendor" ? (await billLineRepository.notBilled(db, partyId, period.to)).amount : 0;
-	const { opening, closing } = await accountRepository.forPeriod(db, party, partyId, period);
+	const money = moneyIn(business.currency);
+	const isClient = party === "client";
+	const postings = await postingRepository.list(db, party, { ...period, partyId, siteId }, "oldest", EVERY_ROW);
+	const notBilled = isClient ? 0 : (await billLineRepository.notBilled(db, partyId, period.to)).amount;
+	const ofSite = siteId ? await siteAccountRepository.forPeriod(db, partyId, siteId, period) : undefined;
+	const { opening, closing } = ofSite ?? (await accountRepository.forPeriod(db, party, partyId, period));
 
-	const balanceText = (balance: Cents): string => (balance < 0 ? `${money(-balance)} paid ahead` : money(balance));
-	const row = (first: string, cells: string[], amounts: string[], balance: Cents): string[] => [
-		first,
-		...layout.columns.map((_, index) => cells[index] ?? ""),
-		...amounts,
-		balanceText(balance),
+	let running = opening;
+	const lines: StatementLine[] = [
+		{ date: period.from === ALL_TIME.from ? undefined : period.from, balance: opening },
+		...postings.map((posting) => ({ date: posting.date, posting, balance: (running += posting.owed) })),
 	];
-	let balance = opening;
-	const rows = postings.map((posting) => {
-		const amounts = isCash(posting) ? ["", money(-posting.owed)] : [money(posting.owed), ""];
-		return row(formatDay(posting.date), layout.cellsOf(posting), amounts, (balance += posting.owed));
-	});
 
 	const owedFor = (counts: (posting: NamedPosting) => boolean): Cents =>
 		sumOf(postings.filter(counts), ({ owed }) => owed);
+	const has = (type: string): boolean => postings.some((posting) => posting.type === type);
 	const unusual = Object.entries(UNUSUAL[party])
-		.filter(([type]) => postings.some((posting) => posting.type === type))
-		.map(([type, caption]) => ({ caption, value: money(Math.abs(owedFor((posting) => posting.type === type))) }));
-	const paid = 0 - owedFor(isCash);
+		.filter(([type]) => has(type))
+		.map(([type, caption]) => ({ caption, ...money(Math.abs(owedFor((posting) => posting.type === type))) }));
+	const usual = isClient ? "Work" : has("supplied") ? "Bought" : "Billed";
 
 	return {
 		title: "Statement",
-		subject: (await recordRepository.get(db, party, partyId))?.name,
+		subject: await nameOfRecord(db, party, partyId),
+		site: await nameOfRecord(db, "site", siteId),
+		letterhead: letterheadOf(business),
 		summary: [
-			{ caption: "Brought forward", value: balanceText(opening) },
-			{
-				caption: layout.charged,
-				value: money(owedFor((posting) => !isCash(posting) && !UNUSUAL[party][posting.type])),
-			},
+			{ caption: "Brought forward", ...money(opening, AHEAD) },
+			{ caption: usual, ...money(owedFor((posting) => !isCash(posting) && !UNUSUAL[party][posting.type])) },
 			...unusual,
-			{ caption: "Paid", value: money(0 - owedFor(({ type }) => type === "payment")) },
-			...(notBilled > 0 ? [{ caption: "Not billed yet (in the balance)", value: money(notBilled) }] : []),
-			{ caption: "Closing balance", value: balanceText(closing) },
+			{ caption: "Paid", ...money(-owedFor(({ type }) => type === "payment")) },
+			...(notBilled > 0 ? [{ caption: "Not billed yet (in the balance)", ...money(notBilled) }] : []),
+			{ caption: ofSite ? "Balance for this site" : "Closing balance", ...money(closing, AHEAD) },
 		],
-		columns: [
-			...texts("Date"),
-			...layout.columns,
-			...numbers(unusual.length > 0 ? "Amount" : layout.charged, "Paid", "Balance"),
-		],
-		rows:
-			rows.length === 0 && opening === 0
-				? []
-				: [row(formatDay(period.from), ["Brought forward"], ["", ""], opening), ...rows],
-		totals: row("Total", layout.totals, [owedFor((posting) => !isCash(posting)), paid].map(money), closing),
+		leftOut: ofSite && restOfAccount(ofSite, money),
+		...tabulate(postings.length === 0 && opening === 0 ? [] : lines, [
+			{ heading: "Date", cell: ({ date }) => date && dayCell(date), total: "Total" },
+			...(isClient ? clientColumns(postings, money) : vendorColumns(money)),
+			{
+				heading: unusual.length > 0 ? "Amount" : usual,
+				isNumber: true,
+				cell: ({ posting }) => posting && !isCash(posting) && money(posting.owed),
+				total: money(owedFor((posting) => !isCash(posting))),
+			},
+			{
+				heading: "Paid",
+				isNumber: true,
+				cell: ({ posting }) => posting && isCash(posting) && money(-posting.owed),
+				total: money(-owedFor(isCash)),
+			},
+			{
+				heading: "Balance",
+				isNumber: true,
+				cell: ({ balance }) => money(balance, AHEAD),
+				total: money(closing, AHEAD),
+			},
+		]),
+		howToPay: isClient ? business.howToPay : undefined,
 	};
 };

@@ -3,7 +3,6 @@ import {
 	type Cents,
 	countOf,
 	describeWage,
-	formatDay,
 	formatPeriod,
 	keysOf,
 	leftToPay,
@@ -12,12 +11,13 @@ import {
 } from "@digbook/core";
 import type { Db } from "@/database/tables";
 import { hasFigures, paydayRepository, type WageRow } from "@/repositories/payday";
-import { recordRepository } from "@/repositories/records";
 import { type LedgerLine, workerLedgerRepository } from "@/repositories/worker-ledger";
+import { type Cell, dayCell, type Money, numberCell } from "./cells";
 import { titleOfPosting } from "./posting-words";
-import { numbers, type ReportBody, texts } from "./report";
+import { nameOfRecord } from "./record-name";
+import type { ReportBody, SummaryFigure } from "./report";
+import { numbers, texts } from "./table";
 
-type Money = (amount: Cents) => string;
 type Figures = Omit<WageRow, "worker">;
 
 /** What leads from a period's opening due to its closing one. */
@@ -37,13 +37,15 @@ export const partsIn = (rows: Figures[]): (keyof typeof WAGE_PARTS)[] =>
 /** How much of the closing due has been handed over after the period. */
 export const paidSince = ({ closing, toPay }: Figures): Cents => Math.max(0, closing) - toPay;
 
-const dueText = (due: Cents, money: Money): string => (due < 0 ? `${money(-due)} advance outstanding` : money(due));
+const OUTSTANDING = "advance outstanding";
+
+const paidDays = (halves: number): Cell => numberCell(halves * 5, 1);
 
 /** Advances outstanding stand beside the dues, and are never netted against them. */
-const summaryOf = (rows: Figures[], money: Money): ReportBody["summary"] => {
-	const sum = (caption: string, amountOf: (row: Figures) => Cents): ReportBody["summary"][number] => ({
+const summaryOf = (rows: Figures[], money: Money): SummaryFigure[] => {
+	const sum = (caption: string, amountOf: (row: Figures) => Cents): SummaryFigure => ({
 		caption,
-		value: money(sumOf(rows, amountOf)),
+		...money(sumOf(rows, amountOf)),
 	});
 	return [
 		...partsIn(rows).map((part) => sum(WAGE_PARTS[part], (row) => row[part])),
@@ -66,15 +68,22 @@ export const wageSheet = async (db: Db, period: Period, money: Money): Promise<R
 	return {
 		title: "Wage sheet",
 		summary: summaryOf(rows, money),
-		columns: [...texts("Worker"), ...numbers("Days", ...amounts.map(({ heading }) => heading))],
+		leftOut: rows.some(({ opening, closing }) => opening < 0 || closing < 0)
+			? { note: "The totals add only what is due. They leave out advances outstanding.", figures: [] }
+			: undefined,
+		columns: [
+			...texts("Worker"),
+			{ heading: "Days", isNumber: true, isDetail: true },
+			...numbers(...amounts.map(({ heading }) => heading)),
+		],
 		rows: rows.map((row) => [
 			row.worker.name,
-			String(row.halves / 2),
-			...amounts.map(({ heading, of }) => (of(row) === 0 && heading !== "Due" ? "" : dueText(of(row), money))),
+			paidDays(row.halves),
+			...amounts.map(({ heading, of }) => (of(row) === 0 && heading !== "Due" ? "" : money(of(row), OUTSTANDING))),
 		]),
 		totals: [
 			"Total",
-			String(sumOf(rows, ({ halves }) => halves) / 2),
+			paidDays(sumOf(rows, ({ halves }) => halves)),
 			...amounts.map(({ of }) => money(sumOf(rows, (row) => Math.max(0, of(row))))),
 		],
 	};
@@ -94,21 +103,28 @@ export const wageSlip = async (
 	const days = await workerLedgerRepository.days(db, workerId, period);
 	const attendance = keysOf(ATTENDANCE_STATUSES).flatMap((status) => {
 		const { length } = days.filter((day) => day.status === status);
-		return length === 0 ? [] : { caption: ATTENDANCE_STATUSES[status], value: countOf(length, "day") };
+		return length === 0
+			? []
+			: { caption: ATTENDANCE_STATUSES[status], ...numberCell(length), text: countOf(length, "day") };
 	});
-	const cellsOf = (line: LedgerLine): string[] => {
+	const cellsOf = (line: LedgerLine): Cell[] => {
 		if (line.kind === "wage") {
 			const dates = formatPeriod({ from: line.firstDate, to: line.date });
-			return [dates, `Wages earned · ${describeWage(line, currency)}`, money(line.amount), ""];
+			return [
+				{ text: dates, value: line.date },
+				`Wages earned · ${describeWage(line, currency)}`,
+				money(line.amount),
+				"",
+			];
 		}
 		const entry = [titleOfPosting(line), line.remark].filter(Boolean).join(" · ");
 		const amounts = line.kind === "adjustment" ? [money(line.owed), ""] : ["", money(0 - line.owed)];
-		return [formatDay(line.date), entry, ...amounts];
+		return [dayCell(line.date), entry, ...amounts];
 	};
-	const broughtForward = opening === 0 ? [] : [{ caption: "Brought forward", value: dueText(opening, money) }];
+	const broughtForward = opening === 0 ? [] : [{ caption: "Brought forward", ...money(opening, OUTSTANDING) }];
 	return {
 		title: "Wage slip",
-		subject: (await recordRepository.get(db, "worker", workerId))?.name,
+		subject: await nameOfRecord(db, "worker", workerId),
 		summary: [
 			...attendance,
 			...broughtForward,
@@ -116,15 +132,15 @@ export const wageSlip = async (
 		],
 		columns: [...texts("Date", "Entry"), ...numbers("Wages", "Received", "Due")],
 		rows: [
-			...broughtForward.map(({ caption, value }) => [formatDay(period.from), caption, "", "", value]),
-			...lines.map((line) => [...cellsOf(line), dueText(line.due, money)]),
+			...broughtForward.map((figure) => [dayCell(period.from), figure.caption, "", "", figure]),
+			...lines.map((line) => [...cellsOf(line), money(line.due, OUTSTANDING)]),
 		],
 		totals: [
 			"Total",
 			"",
 			money(ledger.earned + ledger.extra - ledger.deductions),
 			money(ledger.advances - ledger.handedBack + ledger.payments),
-			dueText(closing, money),
+			money(closing, OUTSTANDING),
 		],
 	};
 };

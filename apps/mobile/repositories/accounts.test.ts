@@ -1,7 +1,7 @@
 import { ALL_TIME, inMinutes } from "@digbook/core";
 import { save } from "@/database/save";
-import { buildReport } from "@/documents/build-report";
 import { MARCH, march, openBooks } from "../../../testing/books";
+import { readReport } from "../../../testing/reports";
 import { accountRepository } from "./accounts";
 import { profitRepository } from "./profit";
 import { stockMoveRepository } from "./stock-moves";
@@ -26,7 +26,7 @@ const direct = (fields) =>
 	);
 const bill = (date, amount, vendorId = "vendor1") =>
 	books.create("vendorBill", { ...NOBODY, vendorId, date, amount, billNo: "P-4", dueDate: null, note: "" });
-const statementOf = (name, period = MARCH) => buildReport(books.db, { name, partyId: `${name}1`, period });
+const statementOf = (name, period = MARCH) => readReport(books.db, { name, partyId: `${name}1`, period });
 const refusalOf = (saving) =>
 	saving.then(
 		() => null,
@@ -44,13 +44,13 @@ test("a client's statement shows each price, charge, discount, supply and refund
 
 	const { rows, totals } = await statementOf("client");
 	expect([...rows.slice(1), totals].map((row) => row.slice(1))).toEqual([
-		["Excavation · Slip 17", "Site 1", "Machine 1", "40 trips", "150.00", "6,000.00", "", "6,000.00"],
-		["Supplied by client · Diesel · 40 L", "Site 1", "Machine 1", "", "", "−1,000.00", "", "5,000.00"],
-		["Charge · Shifting", "Site 1", "", "", "", "3,000.00", "", "8,000.00"],
-		["Discount · Agreed", "", "", "", "", "−200.00", "", "7,800.00"],
-		["Payment · Cheque", "", "", "", "", "", "8,000.00", "200.00 paid ahead"],
-		["Refund · Cheque", "", "", "", "", "", "−200.00", "0.00"],
-		["", "", "", "", "", "7,800.00", "7,800.00", "0.00"],
+		["17", "Site 1", "Machine 1", "Excavation", "40 trips", "150.00", "6,000.00", "", "6,000.00"],
+		["", "Site 1", "Machine 1", "Supplied by client · Diesel · 40 L", "", "", "−1,000.00", "", "5,000.00"],
+		["", "Site 1", "", "Charge · Shifting", "", "", "3,000.00", "", "8,000.00"],
+		["", "", "", "Discount · Agreed", "", "", "−200.00", "", "7,800.00"],
+		["", "", "", "Payment · Cheque", "", "", "", "8,000.00", "200.00 paid ahead"],
+		["", "", "", "Refund · Cheque", "", "", "", "−200.00", "0.00"],
+		["", "", "", "", "", "", "7,800.00", "7,800.00", "0.00"],
 	]);
 });
 
@@ -64,7 +64,6 @@ test("a slip on account is owed from its day, and its bill changes no past state
 	expect((await statementOf("vendor", { from: "2026-04-01", to: "2026-04-30" })).rows[1]).toEqual([
 		"3 Apr 2026",
 		"Bill P-4 · 3,900.00 less 3,840.00 already on account",
-		"",
 		"60.00",
 		"",
 		"3,900.00",

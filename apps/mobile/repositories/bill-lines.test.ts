@@ -1,8 +1,8 @@
 import { ALL_TIME, monthPeriod } from "@digbook/core";
 import { save } from "@/database/save";
-import { buildReport } from "@/documents/build-report";
 import { addBill, addSlip, billFields } from "../../../testing/bills";
 import { march, openBooks } from "../../../testing/books";
+import { readReport } from "../../../testing/reports";
 import { openTeam } from "../../../testing/team";
 import { accountRepository } from "./accounts";
 import { billLineRepository } from "./bill-lines";
@@ -164,7 +164,7 @@ test("10 teeth billed in December and 2 returned in January leave December's sta
 	const lines = [{ id: "line", itemId: "tooth", qty: 10_000, unitCost: 600_0000 }];
 	await deliver({ date: "2025-12-10", lines, bill: newBill({}) });
 	const statementOf = (month) =>
-		buildReport(books.db, { name: "vendor", partyId: "vendor1", period: monthPeriod(month) });
+		readReport(books.db, { name: "vendor", partyId: "vendor1", period: monthPeriod(month) });
 	const december = await statementOf("2025-12");
 
 	const { price, vendorId } = await purchaseRepository.returnTerms(books.db, "tooth");

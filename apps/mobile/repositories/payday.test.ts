@@ -1,8 +1,8 @@
 import { eachDayOf, isWeeklyOff, likelyPayPeriod, payPeriodOf } from "@digbook/core";
 import { save } from "@/database/save";
 import { EVERY_ROW } from "@/database/sql";
-import { buildReport } from "@/documents/build-report";
 import { MARCH, march, openBooks, TODAY } from "../../../testing/books";
+import { readReport } from "../../../testing/reports";
 import { attendanceRepository } from "./attendance";
 import { businessRepository } from "./business";
 import { paydayRepository } from "./payday";
@@ -142,7 +142,7 @@ test("the wage sheet does not net one worker's advance against another's due", a
 	await mark("monthly", [april(1), april(2)]);
 	await mark("operator1", [march(31), april(1)], "half");
 	await advance(april(2), 100_00);
-	const { columns, rows, totals } = await buildReport(books.db, { name: "wages", period: APRIL });
+	const { columns, rows, totals } = await readReport(books.db, { name: "wages", period: APRIL });
 	expect([columns.map(({ heading }) => heading), ...rows, totals]).toEqual([
 		["Worker", "Days", "Brought forward", "Earned", "Advances", "Due"],
 		["Monthly 1", "2", "", "2,000.00", "", "2,000.00"],

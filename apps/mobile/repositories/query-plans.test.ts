@@ -19,6 +19,7 @@ import { paydayRepository } from "./payday";
 import { profitRepository } from "./profit";
 import { purchaseRepository } from "./purchases";
 import { recordRepository } from "./records";
+import { siteAccountRepository } from "./site-accounts";
 import { siteRepository } from "./sites";
 import { stockLedgerRepository } from "./stock-ledger";
 import { stockQuoteRepository } from "./stock-quotes";
@@ -106,6 +107,7 @@ test.each(
 		"slips that missed their bill": () => missedLineRepository.since(db, 0),
 		"a vendor's ledger": () => partyLedgerRepository.lines(db, "vendor", "vendor1", PAGE),
 		"a client's ledger": () => partyLedgerRepository.lines(db, "client", "client1", PAGE),
+		"a site's part of an account": () => siteAccountRepository.forPeriod(db, "client1", "site1", period),
 		"the oldest unpaid amount": () => partyLedgerRepository.unpaidSince(db, "client", "client1"),
 		"a return's terms": () => purchaseRepository.returnTerms(db, "diesel"),
 		"a day's earlier issues": () => purchaseRepository.issuedEarlier(db, ["diesel"], TODAY),

@@ -1,48 +1,83 @@
 import { dayPeriod } from "@digbook/core";
 import { type ReactElement, useState } from "react";
-import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
-import { Button } from "@/components/Buttons";
-import { Card, Muted } from "@/components/Card";
 import { ChipFace, ChipRow } from "@/components/Chip";
-import { FigureGrid } from "@/components/Figures";
-import { DayStepper, PeriodFilter } from "@/components/Filters";
-import { ListPage } from "@/components/ListPage";
+import { DayStepper, OptionFilter, PeriodFilter } from "@/components/Filters";
 import { Picker } from "@/components/Picker";
-import { type Column, subtitleOf } from "@/documents/report";
+import type { ReportName } from "@/documents/build-report";
 import { useBooks } from "@/hooks/books";
 import { usePeriod } from "@/hooks/filters";
 import { useChoices } from "@/hooks/records";
-import { useReport, useShareReport } from "@/hooks/reports";
 import { useSession } from "@/hooks/session";
+import { useClientSites } from "@/hooks/sites";
 import type { ScreenProps } from "@/navigation/routes";
-import { RADIUS, SPACE, useColors } from "@/theme";
 import { ToCheckInPeriod } from "../to-check/ToCheckNotices";
-import { REPORTS } from "./ReportsScreen";
+import { ReportPreview } from "./ReportPreview";
+import { REPORTS, type ReportSubject } from "./ReportsScreen";
 
-/** A row of the report's table, folded to fit a phone: its words, then its figures under their headings. */
-const ReportRow = ({ columns, cells }: { columns: Column[]; cells: string[] }): ReactElement => {
-	const filled = columns
-		.map((column, index) => ({ ...column, text: cells[index] ?? "" }))
-		.filter(({ text }) => text !== "");
-	const [title, ...words] = filled.filter(({ isNumber }) => !isNumber).map(({ text }) => text);
+const DayReport = ({ name }: { name: ReportName }): ReactElement => {
+	const [day, setDay] = useState(useBooks().today);
+	const period = dayPeriod(day);
 	return (
-		<View testID="row" style={[styles.row, { backgroundColor: useColors().surface }]}>
-			<View style={styles.words}>
-				<Text variant="titleSmall">{title}</Text>
-				{words.length > 0 && <Muted>{words.join(" · ")}</Muted>}
-			</View>
-			<View style={styles.figures}>
-				{filled
-					.filter(({ isNumber }) => isNumber)
-					.map(({ heading, text }) => (
-						<View key={heading} style={styles.figure}>
-							<Muted>{heading}</Muted>
-							<Text variant="labelLarge">{text}</Text>
-						</View>
-					))}
-			</View>
-		</View>
+		<ReportPreview name={name} request={{ period }}>
+			<DayStepper day={day} onChange={setDay} />
+			<ToCheckInPeriod period={period} />
+		</ReportPreview>
+	);
+};
+
+const PeriodReport = ({ name }: { name: ReportName }): ReactElement => {
+	const { scope = "figures" } = REPORTS[name];
+	const period = usePeriod(scope);
+	return (
+		<ReportPreview name={name} request={{ period }}>
+			<ChipRow>
+				<PeriodFilter scope={scope} />
+			</ChipRow>
+			<ToCheckInPeriod period={period} />
+		</ReportPreview>
+	);
+};
+
+interface PartyReportProps {
+	name: ReportName;
+	subject: ReportSubject;
+	partyId?: string;
+	isField: boolean;
+}
+
+const PartyReport = ({ name, subject, partyId, isField }: PartyReportProps): ReactElement => {
+	const { icon, scope = "figures" } = REPORTS[name];
+	const period = usePeriod(scope);
+	const { data: parties = [], isPending } = useChoices(subject.kind);
+	const [chosen, choose] = useState<{ partyId?: string; siteId?: string }>({ partyId });
+	const party = parties.find(({ id }) => id === chosen.partyId) ?? parties[0];
+	// Only a client has any.
+	const sites = useClientSites(party?.id ?? "").data?.filter(({ clientId }) => clientId === party?.id) ?? [];
+	const siteId = sites.find(({ id }) => id === chosen.siteId)?.id;
+	return (
+		<ReportPreview name={name} request={isPending ? null : { period, partyId: party?.id, siteId }}>
+			<ChipRow>
+				{party && !isField && (
+					<Picker
+						label={`${subject.label}: ${party.name}`}
+						face={<ChipFace label={party.name} icon={icon} selected opensMenu />}
+						options={parties.map(({ id, name: label }) => ({ value: id, label }))}
+						value={party.id}
+						onChange={(id) => choose({ partyId: id })}
+					/>
+				)}
+				<PeriodFilter scope={scope} />
+				{(sites.length > 1 || siteId !== undefined) && (
+					<OptionFilter
+						label="Site"
+						options={sites.map(({ id, name: label }) => ({ value: id, label }))}
+						value={siteId}
+						onChange={(id) => choose({ partyId: party?.id, siteId: id })}
+					/>
+				)}
+			</ChipRow>
+			{!isField && <ToCheckInPeriod period={period} />}
+		</ReportPreview>
 	);
 };
 
@@ -50,77 +85,7 @@ export const ReportScreen = ({ route }: ScreenProps<"Report">): ReactElement => 
 	// A field member's device holds only what their own slip needs.
 	const isField = useSession(({ session }) => session?.account.membership?.role === "field");
 	const name = isField ? "slip" : route.params.name;
-	const { subject, scope = "figures" } = REPORTS[name];
-	const [day, setDay] = useState(useBooks().today);
-	const chosenPeriod = usePeriod(scope);
-	const { data: parties = [], isPending } = useChoices(subject?.kind ?? "client");
-	const [chosenId, choose] = useState(route.params.partyId);
-	const party = subject && (parties.find(({ id }) => id === chosenId) ?? parties[0]);
-	const period = name === "labor" ? dayPeriod(day) : chosenPeriod;
-	const query = useReport(subject && isPending ? null : { name, period, partyId: party?.id });
-	const share = useShareReport();
-	const report = query.data?.rows.length ? query.data : undefined;
-	return (
-		<ListPage
-			title={REPORTS[name].title}
-			rows={{ ...query, data: query.data?.rows.map((cells, position) => ({ cells, position })) }}
-			keyOf={({ position }) => String(position)}
-			empty={{ icon: REPORTS[name].icon, title: "No entries for this period" }}
-			renderRow={({ cells }) => <ReportRow columns={report?.columns ?? []} cells={cells} />}
-			footer={report && <ReportRow columns={report.columns} cells={report.totals} />}
-		>
-			{name === "labor" ? (
-				<DayStepper day={day} onChange={setDay} />
-			) : (
-				<ChipRow>
-					{party && !isField && (
-						<Picker
-							label={`${subject.label}: ${party.name}`}
-							face={<ChipFace label={party.name} icon={REPORTS[name].icon} selected opensMenu />}
-							options={parties.map(({ id, name: label }) => ({ value: id, label }))}
-							value={party.id}
-							onChange={choose}
-						/>
-					)}
-					<PeriodFilter scope={scope} />
-				</ChipRow>
-			)}
-			{!isField && <ToCheckInPeriod period={period} />}
-			{report && (
-				<Card title={report.businessName} facts={[subtitleOf(report)]}>
-					<FigureGrid figures={report.summary} />
-				</Card>
-			)}
-			<Button
-				mode="contained"
-				icon="share-variant"
-				label="Share"
-				busy={share.isPending}
-				// A second share at once fails on a phone, and a report that is being read again is not the one asked for.
-				disabled={!report || share.isPending || query.isPlaceholderData}
-				onPress={() => report && share.mutate(report)}
-			/>
-		</ListPage>
-	);
+	const { subject } = REPORTS[name];
+	if (subject) return <PartyReport name={name} subject={subject} partyId={route.params.partyId} isField={isField} />;
+	return name === "labor" ? <DayReport name={name} /> : <PeriodReport name={name} />;
 };
-
-const styles = StyleSheet.create({
-	row: {
-		flexDirection: "row",
-		flexWrap: "wrap",
-		alignItems: "center",
-		gap: SPACE.xs,
-		padding: SPACE.md,
-		borderRadius: RADIUS.row,
-	},
-	words: { flexGrow: 1, flexShrink: 1, flexBasis: 160 },
-	figures: {
-		flexDirection: "row",
-		flexWrap: "wrap",
-		flexShrink: 1,
-		justifyContent: "flex-end",
-		columnGap: SPACE.lg,
-		marginLeft: "auto",
-	},
-	figure: { alignItems: "flex-end" },
-});

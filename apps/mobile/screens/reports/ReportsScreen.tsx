@@ -8,12 +8,17 @@ import type { PeriodScope } from "@/hooks/filters";
 import type { ScreenProps } from "@/navigation/routes";
 import type { IconName } from "@/theme";
 
+export interface ReportSubject {
+	kind: AccountKind;
+	label: string;
+}
+
 interface ReportEntry {
 	title: string;
 	about: string;
 	icon: IconName;
 	/** Whom it is for, if it is for one party. */
-	subject?: { kind: AccountKind; label: string };
+	subject?: ReportSubject;
 	/** The period that it shares with other screens, where that is not "figures". */
 	scope?: PeriodScope;
 }

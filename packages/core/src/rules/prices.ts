@@ -30,7 +30,7 @@ export const UNIT_WORDS: Record<PriceUnit, { one: string; many: string }> = {
 /** Whether a log of this price has a quantity. */
 export const isCounted = (per: PriceUnit): boolean => per !== "hour" && per !== "job";
 
-const billedSeconds = (work: PricedWork): Seconds => Math.max(secondsOf(work), work.minimumSeconds ?? 0);
+export const billedSeconds = (work: PricedWork): Seconds => Math.max(secondsOf(work), work.minimumSeconds ?? 0);
 
 export const amountOfLog = (work: PricedWork): Cents => {
 	if (work.per === "hour") return scale(billedSeconds(work), work.rate, SECONDS_IN.hour);
