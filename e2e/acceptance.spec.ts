@@ -106,10 +106,10 @@ test("acceptance 9: a deactivated machine leaves the picker and keeps its logs a
 
 	await app.tab("Fleet");
 	await app.openRow("6.5 h");
-	await expect(app.button("Deactivate")).toBeVisible();
-	await expect(app.button("Delete")).toHaveCount(0);
-	await app.tap("Deactivate");
-	await expect(app.button("Reactivate")).toBeVisible();
+	await app.tap("More actions");
+	await expect(app.menuItem(/./)).toHaveText([/History/, /Deactivate/]);
+	await app.menuItem("Deactivate").click();
+	await expect(app.text(/^Inactive$/)).toBeVisible();
 
 	await app.more("Profit and loss");
 	await expect(app.figure("Profit")).toHaveText("285.00");

@@ -186,7 +186,7 @@ test("a field member joins as a worker who was only just added", async ({ app, o
 	await signUpAndJoin(operator, email, code);
 	await operator.page.getByRole("tab", { name: "Balance" }).waitFor();
 	await operator.page.goto("/Settings");
-	await expect(operator.rows()).toHaveText([/Unsent changes/, /Password/]);
+	await expect(operator.rows()).toHaveText([/Password/]);
 	await expect(operator.button("Delete the business")).toHaveCount(0);
 	await operator.openRow("Password");
 	await expect(operator.field("Current password")).toBeVisible();

@@ -27,8 +27,7 @@ test("a client settles for less, is charged and refunded, and each entry can be 
 	await expect(app.figure("Receivable")).toHaveText("₹0.00");
 	await expect(app.rows("Written off")).toContainText("200.00");
 
-	await app.tap("Charge, discount or refund");
-	await app.tap("Charge");
+	await app.tapMenu("Add charge");
 	await app.fill({ Amount: "3000", Description: "Shifting" });
 	await app.pick("Machine", "M1");
 	await app.pick("Site", /Site s2/);
@@ -38,7 +37,7 @@ test("a client settles for less, is charged and refunded, and each entry can be 
 	await app.save();
 	await expect(app.figure("Receivable")).toHaveText("₹3,000.00");
 
-	await app.tap("Refund");
+	await app.tapMenu("Add refund");
 	await app.fill({ Amount: "50" });
 	await app.save();
 	await app.openRow("Refund");
@@ -46,7 +45,7 @@ test("a client settles for less, is charged and refunded, and each entry can be 
 	await app.fill({ Amount: "500" });
 	await app.save();
 	await expect(app.figure("Receivable")).toHaveText("₹3,500.00");
-	await app.tap("Payments");
+	await app.tapMenu("Payments");
 	await expect(app.rows("refund")).toContainText("500.00");
 	await expect(app.figure("Received")).toHaveText("₹9,500.00");
 	await app.openRow("10,000.00");
@@ -99,12 +98,11 @@ test("a vendor is paid ahead and gives a discount, and a worker's ledger opens e
 	await expect(app.figure("Opening balance")).toHaveText("₹1,000.00");
 	await expect(app.figure("Paid ahead")).toHaveText("₹1,180.00");
 
-	await app.tap("Discount or refund");
-	await app.tap("Discount");
+	await app.tapMenu("Add discount");
 	await expect(app.figure("Diesel")).toHaveText("180.00");
 	await app.fill({ Amount: "20", Description: "Rebate" });
 	await app.save();
-	await app.tap("Refund");
+	await app.tapMenu("Add refund");
 	await app.fill({ Amount: "1200" });
 	await app.save();
 	await expect(app.figure("Payable")).toHaveText("₹0.00");

@@ -88,7 +88,7 @@ test("a log is edited and deleted, and keeps its rate when the machine's changes
 	await app.save();
 	await expect(app.figure("Total amount")).toHaveText("₹450.00");
 	await app.openRow("Excavation");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await app.dialog.tap("Take it back");
 	await expect(app.figure("Total amount")).toHaveText("₹0.00");
@@ -100,14 +100,14 @@ test("machines are searched, deactivated, reactivated, and deleted while they ha
 	await app.fill({ "Search machines": "éTOILE" });
 	await expect(app.rows()).toHaveText([/Étoile dozer/]);
 	await app.openRow("dozer");
-	await app.tap("Deactivate");
+	await app.tapMenu("Deactivate");
 	await app.back();
 	await expect(app.text("No machines match")).toBeVisible();
 	await app.page.getByRole("checkbox", { name: "Show inactive" }).click();
 	await app.openRow("Inactive");
-	await app.tap("Reactivate");
-	await expect(app.button("Deactivate")).toBeVisible();
-	await app.tap("Delete");
+	await app.tapMenu("Reactivate");
+	await expect(app.text(/^Inactive$/)).toHaveCount(0);
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await app.tap("Clear search");
 	await expect(app.rows()).toHaveText([/Loader 100%/]);

@@ -197,7 +197,7 @@ test("fuel source: an owner with no store enters diesel, corrects it and deletes
 
 	await app.more("Work logs");
 	await app.openRow("M");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await app.dialog.tap("Keep them");
 	await app.dialog.tap("Take it back");

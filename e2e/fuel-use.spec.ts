@@ -51,7 +51,7 @@ test("fuel use: an issue after the day's count, then each figure of its machine 
 	};
 
 	await openItem(app);
-	await app.tap("Count");
+	await app.tapMenu("Count");
 	await app.pickDate("Date", daysAgo(1));
 	await app.fill({ "Counted quantity": "160" });
 	await app.tap("Enter opening stock");
@@ -59,7 +59,7 @@ test("fuel use: an issue after the day's count, then each figure of its machine 
 	await expect(app.picker("Date")).toContainText(formatDay(daysAgo(1)));
 	await app.fill({ "Unit cost": "90" });
 	await app.save();
-	await app.tap("Count");
+	await app.tapMenu("Count");
 	await app.fill({ "Counted quantity": "150", Reason: "Dip" });
 	await app.save();
 

@@ -29,7 +29,7 @@ const test = base.extend({
 const openPayments = async (app) => {
 	await app.more("Clients");
 	await app.openRow("Client c1");
-	await app.tap("Payments");
+	await app.tapMenu("Payments");
 };
 
 test("history: the owner sees who deleted a payment of 1,97,000, and puts it back", async ({ manager, owner, app }) => {
@@ -98,6 +98,6 @@ test("history: the owner takes over a removed manager's log and half-typed sheet
 	await app.openRow("6 h");
 	await expect(app.figure("Job cost")).toHaveText("1,800.00");
 	await expect(app.figure("Crew wage")).toHaveText("40.00");
-	await app.tap("History");
+	await app.tapMenu("History");
 	await expect(cards(app, "revision")).toHaveText([/^Work log added/]);
 });

@@ -66,7 +66,7 @@ test("payments are added, edited and deleted, and what one paid ahead is not net
 		await expect(app.rows("Party B")).toContainText("300.00paid ahead");
 
 		await app.openRow("Party B");
-		await app.tap("Payments");
+		await app.tapMenu("Payments");
 		await app.openRow("800.00");
 		await app.tap(/^Delete .* payment$/);
 		await app.dialog.tap("Delete");

@@ -44,8 +44,8 @@ const setSundaysOff = async (app) => {
 	await app.save();
 };
 
-const addEntry = async (app, button, day, fields) => {
-	await app.tap(button);
+const addEntry = async (app, action, day, fields) => {
+	await app.tapMenu(action);
 	await app.fill(fields);
 	await app.pickDate("Date", day);
 	await app.save();
@@ -90,16 +90,15 @@ test("payday: a month with a joiner, a leaver, Sundays, overtime and an advance 
 
 	await app.back();
 	await app.openRow("Leaver 1");
-	await app.tap("Deactivate");
+	await app.tapMenu("Deactivate");
 	await app.pickDate("Last day", days[7]);
 	await app.tap("Deactivate");
 	await expect(app.text(`last day ${formatDay(days[7])}`)).toBeVisible();
 
 	await app.back();
 	await app.openRow("Operator 1");
-	await app.tap("Extra pay, deduction, money back");
-	await addEntry(app, "Extra pay", lastMonth(20), { Amount: "1800", Description: "Overtime" });
-	await addEntry(app, "Deduction", lastMonth(20), { Amount: "50", Description: "Meals" });
+	await addEntry(app, "Add extra pay", lastMonth(20), { Amount: "1800", Description: "Overtime" });
+	await addEntry(app, "Add deduction", lastMonth(20), { Amount: "50", Description: "Meals" });
 	await addEntry(app, "Advance handed back", lastMonth(25), { Amount: "500" });
 
 	await openPayday(app);
@@ -258,7 +257,7 @@ test("payday: one worker is paid the due of the payment's date, and reads their 
 	await expect(app.rows("Operator 1")).toContainText(/500\.00 this month.*300\.00advance outstanding/);
 
 	await app.openRow("Helper 1");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await expect(app.dialog.text(`signs in as ${helper}`).or(app.dialog.text("If they have a sign-in"))).toBeVisible();
 
 	const field = await openDevice();

@@ -57,6 +57,7 @@ test("stock: two months of books read on screen as expected, down to one move", 
 	await expect(app.figure("Closing")).toHaveText(
 		formatQuantity(steps(expected.items.i1.qty), "L") + money(expected.items.i1.value),
 	);
+	await app.page.getByRole("checkbox", { name: "Chart" }).click();
 	await expect(app.page.getByRole("img", { name: /^Stock level/ })).toBeVisible();
 });
 

@@ -54,7 +54,7 @@ test("stock: a back-dated purchase announces its repricing, and deleting it rest
 
 	await openItem(app);
 	await app.openRow("+9,600.00");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await expect(app.dialog.text("1 issue: 120.00 less in total")).toBeVisible();
 	await app.dialog.tap("Go ahead");
@@ -73,7 +73,7 @@ test("stock: the floor holds on later days", async ({ app }) => {
 	await purchase(app, "150", "91", lastMonth(3));
 
 	await app.openRow("+100 L");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await expect(app.dialog.text(`Only 0 L available for the 100 L issued on ${formatDay(lastMonth(2))}`)).toBeVisible();
 	await app.dialog.tap("OK");
@@ -120,7 +120,7 @@ test("stock: a deleted log's diesel stays charged or goes back, as answered", as
 	]) {
 		await addLog(app, { fuel });
 		await app.openRow("Excavation");
-		await app.tap("Delete");
+		await app.tapMenu("Delete");
 		await app.dialog.tap(answer);
 		await app.dialog.tap("Keep it");
 		await expect(app.text("No work logs here")).toBeVisible();
@@ -161,7 +161,7 @@ test("stock: a bill with parts, then a short count, each reach profit and loss o
 	await app.fill({ Quantity: "4" });
 	await app.pick("Machine", "M");
 	await app.save();
-	await app.tap("Count");
+	await app.tapMenu("Count");
 	await app.fill({ "Counted quantity": "5", Reason: "Shelf count" });
 	await expect(app.figure("In the books")).toHaveText("6 pc");
 	await expect(app.figure("Shortage")).toHaveText("1 pc");
@@ -181,11 +181,11 @@ test("stock: a count asks for opening stock first, and a purchase after it adds 
 }) => {
 	await addItem(app);
 	await openItem(app);
-	await app.tap("Count");
+	await app.tapMenu("Count");
 	await app.tap("Enter opening stock");
 	await app.fill({ Quantity: "200", "Unit cost": "90" });
 	await app.save();
-	await app.tap("Count");
+	await app.tapMenu("Count");
 	await app.fill({ "Counted quantity": "210", Reason: "Dip" });
 	await expect(app.figure("Surplus")).toHaveText("10 L");
 	await app.save();

@@ -22,6 +22,17 @@ export const press = async (text, scope = screen) => {
 	await act(async () => void fireEvent.press(target));
 };
 
+/** Chooses from the app bar's menu. */
+export const pressMenu = async (text) => {
+	fireEvent.press((await screen.findAllByLabelText("More actions")).at(-1));
+	await press(text);
+};
+
+export const pressEdit = async () => {
+	const target = (await screen.findAllByLabelText("Edit")).at(-1);
+	await act(async () => void fireEvent.press(target));
+};
+
 export const type = async (label, text, scope = screen) =>
 	fireEvent.changeText(await scope.findByLabelText(label), text);
 

@@ -55,6 +55,16 @@ export class App {
 		return this.button(name).first().click();
 	}
 
+	menuItem(name: string | RegExp) {
+		return this.page.getByRole("menuitem", { name, exact: true });
+	}
+
+	/** Chooses from the app bar's menu. */
+	async tapMenu(name: string | RegExp) {
+		await this.tap("More actions");
+		await this.menuItem(name).click();
+	}
+
 	/** A line or a card whose text begins with the caption. */
 	tapLine(caption: string) {
 		return this.tap(startingWith(caption));
@@ -74,7 +84,7 @@ export class App {
 
 	async pick(label: string, option: string | RegExp) {
 		await this.picker(label).click();
-		await this.page.getByRole("menuitem", { name: option, exact: true }).click();
+		await this.menuItem(option).click();
 		await expect(this.page.getByRole("menuitem")).toHaveCount(0);
 	}
 

@@ -79,5 +79,6 @@ export const visit = async (page: Page, address: string): Promise<void> => {
 	}
 	await settle(page);
 	await expect(page.getByRole("heading", { name: "Today", exact: true, level: 1 })).toHaveCount(address ? 0 : 1);
+	await expect(page.getByRole("heading", { level: 1 }), `the title of ${address}`).toHaveCount(1);
 	await expect(page.getByText(/This could not be opened|This record was deleted/)).toHaveCount(0);
 };

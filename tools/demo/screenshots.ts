@@ -53,7 +53,7 @@ const shootAll = async (page: Page, { url, accounts }: Demo): Promise<void> => {
 	await page.goto(`${url}/Items`);
 	await tap(page, /^Diesel/);
 	await chooseLastMonth(page);
-	await page.getByRole("heading", { name: "Ledger" }).evaluate((heading) => heading.scrollIntoView());
+	await page.getByRole("checkbox", { name: "Chart" }).click();
 	await shoot(page, "item-ledger");
 };
 

@@ -7,6 +7,7 @@ import { PaperProvider, type ProviderProps } from "react-native-paper";
 import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-context";
 import { Feedback } from "@/components/Feedback";
 import { Icon } from "@/components/Icon";
+import { TAP_SHIELD_PROPS } from "@/device/tap-shield";
 import { useAppearance } from "@/hooks/appearance";
 import { DARK_THEME, type IconName, LIGHT_THEME } from "@/theme";
 
@@ -17,7 +18,7 @@ const PAPER_SETTINGS: ProviderProps["settings"] = {
 export const Providers = ({ children }: { children: ReactNode }): ReactElement => {
 	const theme = useAppearance().isDark ? DARK_THEME : LIGHT_THEME;
 	return (
-		<GestureHandlerRootView style={[styles.fill, { backgroundColor: theme.colors.background }]}>
+		<GestureHandlerRootView {...TAP_SHIELD_PROPS} style={[styles.fill, { backgroundColor: theme.colors.background }]}>
 			<SafeAreaProvider initialMetrics={initialWindowMetrics}>
 				<KeyboardProvider>
 					<PaperProvider theme={theme} settings={PAPER_SETTINGS}>

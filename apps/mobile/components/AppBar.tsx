@@ -1,49 +1,110 @@
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
+import { Appbar, Text } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useAppearance } from "@/hooks/appearance";
-import { COLUMN, SPACE, useColors } from "@/theme";
-import { type Action, IconButton } from "./Buttons";
+import { COLUMN, RIPPLE, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { BarMenu, MENU_LABEL, type MenuAction } from "./BarMenu";
+import type { Action } from "./Buttons";
+
+const BAR_HEIGHT = 56;
+/** A longer title is set smaller, on two lines. */
+const ONE_LINE = 18;
+
+const BarAction = ({ label, icon, onPress }: Required<Action>): ReactElement => (
+	<Appbar.Action
+		icon={icon}
+		accessibilityLabel={label}
+		color={useColors().onAppBar}
+		rippleColor={RIPPLE}
+		animated={false}
+		hitSlop={0}
+		onPress={() => onPress()}
+		style={styles.action}
+	/>
+);
+
+const BarTitle = ({ title }: { title: string }): ReactElement => {
+	const isLong = title.length > ONE_LINE;
+	return (
+		<Text
+			variant="titleLarge"
+			role="heading"
+			numberOfLines={isLong ? 2 : 1}
+			maxFontSizeMultiplier={1.3}
+			style={[styles.title, isLong && styles.longTitle, { color: useColors().onAppBar }]}
+		>
+			{title}
+		</Text>
+	);
+};
+
+const ThemeToggle = (): ReactElement => {
+	const { isDark, toggle } = useAppearance();
+	return (
+		<BarAction
+			label={isDark ? "Use the light theme" : "Use the dark theme"}
+			icon={isDark ? "white-balance-sunny" : "weather-night"}
+			onPress={toggle}
+		/>
+	);
+};
 
 interface AppBarProps {
-	title: string;
+	/** Left out where the page brings its own. */
+	title?: string;
 	onBack?: () => void;
 	action?: Required<Action>;
 }
 
-export const AppBar = ({ title, onBack, action }: AppBarProps): ReactElement => {
-	const colors = useColors();
-	const { isDark, toggle } = useAppearance();
+export const AppBar = ({ title, onBack, action }: AppBarProps): ReactElement => (
+	<View style={{ paddingTop: useSafeAreaInsets().top, backgroundColor: useColors().appBar }}>
+		<Appbar style={[styles.bar, !onBack && styles.withoutBack]}>
+			{onBack && <BarAction label="Back" icon="arrow-left" onPress={onBack} />}
+			{title ? <BarTitle title={title} /> : null}
+			{!onBack && <ThemeToggle />}
+			{action && <BarAction {...action} />}
+		</Appbar>
+	</View>
+);
+
+/** What a pushed page puts in the app bar. Entries that are false are left out. */
+export interface PageBarProps {
+	/** For a screen that has none in `SCREENS`. */
+	title?: string;
+	/** Icons, for one or two everyday actions. */
+	actions?: (Required<Action> | false | undefined)[];
+	/** The rare ones. */
+	menu?: (MenuAction | false | undefined)[];
+}
+
+/**
+ * Lies over the screen's app bar, beside Back. The page draws it along with its own content, where the navigator's
+ * options would draw the whole stack a second time. It must be a direct child of the screen.
+ */
+export const PageBar = ({ title, actions = [], menu = [] }: PageBarProps): ReactElement | null => {
 	const { top } = useSafeAreaInsets();
+	const [isOpen, setOpen] = useState(false);
+	const items = menu.filter((item): item is MenuAction => Boolean(item));
+	if (!title && actions.length + items.length === 0) return null;
 	return (
-		<View style={{ paddingTop: top, backgroundColor: colors.appBar }}>
-			<View style={styles.bar}>
-				{onBack && <IconButton label="Back" icon="arrow-left" color={colors.onAppBar} onPress={onBack} />}
-				<Text
-					variant="titleLarge"
-					role="heading"
-					numberOfLines={1}
-					style={[styles.title, !onBack && styles.first, { color: colors.onAppBar }]}
-				>
-					{title}
-				</Text>
-				{!onBack && (
-					<IconButton
-						label={isDark ? "Use the light theme" : "Use the dark theme"}
-						icon={isDark ? "white-balance-sunny" : "weather-night"}
-						color={colors.onAppBar}
-						onPress={toggle}
-					/>
-				)}
-				{action && <IconButton {...action} color={colors.onAppBar} />}
-			</View>
+		<View style={[styles.besideBack, { top }]}>
+			<Appbar style={[styles.bar, styles.toTheEnd]}>
+				{title ? <BarTitle title={title} /> : null}
+				{actions.map((action) => action && <BarAction key={action.label} {...action} />)}
+				{items.length > 0 && <BarAction label={MENU_LABEL} icon="dots-vertical" onPress={() => setOpen(true)} />}
+			</Appbar>
+			{isOpen && <BarMenu items={items} top={top + BAR_HEIGHT} onClose={() => setOpen(false)} />}
 		</View>
 	);
 };
 
 const styles = StyleSheet.create({
-	bar: { ...COLUMN, flexDirection: "row", alignItems: "center", minHeight: 56, paddingHorizontal: SPACE.xs },
+	bar: { ...COLUMN, height: BAR_HEIGHT, backgroundColor: "transparent" },
+	withoutBack: { paddingStart: SPACE.md },
+	besideBack: { ...COLUMN, position: "absolute", paddingStart: TOUCH_TARGET, pointerEvents: "box-none" },
+	toTheEnd: { justifyContent: "flex-end" },
+	action: { width: TOUCH_TARGET, height: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, margin: 0 },
 	title: { flex: 1, fontSize: 20, paddingHorizontal: SPACE.xs },
-	first: { paddingLeft: SPACE.md },
+	longTitle: { fontSize: 17, lineHeight: 21 },
 });

@@ -1,7 +1,8 @@
-import type { ReactElement, ReactNode } from "react";
+import { type ReactElement, type ReactNode, useLayoutEffect, useRef } from "react";
 import { StyleSheet, View } from "react-native";
 import { Button as PaperButton } from "react-native-paper";
-import { type IconName, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { shieldLastTap } from "@/device/tap-shield";
+import { type IconName, RIPPLE, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
 
@@ -31,6 +32,9 @@ export const Button = ({
 	grow,
 }: ButtonProps): ReactElement => {
 	const colors = useColors();
+	const wasPressed = useRef(false);
+	// A button that its own press takes away leaves something else under the thumb.
+	useLayoutEffect(() => () => void (wasPressed.current && shieldLastTap()), []);
 	const [fill, ink] = {
 		contained: [colors.primary, colors.onPrimary],
 		tonal: destructive
@@ -45,7 +49,11 @@ export const Button = ({
 			icon={busy ? "timer-sand" : icon}
 			aria-busy={busy}
 			disabled={disabled}
-			onPress={() => onPress()}
+			onPress={() => {
+				wasPressed.current = true;
+				onPress();
+			}}
+			rippleColor={RIPPLE}
 			buttonColor={fill}
 			textColor={ink}
 			style={[styles.button, grow && styles.grow]}
@@ -80,7 +88,7 @@ const styles = StyleSheet.create({
 	button: { borderRadius: TOUCH_TARGET / 2 },
 	grow: { flexGrow: 1 },
 	content: { minHeight: TOUCH_TARGET },
-	iconButton: { width: TOUCH_TARGET, alignItems: "center", justifyContent: "center" },
+	iconButton: { width: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, alignItems: "center", justifyContent: "center" },
 	disabled: { opacity: 0.3 },
 	row: { flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },
 });

@@ -1,9 +1,11 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
-import { type IconName, RADIUS, SPACE, useColors } from "@/theme";
+import { type IconName, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
+
+const FACE_HEIGHT = 38;
 
 interface ChipFaceProps {
 	label: string;
@@ -78,12 +80,20 @@ export const ChipGroup = <Value extends string>({
 );
 
 const styles = StyleSheet.create({
-	target: { justifyContent: "center", maxWidth: "100%" },
+	// The clear borders belong to the target, and keep the ripple to the face.
+	target: {
+		maxWidth: "100%",
+		borderTopWidth: (TOUCH_TARGET - FACE_HEIGHT) / 2,
+		borderBottomWidth: (TOUCH_TARGET - FACE_HEIGHT) / 2,
+		borderRadius: RADIUS.row,
+		borderColor: "transparent",
+		backgroundColor: "transparent",
+	},
 	face: {
 		flexDirection: "row",
 		alignItems: "center",
 		gap: SPACE.xs,
-		minHeight: 38,
+		minHeight: FACE_HEIGHT,
 		paddingHorizontal: SPACE.md,
 		borderRadius: RADIUS.row,
 		borderWidth: 1,

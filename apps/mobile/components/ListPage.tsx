@@ -4,8 +4,9 @@ import { FlatList, type StyleProp, StyleSheet, View, type ViewStyle } from "reac
 import { ProgressBar } from "react-native-paper";
 import { useHasLasted, useLingering } from "@/hooks/timing";
 import { COLUMN, SPACE } from "@/theme";
+import { PageBar, type PageBarProps } from "./AppBar";
 import type { Action } from "./Buttons";
-import { AddButton, useBottomClearance, useTitle } from "./Page";
+import { AddButton, useBottomClearance } from "./Page";
 import { RefreshOnPull } from "./RefreshOnPull";
 import { EmptyState, type EmptyStateProps, Failure, Loading, SLOW_AFTER_MS } from "./States";
 
@@ -21,8 +22,7 @@ interface RowSource<Item> {
 	fetchNextPage?: () => void;
 }
 
-interface ListPageProps<Item> {
-	title?: string;
+interface ListPageProps<Item> extends PageBarProps {
 	rows: RowSource<Item>;
 	keyOf: (item: Item) => string;
 	renderRow: (item: Item) => ReactElement;
@@ -56,8 +56,7 @@ const Cell = memo(
 	(drawn, next) => drawn.renderRow === next.renderRow && replaceEqualDeep(drawn.item, next.item) === drawn.item,
 ) as typeof RowCell;
 
-export const ListPage = <Item,>({
-	title,
+const List = <Item,>({
 	rows,
 	keyOf,
 	renderRow,
@@ -68,7 +67,6 @@ export const ListPage = <Item,>({
 	dense,
 	table,
 }: ListPageProps<Item>): ReactElement => {
-	useTitle(title);
 	const paddingBottom = useBottomClearance(add !== undefined);
 	const isOutdated = rows.isPlaceholderData ?? false;
 	const isSlow = useHasLasted(isOutdated, SLOW_AFTER_MS);
@@ -113,6 +111,13 @@ export const ListPage = <Item,>({
 		</View>
 	);
 };
+
+export const ListPage = <Item,>({ title, actions, menu, ...list }: ListPageProps<Item>): ReactElement => (
+	<>
+		<PageBar title={title} actions={actions} menu={menu} />
+		<List {...list} />
+	</>
+);
 
 const styles = StyleSheet.create({
 	fill: { flex: 1 },

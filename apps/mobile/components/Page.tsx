@@ -1,12 +1,14 @@
 import { BottomTabBarHeightContext } from "@react-navigation/bottom-tabs";
-import { useNavigation } from "@react-navigation/native";
-import { type ReactElement, type ReactNode, useContext, useLayoutEffect } from "react";
+import { type ReactElement, type ReactNode, useContext } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { FAB } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { COLUMN, SPACE, useColors } from "@/theme";
+import { useFeedback } from "@/hooks/feedback";
+import { COLUMN, RIPPLE, SPACE, useColors } from "@/theme";
+import { PageBar, type PageBarProps } from "./AppBar";
 import type { Action } from "./Buttons";
 import { RefreshOnPull } from "./RefreshOnPull";
+import { useSnackbarClearance } from "./Snackbar";
 
 const ADD_BUTTON_SIZE = 56;
 
@@ -16,29 +18,31 @@ export const useBottomInset = (): number => {
 	return useContext(BottomTabBarHeightContext) === undefined ? bottom : 0;
 };
 
-/** The space that lets a page's last row scroll clear of the home bar and the add button. */
-export const useBottomClearance = (hasAddButton: boolean): number =>
-	useBottomInset() + SPACE.lg + (hasAddButton ? ADD_BUTTON_SIZE + SPACE.lg : 0);
-
-export const useTitle = (title: string | undefined): void => {
-	const navigation = useNavigation();
-	useLayoutEffect(() => {
-		if (title) navigation.setOptions({ title });
-	}, [navigation, title]);
+/** The space that lets a page's last row scroll clear of the home bar and the add button. The snackbar clears them too. */
+export const useBottomClearance = (hasAddButton: boolean): number => {
+	const inset = useBottomInset();
+	useSnackbarClearance({
+		paddingBottom: useContext(BottomTabBarHeightContext) ?? inset,
+		paddingEnd: hasAddButton ? ADD_BUTTON_SIZE + SPACE.sm : undefined,
+	});
+	return inset + SPACE.lg + (hasAddButton ? ADD_BUTTON_SIZE + SPACE.lg : 0);
 };
 
 export const AddButton = ({ label, onPress, extended }: Action & { extended?: boolean }): ReactElement => {
 	const colors = useColors();
 	const bottom = useBottomInset() + SPACE.lg;
+	// The snackbar stands beside the button, where its words are.
+	const showsLabel = useFeedback(({ notice }) => Boolean(extended) && !notice);
 	return (
 		<View style={[styles.addLayer, { bottom }]}>
 			<View style={styles.addColumn}>
 				<FAB
 					icon="plus"
-					label={extended ? label : ""}
+					label={showsLabel ? label : ""}
 					accessibilityLabel={label}
 					onPress={() => onPress()}
 					color={colors.onPrimary}
+					rippleColor={RIPPLE}
 					style={[styles.add, { backgroundColor: colors.primary }]}
 				/>
 			</View>
@@ -46,27 +50,28 @@ export const AddButton = ({ label, onPress, extended }: Action & { extended?: bo
 	);
 };
 
-interface PageProps {
-	title?: string;
+interface PageProps extends PageBarProps {
 	add?: Action;
 	children: ReactNode;
 }
 
 /** A scrolling column of cards. */
-export const Page = ({ title, add, children }: PageProps): ReactElement => {
-	useTitle(title);
+export const Page = ({ title, actions, menu, add, children }: PageProps): ReactElement => {
 	const paddingBottom = useBottomClearance(add !== undefined);
 	return (
-		<View style={styles.fill}>
-			<ScrollView
-				refreshControl={<RefreshOnPull />}
-				contentContainerStyle={[styles.column, { paddingBottom }]}
-				keyboardShouldPersistTaps="handled"
-			>
-				{children}
-			</ScrollView>
-			{add && <AddButton {...add} extended />}
-		</View>
+		<>
+			<PageBar title={title} actions={actions} menu={menu} />
+			<View style={styles.fill}>
+				<ScrollView
+					refreshControl={<RefreshOnPull />}
+					contentContainerStyle={[styles.column, { paddingBottom }]}
+					keyboardShouldPersistTaps="handled"
+				>
+					{children}
+				</ScrollView>
+				{add && <AddButton {...add} extended />}
+			</View>
+		</>
 	);
 };
 

@@ -122,7 +122,7 @@ export const Row = ({
 
 const styles = StyleSheet.create({
 	row: { borderRadius: RADIUS.row },
-	main: { flexDirection: "row", alignItems: "center", gap: SPACE.md, padding: SPACE.md },
+	main: { flexDirection: "row", alignItems: "center", gap: SPACE.md, padding: SPACE.md, borderRadius: RADIUS.row },
 	// A long amount drops under the text instead of squeezing it.
 	body: { flex: 1, flexDirection: "row", flexWrap: "wrap", alignItems: "center", columnGap: SPACE.sm },
 	text: { flexGrow: 1, flexShrink: 1, flexBasis: 116 },

@@ -1,19 +1,28 @@
-import type { ReactElement, ReactNode, Ref } from "react";
-import { Pressable, type PressableProps, type StyleProp, StyleSheet, View, type ViewStyle } from "react-native";
-import { TOUCH_TARGET } from "@/theme";
+import type { ReactElement, ReactNode } from "react";
+import { type PressableProps, type StyleProp, StyleSheet, View, type ViewProps, type ViewStyle } from "react-native";
+import { TouchableRipple } from "react-native-paper";
+import { RIPPLE, TOUCH_TARGET } from "@/theme";
 
-interface TappableProps extends Omit<PressableProps, "style" | "children"> {
+interface TappableProps extends Omit<ViewProps, "style" | "children">, Pick<PressableProps, "onPress"> {
+	disabled?: boolean;
 	style?: StyleProp<ViewStyle>;
 	children?: ReactNode;
-	ref?: Ref<View>;
 }
 
-/** A thumb-sized target that shows it was pressed. Without `onPress` it is a plain view. */
-export const Tappable = ({ style, children, ...props }: TappableProps): ReactElement =>
-	props.onPress ? (
-		<Pressable role="button" {...props} style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}>
-			{children}
-		</Pressable>
+/** A thumb-sized target that answers a press with a ripple. Without `onPress` it is a plain view. */
+export const Tappable = ({ style, children, onPress, ...props }: TappableProps): ReactElement =>
+	onPress ? (
+		<TouchableRipple
+			role="button"
+			{...props}
+			onPress={onPress}
+			borderless
+			rippleColor={RIPPLE}
+			underlayColor={RIPPLE}
+			style={[styles.target, style]}
+		>
+			<>{children}</>
+		</TouchableRipple>
 	) : (
 		<View style={style} testID={props.testID}>
 			{children}
@@ -22,5 +31,4 @@ export const Tappable = ({ style, children, ...props }: TappableProps): ReactEle
 
 const styles = StyleSheet.create({
 	target: { minHeight: TOUCH_TARGET },
-	pressed: { opacity: 0.6 },
 });

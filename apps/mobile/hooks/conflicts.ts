@@ -1,5 +1,5 @@
 import type { Conflict, SheetDraftText } from "@digbook/core";
-import { type InfiniteData, type UseInfiniteQueryResult, useQueryClient } from "@tanstack/react-query";
+import { type InfiniteData, type UseInfiniteQueryResult, useQuery, useQueryClient } from "@tanstack/react-query";
 import { commit } from "@/database/store";
 import { draftRepository } from "@/repositories/drafts";
 import { handedOverRepository } from "@/repositories/handed-over";
@@ -7,6 +7,7 @@ import { conflictApi } from "@/sync/sync-api";
 import { useBooks } from "./books";
 import { defineCommand } from "./commands";
 import { Cancelled, confirmDestructive } from "./feedback";
+import { useHasPower } from "./members";
 import { useServerLog } from "./server-log";
 import { useSignedIn } from "./session";
 import { useSync } from "./sync";
@@ -21,6 +22,21 @@ export const useConflicts = (): UseInfiniteQueryResult<Conflict[]> =>
 			await conflictApi.markRead(server, conflicts[0].position).then(useSync.getState().syncNow);
 		return conflicts;
 	});
+
+/** Whether this member has a conflict log to read. Asking marks nothing as read. */
+export const useHasConflicts = (): boolean => {
+	const { server } = useSignedIn();
+	const mayRead = useHasPower("conflicts");
+	const hasUnread = useSync((state) => state.unreadConflicts > 0);
+	const { data } = useQuery({
+		queryKey: ["has conflicts", hasUnread],
+		queryFn: async () => hasUnread || (await conflictApi.list(server)).length > 0,
+		placeholderData: (before) => hasUnread || before,
+		enabled: mayRead,
+		gcTime: 0,
+	});
+	return mayRead && data === true;
+};
 
 const useAddEntries = defineCommand(handedOverRepository.addToBooks);
 

@@ -19,16 +19,31 @@ export interface Question<Value = unknown> {
 }
 
 interface FeedbackState {
+	/** The key of the screen in sight; empty outside the navigator. */
+	screen: string;
 	notice: Notice | null;
+	/** The notice that goes along to the next screen. */
+	carried: Notice | null;
 	question: (Question & { settle: (value: unknown) => void }) | null;
 }
 
-export const useFeedback = create<FeedbackState>(() => ({ notice: null, question: null }));
+export const useFeedback = create<FeedbackState>(() => ({ screen: "", notice: null, carried: null, question: null }));
 
 export const notify = (message: string, action?: Notice["action"]): void =>
 	useFeedback.setState({ notice: { message, action } });
 
 export const clearNotice = (): void => useFeedback.setState({ notice: null });
+
+/** For a screen that closes itself once it has saved: its notice is shown on the next one. */
+export const carryNotice = (): void => useFeedback.setState(({ notice }) => ({ carried: notice }));
+
+/** A notice stays behind with its screen, unless it is carried or comes from signing in or out. */
+export const enterScreen = (next: string): void =>
+	useFeedback.setState(({ screen, notice, carried }) => ({
+		screen: next,
+		notice: notice === carried || !screen || !next ? notice : null,
+		carried: null,
+	}));
 
 /** Shows a dialog. Resolves to the chosen answer's value, or null if it is dismissed. */
 export const ask = <Value>(question: Question<Value>): Promise<Value | null> =>

@@ -12,6 +12,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon } from "@/components/Icon";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Tappable } from "@/components/Tappable";
+import { useTapShield } from "@/components/useTapShield";
 import { onSystemBack } from "@/device/platform";
 import { COLUMN, type IconName, RADIUS, SPACE, useColors } from "@/theme";
 import type { ScreenName } from "./routes";
@@ -46,6 +47,7 @@ export const MoreSheet = ({ onClose }: { onClose: () => void }): ReactElement =>
 	const navigation = useNavigation();
 	const { top, bottom } = useSafeAreaInsets();
 	const isLargeText = useWindowDimensions().fontScale > 1.3;
+	useTapShield();
 	useEffect(() => onSystemBack(onClose), [onClose]);
 	const open = (screen: ScreenName): void => {
 		onClose();

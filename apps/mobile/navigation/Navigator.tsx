@@ -1,13 +1,19 @@
 import { isOffice, keysOf, type MemberRole } from "@digbook/core";
-import { DefaultTheme, type LinkingOptions, NavigationContainer } from "@react-navigation/native";
-import { createNativeStackNavigator, type NativeStackHeaderProps } from "@react-navigation/native-stack";
-import { type ComponentType, type ReactElement, useEffect } from "react";
-import { AppBar } from "@/components/AppBar";
+import {
+	DefaultTheme,
+	type LinkingOptions,
+	NavigationContainer,
+	useNavigationContainerRef,
+} from "@react-navigation/native";
+import { createNativeStackNavigator } from "@react-navigation/native-stack";
+import { type ComponentType, type ReactElement, type ReactNode, useEffect } from "react";
 import { forgetAddress, HAS_ADDRESS_BAR } from "@/device/platform";
+import { shieldLastTap } from "@/device/tap-shield";
 import { useAppearance } from "@/hooks/appearance";
-import { SyncBanner } from "@/screens/sync/SyncBanner";
+import { enterScreen, useFeedback } from "@/hooks/feedback";
 import { useColors } from "@/theme";
 import type { Routes } from "./routes";
+import { ScreenFrame } from "./ScreenFrame";
 import { type PushedScreen, SCREENS } from "./screens";
 import { FieldTabs, OfficeTabs } from "./Tabs";
 
@@ -36,20 +42,23 @@ const FIELD = {
 	linking: linkingFor(FIELD_SCREENS, { CheckIn: "", Balance: "Balance" }),
 };
 
-/** The banner comes and goes, which would shift a form under the thumb. */
-const WITHOUT_BANNER = /Form$|^Unsent$|^Conflicts$/;
-
-const renderHeader = ({ navigation, options, route }: NativeStackHeaderProps): ReactElement => (
-	<>
-		<AppBar title={options.title ?? ""} onBack={navigation.goBack} />
-		{!WITHOUT_BANNER.test(route.name) && <SyncBanner />}
-	</>
+const renderFrame = ({ options, children }: { options: { title?: string }; children: ReactNode }): ReactElement => (
+	<ScreenFrame title={options.title}>{children}</ScreenFrame>
 );
+
+const onScreenInSight = (key = ""): void => {
+	if (key === useFeedback.getState().screen) return;
+	shieldLastTap();
+	enterScreen(key);
+};
 
 export const Navigator = ({ role }: { role: MemberRole }): ReactElement => {
 	const { tabs, screens, linking } = isOffice(role) ? OFFICE : FIELD;
 	const { primary, background, surface, onSurface, outlineVariant, error } = useColors();
+	const container = useNavigationContainerRef<Routes>();
+	const followScreen = (): void => onScreenInSight(container.getCurrentRoute()?.key);
 	useEffect(() => forgetAddress, []);
+	useEffect(() => onScreenInSight, []);
 	const theme = {
 		...DefaultTheme,
 		dark: useAppearance().isDark,
@@ -57,18 +66,22 @@ export const Navigator = ({ role }: { role: MemberRole }): ReactElement => {
 	};
 	return (
 		<NavigationContainer
+			ref={container}
+			onReady={followScreen}
+			onStateChange={followScreen}
 			theme={theme}
 			key={String(isOffice(role))}
 			linking={linking}
 			documentTitle={{ formatter: () => "Digbook" }}
 		>
-			<Stack.Navigator screenOptions={{ header: renderHeader }}>
-				<Stack.Screen name="Tabs" component={tabs} options={{ headerShown: false }} />
+			<Stack.Navigator screenOptions={{ headerShown: false }}>
+				<Stack.Screen name="Tabs" component={tabs} />
 				{screens.map((name) => (
 					<Stack.Screen
 						key={name}
 						name={name}
 						component={SCREENS[name].component as ComponentType}
+						layout={renderFrame}
 						options={{ title: SCREENS[name].title }}
 					/>
 				))}

@@ -62,14 +62,14 @@ import type { ScreenName, ScreenProps } from "./routes";
 
 export type PushedScreen = Exclude<ScreenName, "Tabs">;
 
-/** Every screen that is pushed over the tabs. One without a title sets its own. */
+/** Every screen that is pushed over the tabs. Its title stands either here or on its page. */
 export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<ScreenProps<Name>>; title?: string } } = {
 	Settings: { component: SettingsScreen, title: "Settings" },
-	BusinessForm: { component: BusinessFormScreen, title: "Business profile" },
+	BusinessForm: { component: BusinessFormScreen },
 	DeleteBusiness: { component: DeleteBusinessScreen },
 	InviteForm: { component: InviteFormScreen },
 	Invites: { component: InvitesScreen, title: "Invite codes" },
-	MemberForm: { component: MemberFormScreen, title: "Member" },
+	MemberForm: { component: MemberFormScreen },
 	Members: { component: MembersScreen, title: "Members and roles" },
 	PasswordForm: { component: PasswordFormScreen },
 	ServerAddressForm: { component: ServerAddressFormScreen },
@@ -85,7 +85,7 @@ export const SCREENS: { [Name in PushedScreen]: { component: ComponentType<Scree
 	WorkerDetail: { component: WorkerDetailScreen },
 	WorkerForm: { component: WorkerFormScreen },
 	EmploymentForm: { component: EmploymentFormScreen },
-	PaydayForm: { component: PaydayFormScreen, title: "Payday" },
+	PaydayForm: { component: PaydayFormScreen },
 	PayRateForm: { component: PayRateFormScreen },
 	AdvanceForm: { component: AdvanceFormScreen },
 	WagePaymentForm: { component: WagePaymentFormScreen },

@@ -12,6 +12,9 @@ export const SPACE = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32 } as const;
 export const RADIUS = { card: 16, row: 8 } as const;
 export const TOUCH_TARGET = 48;
 
+/** One grey that shows on every ground of both themes. Paper would mix its own on each render. */
+export const RIPPLE = "rgba(130, 145, 155, 0.36)";
+
 /** On a laptop the content is a centred column. */
 export const COLUMN = { width: "100%", maxWidth: 720, alignSelf: "center" } as const;
 

@@ -5,12 +5,14 @@ import { KeyboardAwareScrollView, KeyboardStickyView } from "react-native-keyboa
 import { Text } from "react-native-paper";
 import { useStore } from "zustand";
 import { guardClosing } from "@/device/platform";
-import { ask, clearNotice } from "@/hooks/feedback";
+import { ask, carryNotice } from "@/hooks/feedback";
 import { COLUMN, SPACE, useColors } from "@/theme";
+import { PageBar } from "../AppBar";
 import { Button } from "../Buttons";
 import { Muted } from "../Card";
 import { FigureText } from "../Figures";
-import { useBottomInset, useTitle } from "../Page";
+import { useBottomInset } from "../Page";
+import { useSnackbarClearance } from "../Snackbar";
 import type { Submission } from "./useEntryForm";
 
 /** Lets Enter on a form's last field save it. */
@@ -76,6 +78,7 @@ export const SaveBar = ({ form, saveLabel = "Save", destructive, summary, onHeig
 /** One column of fields over the save bar. */
 export const FormBody = ({ children, ...bar }: FormBodyProps): ReactElement => {
 	const [barHeight, setBarHeight] = useState(0);
+	useSnackbarClearance({ paddingBottom: barHeight });
 	return (
 		<SubmitContext value={bar.form.submit}>
 			<KeyboardAwareScrollView
@@ -110,18 +113,23 @@ export const FormPage = ({ title, onSaved, ...body }: FormPageProps): ReactEleme
 	const navigation = useNavigation();
 	const isSaved = useStore(body.form.status, (status) => status === "saved");
 	const hasUnsaved = body.form.isDirty && !isSaved;
-	useTitle(title);
-	// A snackbar left from the last screen would cover a field.
-	useEffect(clearNotice, []);
 	usePreventRemove(hasUnsaved, async ({ data }) => {
 		if (await confirmDiscard()) navigation.dispatch(data.action);
 	});
 	useEffect(() => (hasUnsaved ? guardClosing() : undefined), [hasUnsaved]);
-	const leave = useEffectEvent(() => (onSaved ?? navigation.goBack)());
+	const leave = useEffectEvent(() => {
+		carryNotice();
+		(onSaved ?? navigation.goBack)();
+	});
 	useEffect(() => {
 		if (isSaved) leave();
 	}, [isSaved]);
-	return <FormBody {...body} />;
+	return (
+		<>
+			<PageBar title={title} />
+			<FormBody {...body} />
+		</>
+	);
 };
 
 const styles = StyleSheet.create({

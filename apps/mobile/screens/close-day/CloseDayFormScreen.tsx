@@ -1,11 +1,10 @@
 import { type Day, formatDay } from "@digbook/core";
-import { memo, type ReactElement, useEffect, useMemo, useState } from "react";
+import { memo, type ReactElement, useMemo, useState } from "react";
 import { DayStepper } from "@/components/Filters";
 import { Note } from "@/components/Note";
 import { Loaded, Opened } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { useDraft, useSheetMachines, useSheetWorkers, useUnclosedDays } from "@/hooks/day-close";
-import { clearNotice } from "@/hooks/feedback";
 import type { ScreenProps } from "@/navigation/routes";
 import { DaySheet } from "./DaySheet";
 import { readDraft } from "./sheet-draft";
@@ -59,7 +58,5 @@ const KeptSheet = (props: DayProps): ReactElement => (
 export const CloseDayFormScreen = ({ route }: ScreenProps<"CloseDayForm">): ReactElement => {
 	const { today } = useBooks();
 	const [date, setDate] = useState(route.params?.date ?? today);
-	// A snackbar left from the last screen would cover a row.
-	useEffect(clearNotice, []);
 	return <KeptSheet key={date} date={date} onChange={setDate} />;
 };

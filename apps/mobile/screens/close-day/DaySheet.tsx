@@ -9,8 +9,9 @@ import { Muted, SectionTitle } from "@/components/Card";
 import { useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
 import { idOf } from "@/components/ListPage";
+import { useSnackbarClearance } from "@/components/Snackbar";
 import { type CountAnswers, useCountAnswers } from "@/hooks/count-answers";
-import { Cancelled, confirmDestructive } from "@/hooks/feedback";
+import { Cancelled, carryNotice, confirmDestructive } from "@/hooks/feedback";
 import { useFollowerAnswers } from "@/hooks/followers";
 import type { MachineDay, WorkerDay } from "@/repositories/day-sheet";
 import { COLUMN, SPACE } from "@/theme";
@@ -60,6 +61,7 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 	const navigation = useNavigation();
 	const [sheet] = useState(() => openSheet(machines, draft));
 	const [barHeight, setBarHeight] = useState(0);
+	useSnackbarClearance({ paddingBottom: barHeight });
 	const keptDraft = useKeptDraft(sheet, date);
 	const counts = useCountAnswers();
 	const followers = useFollowerAnswers();
@@ -71,7 +73,7 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 	];
 	const { list, reveal, onScrollToIndexFailed } = useReveal(items);
 	const save = useSaveSheet({ date, sheet, workers, keptDraft, counts, followers, reveal });
-	const form = useEntryForm({ ...NO_FIELDS, onSave: () => save().then(() => navigation.goBack()) });
+	const form = useEntryForm({ ...NO_FIELDS, onSave: () => save().then(carryNotice).then(navigation.goBack) });
 
 	const discard = async (): Promise<void> => {
 		if (!(await confirmDestructive("Discard this sheet?", "Saved logs stay as they are.", "Discard")))

@@ -11,6 +11,7 @@ import { useMachines } from "@/hooks/fleet";
 import { useMoney } from "@/hooks/money";
 import { useProfitLines } from "@/hooks/profit";
 import { useLogTotals } from "@/hooks/work-logs";
+import { Shortcuts } from "../today/Shortcuts";
 
 export const FleetScreen = (): ReactElement => {
 	const navigation = useNavigation();
@@ -27,16 +28,19 @@ export const FleetScreen = (): ReactElement => {
 			rows={useMachines(filter, period)}
 			prompt="Add each machine with its hourly rate, and its work can be logged."
 			summary={
-				totals && (
-					<Card title="This month" facts={[countOf(totals.logs, "work log")]}>
-						<FigureGrid
-							figures={[
-								{ caption: "Hours", value: formatSeconds(totals.seconds) },
-								lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income" },
-							]}
-						/>
-					</Card>
-				)
+				<>
+					{totals && (
+						<Card title="This month" facts={[countOf(totals.logs, "work log")]}>
+							<FigureGrid
+								figures={[
+									{ caption: "Hours", value: formatSeconds(totals.seconds) },
+									lines && { caption: "Revenue", value: headline(lines.revenue), tone: "income" },
+								]}
+							/>
+						</Card>
+					)}
+					<Shortcuts />
+				</>
 			}
 			renderRow={(machine) => (
 				<Row

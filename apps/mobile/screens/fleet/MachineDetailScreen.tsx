@@ -1,11 +1,12 @@
 import { formatSeconds, formatPercent, utilization } from "@digbook/core";
 import type { ReactElement } from "react";
+import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
 import { PeriodFilter } from "@/components/Filters";
-import { NamedActions } from "@/components/NamedActions";
 import { Page } from "@/components/Page";
+import { useNamedBar } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { useBooks } from "@/hooks/books";
@@ -24,7 +25,7 @@ import { FuelRateCard } from "./FuelRateCard";
 import { FuelSourcesCard } from "./FuelSourcesCard";
 import { PartsCard } from "./PartsCard";
 
-export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): ReactElement => {
+export const MachineDetailScreen = ({ route, navigation }: ScreenProps<"MachineDetail">): ReactElement => {
 	const machineId = route.params.id;
 	const { business } = useBooks();
 	const { money, headline } = useMoney();
@@ -35,14 +36,15 @@ export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): Re
 	const scope = { ...period, machineId };
 	const openEntries = useOpenEntries(scope);
 	const openRevenue = (): void => openEntries({ line: "revenue" });
+	const barOf = useNamedBar("machine", machineId);
 	return (
 		<Loaded query={useRecord("machine", machineId)}>
 			{(machine) => (
-				<Page title={machine.name}>
+				<Page {...barOf(machine)}>
 					<ChipRow>
 						<PeriodFilter scope="figures" />
 					</ChipRow>
-					<Card title={machine.name} facts={[machine.type, machine.regNo, `${money(machine.hourlyRate)}/h`]}>
+					<Card facts={[machine.type, machine.regNo, `${money(machine.hourlyRate)}/h`]}>
 						<Marks record={machine} />
 						{lines && fuel && (
 							<FigureGrid
@@ -62,12 +64,22 @@ export const MachineDetailScreen = ({ route }: ScreenProps<"MachineDetail">): Re
 							/>
 						)}
 					</Card>
-					<NamedActions kind="machine" record={machine} />
+					<ActionRow>
+						{machine.active && (
+							<Button
+								grow
+								mode="contained"
+								label="Add work log"
+								onPress={() => navigation.navigate("WorkLogForm", { machineId })}
+							/>
+						)}
+						<Button grow label="Work logs" onPress={openLogs} />
+					</ActionRow>
+					<JobProfitCard scope={scope} />
 					{fuel && <FuelRateCard machineId={machineId} period={period} fuel={fuel} />}
 					{fuel && <FuelSourcesCard scope={scope} fills={fuel.fills} />}
 					<PartsCard machineId={machineId} period={period} />
 					<ItemsCard title={USE_TITLES.consumable} scope={{ ...scope, itemKind: "consumable" }} />
-					<JobProfitCard scope={scope} />
 				</Page>
 			)}
 		</Loaded>

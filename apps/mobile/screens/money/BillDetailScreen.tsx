@@ -4,13 +4,14 @@ import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card, Muted } from "@/components/Card";
 import { Lines } from "@/components/Figures";
-import { HistoryButton } from "@/components/HistoryButton";
+import { useHistoryAction } from "@/components/HistoryButton";
 import { Page } from "@/components/Page";
+import { editAction, useDeleteAction } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { billTitle, countLines, lineFacts } from "@/documents/bill-words";
 import { useBill, useBillLines, useRemoveBill } from "@/hooks/bills";
-import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
+import { Cancelled, confirmDestructive } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import type { ScreenProps } from "@/navigation/routes";
 import type { BillLine } from "@/repositories/bill-lines";
@@ -35,19 +36,23 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 	const { money, headline } = useMoney();
 	const lines = useBillLines(id).data ?? [];
 	const removeBill = useRemoveBill();
+	const history = useHistoryAction({ kind: "vendorBill", id });
+	const deleteAction = useDeleteAction();
 
-	const remove = (bill: BillRow): Promise<void> =>
-		attempt("Not deleted", async () => {
-			if (!(await confirmDestructive("Delete this bill?", describeDeleting(bill, lines, headline)))) return;
-			await removeBill(bill);
-			notify("Bill deleted");
-			navigation.goBack();
-		});
+	const remove = async (bill: BillRow): Promise<void> => {
+		if (!(await confirmDestructive("Delete this bill?", describeDeleting(bill, lines, headline))))
+			throw new Cancelled();
+		await removeBill(bill);
+	};
 
 	return (
 		<Loaded query={useBill(id)}>
 			{(bill) => (
-				<Page title={billTitle(bill)}>
+				<Page
+					title={billTitle(bill)}
+					actions={[editAction(() => navigation.navigate("BillForm", { id }))]}
+					menu={[history, deleteAction("Bill deleted", () => remove(bill))]}
+				>
 					<Card
 						title={bill.vendorName}
 						facts={[
@@ -67,11 +72,6 @@ export const BillDetailScreen = ({ route, navigation }: ScreenProps<"BillDetail"
 						/>
 						{bill.note !== "" && <Text variant="bodyMedium">{bill.note}</Text>}
 					</Card>
-					<ActionRow>
-						<Button grow icon="pencil-outline" label="Edit" onPress={() => navigation.navigate("BillForm", { id })} />
-						<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(bill)} />
-						<HistoryButton kind="vendorBill" id={id} />
-					</ActionRow>
 					<RepeatedBillNote vendorId={bill.vendorId} billNo={bill.billNo} id={id} />
 					<MissedLinesNotes vendorId={bill.vendorId} period={dayPeriod(bill.date)} />
 					<Card title="Slips and stock">

@@ -11,6 +11,7 @@ import type { ScreenProps } from "@/navigation/routes";
 import { SiteListRow } from "../sites/SitesScreen";
 import { ledgerLineKey, PartyLedgerRow } from "./PartyLedgerRow";
 import { PartySummary } from "./PartySummary";
+import { usePartyBar } from "./usePartyBar";
 
 const LISTS = { ledger: "Ledger", sites: "Sites" };
 
@@ -18,6 +19,7 @@ export const ClientDetailScreen = ({ route, navigation }: ScreenProps<"ClientDet
 	const clientId = route.params.id;
 	const ledger = usePartyLedger("client", clientId);
 	const sites = useSites({ clientId, search: "", showInactive: true });
+	const barOf = usePartyBar("client", clientId);
 	const [chosen, choose] = useState<keyof typeof LISTS>();
 	// A new client needs a site before anything else.
 	const shown = chosen ?? (ledger.data?.length === 0 ? "sites" : "ledger");
@@ -33,7 +35,7 @@ export const ClientDetailScreen = ({ route, navigation }: ScreenProps<"ClientDet
 			{(client) =>
 				shown === "ledger" ? (
 					<ListPage
-						title={client.name}
+						{...barOf(client)}
 						rows={ledger}
 						keyOf={ledgerLineKey}
 						renderRow={(line) => <PartyLedgerRow party="client" line={line} />}
@@ -47,7 +49,7 @@ export const ClientDetailScreen = ({ route, navigation }: ScreenProps<"ClientDet
 					</ListPage>
 				) : (
 					<ListPage
-						title={client.name}
+						{...barOf(client)}
 						rows={sites}
 						keyOf={idOf}
 						renderRow={(site) => <SiteListRow site={site} />}

@@ -1,9 +1,7 @@
-import { ADJUSTMENT_NAMES, ADJUSTMENT_TYPES, formatDay, keysOf } from "@digbook/core";
+import { formatDay } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
-import { ActionRow, Button } from "@/components/Buttons";
 import { SectionTitle } from "@/components/Card";
-import { MoreFields } from "@/components/form";
 import { idOf, ListPage } from "@/components/ListPage";
 import { ADJUSTMENT_ICON, RECORD_FORMS, REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
@@ -12,41 +10,9 @@ import { titleOfPosting } from "@/documents/posting-words";
 import { useAdjustments } from "@/hooks/adjustments";
 import { useMoney } from "@/hooks/money";
 import { useRecord } from "@/hooks/records";
-import type { Routes, ScreenProps } from "@/navigation/routes";
-import { PAYMENT_WORDS } from "../money/PaymentsScreen";
+import type { ScreenProps } from "@/navigation/routes";
 
-type PartyProps = Routes["Adjustments"];
-
-const WORDS = {
-	client: { add: "Charge, discount or refund", list: "Charges, discounts, refunds" },
-	vendor: { add: "Discount or refund", list: "Discounts and refunds" },
-};
-
-/** Folded away, since they are rare. */
-export const AdjustmentActions = ({ party, partyId }: PartyProps): ReactElement => {
-	const navigation = useNavigation();
-	return (
-		<MoreFields label={WORDS[party].add} open={false}>
-			<ActionRow>
-				{keysOf(ADJUSTMENT_TYPES).map((type) => {
-					const label = ADJUSTMENT_NAMES[party][type];
-					const add = (): void => navigation.navigate("AdjustmentForm", { account: party, partyId, type });
-					return label && <Button key={type} grow label={label} onPress={add} />;
-				})}
-				<Button
-					grow
-					label="Refund"
-					onPress={() => navigation.navigate(PAYMENT_WORDS[party].form, { partyId, refund: "yes" })}
-				/>
-			</ActionRow>
-			<Button
-				mode="text"
-				label="Show earlier ones"
-				onPress={() => navigation.navigate("Adjustments", { party, partyId })}
-			/>
-		</MoreFields>
-	);
-};
+export const ADJUSTMENT_LISTS = { client: "Charges, discounts, refunds", vendor: "Discounts and refunds" };
 
 const AdjustmentRow = ({ entry }: { entry: Posting }): ReactElement => {
 	const navigation = useNavigation();
@@ -75,7 +41,7 @@ export const AdjustmentsScreen = ({ route }: ScreenProps<"Adjustments">): ReactE
 			renderRow={(entry) => <AdjustmentRow entry={entry} />}
 			empty={{ icon: ADJUSTMENT_ICON, title: "None yet", prompt: `Add one from the ${party}'s page.` }}
 		>
-			<SectionTitle>{WORDS[party].list}</SectionTitle>
+			<SectionTitle>{ADJUSTMENT_LISTS[party]}</SectionTitle>
 		</ListPage>
 	);
 };

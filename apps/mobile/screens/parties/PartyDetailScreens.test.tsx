@@ -1,6 +1,6 @@
 import { screen } from "@testing-library/react-native";
 import { openBooks } from "../../../../testing/books";
-import { press, renderStack } from "../../../../testing/screen-steps";
+import { press, pressMenu, renderStack } from "../../../../testing/screen-steps";
 import { ClientDetailScreen } from "./ClientDetailScreen";
 import { VendorDetailScreen } from "./VendorDetailScreen";
 
@@ -14,7 +14,7 @@ test.each([
 	await books.addNamed(kind, "old", "Old account", { openingBalance });
 	const stack = await renderStack(books, { client: ClientDetailScreen, vendor: VendorDetailScreen });
 	await stack.open(kind, { id: "old" });
-	await press("Delete");
+	await pressMenu("Delete");
 	expect(await screen.findByText(message)).toBeOnTheScreen();
 	await press("Cancel");
 	expect(await books.get(kind, "old")).toMatchObject({ openingBalance });

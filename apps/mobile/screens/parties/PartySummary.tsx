@@ -5,7 +5,6 @@ import { balanceFigure, openingFigure } from "@/components/balances";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { type Figure, FigureGrid } from "@/components/Figures";
-import { NamedActions } from "@/components/NamedActions";
 import { Marks } from "@/components/Row";
 import type { Stored } from "@/database/tables";
 import { useBalance, useUnpaidSince } from "@/hooks/accounts";
@@ -14,7 +13,6 @@ import { useBooks } from "@/hooks/books";
 import { useMoney } from "@/hooks/money";
 import type { PartyKind } from "@/repositories/parties";
 import { PAYMENT_WORDS } from "../money/PaymentsScreen";
-import { AdjustmentActions } from "./PartyAdjustments";
 
 interface PartySummaryProps {
 	kind: PartyKind;
@@ -39,7 +37,7 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 	const notBilled = useNotBilled(party.id, ALL_TIME.to).data;
 	return (
 		<>
-			<Card title={party.name} facts={[party.phone]}>
+			<Card facts={[party.phone]}>
 				<Marks record={party} />
 				<FigureGrid
 					figures={[
@@ -64,18 +62,11 @@ export const PartySummary = ({ kind, party }: PartySummaryProps): ReactElement =
 				/>
 				<Button
 					grow
-					label="Payments"
-					onPress={() => navigation.navigate("Payments", { party: kind, partyId: party.id })}
-				/>
-				<Button
-					grow
 					icon="file-document-outline"
 					label="Statement"
 					onPress={() => navigation.navigate("Report", { name: kind, partyId: party.id })}
 				/>
 			</ActionRow>
-			<NamedActions kind={kind} record={party} />
-			<AdjustmentActions party={kind} partyId={party.id} />
 		</>
 	);
 };

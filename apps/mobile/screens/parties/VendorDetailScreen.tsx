@@ -9,15 +9,17 @@ import { BILL_ICON } from "../money/BillsScreen";
 import { MissedLinesNotes } from "../money/MissedLinesNotes";
 import { ledgerLineKey, PartyLedgerRow } from "./PartyLedgerRow";
 import { PartySummary } from "./PartySummary";
+import { usePartyBar } from "./usePartyBar";
 
 export const VendorDetailScreen = ({ route, navigation }: ScreenProps<"VendorDetail">): ReactElement => {
 	const vendorId = route.params.id;
 	const ledger = usePartyLedger("vendor", vendorId);
+	const barOf = usePartyBar("vendor", vendorId);
 	return (
 		<Loaded query={useRecord("vendor", vendorId)}>
 			{(vendor) => (
 				<ListPage
-					title={vendor.name}
+					{...barOf(vendor)}
 					rows={ledger}
 					keyOf={ledgerLineKey}
 					renderRow={(line) => <PartyLedgerRow party="vendor" line={line} />}

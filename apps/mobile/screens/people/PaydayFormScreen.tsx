@@ -145,7 +145,7 @@ export const PaydayFormScreen = (): ReactElement => {
 				query.data?.rows.length ? (
 					<PaydayForm payday={query.data} onPeriod={setPeriod} />
 				) : (
-					<Page>
+					<Page title="Payday">
 						<PayPeriodStepper period={period} onChange={setPeriod} />
 						<EmptyState
 							icon={NAMED_ICONS.worker}

@@ -19,7 +19,7 @@ import type { ScreenProps } from "@/navigation/routes";
 import { LedgerPeriod, LedgerRow, LedgerSummary, ledgerKey } from "./Ledger";
 import { MonthCalendar } from "./MonthCalendar";
 import { describePay } from "./pay";
-import { WorkerEntryActions, WorkerRecordActions } from "./WorkerActions";
+import { useWorkerBar, WorkerEntryActions } from "./WorkerActions";
 
 export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): ReactElement => {
 	const workerId = route.params.id;
@@ -32,11 +32,12 @@ export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): Reac
 	const due = useBalance("worker", workerId).data;
 	const history = usePayHistory(workerId).data ?? [];
 	const pay = payOn(history, today);
+	const barOf = useWorkerBar(workerId);
 	return (
 		<Loaded query={useRecord("worker", workerId)}>
 			{(worker) => (
 				<ListPage
-					title={worker.name}
+					{...barOf(worker)}
 					rows={{ ...ledger, data: ledger.data && [...ledger.data.lines].reverse() }}
 					keyOf={ledgerKey}
 					renderRow={(line) => {
@@ -72,7 +73,6 @@ export const WorkerDetailScreen = ({ route }: ScreenProps<"WorkerDetail">): Reac
 									onPress={() => navigation.navigate("PayRateForm", { workerId })}
 								/>
 							</Card>
-							<WorkerRecordActions worker={worker} />
 						</>
 					}
 				>

@@ -2,7 +2,7 @@ import { mayWrite, MEMBER_ROLES } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { Button } from "@/components/Buttons";
-import { Card } from "@/components/Card";
+import { Card, Muted } from "@/components/Card";
 import { Page } from "@/components/Page";
 import { Row } from "@/components/Row";
 import { FIXED_SERVER } from "@/device/platform";
@@ -11,6 +11,8 @@ import { attempt } from "@/hooks/feedback";
 import { useHasPower } from "@/hooks/members";
 import { useSignedIn } from "@/hooks/session";
 import { useSignOut } from "@/hooks/sign-out";
+import { useSync } from "@/hooks/sync";
+import { hasUnsent, serverCopyLabel } from "../sync/problem-words";
 import { SyncSettingsRows } from "../sync/SyncSettingsRows";
 import { LastBackupRow } from "./LastBackupRow";
 
@@ -20,9 +22,12 @@ export const SettingsScreen = (): ReactElement => {
 	const { server, account } = useSignedIn();
 	const { email, membership } = account;
 	const signOut = useSignOut();
+	const sync = useSync();
 	return (
 		<Page>
-			<Card title={business.name} facts={[email, membership && MEMBER_ROLES[membership.role]]} />
+			<Card title={business.name} facts={[email, membership && MEMBER_ROLES[membership.role]]}>
+				{!hasUnsent(sync) && <Muted>{serverCopyLabel(sync)}</Muted>}
+			</Card>
 			{membership && mayWrite(membership, "business", business) && (
 				<Row
 					icon="domain"

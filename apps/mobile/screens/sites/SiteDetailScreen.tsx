@@ -4,8 +4,8 @@ import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
 import { PeriodFilter } from "@/components/Filters";
-import { NamedActions } from "@/components/NamedActions";
 import { Page } from "@/components/Page";
+import { useNamedBar } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { usePeriod } from "@/hooks/filters";
@@ -35,15 +35,15 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 	const openEntries = useOpenEntries(scope);
 	const openRevenue = (): void => openEntries({ line: "revenue" });
 	const openFuel = (): void => openEntries({ itemKind: "fuel" });
+	const barOf = useNamedBar("site", siteId);
 	return (
 		<Loaded query={query}>
 			{(site) => (
-				<Page title={site.name}>
+				<Page {...barOf(site)}>
 					<ChipRow>
 						<PeriodFilter scope="figures" />
 					</ChipRow>
 					<Card
-						title={site.name}
 						facts={[
 							client?.name,
 							...(hasPosition(site) ? [formatPosition(site), `${site.radiusM} m radius`] : ["No position"]),
@@ -58,7 +58,6 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 							]}
 						/>
 					</Card>
-					<NamedActions kind="site" record={site} />
 					<AgreedPricesCard siteId={siteId} />
 					<JobProfitCard scope={scope} />
 					{fills && <FuelSourcesCard scope={scope} fills={fills} />}

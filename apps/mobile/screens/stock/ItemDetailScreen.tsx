@@ -11,15 +11,15 @@ import {
 	type Period,
 	RECENT_USE_DAYS,
 } from "@digbook/core";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
 import { ActionRow, Button } from "@/components/Buttons";
-import { Card, SectionTitle } from "@/components/Card";
+import { Card } from "@/components/Card";
 import { LevelChart } from "@/components/Charts";
-import { ChipRow } from "@/components/Chip";
+import { Chip, ChipRow } from "@/components/Chip";
 import { FigureGrid, Lines } from "@/components/Figures";
 import { PeriodFilter } from "@/components/Filters";
 import { ListPage } from "@/components/ListPage";
-import { NamedActions } from "@/components/NamedActions";
+import { useNamedBar } from "@/components/record-actions";
 import { Marks, Row } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { useBooks } from "@/hooks/books";
@@ -46,7 +46,6 @@ const OnHand = ({ item }: { item: ItemRow }): ReactElement => {
 	const average = averageCost(item.value, item.qty);
 	return (
 		<Card
-			title={item.name}
 			facts={[
 				ITEM_KINDS[item.kind],
 				item.reorderLevel > 0 && `reorder at ${formatQuantity(item.reorderLevel, item.unit)}`,
@@ -79,8 +78,7 @@ const OnHand = ({ item }: { item: ItemRow }): ReactElement => {
 const LedgerCard = ({ item, period }: { item: ItemRow; period: Period }): ReactElement | null => {
 	const { money } = useMoney();
 	const summary = useItemSummary(item.id, period).data;
-	const levels = useItemLevels(item.id, period).data;
-	if (!summary || !levels) return null;
+	if (!summary) return null;
 	const quantity = (qty: number): string => formatQuantity(qty, item.unit);
 	const lines = keysOf(LEDGER_CAPTIONS)
 		.filter((part) => part !== "return" || summary.return.qty !== 0)
@@ -97,15 +95,25 @@ const LedgerCard = ({ item, period }: { item: ItemRow; period: Period }): ReactE
 	return (
 		<Card>
 			<Lines lines={lines} />
-			{levels.length > 0 && (
-				<LevelChart
-					period={period}
-					opening={summary.opening.qty}
-					levels={levels}
-					reorderLevel={item.reorderLevel}
-					format={quantity}
-				/>
-			)}
+		</Card>
+	);
+};
+
+const ChartCard = ({ item, period }: { item: ItemRow; period: Period }): ReactElement | null => {
+	const summary = useItemSummary(item.id, period).data;
+	const levels = useItemLevels(item.id, period).data;
+	if (!summary || !levels) return null;
+	return levels.length === 0 ? (
+		<Card facts={["The stock did not change in this period."]} />
+	) : (
+		<Card>
+			<LevelChart
+				period={period}
+				opening={summary.opening.qty}
+				levels={levels}
+				reorderLevel={item.reorderLevel}
+				format={(qty) => formatQuantity(qty, item.unit)}
+			/>
 		</Card>
 	);
 };
@@ -146,11 +154,22 @@ export const ItemDetailScreen = ({ route, navigation }: ScreenProps<"ItemDetail"
 	const period = usePeriod("figures");
 	const moves = useItemMoves(itemId, period);
 	const purchase = (): void => navigation.navigate("PurchaseForm", { itemId });
+	const barOf = useNamedBar("item", itemId);
+	const [showsChart, setShowsChart] = useState(false);
 	return (
 		<Loaded query={useItem(itemId)}>
 			{(item) => (
 				<ListPage
-					title={item.name}
+					{...barOf(item, {
+						menu: [
+							{ label: "Count", icon: MOVE_ICONS.count, onPress: () => navigation.navigate("CountForm", { itemId }) },
+							item.qty > 0 && {
+								label: "Return to vendor",
+								icon: MOVE_ICONS.return,
+								onPress: () => navigation.navigate("ReturnForm", { itemId }),
+							},
+						],
+					})}
 					rows={moves}
 					keyOf={({ moveId }) => moveId}
 					renderRow={(move) => (
@@ -167,16 +186,12 @@ export const ItemDetailScreen = ({ route, navigation }: ScreenProps<"ItemDetail"
 					<ActionRow>
 						{item.active && <Button grow mode="contained" label="Purchase" onPress={purchase} />}
 						<Button grow label="Issue" onPress={() => navigation.navigate("IssueForm", { itemId })} />
-						<Button grow label="Count" onPress={() => navigation.navigate("CountForm", { itemId })} />
-						{item.qty > 0 && (
-							<Button grow label="Return to vendor" onPress={() => navigation.navigate("ReturnForm", { itemId })} />
-						)}
 					</ActionRow>
-					<NamedActions kind="item" record={item} />
-					<SectionTitle>Ledger</SectionTitle>
 					<ChipRow>
 						<PeriodFilter scope="figures" />
+						<Chip label="Chart" icon="chart-line" selected={showsChart} onPress={() => setShowsChart(!showsChart)} />
 					</ChipRow>
+					{showsChart && <ChartCard item={item} period={period} />}
 					<LedgerCard item={item} period={period} />
 				</ListPage>
 			)}

@@ -5,7 +5,7 @@ import { itemRepository } from "@/repositories/items";
 import { stockMoveRepository } from "@/repositories/stock-moves";
 import { vendorBillRepository } from "@/repositories/vendor-bills";
 import { march, openBooks } from "../../../../testing/books";
-import { press, renderStack, type } from "../../../../testing/screen-steps";
+import { press, pressEdit, pressMenu, renderStack, type } from "../../../../testing/screen-steps";
 import { CountFormScreen } from "./CountFormScreen";
 import { MoveDetailScreen } from "./MoveDetailScreen";
 import { PurchaseFormScreen } from "./PurchaseFormScreen";
@@ -43,7 +43,7 @@ test.each([
 	["Keep the bill", { amount: 9000_00, remainder: 8100_00 }],
 ])("lowering a purchase says what its bill would cost: %s", async (answer, bill) => {
 	await openPurchase();
-	await press("Edit");
+	await pressEdit();
 	await type("Quantity", "10");
 	await press("Save");
 	await screen.findByText(/bill of ₹9,000\.00 from Vendor 1.* ₹8,100\.00 of it .* counts as cost on 1 Mar/);
@@ -54,7 +54,7 @@ test.each([
 
 test("a purchase that turns out paid on the spot can take its bill away", async () => {
 	await openPurchase();
-	await press("Edit");
+	await pressEdit();
 	await type("Quantity", "50");
 	await press("Paid on the spot");
 	await press("Save");
@@ -69,7 +69,7 @@ test.each([
 	["110", /₹400\.00 more than the bill can hold/, "Raise it to ₹10,400.00", [10400_00, 500_00, 9900_00]],
 ])("raising a purchase to %s L asks about its bill: %s", async (qty, words, answer, [amount, remainder, stock]) => {
 	await openPurchase(9500_00);
-	await press("Edit");
+	await pressEdit();
 	await type("Quantity", qty);
 	await press("Save");
 	await screen.findByText(words);
@@ -104,7 +104,7 @@ test.each([
 	["Lower it to ₹500.00", 9500_00, { bills: 1, amount: 500_00, remainder: 500_00 }],
 ])("deleting a purchase asks about its bill: %s", async (answer, billAmount, bills) => {
 	await openPurchase(billAmount);
-	await press("Delete");
+	await pressMenu("Delete");
 	await screen.findByText("Delete this purchase?");
 	await press("Delete");
 	await screen.findByText(/₹9,000\.00 of it is no longer stock/);
@@ -118,7 +118,7 @@ test("a count's page follows it to another moment", async () => {
 	await books.issue(march(5), 4_000);
 	await stack.open("MoveDetail", { id: await books.count(march(5), "end", 90_000) });
 	expect(await screen.findByTestId("figure Shortage")).toHaveTextContent("6 L");
-	await press("Edit");
+	await pressEdit();
 	await press("Start of day");
 	await press("Save");
 	await stack.reach("MoveDetail");

@@ -1,16 +1,16 @@
 import { averageCost, COUNT_MOMENTS, formatDay, formatQuantity, formatUnitCost, MOVE_TYPES } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Text } from "react-native-paper";
-import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { type Figure, FigureGrid } from "@/components/Figures";
-import { HistoryButton } from "@/components/HistoryButton";
+import { useHistoryAction } from "@/components/HistoryButton";
 import { Page } from "@/components/Page";
+import { editAction, useDeleteAction } from "@/components/record-actions";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Marks, Row } from "@/components/Row";
 import { Loaded } from "@/components/States";
 import { billTitle } from "@/documents/bill-words";
-import { attempt, confirmDestructive, notify } from "@/hooks/feedback";
+import { Cancelled, confirmDestructive } from "@/hooks/feedback";
 import { type MoneyFormats, useMoney } from "@/hooks/money";
 import { type FullMove, useMove, useRemoveMove } from "@/hooks/stock";
 import type { ScreenProps } from "@/navigation/routes";
@@ -65,16 +65,15 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 	const formats = useMoney();
 	const removeMove = useRemoveMove();
 	const askAboutBill = useAskAboutBill();
+	const history = useHistoryAction({ kind: "stockMove", id });
+	const deleteAction = useDeleteAction();
 
-	const remove = (move: FullMove): Promise<void> =>
-		attempt("Not deleted", async () => {
-			const { record } = move;
-			const title = `Delete this ${MOVE_TYPES[record.type].toLowerCase()}?`;
-			if (!(await confirmDestructive(title, describeDeleting(move, formats)))) return;
-			await removeMove(record, await askAboutBill(record.id, null));
-			notify("Deleted");
-			navigation.goBack();
-		});
+	const remove = async (move: FullMove): Promise<void> => {
+		const { record } = move;
+		const title = `Delete this ${MOVE_TYPES[record.type].toLowerCase()}?`;
+		if (!(await confirmDestructive(title, describeDeleting(move, formats)))) throw new Cancelled();
+		await removeMove(record, await askAboutBill(record.id, null));
+	};
 
 	return (
 		<Loaded query={useMove(id)}>
@@ -97,7 +96,11 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 				const form = MOVE_FORMS[type];
 				const edit = form && ((): void => navigation.navigate(form, { id }));
 				return (
-					<Page title={MOVE_TYPES[type]}>
+					<Page
+						title={MOVE_TYPES[type]}
+						actions={[edit && editAction(edit)]}
+						menu={[history, deleteAction("Deleted", () => remove(move))]}
+					>
 						<Card
 							title={itemName}
 							facts={[
@@ -111,11 +114,6 @@ export const MoveDetailScreen = ({ route, navigation }: ScreenProps<"MoveDetail"
 							<FigureGrid figures={figuresOf(move, formats)} />
 							{note !== "" && <Text variant="bodyMedium">{note}</Text>}
 						</Card>
-						<ActionRow>
-							{edit && <Button grow icon="pencil-outline" label="Edit" onPress={edit} />}
-							<Button grow destructive icon="delete-outline" label="Delete" onPress={() => remove(move)} />
-							<HistoryButton kind="stockMove" id={id} />
-						</ActionRow>
 						{workLogId && (
 							<Row
 								icon="clipboard-text-clock-outline"

@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 import { IconButton } from "@/components/Buttons";
 import { Card } from "@/components/Card";
+import { shieldLastTap } from "@/device/tap-shield";
 import { SPACE } from "@/theme";
 
 interface StockLineCardProps {
@@ -18,7 +19,17 @@ export const StockLineCard = ({ position, onRemove, children, below }: StockLine
 	<Card style={styles.card} testID={`line ${position + 1}`}>
 		<View style={[styles.head, onRemove && styles.removable]}>
 			<View style={styles.fields}>{children}</View>
-			{onRemove && <IconButton label={`Remove line ${position + 1}`} icon="close" onPress={onRemove} />}
+			{onRemove && (
+				<IconButton
+					label={`Remove line ${position + 1}`}
+					icon="close"
+					onPress={() => {
+						onRemove();
+						// The next line's button moves up into this one's place.
+						shieldLastTap();
+					}}
+				/>
+			)}
 		</View>
 		{below}
 	</Card>

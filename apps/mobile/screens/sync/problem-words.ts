@@ -34,3 +34,7 @@ export const serverCopyLabel = (sync: SyncState): string =>
 	serverCopyOf(sync) === "whole" && sync.membersUnconfirmed
 		? "Work on other devices waits until the members are confirmed"
 		: SERVER_COPY[serverCopyOf(sync)];
+
+/** Whether Unsent changes has anything to show: a record, or why the server may lack some. */
+export const hasUnsent = ({ pending, failed, isServerBehind, problem }: SyncState): boolean =>
+	pending + failed > 0 || isServerBehind || (problem !== null && !problem.isOffline);

@@ -15,6 +15,7 @@ import { useStepsLeft } from "@/hooks/today";
 import { useLogTotals } from "@/hooks/work-logs";
 import { ToCheckCard } from "../to-check/ToCheckNotices";
 import { FirstSteps } from "./FirstSteps";
+import { Shortcuts } from "./Shortcuts";
 import { CloseTheDay, FlaggedCheckIns, LowStock, TodaysAssignments } from "./TodayCards";
 
 const MonthResult = (): ReactElement => {
@@ -97,6 +98,7 @@ export const TodayScreen = (): ReactElement => {
 				left.includes("workLog") ? (
 					<FirstSteps left={left}>
 						{left.length === 1 && <CloseTheDay mode="tonal" />}
+						<Shortcuts />
 						{!left.includes("worker") && <DayFigures />}
 						<FlaggedCheckIns />
 						<LowStock />
@@ -105,6 +107,7 @@ export const TodayScreen = (): ReactElement => {
 				) : (
 					<Page add={{ label: "Add work log", onPress: () => navigation.navigate("WorkLogForm") }}>
 						<MonthResult />
+						<Shortcuts />
 						<CloseTheDay />
 						<ToCheckCard />
 						<DayFigures />

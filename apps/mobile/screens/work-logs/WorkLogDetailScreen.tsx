@@ -11,15 +11,14 @@ import {
 import type { ReactElement } from "react";
 import { Text } from "react-native-paper";
 import { resultFigure } from "@/components/balances";
-import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { FigureGrid, Lines } from "@/components/Figures";
-import { HistoryButton } from "@/components/HistoryButton";
+import { useHistoryAction } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
 import { Page } from "@/components/Page";
+import { editAction, useDeleteAction } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
-import { attempt, notify } from "@/hooks/feedback";
 import { useMoney } from "@/hooks/money";
 import { useLogMoves } from "@/hooks/stock";
 import { useRemoveLog, useWorkLog } from "@/hooks/work-logs";
@@ -35,19 +34,17 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 	const moves = useLogMoves(id).data;
 	const removeLog = useRemoveLog();
 	const askAboutDeleting = useAskAboutDeleting();
-
-	const remove = (): Promise<void> =>
-		attempt("Not deleted", async () => {
-			const records = (moves ?? []).map(({ record }) => record);
-			await removeLog(id, await askAboutDeleting(id, records));
-			notify("Work log deleted");
-			navigation.goBack();
-		});
+	const history = useHistoryAction({ kind: "workLog", id });
+	const deleteAction = useDeleteAction();
+	const edit = editAction(() => navigation.navigate("WorkLogForm", { id }));
+	const records = moves?.map(({ record }) => record);
+	const remove =
+		records && deleteAction("Work log deleted", async () => removeLog(id, await askAboutDeleting(id, records)));
 
 	return (
 		<Loaded query={useWorkLog(id)}>
 			{(log) => (
-				<Page>
+				<Page actions={[!log.deleted && edit]} menu={[history, !log.deleted && remove]}>
 					<Card
 						title={log.machineName}
 						facts={[formatDay(log.date, "EEE d MMM yyyy"), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
@@ -75,37 +72,25 @@ export const WorkLogDetailScreen = ({ route, navigation }: ScreenProps<"WorkLogD
 					{log.deleted ? (
 						<Note>This log was deleted. Fuel and parts that were left on it stay charged to the machine and site.</Note>
 					) : (
-						<>
-							<ActionRow>
-								<Button
-									grow
-									icon="pencil-outline"
-									label="Edit"
-									onPress={() => navigation.navigate("WorkLogForm", { id })}
-								/>
-								<Button grow destructive icon="delete-outline" label="Delete" disabled={!moves} onPress={remove} />
-								<HistoryButton kind="workLog" id={id} />
-							</ActionRow>
-							<Card title="What this job earned">
-								<Lines
-									lines={[
-										{
-											caption: "Amount",
-											value: money(log.amount),
-											note: describeWorking(log, currency),
-											tone: "income",
-										},
-										{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts" },
-										{
-											caption: "Crew wage",
-											value: money(log.crewWage),
-											note: log.crewWage === 0 ? "No paid attendance on this day" : "This log's share of the day",
-										},
-										{ ...resultFigure("Margin", marginOfLog(log), money), isTotal: true },
-									]}
-								/>
-							</Card>
-						</>
+						<Card title="What this job earned">
+							<Lines
+								lines={[
+									{
+										caption: "Amount",
+										value: money(log.amount),
+										note: describeWorking(log, currency),
+										tone: "income",
+									},
+									{ caption: "Job cost", value: money(log.jobCost), note: "Fuel and parts" },
+									{
+										caption: "Crew wage",
+										value: money(log.crewWage),
+										note: log.crewWage === 0 ? "No paid attendance on this day" : "This log's share of the day",
+									},
+									{ ...resultFigure("Margin", marginOfLog(log), money), isTotal: true },
+								]}
+							/>
+						</Card>
 					)}
 					{Boolean(moves?.length) && (
 						<Card title="Fuel and parts used">

@@ -1,6 +1,6 @@
 import { screen } from "@testing-library/react-native";
 import { march, openBooks, TODAY } from "../../../../testing/books";
-import { paidDays, press, renderStack, type } from "../../../../testing/screen-steps";
+import { paidDays, press, pressMenu, renderStack, type } from "../../../../testing/screen-steps";
 import { WorkLogDetailScreen } from "./WorkLogDetailScreen";
 import { WorkLogFormScreen } from "./WorkLogFormScreen";
 
@@ -30,7 +30,7 @@ test("deleting the crew's last log of a day asks once about both wages", async (
 	for (const workerId of ["operator1", "helper1"]) await books.mark(march(10), "present", { workerId });
 	await stack.open("WorkLogDetail", { id });
 	expect(await screen.findByTestId("figure Crew wage")).toHaveTextContent("70.00");
-	await press("Delete");
+	await pressMenu("Delete");
 	await screen.findByText("Delete this work log?");
 	await press("Delete");
 	await screen.findByText(/^Operator 1 earns ₹40\.00 and Helper 1 earns ₹30\.00/);

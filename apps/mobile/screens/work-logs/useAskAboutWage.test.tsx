@@ -1,7 +1,7 @@
 import { act, fireEvent, screen } from "@testing-library/react-native";
 import { DayCalendar } from "@/components/Calendar";
 import { march, openBooks } from "../../../../testing/books";
-import { paidDays, press, renderStack } from "../../../../testing/screen-steps";
+import { paidDays, press, pressMenu, renderStack } from "../../../../testing/screen-steps";
 import { WorkLogDetailScreen } from "./WorkLogDetailScreen";
 import { WorkLogFormScreen } from "./WorkLogFormScreen";
 
@@ -55,7 +55,7 @@ test.each([
 	["Keep it", paidOn(10)],
 ])("deleting a log asks about its day's wage: %s", async (answer, paid) => {
 	await stack.open("WorkLogDetail", { id });
-	await press("Delete");
+	await pressMenu("Delete");
 	await screen.findByText("Delete this work log?");
 	await press("Delete");
 	await press(answer);

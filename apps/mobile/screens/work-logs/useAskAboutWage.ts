@@ -16,7 +16,7 @@ export const useAskAboutWage = (): ((logId: string, to: LogPlace | null) => Prom
 		const [first, second] = left;
 		if (!first) return false;
 		const wages = left.map(({ name, wage }) => `${name} earns ${headline(wage)}`).join(" and ");
-		const applyResent = await ask({
+		const takesBack = await ask({
 			title: `Take back the day's ${second ? "wages" : "wage"}?`,
 			message: `${wages} for ${formatDay(first.mark.date)}, and ${second ? "they have" : "has"} no other log or check-in on that day. Taking it back leaves the day unmarked.`,
 			answers: [
@@ -24,7 +24,7 @@ export const useAskAboutWage = (): ((logId: string, to: LogPlace | null) => Prom
 				{ label: "Keep it", value: false },
 			],
 		});
-		if (applyResent === null) throw new Cancelled();
-		return applyResent;
+		if (takesBack === null) throw new Cancelled();
+		return takesBack;
 	};
 };
