@@ -64,7 +64,7 @@ test("a code arrives through an SMTP server and makes an account", async ({ page
 		const [app, email] = [new App(page), newEmail()];
 		await page.goto(server.url);
 		await askForCode(app, email);
-		await expect(app.text(`A code is on its way to ${email}`)).toBeVisible();
+		await expect(app.text(`A code was sent to ${email}`)).toBeVisible();
 		expect(mails).toMatchObject([{ from: "digbook@example.com", to: [email] }]);
 
 		await enterCode(app, "00000000");
@@ -85,7 +85,7 @@ test("without mail the host's code replaces a forgotten password", async ({ visi
 		(await digbook(server.dataFolder, "code", owner.email.toUpperCase())).stdout.split(" ")[0];
 	const code = await hostCode();
 	await askForCode(app, owner.email);
-	await expect(app.text("Ask whoever runs the server")).toBeVisible();
+	await expect(app.text("Ask the person who runs the server")).toBeVisible();
 	await enterCode(app, code);
 	await expect(app.heading("Choose a password")).toBeVisible();
 	await app.page.reload();

@@ -54,7 +54,7 @@ test("bills: teeth billed in December and returned in January leave December's s
 	await expect(app.figure("Not billed yet")).toHaveCount(0);
 	await expect(app.rows()).toHaveText([
 		/Returned: Tooth.*−1,200\.00balance 4,800\.00/,
-		/Bill 12.*6,000\.00 less 6,000\.00 already on account.*balance 6,000\.00/,
+		/Bill 12.*6,000\.00 minus 6,000\.00 already on account.*balance 6,000\.00/,
 		/On account: Tooth.*Slip D-7.*6,000\.00balance 6,000\.00/,
 	]);
 	await app.tap("Statement");
@@ -98,7 +98,7 @@ test("bills: a late bill asks which slips it covers, and a later delivery joins 
 	await app.choose("On account");
 	await app.button("Vendor: Depot").waitFor();
 	await app.tap("Save");
-	await expect(app.dialog.text("1 delivery of ₹1,800.00 is on no bill")).toBeVisible();
+	await expect(app.dialog.text("1 delivery of ₹1,800.00 is not on any bill")).toBeVisible();
 	await app.dialog.tap("No");
 	await expect(app.figure("On hand")).toHaveText("20 L");
 

@@ -158,7 +158,7 @@ test("an expense counts in profit and loss until it is deleted", async ({ app })
 	await app.openRow("Expenses");
 	await app.tap("Add expense");
 	await app.choose("Fuel");
-	await expect(app.text("entering both counts it twice")).toBeVisible();
+	await expect(app.text("in two places counts twice")).toBeVisible();
 	await app.fill({ Amount: "1,25,000" });
 	await app.save();
 	await app.more("Profit and loss");

@@ -95,7 +95,7 @@ test("location switched off and no fix in time each have their own explanation",
 		navigator.geolocation.getCurrentPosition = (_, fail) => fail({ code: 3, TIMEOUT: 3, PERMISSION_DENIED: 1 });
 	});
 	await field.tap("Check in");
-	await expect(field.text("No position came in time")).toBeVisible();
+	await expect(field.text("Finding your position took too long")).toBeVisible();
 	await expect(field.text("No attendance in the last two weeks")).toBeVisible();
 });
 
@@ -120,7 +120,7 @@ test("a rough check-in, a far check-out and two overrides read the same to the w
 	await field.tap("Check in");
 	await expect(field.text("You count as present")).toBeVisible();
 	await app.more("Attendance");
-	await expect(app.text("Rough location: it may be 2,000 m off")).toBeVisible();
+	await expect(app.text("Rough location: it may be wrong by 2,000 m")).toBeVisible();
 
 	const long = `${"The client's foreman looked for the operator all morning. ".repeat(3)}Nobody came.`;
 	for (const [status, reason] of [
@@ -146,7 +146,7 @@ test("a rough check-in, a far check-out and two overrides read the same to the w
 	await standAt(app, 0, 2000);
 	await app.page.goto("/SiteForm");
 	await app.tap("Use my location");
-	await expect(app.text("This position may be 2,000 m off")).toBeVisible();
+	await expect(app.text("This position may be wrong by 2,000 m")).toBeVisible();
 	await expect(app.field("Position")).toHaveValue("");
 	await app.tap("Use it anyway");
 	await expect(app.field("Position")).toHaveValue("18.6, 73.9");

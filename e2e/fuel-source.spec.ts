@@ -179,7 +179,7 @@ test("fuel source: an owner with no store enters diesel, corrects it and deletes
 
 	await app.openRow("M");
 	await expect(app.text("Bought from Pump, on account")).toBeVisible();
-	await expect(app.text("From the client, off their bill")).toBeVisible();
+	await expect(app.text("From the client, deducted from their bill")).toBeVisible();
 	await app.tapLine("Diesel · 40 L");
 	await app.tap("Edit");
 	await app.fill({ Amount: "3900" });

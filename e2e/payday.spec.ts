@@ -204,7 +204,7 @@ test("payday: ten workers are paid in at most 5 taps, less what a colleague pays
 	await expect(app.rows("Helper B").getByRole("alert")).toBeVisible();
 	await app.fill({ "Pay Helper B": "500" });
 	await app.tap("Save payments");
-	await expect(app.dialog.text("Helper B has 0.00 to get")).toBeVisible();
+	await expect(app.dialog.text("You owe Helper B 0.00")).toBeVisible();
 	await app.dialog.tap("Cancel");
 	await app.choose("Week");
 	await app.dialog.tap("Discard");
@@ -239,7 +239,7 @@ test("payday: one worker is paid the due of the payment's date, and reads their 
 	await app.tap("Pay wages");
 	await app.fill({ Amount: "50000" });
 	await app.tap("Save");
-	await expect(app.dialog.text("has 1,500.00 to get, and you are paying 50,000.00")).toBeVisible();
+	await expect(app.dialog.text("1,500.00, and you are paying 50,000.00")).toBeVisible();
 	await app.dialog.tap("Cancel");
 	await app.tap("Pay it all");
 	await expect(app.field("Amount")).toHaveValue("1500");

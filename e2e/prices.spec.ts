@@ -26,7 +26,7 @@ test("real prices: a metered job, a day rate, 40 trips and a cash lump sum reach
 	await app.save();
 
 	await startLog(app);
-	await expect(app.text("a log since the last reading has no hours")).toBeVisible();
+	await expect(app.text("A log after the last reading has no hours")).toBeVisible();
 	await app.pick("Priced", "Per trip");
 	await app.fill({ Trips: "0", Rate: "150" });
 	await app.tap("Save");

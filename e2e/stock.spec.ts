@@ -47,7 +47,7 @@ test("stock: a back-dated purchase announces its repricing, and deleting it rest
 	await app.dialog.tap("Cancel");
 	await expect(app.field("Unit cost")).toHaveValue("96");
 	await app.tap("Save");
-	await app.dialog.tap("Go ahead");
+	await app.dialog.tap("Continue");
 	await expect(app.figure("On hand")).toHaveText("160 L");
 	await openOnlyLog(app);
 	await expect(app.figure("Job cost")).toHaveText("3,720.00");
@@ -57,7 +57,7 @@ test("stock: a back-dated purchase announces its repricing, and deleting it rest
 	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await expect(app.dialog.text("1 issue: 120.00 less in total")).toBeVisible();
-	await app.dialog.tap("Go ahead");
+	await app.dialog.tap("Continue");
 	await expect(app.figure("On hand")).toHaveText("60 L");
 	await openOnlyLog(app);
 	await expect(app.figure("Job cost")).toHaveText("3,600.00");

@@ -174,7 +174,7 @@ test("signing out with everything synced takes the books off the device", async 
 	// Books that had been kept would open without a pull.
 	await app.page.route("**/sync/pull*", (route) => route.abort());
 	await app.signIn(owner.email);
-	await expect(app.text("The books have not all arrived")).toBeVisible();
+	await expect(app.text("Some records have not arrived yet")).toBeVisible();
 	await app.page.unroute("**/sync/pull*");
 	await app.tab("Fleet");
 	await expect(app.rows()).toHaveText([/Dozer/]);

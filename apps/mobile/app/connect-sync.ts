@@ -20,7 +20,7 @@ const leaveBusiness = async (session: Session): Promise<void> => {
 	await removeBooksOnClose(session);
 	await adoptAccount(session.server, { ...session.account, membership: null });
 	void ask({
-		title: "These books are closed to you",
+		title: "You can no longer open this business",
 		message: `You were removed from the business, or it was deleted. Its records have been cleared from this device.\n\nIf you were removed, ${WHERE_WORK_WENT}`,
 		answers: [],
 		dismissLabel: "OK",
@@ -45,7 +45,7 @@ const offerToRejoin = async (session: Session): Promise<void> => {
 	const hasCode = await ask({
 		title: "Join this business again",
 		message:
-			"The server was restored from a backup that does not list you. Your records are safe on this device, and go back once you join with a new invite code from the owner.",
+			"The server was restored from a backup that does not list you. Your records are safe on this device. They are sent after you join with a new invite code from the owner.",
 		answers: [{ label: "I have a code", value: true }],
 		dismissLabel: "Later",
 	});

@@ -48,9 +48,9 @@ const TOTALS_OWED = { client: "what clients owe you", vendor: "what you owe vend
 const describeDeleting = (kind: NamedKind, record: Stored<NamedKind>, format: (amount: Cents) => string): string => {
 	const account = ACCOUNT_KINDS.find((name) => name === kind);
 	if (!account || !("openingBalance" in record) || record.openingBalance === 0)
-		return `This ${kind} has no history, so no figure will change.`;
+		return `This ${kind} has no history, so no total will change.`;
 	const total = record.openingBalance < 0 ? "what was paid ahead" : TOTALS_OWED[account];
-	return `Their opening balance of ${format(Math.abs(record.openingBalance))} is deleted too, and comes off ${total}. To keep it, deactivate them instead.`;
+	return `Their opening balance of ${format(Math.abs(record.openingBalance))} will be deleted too. That amount comes off ${total}. To keep it, deactivate them instead.`;
 };
 
 /** Returns the function that gives a record's app bar: its name, Edit, History, Deactivate, and Delete while nothing refers to it. */

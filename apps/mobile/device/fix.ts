@@ -17,11 +17,12 @@ export const accuracyOf = (reported: number | null): number | null =>
 	reported !== null && reported > 0 ? Math.ceil(reported) : null;
 
 export const describeCoarse = ({ accuracyM, isApproximate }: Fix): string =>
-	`This position may be ${formatDistance(accuracyM ?? 0)} off. ` +
+	`This position may be wrong by ${formatDistance(accuracyM ?? 0)}. ` +
 	(isApproximate
 		? "Switch on Precise location in the phone's Settings, under Digbook, then try again."
-		: "Step into the open, check that precise location is allowed, and try again.");
+		: "Go outside, check that precise location is allowed, and try again.");
 
 export const FIX_TIMEOUT_MS = 20_000;
 
-export const NO_FIX_IN_TIME = "No position came in time. Step into the open, away from walls and roofs, and try again.";
+export const NO_FIX_IN_TIME =
+	"Finding your position took too long. Go outside, away from walls and roofs, and try again.";

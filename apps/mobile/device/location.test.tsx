@@ -54,5 +54,5 @@ test("a position that never comes ends in an explanation", async () => {
 	phone.accuracies = [new Promise(() => {})];
 	const outcome = readLocation().catch(({ message }) => message);
 	await jest.advanceTimersByTimeAsync(FIX_TIMEOUT_MS);
-	expect(await outcome).toMatch(/^No position came in time/);
+	expect(await outcome).toMatch(/^Finding your position took too long/);
 });

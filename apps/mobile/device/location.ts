@@ -13,10 +13,9 @@ const APPROXIMATE_M = 2000;
 
 /** The native modules' messages are written for programmers. */
 const explain = (cause: unknown): never => {
-	throw new Error(
-		"The phone could not find your position. Check that Location is on, step into the open and try again.",
-		{ cause },
-	);
+	throw new Error("The phone could not find your position. Check that Location is on, go outside and try again.", {
+		cause,
+	});
 };
 
 /** expo-location has no timeout of its own. */

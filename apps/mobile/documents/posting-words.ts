@@ -39,4 +39,4 @@ export const remarkOf = (posting: Pick<Posting, "kind" | "remark">): string =>
 
 /** Why a bill adds less than its amount to the balance; empty if it adds all of it. */
 export const billWorking = ({ bill, owed }: NamedPosting, money: (amount: Cents) => string): string =>
-	bill && bill.amount > owed ? `${money(bill.amount)} less ${money(bill.amount - owed)} already on account` : "";
+	bill && bill.amount > owed ? `${money(bill.amount)} minus ${money(bill.amount - owed)} already on account` : "";

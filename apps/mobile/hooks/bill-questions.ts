@@ -37,7 +37,7 @@ export const useAskToFit = (): ((billAmount: Cents, total: Cents, lines: Correct
 		}
 		return answerTo({
 			title: "More than the bill",
-			message: `The lines come to ${headline(total)}. That is ${headline(excess)} more than the bill of ${headline(billAmount)}.\n\n${ways}, or go back and correct a line.`,
+			message: `The lines add up to ${headline(total)}. That is ${headline(excess)} more than the bill of ${headline(billAmount)}.\n\n${ways}, or go back and correct a line.`,
 			answers,
 			dismissLabel: "Go back",
 		});
@@ -58,7 +58,7 @@ export const usePutOnBill = (): ((bill: BillRow, lines: BillLine[]) => Promise<F
 export const describeMissed = ({ bill, lines }: MissedLines, format: (amount: Cents) => string): string => {
 	const name = [bill.vendorName + "'s bill", bill.billNo, "of", formatDay(bill.date)].filter(Boolean).join(" ");
 	const [is, it] = lines.length === 1 ? ["is", "it"] : ["are", "them"];
-	return `${countLines(lines)} of ${format(totalOf(lines))} ${is} on no bill. ${name} has ${format(bill.remainder)} that no line explains. If the bill includes ${it}, the cost now counts twice.`;
+	return `${countLines(lines)} of ${format(totalOf(lines))} ${is} not on any bill. ${name} has ${format(bill.remainder)} that no line explains. If the bill includes ${it}, the cost now counts twice.`;
 };
 
 /** Returns the function that asks, after a save, whether lines belong on a bill. It never throws: the save stands. */

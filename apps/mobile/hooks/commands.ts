@@ -18,7 +18,7 @@ export const defineCommand = <Args extends unknown[], Result>(
 			} catch (error) {
 				if (!(error instanceof RepricingNotice)) throw error;
 				const message = await describeRepricing(store.db, error.repricing, business.currency);
-				if (!(await ask({ title: "Stock costs will change", message, answers: [{ label: "Go ahead", value: true }] })))
+				if (!(await ask({ title: "Stock costs will change", message, answers: [{ label: "Continue", value: true }] })))
 					throw new Cancelled();
 				return save(store, build);
 			}

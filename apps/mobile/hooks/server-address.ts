@@ -26,7 +26,7 @@ export const changeServerAddress = async (session: Session, url: string): Promis
 	const isHeld = await holdsBusiness(moved).catch(() =>
 		refuseAddress("No Digbook server answers at this address. Check it, and your connection."),
 	);
-	if (!isHeld) refuseAddress("Your business is not at this address. Check it with whoever runs the server.");
+	if (!isHeld) refuseAddress("Your business is not at this address. Check it with the person who runs the server.");
 	if (!isCurrent(session)) throw new Cancelled();
 	await moveSession(session, moved, await swappedFileNames(session, moved));
 };

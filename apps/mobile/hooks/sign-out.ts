@@ -57,7 +57,7 @@ export const useSignOut = (): (() => Promise<void>) => {
 				? "remove"
 				: await ask({
 						title: "Keep your records on this device?",
-						message: `${unsent.join(" ")} What you keep waits on this device for your next sign-in.`,
+						message: `${unsent.join(" ")} If you keep the records, they stay on this device until you sign in again.`,
 						answers: [
 							{ label: "Discard them", value: "remove", destructive: true },
 							{ label: "Keep them", value: "keep" },

@@ -63,7 +63,7 @@ test("a slip on account is owed from its day, and its bill changes no past state
 	expect(await statementOf("vendor")).toEqual(before);
 	expect((await statementOf("vendor", { from: "2026-04-01", to: "2026-04-30" })).rows[1]).toEqual([
 		"3 Apr 2026",
-		"Bill P-4 · 3,900.00 less 3,840.00 already on account",
+		"Bill P-4 · 3,900.00 minus 3,840.00 already on account",
 		"60.00",
 		"",
 		"3,900.00",
@@ -108,13 +108,13 @@ test("what breaks a rule is refused under its field", async () => {
 		["siteId", "This site belongs to another client"],
 		["clientId", "Choose one client, vendor or worker"],
 		["type", "Enter what a vendor charges as a bill"],
-		["clientId", "The client cannot change once a site has entries"],
+		["clientId", "The client cannot change after a site has entries"],
 		["qty", "The quantity must be above 0"],
 		["hours", "Enter both meter readings, or the hours"],
 		["helperId", "The helper must be someone other than the operator"],
 		["helperId", "This worker does not exist"],
 		["siteId", "Choose the site whose client supplied it"],
-		["vendorBillId", "A bill cannot hold what is on another vendor's account"],
+		["vendorBillId", "This is on another vendor's account, so it cannot go on this bill"],
 	]);
 });
 

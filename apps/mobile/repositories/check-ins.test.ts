@@ -49,7 +49,7 @@ test("the nearest assigned site counts, and the base without an assignment", asy
 	field.setClock("2026-05-01T08:00");
 	await field.checkIn({ lat: 18.52, lng: 73.85, mocked: true });
 	expect(await checkInRepository.list(field.db, dayPeriod("2026-05-01"))).toMatchObject([
-		{ place: "the base", verified: true, flags: ["The location was mocked"] },
+		{ place: "the base", verified: true, flags: ["The location came from a fake GPS app"] },
 	]);
 });
 
@@ -122,7 +122,7 @@ test("a fix coarser than the radius is saved with its accuracy, and flagged", as
 	const field = await openField();
 	await field.checkIn({ ...northOfSite(50), accuracyM: 2000 });
 	expect(await field.today()).toMatchObject([
-		{ verified: true, needsReview: true, flags: ["Rough location: it may be 2,000 m off"] },
+		{ verified: true, needsReview: true, flags: ["Rough location: it may be wrong by 2,000 m"] },
 	]);
 });
 

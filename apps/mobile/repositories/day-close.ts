@@ -50,7 +50,7 @@ const withoutArrivals = (row: ClosedRow, { logs, uses }: MachineEntries = { logs
 		if (!typed || arrived.length === 0) return typed;
 		if (arrived.some((entry) => !differsIn(compared, entry, typed))) return null;
 		const message =
-			"Other figures for this machine arrived while the sheet was open. Clear this, or open the sheet again.";
+			"Other figures for this machine arrived while the sheet was open. Clear this row, or open the sheet again.";
 		throw new Refusal(message, { kind, id: idPrefixOf(row), field: kind === "workLog" ? "hours" : "qty" });
 	};
 	const fuels = uses.filter(({ kind }) => kind === "fuel");

@@ -110,7 +110,7 @@ test("a payment that arrives after the amounts were read stops the whole save", 
 	await mark("operator1", [march(10)]);
 	const payout = await proposal(MARCH);
 	await payment(april(1), 10_00);
-	await expect(pay(payout)).rejects.toThrow("The due of Operator 1 has just changed");
+	await expect(pay(payout)).rejects.toThrow("The amount due to Operator 1 has just changed");
 	expect(await rowOf("monthly", APRIL)).toMatchObject({ payments: 0 });
 });
 

@@ -156,7 +156,7 @@ export const paydayRepository = {
 			const line = paying.get(worker.id);
 			if (!line) continue;
 			if (toPay < line.toPay) {
-				const message = `The due of ${worker.name} has just changed. Check the amounts, and save again.`;
+				const message = `The amount due to ${worker.name} has just changed. Check the amounts, and save again.`;
 				throw new Refusal(message, { kind: "worker", id: worker.id });
 			}
 			const payment = { workerId: worker.id, date, method, amount: line.amount };

@@ -2,7 +2,8 @@ import { statfs } from "node:fs/promises";
 
 export const GB = 1024 ** 3;
 
-export const DISK_FULL = "The server cannot save, because its disk is full or failing. Tell whoever runs the server.";
+export const DISK_FULL =
+	"The server cannot save, because its disk is full or failing. Tell the person who runs the server.";
 
 export const freeBytesIn = async (folder: string): Promise<number> => {
 	const { bavail, bsize } = await statfs(folder);

@@ -24,7 +24,7 @@ export const DeleteRecord = <K extends Kind>({
 	form,
 	kind,
 	record,
-	effect = "It will no longer count in any figure.",
+	effect = "It will be removed from all totals and reports.",
 	onRemove,
 	...props
 }: DeleteRecordProps<K>): ReactElement | null => {

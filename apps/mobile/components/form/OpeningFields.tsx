@@ -49,7 +49,7 @@ export const OpeningFields = ({
 				label="Opening balance"
 				optional
 				measure="money"
-				hint="Their balance before these books began"
+				hint="Their balance before you started using Digbook"
 				isLast
 			/>
 			{hasOpening && (

@@ -58,7 +58,7 @@ const AssignmentForm = ({ date, machineId, board }: { date: Day; machineId: stri
 				<Note key={id} kind="warning">{`${workerName} is also on ${machineName} this day.`}</Note>
 			))}
 			{crew?.operator && <HistoryButton kind="assignment" id={crew.operator.id} />}
-			{crew?.helper && <HistoryButton kind="assignment" id={crew.helper.id} label="History of the helper's seat" />}
+			{crew?.helper && <HistoryButton kind="assignment" id={crew.helper.id} label="History of the helper" />}
 			{crew && seated && (
 				<Button
 					mode="text"

@@ -73,7 +73,7 @@ export const BusinessFields = ({ form, showAll = false }: BusinessFieldsProps): 
 				name="hoursPerDay"
 				label="Hours a day"
 				measure="hours"
-				hint="A machine's full day, for utilization"
+				hint="The hours of a full working day. Used to calculate utilization"
 			/>
 			<TextField form={form} name="timeZone" label="Time zone" autoCapitalize="none" autoCorrect={false} />
 		</MoreFields>

@@ -14,7 +14,7 @@ export const NewPasswordScreen = ({ session }: { session: Session }): ReactEleme
 		<>
 			<AppBar title="Choose a password" />
 			<FormBody form={form} saveLabel="Set password">
-				<Note>{`The code showed that ${session.account.email} is yours. Any password that it had before no longer works.`}</Note>
+				<Note>{`You have confirmed that ${session.account.email} is yours. Any old password no longer works.`}</Note>
 				<PasswordField form={form} name="password" label="New password" isNew isLast />
 				<Button mode="text" label="Sign out" onPress={() => signOut(session)} />
 			</FormBody>

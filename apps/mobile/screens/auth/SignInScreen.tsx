@@ -42,8 +42,8 @@ export const SignInScreen = ({ refused }: SignInScreenProps): ReactElement => {
 				{refused ? (
 					<>
 						<Note kind="warning">
-							Your sign-in was refused, but not by the server that holds your business. You can go on with the books on
-							this device. Your work is sent when that server is back.
+							The server at this address does not have your business. You can keep working on this device. Your work
+							will be sent when your own server is back.
 						</Note>
 						<Button icon="cloud-off-outline" label="Work offline" onPress={() => setOfflineWork(refused, "chosen")} />
 					</>

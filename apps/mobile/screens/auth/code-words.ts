@@ -4,7 +4,7 @@ import { SIGN_IN_CODE } from "@digbook/core";
 export type CodeSource = "mail" | "host" | "held";
 
 export const WHERE_TO_LOOK: Record<CodeSource, (email: string) => string> = {
-	mail: (email) => `A code is on its way to ${email}. It works for ${SIGN_IN_CODE.minutes} minutes.`,
-	host: (email) => `This server sends no mail. Ask whoever runs the server for a code for ${email}.`,
+	mail: (email) => `A code was sent to ${email}. It works for ${SIGN_IN_CODE.minutes} minutes.`,
+	host: (email) => `This server sends no mail. Ask the person who runs the server for a code for ${email}.`,
 	held: (email) => `Enter the code that was made for ${email}.`,
 };

@@ -92,7 +92,9 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 		}
 		return (
 			<View style={styles.group}>
-				{lastOpen && <Muted>A row left blank is an idle machine. What you type is kept until you save it.</Muted>}
+				{lastOpen && (
+					<Muted>Leave a row empty if the machine did not work. What you type is kept until you save it.</Muted>
+				)}
 				<SheetCountQuestion date={date} sheet={sheet} answers={counts} />
 				{workers.length > 0 && <SectionTitle>Who came</SectionTitle>}
 			</View>

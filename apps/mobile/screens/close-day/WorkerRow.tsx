@@ -42,7 +42,7 @@ const UnmarkedRow = ({ sheet, worker }: WorkerRowProps): ReactElement => {
 	const status = useStore(sheet, (state) => statusOf(worker, state));
 	const offerToUnmark = async (): Promise<void> => {
 		const answers = [{ label: "Leave unmarked", value: true }];
-		if (await ask({ title: worker.name, message: "A day that is not marked earns nothing.", answers }))
+		if (await ask({ title: worker.name, message: "No wage is paid for a day that is not marked.", answers }))
 			sheet.mark(worker.workerId, null);
 	};
 	return (

@@ -48,7 +48,7 @@ test("after a forgotten check-out both actions are offered, and an approximate l
 	expect(screen.getAllByText(/^Check (in|out)$/).map(({ props }) => props.children)).toEqual(["Check in", "Check out"]);
 
 	await press("Check in");
-	await screen.findByText(/may be 2,000 m off. Switch on Precise location/);
+	await screen.findByText(/may be wrong by 2,000 m. Switch on Precise location/);
 	expect(await paidDays(books)).toHaveLength(1);
 	await press("Use it anyway");
 	await screen.findByText(/only a rough position. You count as present/);

@@ -54,6 +54,6 @@ export const StandingNote = ({ day }: { day: AttendedDayRow }): ReactElement | n
 	}
 	const doubted = day.checkIns.find(({ needsReview, verified, coarse }) => needsReview && (coarse || !verified));
 	if (!doubted) return null;
-	const doubt = doubted.coarse ? "Your phone gave only a rough position." : "You were outside the radius.";
+	const doubt = doubted.coarse ? "Your phone gave only a rough position." : "You were too far from your place of work.";
 	return <Note kind="warning">{`${doubt} You count as present, and the office will look at it.`}</Note>;
 };

@@ -9,7 +9,7 @@ import { useRecord } from "@/hooks/records";
 const NoPositionNote = ({ siteId }: { siteId: string }): ReactElement | null => {
 	const site = useRecord("site", siteId).data;
 	if (!site || hasPosition(site)) return null;
-	return <Muted>{`${site.name} has no position, so a check-in is measured against the base.`}</Muted>;
+	return <Muted>{`${site.name} has no position, so a check-in is measured from the base.`}</Muted>;
 };
 
 export const TodaysWork = ({ workerId }: { workerId: string }): ReactElement => {
@@ -20,7 +20,7 @@ export const TodaysWork = ({ workerId }: { workerId: string }): ReactElement => 
 			{seats && onBoard.length === 0 && (
 				<Muted>
 					{seats.length === 0
-						? "You have no assignment, so a check-in is measured against the base."
+						? "You have no assignment, so a check-in is measured from the base."
 						: "Your machine or site is no longer in use. Ask the office."}
 				</Muted>
 			)}

@@ -26,7 +26,7 @@ export const FleetScreen = (): ReactElement => {
 			kind="machine"
 			filter={filter}
 			rows={useMachines(filter, period)}
-			prompt="Add each machine with its hourly rate, and its work can be logged."
+			prompt="Add each machine with its hourly rate. Then you can log its work."
 			summary={
 				<>
 					{totals && (

@@ -25,11 +25,12 @@ import { useOpenEntries } from "../reports/useOpenEntries";
 import { describeFuel, describeRate, rateOf } from "./fuel-words";
 
 const describeVerdict = ({ verdict, change, current }: FuelUse): string => {
-	if (verdict === "noPrice") return "Not judged: some fuel has no quantity, and there is no price to estimate it from.";
+	if (verdict === "noPrice") return "Not compared: some fuel has no quantity, and no price is known for it.";
 	if (change === null) return "There is nothing to compare yet.";
-	if (verdict === "tooFewHours") return `Too early to judge: each span needs ${FUEL_FLAG_LEAST_HOURS} logged hours.`;
+	if (verdict === "tooFewHours")
+		return `Too early to compare: each period needs ${FUEL_FLAG_LEAST_HOURS} logged hours.`;
 	if (verdict === "hoursMissing")
-		return `Not judged: hours are missing from ${countOf(current.logsWithoutHours, "log")}.`;
+		return `Not compared: hours are missing from ${countOf(current.logsWithoutHours, "log")}.`;
 	if (change === 0) return "The same as before.";
 	const compared = `${formatPercent(Math.abs(change))} ${change > 0 ? "more" : "less"} than before.`;
 	if (verdict === "high") return `High fuel use: ${compared} Check for leaks, idling or theft.`;

@@ -58,7 +58,7 @@ const MachineForm = ({ existing, newId }: RecordFormProps<"machine">): ReactElem
 				name="hourlyRate"
 				label="Hourly rate"
 				measure="money"
-				hint="Proposed on new logs. Past logs keep their rate."
+				hint="New logs start with this rate. Past logs keep their rate."
 				isLast
 			/>
 			<ChoiceField form={form} name="status" label="Status" choices={STATUSES} />

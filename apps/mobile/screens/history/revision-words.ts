@@ -22,7 +22,7 @@ export const describePuttingBack = (deletion: Revision, others: Revision[]): { t
 	const deleted = listOf(others.filter(({ after }) => after.deleted));
 	const edited = listOf(others.filter(({ after }) => !after.deleted));
 	const sentences = [
-		"It counts in the figures again.",
+		"It will count in all totals again.",
 		deleted && `Also put back: ${deleted}.`,
 		edited && `Changed back: ${edited}.`,
 	];

@@ -49,12 +49,12 @@ const schema = z.object({
 const HINTS: Record<AccountKind, Partial<Record<AdjustmentType, { effect: string; examples: string }>>> = {
 	client: {
 		add: { effect: "Adds to what they owe, and to revenue", examples: "Shifting, monthly hire, idle time…" },
-		less: { effect: "Comes off what they owe, and off revenue", examples: "Agreed discount, bad debt…" },
+		less: { effect: "Reduces what they owe, and your revenue", examples: "Agreed discount, bad debt…" },
 	},
-	vendor: { less: { effect: "Comes off what you owe, and off your costs", examples: "Discount, credit note…" } },
+	vendor: { less: { effect: "Reduces what you owe, and your costs", examples: "Discount, credit note…" } },
 	worker: {
-		add: { effect: "Adds to their due, and to wages", examples: "Overtime, allowance, bonus…" },
-		less: { effect: "Comes off their due, and off wages", examples: "Damage, meals…" },
+		add: { effect: "Adds to what you owe them, and to wages", examples: "Overtime, allowance, bonus…" },
+		less: { effect: "Reduces what you owe them, and your wage cost", examples: "Damage, meals…" },
 	},
 };
 

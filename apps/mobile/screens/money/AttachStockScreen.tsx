@@ -36,7 +36,7 @@ const LinesWithoutBill = ({ bill }: { bill: BillRow }): ReactElement => {
 			keyOf={idOf}
 			empty={{
 				icon: MOVE_ICONS.in,
-				title: "No purchase is without a bill",
+				title: "No purchases to attach",
 				prompt: "Go back to the bill to add a new one.",
 			}}
 			renderRow={(line) => (

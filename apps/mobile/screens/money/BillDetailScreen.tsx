@@ -23,9 +23,10 @@ const describeDeleting = (bill: BillRow, lines: BillLine[], format: (amount: Cen
 	const onAccount = lines.filter(({ vendorId }) => vendorId !== null);
 	const others = lines.filter(({ vendorId }) => vendorId === null);
 	return [
-		`What you owe ${bill.vendorName} falls by ${format(bill.amount - totalOf(onAccount))}.`,
+		`${format(bill.amount - totalOf(onAccount))} comes off what you owe ${bill.vendorName}.`,
 		onAccount.length > 0 && `You still owe ${format(totalOf(onAccount))} for ${countLines(onAccount)} on account.`,
-		others.length > 0 && `The books keep ${countLines(others)} of ${format(totalOf(others))} as paid on the spot.`,
+		others.length > 0 &&
+			`${countLines(others)} of ${format(totalOf(others))} will stay, and will count as already paid.`,
 	]
 		.filter(Boolean)
 		.join(" ");

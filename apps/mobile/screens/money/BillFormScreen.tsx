@@ -86,7 +86,7 @@ const BillForm = ({
 				name="amount"
 				label="Amount"
 				measure="money"
-				hint="The whole bill, any stock on it included"
+				hint="The total of the bill, including any fuel or parts"
 			/>
 			<DateField form={form} name="date" label="Date" />
 			{candidates && (

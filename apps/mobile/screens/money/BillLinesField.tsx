@@ -91,7 +91,7 @@ export const BillLinesField = ({ ticking, onChange }: BillLinesFieldProps): Reac
 			<Group title="Not billed yet" lines={candidates.unbilled} {...group} />
 			<Group
 				title="Bought with no vendor"
-				hint="These stand as paid on the spot. Tick any that this bill is for."
+				hint="These were entered as already paid. Tick any that this bill is for."
 				lines={[...candidates.withoutVendor].reverse()}
 				{...group}
 			/>

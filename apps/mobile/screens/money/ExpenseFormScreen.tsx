@@ -63,8 +63,8 @@ const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => 
 			<ChoiceField form={form} name="category" label="Category" choices={EXPENSE_CATEGORIES} />
 			{isFuel && (
 				<Note>
-					Only for fuel that you paid for and entered nowhere else. Fuel for your own tank is a stock purchase, and a
-					pump slip goes on its work log: entering both counts it twice.
+					Only for fuel that you paid for and did not enter anywhere else. Enter fuel for your own tank as a stock
+					purchase. Enter a pump slip on its work log. Fuel that is entered in two places counts twice.
 				</Note>
 			)}
 			<DateField form={form} name="date" label="Date" />

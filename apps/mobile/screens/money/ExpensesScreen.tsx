@@ -41,7 +41,7 @@ export const ExpensesScreen = ({ navigation }: ScreenProps<"Expenses">): ReactEl
 			empty={{
 				icon: "cash-minus",
 				title: "No expenses here",
-				prompt: "Add what you paid for repairs, rent and the like, or change the filters.",
+				prompt: "Add what you paid for repairs, rent or other costs, or change the filters.",
 			}}
 			add={{ label: "Add expense", onPress: add }}
 			renderRow={(expense) => (

@@ -144,7 +144,7 @@ const PaymentForm = ({
 				noun={refund ? "refund" : undefined}
 				effect={
 					writtenOff
-						? `It will no longer count in any figure, and nor will the ${money(writtenOff)} written off with it.`
+						? `It will be removed from all totals. The ${money(writtenOff)} written off with it will be removed too.`
 						: undefined
 				}
 				onRemove={(payment) => removePayment(party, payment)}

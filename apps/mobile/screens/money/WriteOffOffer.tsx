@@ -25,6 +25,6 @@ export const WriteOffOffer = ({ party, payment, ...box }: WriteOffOfferProps): R
 	const rest = writeOffFor(debt, payment.amount);
 	if (rest > 0) return <CheckRow label={`Write off the ${money(rest)} left, as a discount`} {...box} />;
 	return saved ? (
-		<Note kind="warning">{`Saving takes back the ${money(saved.amount)} that was written off with this payment.`}</Note>
+		<Note kind="warning">{`If you save, the ${money(saved.amount)} that was written off with this payment is owed again.`}</Note>
 	) : null;
 };

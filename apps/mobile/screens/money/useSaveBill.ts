@@ -26,7 +26,7 @@ export const useSaveBill = (
 		if (strays.length > 0) {
 			const left = await answerTo({
 				title: "Move its lines too?",
-				message: `This bill lists ${countLines(strays)} of ${headline(totalOf(strays))} on the first vendor's account. Lines that you leave come off the bill, and are still owed to that vendor.`,
+				message: `This bill lists ${countLines(strays)} of ${headline(totalOf(strays))} on the first vendor's account. If you do not move them, they are removed from the bill, and you still owe them to that vendor.`,
 				answers: [
 					{ label: "Leave them", value: strays },
 					{ label: "Move them too", value: [] },

@@ -42,7 +42,7 @@ export const ClientDetailScreen = ({ route, navigation }: ScreenProps<"ClientDet
 						empty={{
 							icon: NAMED_ICONS.client,
 							title: "No entries yet",
-							prompt: "Work at this client's sites and their payments will stand here.",
+							prompt: "Work at this client's sites and their payments will show here.",
 						}}
 					>
 						{header(client)}

@@ -5,10 +5,14 @@ import { ClientDetailScreen } from "./ClientDetailScreen";
 import { VendorDetailScreen } from "./VendorDetailScreen";
 
 test.each([
-	["client", 50000_00, /opening balance of ₹50,000\.00 is deleted too, and comes off what clients owe you/],
-	["vendor", 1200_50, /opening balance of ₹1,200\.50 is deleted too, and comes off what you owe vendors/],
-	["client", -300_00, /opening balance of ₹300\.00 is deleted too, and comes off what was paid ahead/],
-	["client", 0, /no figure will change/],
+	[
+		"client",
+		50000_00,
+		/opening balance of ₹50,000\.00 will be deleted too\. That amount comes off what clients owe you/,
+	],
+	["vendor", 1200_50, /opening balance of ₹1,200\.50 will be deleted too\. That amount comes off what you owe vendors/],
+	["client", -300_00, /opening balance of ₹300\.00 will be deleted too\. That amount comes off what was paid ahead/],
+	["client", 0, /no total will change/],
 ])("deleting a %s with an opening balance of %i cents says what goes", async (kind, openingBalance, message) => {
 	const books = await openBooks();
 	await books.addNamed(kind, "old", "Old account", { openingBalance });

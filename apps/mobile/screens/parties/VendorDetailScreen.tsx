@@ -26,7 +26,7 @@ export const VendorDetailScreen = ({ route, navigation }: ScreenProps<"VendorDet
 					empty={{
 						icon: BILL_ICON,
 						title: "No entries yet",
-						prompt: "This vendor's slips, bills, returns and payments will stand here.",
+						prompt: "This vendor's slips, bills, returns and payments will show here.",
 					}}
 					add={{ label: "Add bill", onPress: () => navigation.navigate("BillForm", { vendorId }) }}
 				>

@@ -52,20 +52,20 @@ const PayRateForm = ({
 			<Card title={worker?.name} facts={[current && `Now ${describePay(current, currency)}`]} />
 			<PayFields form={form} />
 			{existing?.from === LIMITS.firstDay ? (
-				<Note>Every day before the first change of pay is worked out again.</Note>
+				<Note>Every day before the first change of pay is calculated again.</Note>
 			) : (
 				<DateField
 					form={form}
 					name="from"
 					label="Starts on"
-					hint={existing ? "Every day that this rate covers is worked out again" : "Earlier days keep their wage"}
+					hint={existing ? "Every day that this rate covers is calculated again" : "Earlier days keep their wage"}
 				/>
 			)}
 			{history.length > 1 && existing?.from !== LIMITS.firstDay && (
 				<DeleteRecord
 					form={form}
 					kind="payRate"
-					effect="The wages of the days that it covers are worked out again from the worker's other rates."
+					effect="The wages of the days that it covers are calculated again from the worker's other rates."
 					record={existing}
 				/>
 			)}

@@ -70,7 +70,7 @@ export const UnmarkedDays = ({ payday: { period, unmarked, earnedOffs } }: { pay
 			)}
 			{business.weeklyOff && earnedOffs.length > 0 && (
 				<Note kind="warning" action={{ label: `Pay ${countOf(earnedOffs.length, "weekly off")}`, onPress: payOffs }}>
-					{`${WEEKDAYS[business.weeklyOff]}s are not yet in the wages of ${countOf(offWorkers, "monthly worker")}. A week with no day at work is left out.`}
+					{`${WEEKDAYS[business.weeklyOff]}s are not yet in the wages of ${countOf(offWorkers, "monthly worker")}. A week with no work has no paid day off.`}
 				</Note>
 			)}
 		</>

@@ -13,9 +13,9 @@ interface IntendedPayment {
 export const confirmPayments = async (payments: IntendedPayment[], money: (amount: Cents) => string): Promise<void> => {
 	const doubts = payments.flatMap(({ name, amount, toPay, toPayBefore = toPay }) => {
 		if (toPay < toPayBefore)
-			return `${name} had ${money(toPayBefore)} to get when you opened this, and now has ${money(toPay)}. You are paying ${money(amount)}.`;
+			return `${name} was owed ${money(toPayBefore)} when you opened this, and is now owed ${money(toPay)}. You are paying ${money(amount)}.`;
 		return amount > toPay
-			? `${name} has ${money(toPay)} to get, and you are paying ${money(amount)}. The other ${money(amount - toPay)} comes off later wages.`
+			? `You owe ${name} ${money(toPay)}, and you are paying ${money(amount)}. The extra ${money(amount - toPay)} will be deducted from later wages.`
 			: [];
 	});
 	if (doubts.length === 0) return;

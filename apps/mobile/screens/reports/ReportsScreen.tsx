@@ -45,7 +45,7 @@ export const REPORTS: Record<ReportName, ReportEntry> = {
 		icon: NAMED_ICONS.vendor,
 		subject: { kind: "vendor", label: "Vendor" },
 	},
-	profit: { title: "Profit and loss", about: "Revenue less every cost", icon: "chart-line" },
+	profit: { title: "Profit and loss", about: "Revenue minus all costs", icon: "chart-line" },
 	machines: { title: "Work by machine", about: "Hours, job cost, crew wage and margin", icon: NAMED_ICONS.machine },
 	sites: { title: "Work by site", about: "Hours, job cost, crew wage and margin", icon: NAMED_ICONS.site },
 };

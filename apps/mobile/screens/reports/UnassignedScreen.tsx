@@ -13,7 +13,7 @@ export const UnassignedScreen = ({ route }: ScreenProps<"Unassigned">): ReactEle
 	const period = usePeriod("figures");
 	return (
 		<Page>
-			<Note>{`These costs name no ${split}: wages on days without a log, stock losses, rent and the like.`}</Note>
+			<Note>{`These costs have no ${split}. Examples are rent, stock losses, and wages on days without a log.`}</Note>
 			<Loaded query={useProfitLines({ period, [`${split}Id`]: null })}>
 				{(lines) => (
 					<ProfitLinesCard title={formatPeriod(period)} lines={lines} scope={{ ...period, unassigned: split }} />

@@ -49,7 +49,7 @@ const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement =
 				label="Weekly off"
 				optional
 				options={WEEKDAY_OPTIONS}
-				hint="Proposed as a paid day off for monthly workers"
+				hint="Suggested as a paid day off for monthly workers"
 			/>
 			<MoreFields label="Start of the year" open={existing.yearStartMonth !== 1}>
 				<SelectField
@@ -67,7 +67,7 @@ const BusinessForm = ({ existing }: RecordFormProps<"business">): ReactElement =
 				<StatementFields form={form} />
 			</MoreFields>
 			{currency.trim().toUpperCase() !== existing.currency && (
-				<Note kind="warning">A new currency changes only the sign. No amount is converted.</Note>
+				<Note kind="warning">A new currency changes only the symbol. No amount is converted.</Note>
 			)}
 			<HistoryButton kind="business" id={existing.id} />
 		</FormPage>

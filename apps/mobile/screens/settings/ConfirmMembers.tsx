@@ -7,8 +7,8 @@ import { useSync } from "@/hooks/sync";
 
 export const RestoredNote = (): ReactElement => (
 	<Note kind="warning">
-		The server was restored from a backup, and this list is as it was then. Remove whoever has left, correct the roles,
-		and invite again whoever joined since. Only owners sync until you confirm it below.
+		The server was restored from a backup, and this list is as it was then. Remove people who have left, correct the
+		roles, and invite newer members again. Only owners can sync until you confirm the list.
 	</Note>
 );
 

@@ -45,12 +45,12 @@ export const InvitesScreen = (): ReactElement => {
 			empty={{
 				icon: "ticket-confirmation-outline",
 				title: "No open invites",
-				prompt: "Make a code for each person who is to join.",
+				prompt: "Make a code for each person that you want to add.",
 			}}
 			add={{ label: "Add invite", onPress: () => navigation.navigate("InviteForm") }}
 		>
 			{Boolean(invites.data?.length) && (
-				<Note>Give a code to its person. They sign up, then choose “Join with an invite code”.</Note>
+				<Note>Give each person their code. They sign up, then choose “Join with an invite code”.</Note>
 			)}
 		</ListPage>
 	);

@@ -8,7 +8,7 @@ const OVERDUE_MS = 2 * DAY_MS;
 
 const describe = ({ automatic, at }: LastBackup, timeZone: string): string => {
 	if (at !== null) return formatMoment(timeZone, at);
-	return automatic ? "None yet. The server makes one each day." : "Ask whoever runs the server";
+	return automatic ? "None yet. The server makes one each day." : "Ask the person who runs the server";
 };
 
 export const LastBackupRow = (): ReactElement => {
@@ -21,7 +21,7 @@ export const LastBackupRow = (): ReactElement => {
 			icon="database-clock-outline"
 			title="Last backup"
 			tone={isOverdue ? "attention" : undefined}
-			facts={[data ? describe(data, timeZone) : unknown, isOverdue && "Too old. Tell whoever runs the server."]}
+			facts={[data ? describe(data, timeZone) : unknown, isOverdue && "Too old. Tell the person who runs the server."]}
 		/>
 	);
 };

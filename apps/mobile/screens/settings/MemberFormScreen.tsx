@@ -13,7 +13,7 @@ import { useSync } from "@/hooks/sync";
 import type { ScreenProps } from "@/navigation/routes";
 import { RoleFields, roleSchema } from "./RoleFields";
 
-const INVITES_END = "Open invite codes stop working, since an owner has seen them.";
+const INVITES_END = "Unused invite codes will stop working, because an owner has seen them.";
 
 const MemberForm = ({ member }: { member: ListedMember }): ReactElement => {
 	const isSelf = useSignedIn().account.userId === member.userId;

@@ -22,7 +22,7 @@ export const ServerAddressFormScreen = (): ReactElement => {
 		<FormPage title="Server address" form={form}>
 			<Note>
 				Change this when the server has moved. Your books and unsent work stay on this phone. Use only an address from
-				whoever runs the server: if your business is there, your sign-in and your work go to it.
+				the person who runs the server: if your business is there, your sign-in and your work go to it.
 			</Note>
 			<ServerAddressField form={form} isLast />
 		</FormPage>

@@ -77,7 +77,7 @@ const AgreedPriceForm = ({
 					name="minimumSeconds"
 					label="Minimum hours"
 					optional
-					hint="The least that a day bills, such as 4, 4.5 or 4:30"
+					hint="The fewest hours that you bill for a day, such as 4, 4.5 or 4:30"
 					isLast
 				/>
 			)}

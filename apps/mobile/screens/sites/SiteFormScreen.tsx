@@ -67,7 +67,7 @@ const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { 
 					isLast
 				/>
 			) : (
-				<Muted>With no position, a check-in here is measured against your base.</Muted>
+				<Muted>With no position, a check-in here is measured from your base.</Muted>
 			)}
 		</FormPage>
 	);

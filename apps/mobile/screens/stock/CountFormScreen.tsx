@@ -36,7 +36,7 @@ const schema = z.object({
 });
 
 const NEEDS_OPENING_STOCK =
-	"This item has no purchase by this day, so a count cannot price it. Enter what you have as opening stock instead.";
+	"This item has no purchase on or before this day, so its cost is not known. Enter what you have as opening stock instead.";
 
 const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): ReactElement => {
 	const navigation = useNavigation();

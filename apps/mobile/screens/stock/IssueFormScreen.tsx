@@ -104,7 +104,7 @@ const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 					label="Work log"
 					optional
 					options={logs}
-					hint="On a log it becomes that job's cost, and follows its machine and site"
+					hint="If you choose a log, the cost goes to that job, its machine and its site"
 				/>
 			)}
 			{workLogId === "" && (

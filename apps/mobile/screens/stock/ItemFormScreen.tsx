@@ -49,7 +49,7 @@ const ItemForm = ({ existing, newId }: RecordFormProps<"item">): ReactElement =>
 				readOnly={hasMoves}
 				autoCapitalize="none"
 				autoCorrect={false}
-				hint={hasMoves ? "The unit is fixed once an item has moves" : "L, kg, pc…"}
+				hint={hasMoves ? "The unit cannot change after an item has entries" : "L, kg, pc…"}
 			/>
 			<NumberField
 				form={form}
@@ -57,7 +57,7 @@ const ItemForm = ({ existing, newId }: RecordFormProps<"item">): ReactElement =>
 				label="Reorder level"
 				optional
 				measure="quantity"
-				hint="Today warns you at or below this quantity"
+				hint="You get a warning when the stock is this low"
 				isLast
 			/>
 		</FormPage>

@@ -46,7 +46,7 @@ test.each([
 	await pressEdit();
 	await type("Quantity", "10");
 	await press("Save");
-	await screen.findByText(/bill of ₹9,000\.00 from Vendor 1.* ₹8,100\.00 of it .* counts as cost on 1 Mar/);
+	await screen.findByText(/bill of ₹9,000\.00 from Vendor 1.* ₹8,100\.00 of it .* counts as a cost on 1 Mar/);
 	await press(answer);
 	await stack.reach("MoveDetail");
 	expect(await figures()).toEqual({ ...bill, bills: 1, stock: 900_00 });
@@ -66,7 +66,7 @@ test("a purchase that turns out paid on the spot can take its bill away", async 
 test.each([
 	["101", /other charges fall from ₹500\.00 to ₹410\.00/, "Keep the bill", [9500_00, 410_00, 9090_00]],
 	["101", /It now costs ₹90\.00 more/, "Raise it to ₹9,590.00", [9590_00, 500_00, 9090_00]],
-	["110", /₹400\.00 more than the bill can hold/, "Raise it to ₹10,400.00", [10400_00, 500_00, 9900_00]],
+	["110", /₹400\.00 more than the bill's amount/, "Raise it to ₹10,400.00", [10400_00, 500_00, 9900_00]],
 ])("raising a purchase to %s L asks about its bill: %s", async (qty, words, answer, [amount, remainder, stock]) => {
 	await openPurchase(9500_00);
 	await pressEdit();
@@ -95,7 +95,7 @@ test("a late purchase says that its day's issues keep their cost", async () => {
 	await books.buy(march(1), 100_000, 9000_00);
 	await books.issue(march(5), 40_000);
 	await stack.open("PurchaseForm", { itemId: "diesel", date: march(5) });
-	expect(await screen.findByText(/already has issues of Diesel\. They keep their cost/)).toBeOnTheScreen();
+	expect(await screen.findByText(/already has issues of Diesel\. Their cost does not change/)).toBeOnTheScreen();
 });
 
 test.each([
@@ -107,7 +107,7 @@ test.each([
 	await pressMenu("Delete");
 	await screen.findByText("Delete this purchase?");
 	await press("Delete");
-	await screen.findByText(/₹9,000\.00 of it is no longer stock/);
+	await screen.findByText(/₹9,000\.00 of it is no longer for stock/);
 	await press(answer);
 	await stack.reach("Home");
 	expect(await figures()).toEqual({ ...bills, stock: 0 });

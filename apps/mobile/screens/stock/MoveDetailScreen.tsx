@@ -54,7 +54,7 @@ const describeDeleting = ({ record, row }: FullMove, { headline }: MoneyFormats)
 	const stock =
 		record.type === "direct"
 			? "It no longer counts as job cost."
-			: "The item's stock and costs are worked out again without it.";
+			: "The item's stock and costs are calculated again without it.";
 	if (record.fromClient && record.amount) return `${stock} The client owes ${amount} more.`;
 	if (!record.vendorId || row.vendorBillId) return stock;
 	return `${stock} You owe ${row.vendorName} ${amount} ${record.type === "return" ? "more" : "less"}.`;

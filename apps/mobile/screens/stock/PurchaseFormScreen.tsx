@@ -88,7 +88,7 @@ interface SameDayProps {
 const SameDayIssuesNote = ({ itemIds, date, enteredAt }: SameDayProps): ReactElement | null => {
 	const names = useIssuedEarlier(distinct(itemIds), date, enteredAt).data ?? [];
 	return names.length === 0 ? null : (
-		<Note>{`This day already has issues of ${names.join(", ")}. They keep their cost, since this purchase counts after them. To count it before them, give it the day before.`}</Note>
+		<Note>{`This day already has issues of ${names.join(", ")}. Their cost does not change, because this purchase counts after them. If it came before them, choose the day before.`}</Note>
 	);
 };
 

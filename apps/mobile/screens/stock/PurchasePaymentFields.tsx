@@ -21,7 +21,7 @@ const ExistingBillField = ({ form }: { form: Form }): ReactElement => {
 	const hint =
 		ownBillId && bills?.every(({ id }) => id !== ownBillId)
 			? "Its bill is not in the books. If they were refused together, Save sends both again."
-			: bills?.length === 0 && "No bill has room for more stock. Choose “On a new bill”.";
+			: bills?.length === 0 && "No bill has an amount left for more stock. Choose “On a new bill”.";
 	const options = (bills ?? []).map((bill) => ({
 		value: bill.id,
 		label: `${bill.vendorName} · ${billTitle(bill)} · ${formatDay(bill.date)} · ${money(bill.amount)}`,

@@ -30,7 +30,7 @@ import { CountQuestion } from "./CountQuestion";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
 import { returnResult } from "./stock-words";
 
-const CREDITS = { account: "Off what you owe", spot: "Paid back on the spot" };
+const CREDITS = { account: "Deducted from what you owe", spot: "Paid back on the spot" };
 
 const schema = z
 	.object({
@@ -103,7 +103,7 @@ const ReturnForm = ({ existing, terms }: MoveFormProps & { terms: ReturnTerms })
 			<ChoiceField form={form} name="credit" label="Credit" choices={CREDITS} />
 			{credit === "account" && <RecordField form={form} name="vendorId" label="Vendor" kind="vendor" />}
 			{cost !== null && amount !== null && cost !== amount && (
-				<Card facts={["It leaves the store at the average cost, which differs from the credit."]}>
+				<Card facts={["The vendor's credit is different from the average cost of this stock."]}>
 					<FigureGrid
 						figures={[{ caption: "Worth in the store", value: headline(cost) }, returnResult(cost - amount, headline)]}
 					/>

@@ -28,8 +28,9 @@ export const SOURCES: Record<Source, string> = { store: "Store", bought: "Bought
 /** How the money for it moved; nothing for an issue or a count. */
 export const describePayment = ({ record, row }: FullMove): string | null => {
 	if (record.amount === null) return null;
-	if (record.fromClient) return record.amount > 0 ? "From the client, off their bill" : "From the client, free";
-	if (record.type === "return") return record.vendorId ? "Off what you owe" : "Paid back on the spot";
+	if (record.fromClient)
+		return record.amount > 0 ? "From the client, deducted from their bill" : "From the client, free";
+	if (record.type === "return") return record.vendorId ? "Deducted from what you owe" : "Paid back on the spot";
 	return row.vendorBillId ? "On a bill" : record.vendorId ? "On account" : "Paid on the spot";
 };
 

@@ -15,7 +15,7 @@ const questionOf = (
 	if (difference < 0) {
 		return {
 			title: isWholeBill ? "Delete its bill too?" : "Lower its bill too?",
-			message: `${start} If you keep the bill as it is, ${format(-difference)} of it is no longer stock: it stays on their account, and counts as cost on ${formatDay(bill.date)}.`,
+			message: `${start} If you keep the bill as it is, ${format(-difference)} of it is no longer for stock. That amount stays on the vendor's account, and counts as a cost on ${formatDay(bill.date)}.`,
 			answers: [
 				{ label: isWholeBill ? "Delete the bill" : `Lower it to ${followed}`, value: true, destructive: isWholeBill },
 				KEEP,
@@ -26,7 +26,7 @@ const questionOf = (
 	const ifKept =
 		left >= 0
 			? `If you keep the bill as it is, its other charges fall from ${format(bill.remainder)} to ${format(left)}.`
-			: `That is ${format(-left)} more than the bill can hold.`;
+			: `The stock on the bill is then ${format(-left)} more than the bill's amount.`;
 	return {
 		title: "Raise its bill too?",
 		message: `${start} It now costs ${format(difference)} more. ${ifKept}`,

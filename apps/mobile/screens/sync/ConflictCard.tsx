@@ -66,7 +66,7 @@ const AddToBooks = ({ conflict, label }: { conflict: Conflict; label: string }):
 	const add = (): Promise<void> =>
 		attempt("The books were not changed", async () => {
 			const others = (await addToBooks(conflict)) - 1;
-			if (others < 0) notify("This has been dealt with already");
+			if (others < 0) notify("This was already done");
 			else notify(others === 0 ? "Saved" : `Saved, along with ${countOf(others, "other record")}`);
 		});
 	return <Button label={label} destructive={conflict.lost.record.deleted === true} onPress={add} />;
@@ -99,7 +99,9 @@ export const ConflictCard = ({ conflict }: { conflict: Conflict }): ReactElement
 			{receiptId && receiptId !== kept?.record.receiptId && <SavedReceipt id={receiptId} />}
 			<FactLine
 				facts={[
-					cause === "conflict" ? "Edited on two devices" : "Left over after a loss of access or a restore",
+					cause === "conflict"
+						? "Edited on two devices"
+						: "Not sent before the member's access changed or the server was restored",
 					formatMoment(timeZone, at),
 				]}
 			/>

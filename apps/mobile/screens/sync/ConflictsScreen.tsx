@@ -63,7 +63,7 @@ export const ConflictsScreen = (): ReactElement => {
 			empty={{
 				icon: "source-merge",
 				title: "No conflicts",
-				prompt: "When two devices change the same thing, the later edit is kept and both stand here.",
+				prompt: "When two devices change the same thing, the later change is kept. You can see both here.",
 			}}
 			renderRow={(conflict) =>
 				conflict.kind === SHEET_DRAFT ? <SheetDraftCard conflict={conflict} /> : <ConflictCard conflict={conflict} />

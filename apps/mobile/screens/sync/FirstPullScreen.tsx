@@ -22,7 +22,7 @@ export const FirstPullScreen = (): ReactElement => {
 				{problem ? (
 					<EmptyState
 						icon="cloud-off-outline"
-						title={problem.outdated ? problemLabel(problem) : "The books have not all arrived"}
+						title={problem.outdated ? problemLabel(problem) : "Some records have not arrived yet"}
 						prompt={problem.outdated ? UPDATE_ADVICE[problem.outdated] : problem.message}
 						action={{ label: "Retry", icon: "refresh", onPress: syncNow }}
 					/>
@@ -30,7 +30,7 @@ export const FirstPullScreen = (): ReactElement => {
 					<EmptyState
 						icon="cloud-download-outline"
 						title="Fetching your books"
-						prompt={count ?? "After this they open without a signal."}
+						prompt={count ?? "After this, your books open without a connection."}
 					/>
 				)}
 				{progress && (

@@ -45,7 +45,7 @@ export const UnsentScreen = (): ReactElement => {
 				icon: "cloud-check-outline",
 				// A server of another format may be an older copy, which lacks what counts as sent here.
 				title: problem?.outdated ? "No changes are waiting" : serverCopy,
-				prompt: "Changes made without a signal stand here until they are sent.",
+				prompt: "Changes made without a signal wait here until they are sent.",
 			}}
 			renderRow={(row) => ("seq" in row ? <UnsentRecordRow row={row} /> : <UnsentReceiptRow receipt={row} />)}
 		>

@@ -7,7 +7,7 @@ type Problem = NonNullable<SyncStatus["problem"]>;
 
 export const UPDATE_ADVICE: Record<Outdated, string> = {
 	app: "The server has a newer version of Digbook than this device.",
-	server: "Ask whoever runs the server to update Digbook there.",
+	server: "Ask the person who runs the server to update Digbook there.",
 };
 
 /** A few words, for a banner or a row. */
@@ -20,7 +20,7 @@ export const problemSentence = ({ isOffline, outdated, code, message }: Problem)
 		: isOffline
 			? "No connection to the server."
 			: code === "signed-out"
-				? "The server at this address does not hold your business. Tell whoever runs it."
+				? "The server at this address does not hold your business. Tell the person who runs it."
 				: message;
 
 const SERVER_COPY: Record<ServerCopy, string> = {

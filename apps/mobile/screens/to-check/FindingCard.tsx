@@ -66,10 +66,8 @@ export const FindingCard = ({
 	// It asks first, or a double tap would also mark the entry that slides under the thumb.
 	const markAsRight = (): Promise<void> =>
 		attempt("Not marked", async () => {
-			const message = `${describeSubject(finding)}, with ${money(finding.amount)} at stake, leaves To check for everyone. No figure changes.`;
-			if (
-				!(await ask({ title: "Is this right as it is?", message, answers: [{ label: "Mark as right", value: true }] }))
-			)
+			const message = `This warning about ${money(finding.amount)} will be hidden for everyone: ${describeSubject(finding)}. No total changes.`;
+			if (!(await ask({ title: "Is this correct?", message, answers: [{ label: "Mark as right", value: true }] })))
 				return;
 			await dismiss(finding);
 			notify("Marked as right", { label: "Undo", onPress: checkAgain });

@@ -20,13 +20,14 @@ const EXPLANATIONS: Record<FindingReason, (finding: ListedFinding) => string> = 
 	excess: ({ size }) =>
 		`These logs have ${formatHours(size)} h more than the meter moved. Correct the hours or a reading.`,
 	sameLog: () => "These logs have the same site, hours and amount. If they are the same work, keep only one.",
-	gap: ({ size }) => `The meter moved ${formatHours(size)} h that no log has. Add the work, or correct a reading.`,
+	gap: ({ size }) =>
+		`The meter moved ${formatHours(size)} h that are not in any log. Add the work, or correct a reading.`,
 	unpaid: ({ subjectName }) => `${subjectName} is on a work log, but earns no wage for this day.`,
 	sameEntry: () => "These have the same day, amount and reference. If they are the same thing, keep only one.",
 	sameFuel: () =>
 		"A fuel expense has the same amount as a fill of this machine. If it is the same fuel, delete the expense.",
 	samePayday: ({ subjectName }) =>
-		`${subjectName} was paid on two devices, and neither knew of the other. If the money was given once, keep only one.`,
+		`${subjectName} was paid twice, from two different devices. If the money was given once, keep only one.`,
 	belowZero: ({ size, unit }) =>
 		`${formatQuantity(size, unit ?? "")} more went out than came in. Enter the purchase, or correct an issue.`,
 };

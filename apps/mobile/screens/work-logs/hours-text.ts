@@ -63,7 +63,7 @@ export const meterDraftsOf = (
 /** Where a proposed start comes from, unless that is simply the reading of the day before. */
 export const explainStart = (text: HoursText, proposal: MeterProposal | null, date: Day): string | undefined => {
 	if (!proposal?.readOn || !isStartProposed(text)) return undefined;
-	if (proposal.startMeter === null) return "Type it: a log since the last reading has no hours";
+	if (proposal.startMeter === null) return "Type the reading. A log after the last reading has no hours";
 	const notes = [
 		proposal.isEstimate && "An estimate: it adds hours logged without a reading",
 		proposal.readOn < shiftDay(date, -1) && `Last read on ${formatDay(proposal.readOn)}`,

@@ -9,7 +9,7 @@ import { useAskAboutWage } from "./useAskAboutWage";
 
 const stockQuestion = (hasIssues: boolean): Question<LogRemoval["stock"]> => ({
 	title: "Delete this work log?",
-	message: `Its hours and amount leave every figure.${hasIssues ? " Does its stock go back to the store, or stay charged to the machine and site?" : ""}`,
+	message: `Its hours and amount will be removed from all totals.${hasIssues ? " Does its stock go back to the store, or stay charged to the machine and site?" : ""}`,
 	answers: hasIssues
 		? [
 				{ label: "Delete, keep it charged", value: "keep", destructive: true },
@@ -20,7 +20,7 @@ const stockQuestion = (hasIssues: boolean): Question<LogRemoval["stock"]> => ({
 
 const directQuestion = (cost: string): Question<boolean> => ({
 	title: "Remove its fuel and parts too?",
-	message: `Those that were bought for this log, or came from the client, cost ${cost}. If you keep them, they stay charged to the machine and site, and on any vendor's or client's account.`,
+	message: `Fuel and parts worth ${cost} were bought for this log or came from the client. If you keep them, they stay as a cost of the machine and site, and no vendor's or client's balance changes for them.`,
 	answers: [
 		{ label: "Remove them", value: true, destructive: true },
 		{ label: "Keep them", value: false },

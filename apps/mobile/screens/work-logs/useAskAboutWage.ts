@@ -18,7 +18,7 @@ export const useAskAboutWage = (): ((logId: string, to: LogPlace | null) => Prom
 		const wages = left.map(({ name, wage }) => `${name} earns ${headline(wage)}`).join(" and ");
 		const takesBack = await ask({
 			title: `Take back the day's ${second ? "wages" : "wage"}?`,
-			message: `${wages} for ${formatDay(first.mark.date)}, and ${second ? "they have" : "has"} no other log or check-in on that day. Taking it back leaves the day unmarked.`,
+			message: `${wages} for ${formatDay(first.mark.date)}, and ${second ? "they have" : "has"} no other log or check-in on that day. If you take it back, the day is not marked and earns no wage.`,
 			answers: [
 				{ label: "Take it back", value: true, destructive: true },
 				{ label: "Keep it", value: false },

@@ -25,7 +25,7 @@ declare module "fastify" {
 }
 
 /** Its code tells it from a proxy's 401. */
-export const signedOut = (): HttpError => new HttpError(401, "Sign in to go on", { code: "signed-out" });
+export const signedOut = (): HttpError => new HttpError(401, "Sign in to continue", { code: "signed-out" });
 
 export const issueToken = async (
 	{ db, now }: Pick<Services, "db" | "now">,

@@ -54,7 +54,10 @@ export const codeRoutes: Routes = async (app, services) => {
 			await services.sendMail(codeMail(email, fresh)).catch((error: NodeJS.ErrnoException) => {
 				// Only the kind of failure, since a mail server's refusal can quote the message.
 				log.error(`A sign-in code could not be mailed (${error.code ?? error.name})`);
-				throw new HttpError(502, "The mail could not be sent. Try again, or ask whoever runs the server for a code.");
+				throw new HttpError(
+					502,
+					"The mail could not be sent. Try again, or ask the person who runs the server for a code.",
+				);
 			});
 			// Stored last, so that a failed mail cancels no code that the host made.
 			await storeSignInCode(services, email, fresh);

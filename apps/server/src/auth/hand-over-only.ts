@@ -27,7 +27,7 @@ export const confineToHandOver = async (db: Db, request: FastifyRequest): Promis
 		flagged ? request[flagged] : (request.body ?? request.query),
 	);
 	if (flagged && handOver) return;
-	if (scope === undefined) throw new HttpError(403, "You were removed from the business. Sign in again to go on.");
+	if (scope === undefined) throw new HttpError(403, "You were removed from the business. Sign in again to continue.");
 	requireFormat({ scope, format });
 	const businessId = businessOfScope(scope);
 	if (!(await hasLostAccess(db, request.caller.userId, businessId))) throw signedOut();

@@ -23,11 +23,11 @@ export const requireRoom = async (
 	if (used + bytes > receiptQuotaBytes)
 		throw new HttpError(
 			413,
-			`The business's receipts have reached the limit of ${inGigabytes(receiptQuotaBytes)}. Ask whoever runs the server to raise it.`,
+			`The business's receipts have reached the limit of ${inGigabytes(receiptQuotaBytes)}. Ask the person who runs the server to raise it.`,
 		);
 	if (disk && (await disk.freeBytes()) < disk.minFreeBytes)
 		throw new HttpError(
 			507,
-			`The server takes no photos while its disk has under ${inGigabytes(disk.minFreeBytes)} free. Tell whoever runs the server.`,
+			`The server takes no photos while its disk has under ${inGigabytes(disk.minFreeBytes)} free. Tell the person who runs the server.`,
 		);
 };

@@ -31,7 +31,7 @@ export const requireConfirmed = ({ role, membersUnconfirmed }: Member): void => 
 	if (membersUnconfirmed && !hasPower(role, "changeMembers"))
 		throw new HttpError(
 			403,
-			"The server was restored from a backup. Sync resumes once an owner has confirmed the members.",
+			"The server was restored from a backup. Sync starts again after an owner has confirmed the members.",
 			{ code: "members-unconfirmed" },
 		);
 };

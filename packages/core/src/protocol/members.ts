@@ -24,7 +24,7 @@ export const roleRequest = z
 	})
 	.refine((access) => access.role === "field" || access.workerId === null, {
 		path: ["workerId"],
-		message: "Only a field member is tied to a worker",
+		message: "Only a field member is linked to a worker",
 	});
 
 const listed = z.object({ id: field.id, role, workerId: field.id.nullable() });

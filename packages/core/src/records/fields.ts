@@ -27,9 +27,9 @@ const text = (longest: number): z.ZodString => storableText.trim().max(longest, 
 const whole = (most: number, tooLarge: string): z.ZodNumber =>
 	z.number({ error: tooLarge }).min(0, "This cannot be negative").max(most, tooLarge).int(tooLarge);
 
-const AMOUNT_RANGE = "The most that an amount can be is 99,999,999,999.99";
+const AMOUNT_RANGE = "An amount cannot be more than 99,999,999,999.99";
 const amount = whole(LIMITS.amount, AMOUNT_RANGE);
-const quantity = whole(LIMITS.quantity, "The most that a quantity can be is 99,999,999.999");
+const quantity = whole(LIMITS.quantity, "A quantity cannot be more than 99,999,999.999");
 const HOURS_RANGE = "Hours must be above 0 and at most 24";
 
 const partOfDay = (secondsAStep: number): z.ZodNumber =>
@@ -56,7 +56,7 @@ export const field = {
 	unitCost: whole(LIMITS.amount * 100, "This unit cost is too large"),
 	quantity,
 	movedQuantity: quantity.min(1, "The quantity must be above 0"),
-	meter: whole(LIMITS.meter, "The most that a meter can read is 9,999,999.99"),
+	meter: whole(LIMITS.meter, "A meter reading cannot be more than 9,999,999.99"),
 	hours: partOfDay(SECONDS_IN.hundredth),
 	minutes: partOfDay(SECONDS_IN.minute),
 	seconds: partOfDay(1),

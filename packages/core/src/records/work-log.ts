@@ -45,7 +45,7 @@ const logFields = dated.extend({
 const checkLog = checkFields<z.infer<typeof logFields>>((log, refuse) => {
 	const { startMeter, endMeter, hours, minutes, per, qty } = log;
 	if (startMeter !== null && endMeter !== null && (hours !== endMeter - startMeter || minutes !== null))
-		refuse("hours", "Hours must be the end meter less the start meter");
+		refuse("hours", "Hours must be the end meter minus the start meter");
 	if (minutes !== null && hours !== inMinutes(minutes).hours) refuse("hours", "Hours must agree with the minutes");
 	if (per === "hour" && hours === null) refuse("hours", "Enter both meter readings, or the hours");
 	if (isCounted(per) && qty === null) refuse("qty", "The quantity must be above 0");

@@ -27,11 +27,11 @@ const linesFitTheirBill: Rule = async (books, transitions, { currency }) => {
 				: { kind: "vendorBill", id: bill.id, field };
 		const lines = linesOf.get(bill.id) ?? [];
 		if (lines.some(({ vendorId }) => vendorId !== null && vendorId !== bill.vendorId))
-			throw new Refusal("A bill cannot hold what is on another vendor's account", culprit("vendorId"));
+			throw new Refusal("This is on another vendor's account, so it cannot go on this bill", culprit("vendorId"));
 		const total = sumOf(lines, ({ amount }) => amount ?? 0);
 		if (total > bill.amount) {
 			throw new BillExceeded(
-				`The bill's stock comes to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
+				`The bill's stock adds up to ${formatMoney(total, currency)}, which is more than its amount of ${formatMoney(bill.amount, currency)}`,
 				culprit("amount"),
 				bill.id,
 				total,
@@ -71,7 +71,7 @@ const raisedLineKeepsItsBill: Rule = async (books, transitions, { currency }) =>
 		const others = await books.referrers(kind, "vendorBillId", [billId]);
 		if (bill && sumOf([line, ...others], ({ amount }) => amount ?? 0) > bill.amount) {
 			throw new Refusal(
-				`This is on a bill of ${formatMoney(bill.amount, currency)}, which cannot hold its new amount. Raise the bill, or take it off the bill first.`,
+				`This is on a bill of ${formatMoney(bill.amount, currency)}, which is too small for the new amount. First raise the bill, or remove this from the bill.`,
 				{ kind, id: line.id, field: "amount" },
 			);
 		}

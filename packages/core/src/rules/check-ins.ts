@@ -19,8 +19,8 @@ type OfficeMark = Pick<FieldsOf<"attendance">, "status" | "reviewedAt">;
 export const flagsOf = (checkIn: CheckIn, mark: OfficeMark | null, place: string): string[] =>
 	[
 		!checkIn.verified && `Unverified: ${formatDistance(checkIn.distanceM)} from ${place}`,
-		checkIn.mocked && "The location was mocked",
-		checkIn.coarse && `Rough location: it may be ${formatDistance(checkIn.accuracyM ?? 0)} off`,
+		checkIn.mocked && "The location came from a fake GPS app",
+		checkIn.coarse && `Rough location: it may be wrong by ${formatDistance(checkIn.accuracyM ?? 0)}`,
 		checkIn.late && "Reached the server more than a day late",
 		mark?.status === "absent" && "Checked in on a day marked absent",
 		mark?.status === "leave" && "Checked in on a day marked as leave",

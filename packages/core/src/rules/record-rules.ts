@@ -51,7 +51,7 @@ const siteKeepsItsClient: Rule = async (books, transitions) => {
 		if (!before || !after || before.clientId === after.clientId) continue;
 		// Neither of these carries money.
 		if (await hasHistory(books, kind, after.id, ["assignment", "checkIn"])) {
-			throw new Refusal("The client cannot change once a site has entries", {
+			throw new Refusal("The client cannot change after a site has entries", {
 				kind,
 				id: after.id,
 				field: "clientId",
@@ -72,7 +72,7 @@ const siteIsTheClientsOwn: Rule = async (books, transitions) => {
 const itemKeepsItsUnit: Rule = async (books, transitions) => {
 	for (const { kind, before, after } of transitionsOf(transitions, "item")) {
 		if (before && after && before.unit !== after.unit && (await isReferredTo(books, "stockMove", "itemId", after.id))) {
-			throw new Refusal("The unit cannot change once an item has moves", { kind, id: after.id, field: "unit" });
+			throw new Refusal("The unit cannot change after an item has entries", { kind, id: after.id, field: "unit" });
 		}
 	}
 };
