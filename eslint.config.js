@@ -42,7 +42,7 @@ const layerRules = LAYERS.slice(1).map((layer, index) => ({
 }));
 
 module.exports = defineConfig([
-	globalIgnores(["**/dist", "**/.expo", "test-results", "bench/peers"]),
+	globalIgnores(["**/dist", "**/.expo", "apps/mobile/{android,ios}", "test-results", "bench/peers"]),
 	expo,
 	{
 		languageOptions: { globals: { ...globals.node, ...globals.jest } },

@@ -7,7 +7,7 @@ const babel = { configFile: require.resolve("./apps/mobile/babel.config.js") };
 
 const shared = {
 	roots: ["<rootDir>/apps", "<rootDir>/packages", "<rootDir>/tools"],
-	modulePathIgnorePatterns: ["<rootDir>/apps/mobile/dist"],
+	modulePathIgnorePatterns: ["<rootDir>/apps/mobile/(dist|android|ios)/"],
 };
 const aliases = { "^@/(.*)$": "<rootDir>/apps/mobile/$1" };
 

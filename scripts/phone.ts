@@ -21,7 +21,6 @@ const children = [
 		cwd: MOBILE,
 		env: {
 			...process.env,
-			EXPO_OFFLINE: "1",
 			EXPO_NO_TELEMETRY: "1",
 			EXPO_PUBLIC_SERVER_URL: `http://${host}:${port}`,
 			REACT_NATIVE_PACKAGER_HOSTNAME: host,
