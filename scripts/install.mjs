@@ -16,8 +16,12 @@ const installed = existsSync(STAMP) ? readFileSync(STAMP, "utf8") : "";
 
 /** @param {string} command */
 const run = (command) => {
-	// Standard output is left to the command that follows, which may print JSON.
-	execSync(command, { stdio: ["ignore", process.stderr, process.stderr] });
+	execSync(command, {
+		// npm 11 passes on the --allow-scripts of a global install, and then refuses it inside a project.
+		env: { ...process.env, npm_config_allow_scripts: undefined },
+		// Standard output is left to the command that follows, which may print JSON.
+		stdio: ["ignore", process.stderr, process.stderr],
+	});
 };
 
 if (process.argv.includes("--record")) {

@@ -1,53 +1,22 @@
-import { execFile } from "node:child_process";
-import { mkdtemp, readdir, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
+import { readdir, readFile, rm } from "node:fs/promises";
 import { join } from "node:path";
-import { pathToFileURL } from "node:url";
-import { promisify } from "node:util";
 import { version } from "../../package.json";
-import { isolatedEnvironment, ROOT } from "../../tools/server-process";
+import { ROOT } from "../../tools/server-process";
 import { addCrew, addItem, addLog, openItem, purchase } from "../support/steps";
 import { test as base, expect } from "../support/test";
+import { documentedInstall, inShell, withInstalled } from "./install";
 
 const INSTALL_TIMEOUT_MS = 20 * 60_000;
-
-/** As in a user's shell: without what `npm run` adds, the checkout's programs included. */
-const shellEnvironment = () => ({
-	...Object.fromEntries(
-		Object.entries(isolatedEnvironment()).filter(
-			([name]) => !/^npm_(package|lifecycle|config_local_prefix)/.test(name),
-		),
-	),
-	PATH: process.env.PATH.replace(/[^:;]*node_modules[/\\]\.bin[:;]/g, ""),
-});
-
-const run = async (cwd: string, program: string, ...args: string[]) =>
-	(await promisify(execFile)(program, args, { cwd, env: shellEnvironment() })).stdout.trim();
-
-/** What follows `npm install --global`. The git URL gives the last commit, not the work tree. */
-const SOURCES = {
-	async tarball(folder: string) {
-		await run(ROOT, "npm", "pack", "--pack-destination", folder);
-		return [join(folder, `digbook-${version}.tgz`)];
-	},
-	git: async () => ["--install-links", `git+${pathToFileURL(ROOT)}#${await run(ROOT, "git", "rev-parse", "HEAD")}`],
-};
 
 const test = base.extend({
 	source: ["tarball", { scope: "worker", option: true }],
 	command: [
-		async ({ source }, provide) => {
-			const prefix = await mkdtemp(join(tmpdir(), "digbook-installed-"));
-			try {
-				await run(prefix, "npm", "install", "--global", "--prefix", prefix, ...(await SOURCES[source](prefix)));
-				await provide([join(prefix, "bin/digbook")]);
-			} finally {
-				await rm(prefix, { recursive: true });
-			}
-		},
+		({ source }, provide) => withInstalled(source, (digbook) => provide([digbook])),
 		{ scope: "worker", timeout: INSTALL_TIMEOUT_MS },
 	],
 });
+
+const inPackage = (digbook: string, path: string) => join(digbook, "../../lib/node_modules/digbook", path);
 
 test("the installed server runs the core job, and a second device gets its figures", async ({
 	app,
@@ -74,8 +43,8 @@ test("the installed command gives its version and a code that signs in", async (
 	owner: { email },
 	request,
 }) => {
-	expect(await run(tmpdir(), digbook, "--version")).toBe(version);
-	const [code] = (await run(tmpdir(), digbook, "code", email, "--data", server.dataFolder)).split(" ");
+	expect(await inShell(`"${digbook}" --version`)).toBe(version);
+	const [code] = (await inShell(`"${digbook}" code ${email} --data "${server.dataFolder}"`)).split(" ");
 	expect(await (await request.post("/auth/code", { data: { email, code } })).json()).toHaveProperty("token");
 });
 
@@ -87,6 +56,28 @@ test("the package holds every file that the service worker keeps, and no source"
 	const files = [...worker.matchAll(/url"?: ?"([^"]+)"/g)].map(([, file]) => file);
 	expect(files).toContain("index.html");
 	for (const file of files) expect([file, (await request.get(`/${file}`)).status()]).toEqual([file, 200]);
-	const installed = await readdir(join(digbook, "../../lib/node_modules/digbook/apps"), { recursive: true });
+	const installed = await readdir(inPackage(digbook, "apps"), { recursive: true });
 	expect(installed.filter((file) => /\.tsx?$/.test(file))).toEqual([]);
+});
+
+test("without its SQLite module the command says what to run, and that mends it", async ({
+	source,
+	command: [digbook],
+	server,
+	owner: { email },
+}) => {
+	test.skip(source !== "tarball", "Both sources install the same package, and a compile takes minutes.");
+	test.setTimeout(INSTALL_TIMEOUT_MS);
+	const askForCode = () => inShell(`"${digbook}" code ${email} --data "${server.dataFolder}"`);
+	// As npm 12 leaves it when it blocks the module's script.
+	await rm(inPackage(digbook, "node_modules/better-sqlite3/build"), { recursive: true });
+
+	const failure = await askForCode().catch((error) => error);
+	expect(failure).toMatchObject({ code: 1, stderr: expect.stringMatching(/^digbook: .+ not built .+ Run: npm .+\n$/) });
+	await inShell(failure.stderr.split("Run: ")[1]);
+	expect(await askForCode()).toMatch(/^\d+ /);
+});
+
+test("the README installs as the hosting page does", async () => {
+	expect(await readFile(join(ROOT, "README.md"), "utf8")).toContain(await documentedInstall("tarball"));
 });

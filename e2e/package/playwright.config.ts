@@ -9,6 +9,6 @@ export default defineConfig(base, {
 	fullyParallel: false,
 	projects: [
 		{ name: "tarball", use: { source: "tarball" } },
-		{ name: "git", use: { source: "git" } },
+		{ name: "git", use: { source: "git URL" } },
 	],
 });

@@ -24,7 +24,22 @@ const keepingStatements = (database: Sqlite.Database): SqliteDatabase => {
 	};
 };
 
+/** npm 12 builds the module only when it is allowed to, and a build serves one version of Node. */
+const requireNativeModule = (): void => {
+	try {
+		new Sqlite(":memory:").close();
+	} catch (cause) {
+		// As a project of its own the package allows the build, so one command fits every npm, installed or in a checkout.
+		const folder = join(require.resolve("better-sqlite3/package.json"), "../../..");
+		throw new Error(
+			`SQLite is not built for Node ${process.versions.node}. Run: npm rebuild better-sqlite3 --ignore-scripts=false --prefix "${folder}"`,
+			{ cause },
+		);
+	}
+};
+
 export const sqliteDialect = async (dataFolder: string): Promise<Dialect> => {
+	requireNativeModule();
 	await mkdir(dataFolder, { recursive: true, mode: 0o700 });
 	await access(dataFolder, constants.W_OK);
 	// Left to itself SQLite makes a file that anyone can read, and opens one that it cannot write as read-only.
