@@ -38,8 +38,11 @@ export const matchDerivedTables = async (db: Db, books: ReferenceBooks) => {
 	const shared = billedLogsOf(books).flatMap((log) => (log.minimumIsDaily ? { ...log, workLogId: log.id } : []));
 	const debts = debtsOf(books).map((debt) => ({ ...debt, month: debt.date.slice(0, 7) }));
 	const shares = wageSharesOf(books).filter(({ workLogId }) => workLogId);
-	// To check holds no figure of the books, and has tests of its own.
-	const expected: Record<Exclude<(typeof DERIVED_TABLES)[number], "finding">, [rows: object[], columns: string]> = {
+	// To check and the keys of names hold no figure of the books, and have tests of their own.
+	const expected: Record<
+		Exclude<(typeof DERIVED_TABLES)[number], "finding" | "nameKey">,
+		[rows: object[], columns: string]
+	> = {
 		stockLedger: [stockLedgerOf(books) ?? [], "moveId, date, machineId, siteId, valueChange, cost, qty, value"],
 		minimumShare: [shared, "date, workLogId, amount"],
 		wageDay: [wageDaysOf(books), "workerId, date, amount"],

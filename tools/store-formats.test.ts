@@ -2,10 +2,11 @@ import { mkdtempSync, readdirSync, readFileSync, rmSync, writeFileSync } from "n
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { gunzipSync } from "node:zlib";
-import { ALL_KINDS } from "@digbook/core";
+import { ALL_KINDS, NAMED_KINDS } from "@digbook/core";
 import Sqlite from "better-sqlite3";
 import { openDatabase as openLocal } from "@/database/connection";
 import { receiptRepository } from "@/repositories/receipts";
+import { choiceRepository } from "@/repositories/choices";
 import { recordRepository } from "@/repositories/records";
 import { unsentRepository } from "@/repositories/unsent";
 import { buildApp } from "../apps/server/src/app";
@@ -37,6 +38,8 @@ const expectWholeBooks = async (db, format) => {
 	expect(withoutIds(figures)).toEqual(withoutIds(expected));
 	for (const kind of ALL_KINDS)
 		expect([kind, await recordRepository.exists(db, kind)]).toEqual([kind, Number(format) >= (KIND_SINCE[kind] ?? 1)]);
+	for (const kind of NAMED_KINDS)
+		expect(await choiceRepository.all(db, kind)).toMatchObject(await recordRepository.choices(db, kind));
 };
 
 const expectWholeServer = async (db, format) => {

@@ -2,7 +2,7 @@ import { KINDS, type NamedKind } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useState } from "react";
 import type { PagedRows } from "@/hooks/queries";
-import { useChoices } from "@/hooks/records";
+import { useHasAny } from "@/hooks/records";
 import type { NamedFilter } from "@/repositories/records";
 import { Chip, ChipRow } from "./Chip";
 import { idOf, ListPage } from "./ListPage";
@@ -44,7 +44,13 @@ export const NamedList = <Item extends { id: string }>({
 }: NamedListProps<Item>): ReactElement => {
 	const navigation = useNavigation();
 	const { noun } = KINDS[kind];
-	const hasAny = Boolean(useChoices(kind).data?.length);
+	const hasAny = useHasAny(kind).data;
+	// Adding empties the search, which could hide the new record.
+	const [timesAdded, setTimesAdded] = useState(0);
+	const add = (): void => {
+		setTimesAdded(timesAdded + 1);
+		openNamedForm(navigation, kind);
+	};
 	const empty = hasAny
 		? { title: `No ${noun}s match`, prompt: "Change the search, or show the inactive ones." }
 		: { title: `No ${noun}s yet`, prompt };
@@ -54,12 +60,12 @@ export const NamedList = <Item extends { id: string }>({
 			keyOf={idOf}
 			renderRow={renderRow}
 			empty={{ icon: NAMED_ICONS[kind], ...empty }}
-			add={{ label: `Add ${noun}`, onPress: () => openNamedForm(navigation, kind) }}
+			add={{ label: `Add ${noun}`, onPress: add }}
 		>
 			{hasAny && (
 				<>
 					{summary}
-					<SearchBox label={`Search ${noun}s`} onSearch={filter.setSearch} />
+					<SearchBox key={timesAdded} label={`Search ${noun}s`} onSearch={filter.setSearch} />
 					<ChipRow>
 						{chips}
 						<Chip

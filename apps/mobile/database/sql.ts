@@ -1,4 +1,4 @@
-import type { Period } from "@digbook/core";
+import { type NamedKind, type Period, searchWordsOf } from "@digbook/core";
 import { type Expression, type RawBuilder, type SelectQueryBuilder, sql, type SqlBool } from "kysely";
 import type { TableName, Tables } from "./tables";
 
@@ -18,26 +18,18 @@ export const total = (value: string | Expression<unknown>): RawBuilder<number> =
 export const allOf = (conditions: (RawBuilder<SqlBool> | false | undefined)[]): RawBuilder<SqlBool> =>
 	sql`(${sql.join([sql`1`, ...conditions.filter(Boolean)], sql` and `)})`;
 
-const LONGEST_SEARCH = 200;
+const nameKey = (key: "sortKey" | "searchKey", kind: NamedKind, idColumn: string): RawBuilder<string> =>
+	sql`(select ${sql.ref(key)} from nameKey where nameKey.kind = ${kind} and nameKey.id = ${sql.ref(idColumn)})`;
 
-const globFor = (character: string): string => {
-	const cases = new Set(
-		[character, character.toLowerCase(), character.toUpperCase()].filter((form) => [...form].length === 1),
-	);
-	return cases.size > 1 || "*?[".includes(character) ? `[${[...cases].join("")}]` : character;
-};
+/** Orders by the name of a table's own record, or of the one that a column refers to. */
+export const byName = (kind: NamedKind, idColumn = `${kind}.id`): RawBuilder<string> =>
+	nameKey("sortKey", kind, idColumn);
 
-/** Every word of the search occurs in one of the columns. GLOB, because LIKE ignores case in ASCII only. */
-export const matches = (search: string, ...columns: string[]): RawBuilder<SqlBool> => {
-	const text = sql.join(
-		columns.map((column) => sql.ref(column)),
-		sql` || ' ' || `,
-	);
-	const words = search.slice(0, LONGEST_SEARCH).split(/\s+/).filter(Boolean);
-	return allOf(words.map((word) => sql`(${text}) glob ${`*${[...word].map(globFor).join("")}*`}`));
-};
+export const searchKey = (kind: NamedKind): RawBuilder<string> => nameKey("searchKey", kind, `${kind}.id`);
 
-export const byName = (column = "name"): RawBuilder<unknown> => sql`${sql.ref(column)} collate nocase`;
+/** Every word of the search occurs in one of the keys. */
+export const matches = (search: string, ...keys: Expression<string>[]): RawBuilder<SqlBool> =>
+	allOf(searchWordsOf(search).map((word) => sql`instr(${sql.join(keys, sql` || ' ' || `)}, ${word})`));
 
 export interface Page {
 	offset: number;

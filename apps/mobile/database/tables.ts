@@ -7,6 +7,7 @@ import type {
 	Kind,
 	Month,
 	MoveType,
+	NamedKind,
 	RecordOf,
 	Seconds,
 	StockState,
@@ -137,6 +138,15 @@ export interface FindingRow extends Omit<Finding, "records"> {
 	recordId: string;
 }
 
+/** How a named record is searched, sorted and told from its namesakes. SQLite itself knows the case of ASCII only. */
+export interface NameKeyRow {
+	kind: NamedKind;
+	id: string;
+	foldedName: string;
+	sortKey: string;
+	searchKey: string;
+}
+
 /** A table for each kind of record, named after it; then the outbox; then the derived results, which are never synced. */
 export type Tables = { [K in Kind]: Stored<K> } & {
 	outbox: OutboxRow;
@@ -153,6 +163,7 @@ export type Tables = { [K in Kind]: Stored<K> } & {
 	wageShare: WageShareRow;
 	accountMonth: AccountMonthRow;
 	finding: FindingRow;
+	nameKey: NameKeyRow;
 };
 
 export type TableName = keyof Tables;

@@ -6,3 +6,9 @@ export const focusNextField = (): boolean => {
 	next?.focus();
 	return next !== undefined;
 };
+
+export const restoreFocus = (frame: HTMLElement | null): void =>
+	void requestAnimationFrame(() => {
+		if (document.activeElement === document.body)
+			frame?.querySelector<HTMLElement>("[role=button]")?.focus({ preventScroll: true });
+	});

@@ -1,6 +1,8 @@
 import type { EnteredFields, Kind, NamedKind } from "@digbook/core";
 import type { UseQueryResult } from "@tanstack/react-query";
 import type { Db, Stored } from "@/database/tables";
+import { choiceRepository } from "@/repositories/choices";
+import { namesakeRepository } from "@/repositories/namesakes";
 import { type NamedFields, recordRepository } from "@/repositories/records";
 import { defineCommand } from "./commands";
 import { defineQuery } from "./queries";
@@ -12,8 +14,14 @@ export const useRecord = defineQuery(async (db: Db, kind: Kind, id?: string, ref
 	id ? recordRepository.editable(db, kind, id, Boolean(refused)) : null,
 ) as <K extends Kind>(kind: K, id?: string, refused?: "yes") => UseQueryResult<Stored<K> | null>;
 
+const useChoicesFor = defineQuery(choiceRepository.all);
+
+/** Always passes both arguments, so that a list's filter and a form's field share one read. */
+export const useChoices: typeof useChoicesFor = (kind, purpose) => useChoicesFor(kind, purpose);
+
 export const useAllNames = defineQuery(recordRepository.allNames);
-export const useChoices = defineQuery(recordRepository.choices);
+export const useNamesakes = defineQuery(namesakeRepository.named);
+export const useHasAny = defineQuery(recordRepository.exists);
 export const useHasHistory = defineQuery(recordRepository.hasHistory);
 
 export const useWriteRecord = defineCommand(

@@ -6,7 +6,6 @@ import { definePagedQuery, defineQuery } from "./queries";
 
 export const useSites = definePagedQuery(siteRepository.list);
 export const useSitePrices = defineQuery(agreedPriceRepository.ofSite);
-export const useSiteChoices = defineQuery(siteRepository.choices);
 export const useClientSites = defineQuery((db: Db, clientId: string) =>
 	siteRepository.list(db, { clientId, search: "", showInactive: true }, EVERY_ROW),
 );

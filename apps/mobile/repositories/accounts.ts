@@ -9,7 +9,7 @@ import {
 	shiftDay,
 	sum,
 } from "@digbook/core";
-import { sql } from "kysely";
+import { type RawBuilder, sql } from "kysely";
 import { accountMovements } from "@/database/derived/accounts";
 import type { Db } from "@/database/tables";
 
@@ -19,6 +19,11 @@ export interface AccountTotals {
 	/** The sum of those below zero, as a positive amount. It is never netted against `owed`. */
 	ahead: Cents;
 }
+
+/** The balance as it stands, for a query of the party's own table. */
+export const standingBalance = (account: AccountKind): RawBuilder<Cents> =>
+	sql`(openingBalance + (select coalesce(sum(amount), 0) from ${sql.table("accountMonth")}
+		where partyId = ${sql.ref(`${account}.id`)} and account = ${account}))`;
 
 /** Balances of workers, clients and vendors: positive while money is owed. */
 export const accountRepository = {

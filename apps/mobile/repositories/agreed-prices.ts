@@ -17,7 +17,7 @@ export const agreedPriceRepository = {
 			.select(nameOf("machine", "agreedPrice.machineId").as("machineName"))
 			.where("siteId", "=", siteId)
 			.where("deleted", "=", false)
-			.orderBy(byName("machineName"))
+			.orderBy(byName("machine", "machineId"))
 			.execute(),
 
 	/** Sets the machine's price at the site, whether or not it had one. */

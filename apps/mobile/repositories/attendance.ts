@@ -114,7 +114,7 @@ export const attendanceRepository = {
 				"mark.syncState",
 			])
 			.where("worker.deleted", "=", false)
-			.orderBy(byName("worker.name"))
+			.orderBy(byName("worker"))
 			.orderBy("worker.id")
 			.execute();
 		const workerIds = rows.map(({ workerId }) => workerId);

@@ -22,13 +22,13 @@ const selectRows = (db: Db, day: Day = ALL_TIME.to): SelectQueryBuilder<Tables, 
 		.selectAll()
 		.select([balanceOn("qty", day).as("qty"), balanceOn("value", day).as("value")])
 		.where("deleted", "=", false)
-		.orderBy(byName())
+		.orderBy(byName("item"))
 		.orderBy("id");
 
 export const itemRepository = {
 	list: (db: Db, filter: NamedFilter & { kind?: ItemKind }, page: Page): Promise<ItemRow[]> =>
 		selectRows(db)
-			.where(isListed("item", filter))
+			.where(isListed("item", filter, { balance: balanceOn("value", ALL_TIME.to) }))
 			.$if(filter.kind !== undefined, (query) => query.where("kind", "=", filter.kind ?? "fuel"))
 			.limit(page.limit)
 			.offset(page.offset)

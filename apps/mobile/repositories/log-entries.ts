@@ -1,4 +1,4 @@
-import { type Cents, isSameName, sumOf } from "@digbook/core";
+import { type Cents, isNamesake, sumOf } from "@digbook/core";
 import type { Change } from "@/database/change";
 import type { Db, Stored } from "@/database/tables";
 import { agreedPriceRepository } from "./agreed-prices";
@@ -92,7 +92,7 @@ export const logEntryRepository = {
 		if (before === 0 || after === 0) return null;
 		const [from, to] = [await clientAt(db, existing.log.siteId), await clientAt(db, fields.siteId)];
 		const name = to?.name ?? newSiteName ?? "";
-		if (!from || (to ? to.id === from.id : isSameName(name.toLowerCase(), from.name.toLowerCase()))) return null;
+		if (!from || (to ? to.id === from.id : isNamesake(name, from.name))) return null;
 		return { from: { name: from.name, amount: before }, to: { name, amount: after } };
 	},
 

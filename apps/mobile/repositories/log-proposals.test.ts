@@ -2,9 +2,9 @@ import { inMinutes } from "@digbook/core";
 import { save } from "@/database/save";
 import { dieselLine, logFields, march, openBooks } from "../../../testing/books";
 import { agreedPriceRepository } from "./agreed-prices";
+import { choiceRepository } from "./choices";
 import { logEntryRepository } from "./log-entries";
 import { logProposalRepository } from "./log-proposals";
-import { siteRepository } from "./sites";
 
 let books;
 beforeEach(async () => {
@@ -62,7 +62,7 @@ test("minutes count exactly towards the start, and a log without hours leaves it
 test("a cash job makes its client and site once, and the machine's next log does not go there", async () => {
 	await cashJob("Well owner");
 	await cashJob("well OWNER");
-	const sites = await siteRepository.choices(books.db);
+	const sites = await choiceRepository.all(books.db, "site", "log");
 	expect(sites).toMatchObject([{ name: "Well owner", clientName: "Well owner" }, { name: "Site 1" }]);
 	const { id: siteId, clientId, lat } = await books.get("site", sites[0].id);
 	expect(lat).toBeNull();
@@ -74,7 +74,7 @@ test("a cash job makes its client and site once, and the machine's next log does
 test("a typed name that a client has already makes only a site", async () => {
 	await cashJob("client 1");
 	expect(await books.db.selectFrom("client").select("id").execute()).toEqual([{ id: "client1" }]);
-	expect(await siteRepository.choices(books.db)).toHaveLength(2);
+	expect(await choiceRepository.all(books.db, "site", "log")).toHaveLength(2);
 });
 
 test("a refused cash job leaves no client, site or payment", async () => {

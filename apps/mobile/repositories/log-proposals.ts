@@ -154,7 +154,7 @@ export const logProposalRepository = {
 					(select iif(count(*) = 1, min(id), null) from site where active and not deleted))
 				and site.active and (seat.date > coalesce(last.date, '') or not ${wasOneOff(date)})
 			where ${isAmong("machine.id", machineIds)}
-			order by ${byName("machine.name")}`.execute(db);
+			order by ${byName("machine")}`.execute(db);
 		const places = rows.map(({ machineId, siteId }) => ({ machineId, siteId: siteId ?? "" }));
 		const terms = await logProposalRepository.terms(db, places, date, exceptLogId);
 		return rows.map(({ meter: json, lastEnds, ...row }, position) => {

@@ -22,8 +22,8 @@ export const machineRepository = {
 					.$asScalar()
 					.as("seconds"),
 			)
-			.where(isListed("machine", filter, "type", "regNo"))
-			.orderBy(byName())
+			.where(isListed("machine", filter))
+			.orderBy(byName("machine"))
 			.orderBy("id")
 			.limit(page.limit)
 			.offset(page.offset)

@@ -1,7 +1,7 @@
 import type { Cents } from "@digbook/core";
 import { byName, type Page } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
-import { accountRepository } from "./accounts";
+import { standingBalance } from "./accounts";
 import { isListed, type NamedFilter } from "./records";
 
 export type PartyKind = "client" | "vendor";
@@ -9,17 +9,15 @@ export type PartyRow = Stored<PartyKind> & { balance: Cents };
 
 /** Clients and vendors, which hold the same fields. */
 export const partyRepository = {
-	async list(db: Db, kind: PartyKind, filter: NamedFilter, page: Page): Promise<PartyRow[]> {
-		const parties = await db
+	list: (db: Db, kind: PartyKind, filter: NamedFilter, page: Page): Promise<PartyRow[]> =>
+		db
 			.selectFrom(kind)
 			.selectAll()
-			.where(isListed(kind, filter, "phone"))
-			.orderBy(byName())
+			.select(standingBalance(kind).as("balance"))
+			.where(isListed(kind, filter, { balance: standingBalance(kind) }))
+			.orderBy(byName(kind))
 			.orderBy("id")
 			.limit(page.limit)
 			.offset(page.offset)
-			.execute();
-		const balances = await accountRepository.balances(db, kind);
-		return parties.map((party) => ({ ...party, balance: balances.get(party.id) ?? 0 }));
-	},
+			.execute(),
 };

@@ -77,7 +77,7 @@ export const paydayRepository = {
 			.selectFrom("worker")
 			.selectAll()
 			.where("deleted", "=", false)
-			.orderBy(byName())
+			.orderBy(byName("worker"))
 			.orderBy("id")
 			.execute();
 		const byStatus = await db

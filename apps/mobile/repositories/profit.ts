@@ -125,7 +125,7 @@ export const profitRepository = {
 			from (select itemId, sum(qty) as qty, min(qty) as leastQty, sum(amount) as amount
 				from (${unionOf(used)}) group by +itemId) as entry
 			cross join ${sql.table("item")} on item.id = entry.itemId
-			order by amount desc, ${byName()}`.execute(db);
+			order by amount desc, ${byName("item")}`.execute(db);
 		return rows;
 	},
 

@@ -5,6 +5,8 @@ import { accountRepository } from "./accounts";
 import { adjustmentRepository } from "./adjustments";
 import { attendanceRepository } from "./attendance";
 import { billLineRepository } from "./bill-lines";
+import { businessRepository } from "./business";
+import { choiceRepository } from "./choices";
 import { daySheetRepository } from "./day-sheet";
 import { expenseRepository } from "./expenses";
 import { findingRepository } from "./findings";
@@ -14,6 +16,8 @@ import { itemRepository } from "./items";
 import { logProposalRepository } from "./log-proposals";
 import { machineRepository } from "./machines";
 import { missedLineRepository } from "./missed-lines";
+import { namesakeRepository } from "./namesakes";
+import { partyRepository } from "./parties";
 import { partyLedgerRepository } from "./party-ledger";
 import { paydayRepository } from "./payday";
 import { profitRepository } from "./profit";
@@ -71,7 +75,12 @@ test.each(
 		"what a period has to check": () => findingRepository.list(db, { period }, PAGE),
 		"what a log has to check": () => findingRepository.list(db, { logId }, PAGE),
 		"a log's neighbours at its site": () => workLogRepository.alongside(db, { ...logFields(), id: "" }),
-		"the site picker": () => siteRepository.choices(db),
+		"the site picker": () => choiceRepository.all(db, "site", "log"),
+		"a payment's picker": () => choiceRepository.all(db, "client", "payment"),
+		"a name's namesakes": () => namesakeRepository.named(db, "client", "Client 1"),
+		"a search of clients": () => partyRepository.list(db, "client", { ...ACTIVE, search: "client" }, PAGE),
+		"a search of sites": () => siteRepository.list(db, { ...ACTIVE, search: "client" }, PAGE),
+		"the first day": () => businessRepository.firstDay(db),
 		"a log's issues": () => stockLedgerRepository.ofLog(db, logId),
 		"the fleet": () => machineRepository.list(db, ACTIVE, period, PAGE),
 		async "fuel use, with an expense to estimate"() {

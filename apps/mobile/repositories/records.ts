@@ -1,8 +1,8 @@
 import { type EnteredFields, hasHistory, ifLive, type Kind, NAMED_KINDS, type NamedKind } from "@digbook/core";
-import { type RawBuilder, sql, type SqlBool } from "kysely";
+import { type Expression, type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { findRecords, localBooks } from "@/database/local-books";
-import { allOf, byName, matches } from "@/database/sql";
+import { allOf, byName, matches, searchKey } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { unsentRepository } from "./unsent";
 
@@ -22,16 +22,23 @@ export type NamedFields<K extends NamedKind> = Omit<EnteredFields<K>, "active" |
 	active?: boolean;
 };
 
+interface Listing {
+	/** Folded text that is searched along with the record's own key. */
+	alsoSearch?: Expression<string>[];
+	/** The record's part of the list's total. An inactive one stays while it has any, so that the rows add up. */
+	balance?: Expression<number>;
+}
+
 /** The condition of a list of named records. */
 export const isListed = (
 	kind: NamedKind,
 	{ search, showInactive }: NamedFilter,
-	...alsoSearch: string[]
+	{ alsoSearch = [], balance = sql`0` }: Listing = {},
 ): RawBuilder<SqlBool> =>
 	allOf([
 		sql`not ${sql.ref(`${kind}.deleted`)}`,
-		!showInactive && sql`${sql.ref(`${kind}.active`)}`,
-		matches(search, `${kind}.name`, ...alsoSearch),
+		!showInactive && sql`(${sql.ref(`${kind}.active`)} or ${balance} != 0)`,
+		matches(search, searchKey(kind), ...alsoSearch),
 	]);
 
 /** The name of the record that a column refers to; null where it refers to none. */
@@ -44,9 +51,15 @@ export const recordRepository = {
 		return ifLive((await findRecords(db, kind, [id]))[0]) ?? null;
 	},
 
-	/** Inactive ones too, since an old record keeps them. */
+	/** By name. Inactive ones too, since an old record keeps them. */
 	choices: (db: Db, kind: NamedKind): Promise<Choice[]> =>
-		db.selectFrom(kind).select(["id", "name", "active"]).where("deleted", "=", false).orderBy(byName()).execute(),
+		db
+			.selectFrom(kind)
+			.select(["id", "name", "active"])
+			.where("deleted", "=", false)
+			.orderBy(byName(kind))
+			.orderBy("createdAt")
+			.execute(),
 
 	/** The record for a form: as it stands, or the version of it that the server refused. */
 	editable: <K extends Kind>(db: Db, kind: K, id: string, refused: boolean): Promise<Stored<K> | null> =>

@@ -175,7 +175,7 @@ export const workLogRepository = {
 				total("crewWage").as("crewWage"),
 			])
 			.groupBy(`${split}Id`)
-			.orderBy(byName())
+			.orderBy(byName(split, `${split}Id`))
 			.execute(),
 
 	find: async (db: Db, ids: string[]): Promise<LogRow[]> =>

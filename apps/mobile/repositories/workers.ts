@@ -12,9 +12,9 @@ import {
 import { sql } from "kysely";
 import type { Change } from "@/database/change";
 import { findReferrers } from "@/database/local-books";
-import { allOf, byName, isAmong, isWithin, type Page, total } from "@/database/sql";
+import { byName, isWithin, type Page, total } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
-import { accountRepository } from "./accounts";
+import { standingBalance } from "./accounts";
 import { businessRepository } from "./business";
 import { isListed, type NamedFields, type NamedFilter, recordRepository } from "./records";
 
@@ -23,14 +23,13 @@ export type WorkerRow = Stored<"worker"> & { pay: Pay | undefined; due: Cents; e
 export const workerRepository = {
 	/** Each with the pay in force on `today`. A leaver stays listed while they have a balance. */
 	async list(db: Db, filter: NamedFilter, today: Day, page: Page): Promise<WorkerRow[]> {
-		const dues = await accountRepository.balances(db, "worker");
-		const unsettledIds = [...dues].flatMap(([id, due]) => (due === 0 ? [] : id));
+		const balance = standingBalance("worker");
 		const workers = await db
 			.selectFrom("worker")
 			.selectAll()
-			.where(isListed("worker", { ...filter, showInactive: true }, "role", "phone"))
-			.where(allOf([!filter.showInactive && sql`(active or ${isAmong("id", unsettledIds)})`]))
-			.orderBy(byName())
+			.select(balance.as("due"))
+			.where(isListed("worker", filter, { alsoSearch: [sql.ref("role")], balance }))
+			.orderBy(byName("worker"))
 			.orderBy("id")
 			.limit(page.limit)
 			.offset(page.offset)
@@ -54,7 +53,6 @@ export const workerRepository = {
 		return workers.map((worker) => ({
 			...worker,
 			pay: payOn(rates.get(worker.id) ?? [], today),
-			due: dues.get(worker.id) ?? 0,
 			earnedThisMonth: earned.get(worker.id) ?? 0,
 		}));
 	},

@@ -24,5 +24,17 @@ test.each([
 	["lastMonth", "2026-03-31", "2026-02-01", "2026-02-28"],
 	["lastMonth", "2026-01-15", "2025-12-01", "2025-12-31"],
 ])("%s on %s runs from %s to %s", (preset, today, from, to) => {
-	expect(PERIOD_PRESETS[preset].on(today)).toEqual({ from, to });
+	expect(PERIOD_PRESETS[preset].on(today, { yearStartMonth: 1 })).toEqual({ from, to });
+});
+
+test.each([
+	["lastYear", 1, "2027-01-09", "2026-01-01", "2026-12-31"],
+	["thisYear", 4, "2027-03-31", "2026-04-01", "2027-03-31"],
+	["thisYear", 4, "2027-04-01", "2027-04-01", "2027-04-01"],
+	["lastYear", 4, "2027-01-09", "2025-04-01", "2026-03-31"],
+	["lastYear", 3, "2024-03-01", "2023-03-01", "2024-02-29"],
+	["thisYear", 12, "2027-01-09", "2026-12-01", "2027-01-09"],
+	["allTime", 4, "2027-01-09", "2022-06-15", "2027-01-09"],
+])("%s, with years from month %i, on %s runs from %s to %s", (preset, yearStartMonth, today, from, to) => {
+	expect(PERIOD_PRESETS[preset].on(today, { yearStartMonth, firstDay: "2022-06-15" })).toEqual({ from, to });
 });

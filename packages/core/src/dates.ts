@@ -79,6 +79,19 @@ export const spanning = (a: Period | undefined, b: Period): Period =>
 /** The given number of days, ending on `last`. */
 export const daysEnding = (last: Day, days: number): Period => ({ from: shiftDay(last, 1 - days), to: last });
 
+/** The year that holds a day, when years start in the given month. January is 1. */
+const yearAround = (day: Day, startMonth: number): Period => {
+	const first = shiftMonth(monthOf(day), -((Number(day.slice(5, 7)) - startMonth + 12) % 12));
+	return { from: `${first}-01`, to: monthPeriod(shiftMonth(first, 11)).to };
+};
+
+/** What the longer periods need to know of a business. */
+export interface BusinessCalendar {
+	yearStartMonth: number;
+	/** Of its earliest entry. Days before it would lower utilization, and fill charts with empty months. */
+	firstDay: Day;
+}
+
 export const PERIOD_PRESETS = {
 	today: { label: "Today", on: dayPeriod },
 	last7Days: { label: "Last 7 days", on: (today: Day): Period => daysEnding(today, 7) },
@@ -87,12 +100,31 @@ export const PERIOD_PRESETS = {
 		label: "Last month",
 		on: (today: Day): Period => monthPeriod(shiftMonth(monthOf(today), -1)),
 	},
-	thisYear: { label: "This year", on: (today: Day): Period => ({ from: `${today.slice(0, 4)}-01-01`, to: today }) },
+	thisYear: {
+		label: "This year",
+		on: (today: Day, { yearStartMonth }: BusinessCalendar): Period => upTo(yearAround(today, yearStartMonth), today),
+	},
+	lastYear: {
+		label: "Last year",
+		on: (today: Day, { yearStartMonth }: BusinessCalendar): Period =>
+			yearAround(`${shiftMonth(monthOf(today), -12)}-01`, yearStartMonth),
+	},
+	allTime: {
+		label: "All time",
+		on: (today: Day, { firstDay }: BusinessCalendar): Period => ({
+			from: firstDay < today ? firstDay : today,
+			to: today,
+		}),
+	},
 } as const;
 
 export type PeriodPreset = keyof typeof PERIOD_PRESETS;
 
 export const formatDay = (day: Day, pattern = "d MMM yyyy"): string => format(toLocalDate(day), pattern);
+
+/** A day in a period's list, with its year where the period is long enough to need it. */
+export const formatDayWithin = (period: Period, day: Day): string =>
+	formatDay(day, daysIn(period) > 365 ? undefined : "d MMM");
 
 /** January is 1. */
 export const monthName = (month: number): string => format(new Date(2000, month - 1), "MMMM");

@@ -1,6 +1,7 @@
 export * from "./collections";
 export * from "./dates";
 export * from "./hash";
+export * from "./names";
 export * from "./numbers/arithmetic";
 export * from "./numbers/durations";
 export * from "./numbers/format";

@@ -1,4 +1,4 @@
-import { KINDS, type NamedKind } from "@digbook/core";
+import { KINDS, type NamedKind, type WorkerRole } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, useEffect, useEffectEvent, useState } from "react";
 import {
@@ -11,13 +11,20 @@ import {
 } from "react-hook-form";
 import { useBooks } from "@/hooks/books";
 import { useChoices } from "@/hooks/records";
+import type { ChoicePurpose, PickerChoice } from "@/repositories/choices";
 import type { Choice } from "@/repositories/records";
-import { ADD_NEW, type NewName, type Option, Picker } from "../Picker";
+import { ADD_NEW, chosenLabelOf, type NewName, type Option, optionOf, Picker } from "../Picker";
 import { openNamedForm } from "../record-links";
 import { ChosenValue, FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
 
+/** Options that are listed only when their picker opens. */
+interface LazyOptions {
+	list: () => Option[];
+	chosen: Option | undefined;
+}
+
 interface SelectFieldProps<Typed extends FieldValues> extends FieldProps<Typed> {
-	options: Option[];
+	options: Option[] | LazyOptions;
 	addNew?: { label: string; onPress: () => void };
 	newName?: NewName;
 	onChange?: () => void;
@@ -40,13 +47,16 @@ export const SelectField = <Typed extends FieldValues>({
 		onChange?.();
 	};
 	const label = fullLabel(props);
-	const shown = options.find(({ value }) => value === field.value)?.label ?? "";
+	const { list, chosen }: LazyOptions = Array.isArray(options)
+		? { list: () => options, chosen: options.find(({ value }) => value === field.value) }
+		: options;
+	const shown = chosenLabelOf(chosen) ?? "";
 	return (
 		<FieldFrame error={fieldState.error?.message} hint={props.hint}>
 			<Picker
 				label={`${label}: ${shown || "none"}`}
 				face={<ChosenValue label={label} value={shown} icon={"menu-down"} hasError={fieldState.invalid} />}
-				options={props.optional && shown !== "" ? [{ value: "", label: "None" }, ...options] : options}
+				options={props.optional && shown !== "" ? () => [{ value: "", label: "None" }, ...list()] : list}
 				extras={addNew && [{ value: ADD_NEW, label: addNew.label }]}
 				newName={newName}
 				value={field.value}
@@ -64,12 +74,24 @@ export interface RecordFieldProps<Typed extends FieldValues> extends Omit<
 	kind: NamedKind;
 	/** A record to offer that the form's save will make, if the books lack it. */
 	unsaved?: Choice;
+	/** Workers of this role are listed first. */
+	roleFirst?: WorkerRole;
+	purpose?: ChoicePurpose;
 }
+
+/** An inactive client or vendor stays in a payment's picker while they have a balance. */
+const isOffered = ({ active, balance }: PickerChoice): boolean => active || Boolean(balance);
+
+const markInactive = (choice: PickerChoice): PickerChoice =>
+	choice.active ? choice : { ...choice, name: `${choice.name} (inactive)` };
+
+const NO_CHOICES: PickerChoice[] = [];
 
 /** The options and "Add new" of a field that picks a record. An old record keeps the inactive one that it has. */
 export const useRecordOptions = <Typed extends FieldValues>(
-	{ form: { control, setValue }, name, kind, onChange }: RecordFieldProps<Typed>,
-	choices: (Choice & Pick<Option, "detail">)[] = [],
+	{ form: { control, setValue }, name, kind, roleFirst, onChange }: RecordFieldProps<Typed>,
+	choices = NO_CHOICES,
+	toOption = optionOf,
 ): Pick<SelectFieldProps<Typed>, "options" | "addNew"> => {
 	const navigation = useNavigation();
 	const { store } = useBooks();
@@ -77,9 +99,8 @@ export const useRecordOptions = <Typed extends FieldValues>(
 	const [original] = useState(value);
 	// "Add new" picks the id beforehand, so the record is recognised when it appears.
 	const [addedId, setAddedId] = useState<string>();
-	const offered = choices.filter(({ id, active }) => active || id === original || id === value);
 
-	const wasAdded = offered.some(({ id }) => id === addedId);
+	const wasAdded = addedId !== undefined && choices.some(({ id, active }) => active && id === addedId);
 	const selectAdded = useEffectEvent(() => {
 		setValue(name, addedId as PathValue<Typed, Path<Typed>>, { shouldDirty: true, shouldValidate: true });
 		onChange?.();
@@ -93,29 +114,38 @@ export const useRecordOptions = <Typed extends FieldValues>(
 		setAddedId(newId);
 		openNamedForm(navigation, kind, { newId });
 	};
+	const list = (): Option[] => {
+		const offered = choices.filter((choice) => isOffered(choice) || choice.id === original || choice.id === value);
+		const inOrder = roleFirst
+			? [...offered.filter(({ role }) => role === roleFirst), ...offered.filter(({ role }) => role !== roleFirst)]
+			: offered;
+		return inOrder.map((choice) => toOption(markInactive(choice)));
+	};
+	const chosen = value === "" ? undefined : choices.find(({ id }) => id === value);
 	return {
-		options: offered.map(({ id, name: label, active, detail }) => ({
-			value: id,
-			label: active ? label : `${label} (inactive)`,
-			detail,
-		})),
+		options: { list, chosen: chosen && toOption(markInactive(chosen)) },
 		addNew: { label: `Add new ${KINDS[kind].noun}`, onPress: addNew },
 	};
 };
 
+const onlyOffered = (choices: PickerChoice[] = []): PickerChoice | undefined => {
+	const first = choices.find(isOffered);
+	return choices.some((choice) => choice !== first && isOffered(choice)) ? undefined : first;
+};
+
 /** Offers the active records and "Add new", and picks the only one by itself. */
 export const RecordField = <Typed extends FieldValues>(props: RecordFieldProps<Typed>): ReactElement => {
-	const { kind, unsaved, ...field } = props;
+	const { kind, unsaved, purpose, ...field } = props;
 	const {
 		form: { control, setValue },
 		name,
 		optional,
 	} = field;
-	const stored = useChoices(kind).data;
+	const stored = useChoices(kind, purpose).data;
 	const choices = unsaved && stored?.every(({ id }) => id !== unsaved.id) ? [unsaved, ...stored] : stored;
 	const { options, addNew } = useRecordOptions(props, choices);
 	const isEmpty = useWatch({ control, name }) === "";
-	const onlyId = !optional && isEmpty && options.length === 1 ? options[0]?.value : undefined;
+	const onlyId = !optional && isEmpty ? onlyOffered(choices)?.id : undefined;
 	useEffect(() => {
 		if (onlyId) setValue(name, onlyId as PathValue<Typed, Path<Typed>>);
 	}, [onlyId, name, setValue]);

@@ -3,6 +3,7 @@ export { DeleteRecord } from "./DeleteRecord";
 export { FieldPair, MoreFields, OnceNeeded } from "./FieldFrame";
 export { FormBody, FormPage, RunningFigure } from "./FormPage";
 export { HoursField } from "./HoursField";
+export { NameField } from "./NameField";
 export { NumberField } from "./NumberField";
 export { RecordField, type RecordFieldProps, SelectField, useRecordOptions } from "./PickerFields";
 export { PositionField } from "./PositionField";

@@ -4,6 +4,7 @@ import type { Db, TableName } from "../tables";
 import { refreshAccounts } from "./accounts";
 import { refreshFindings } from "./findings";
 import { refreshMinimums } from "./minimums";
+import { refreshNameKeys } from "./names";
 import { type ItemReplay, storeReplays } from "./stock";
 import { refreshWages, wageSpansOf } from "./wages";
 
@@ -14,6 +15,8 @@ export const refreshDerived = async (
 	replays: readonly ItemReplay[],
 ): Promise<Set<TableName>> => {
 	const touched = new Set<TableName>(transitions.map(({ kind }) => kind));
+
+	await refreshNameKeys(db, transitions);
 
 	await storeReplays(db, replays);
 	if (replays.length > 0) touched.add("stockLedger");

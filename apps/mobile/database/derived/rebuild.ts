@@ -6,6 +6,7 @@ import type { Db } from "../tables";
 import { refreshMonths } from "./accounts";
 import { rebuildFindings } from "./findings";
 import { refreshMinimums } from "./minimums";
+import { rebuildNameKeys } from "./names";
 import { DERIVED_TABLES } from "./schema";
 import { ledgerOf } from "./stock";
 import { refreshWorkers } from "./wages";
@@ -19,6 +20,7 @@ const idsIn = async (db: Db, table: "item" | "worker"): Promise<string[]> =>
 /** Works every derived table out anew from the records. */
 export const rebuildDerived = async (db: Db): Promise<void> => {
 	for (const table of DERIVED_TABLES) await db.deleteFrom(table).execute();
+	await rebuildNameKeys(db);
 	const [itemIds, workerIds] = [await idsIn(db, "item"), await idsIn(db, "worker")];
 	for (const itemId of itemIds)
 		await putRows(db, "stockLedger", ledgerOf(itemId, NO_STOCK, await everyMoveOf(db, itemId)));

@@ -22,6 +22,9 @@ const COLUMNS = {
 		reason text not null, subjectId text not null, since text not null, amount integer not null, size integer not null,
 		fingerprint text not null,
 		primary key (date, id, position)`,
+	nameKey: `kind text not null, id text not null, foldedName text not null, sortKey text not null,
+		searchKey text not null,
+		primary key (kind, id)`,
 } satisfies Partial<Record<TableName, string>>;
 
 export const DERIVED_TABLES = keysOf(COLUMNS);
@@ -40,4 +43,5 @@ export const DERIVED_SCHEMA: string[] = [
 	sparseIndex("stockLedger", "creditorId", "date"),
 	`create index stockLedger_direct on stockLedger (siteId, date) where type = 'direct'`,
 	index("accountMonth", "partyId", "account", "month", "amount"),
+	index("nameKey", "foldedName"),
 ];

@@ -51,8 +51,8 @@ const AssignmentForm = ({ date, machineId, board }: { date: Day; machineId: stri
 	return (
 		<FormPage title="Assignment" form={form}>
 			<Card title={crew?.machineName} facts={[formatDay(date, "EEE d MMM yyyy")]} />
-			<RecordField form={form} name="operatorId" label="Operator" kind="worker" />
-			<RecordField form={form} name="helperId" label="Helper" kind="worker" optional />
+			<RecordField form={form} name="operatorId" label="Operator" kind="worker" roleFirst="operator" />
+			<RecordField form={form} name="helperId" label="Helper" kind="worker" roleFirst="helper" optional />
 			<RecordField form={form} name="siteId" label="Site" kind="site" />
 			{elsewhere.map(({ id, workerName, machineName }) => (
 				<Note key={id} kind="warning">{`${workerName} is also on ${machineName} this day.`}</Note>

@@ -21,8 +21,8 @@ export const RowDetails = ({ form, row, startHint }: RowDetailsProps): ReactElem
 	const rate = <RateField fields={fields} text={row} />;
 	return (
 		<>
-			<RecordField form={form} name="workerId" label="Operator" kind="worker" />
-			<RecordField form={form} name="helperId" label="Helper" kind="worker" optional />
+			<RecordField form={form} name="workerId" label="Operator" kind="worker" roleFirst="operator" />
+			<RecordField form={form} name="helperId" label="Helper" kind="worker" roleFirst="helper" optional />
 			<SiteField form={form} name="siteId" />
 			{(isHourly && !asksForStart(row)) || row.per === "day" ? (
 				<FieldPair>

@@ -4,6 +4,7 @@ import { z } from "zod";
 import {
 	ChoiceField,
 	FormPage,
+	NameField,
 	NumberField,
 	type RecordFormProps,
 	recordFormScreen,
@@ -38,12 +39,12 @@ const MachineForm = ({ existing, newId }: RecordFormProps<"machine">): ReactElem
 		},
 		async onSave({ status, ...fields }) {
 			await writeNamed("machine", existing, { ...fields, active: status === "active" }, newId);
-			notify("Machine saved");
+			notify(status === "active" ? "Machine saved" : "Machine saved. To see it in Fleet, tap Show inactive.");
 		},
 	});
 	return (
 		<FormPage title={existing ? "Edit machine" : "New machine"} form={form}>
-			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
+			<NameField form={form} name="name" kind="machine" id={existing?.id} autoCapitalize="words" />
 			<TextField form={form} name="type" label="Type" optional hint="Excavator, backhoe loader, dozer…" />
 			<TextField
 				form={form}

@@ -33,9 +33,9 @@ import { useBalance } from "@/hooks/accounts";
 import { useRecentReturns, useWriteAdjustment } from "@/hooks/adjustments";
 import { useBooks } from "@/hooks/books";
 import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useRecord } from "@/hooks/records";
+import { notifySaved } from "@/hooks/reveal";
 import type { NewAdjustment } from "@/navigation/routes";
 
 const schema = z.object({
@@ -89,7 +89,6 @@ const AdjustmentForm = ({
 	const { today } = useBooks();
 	const { headline } = useMoney();
 	const writeAdjustment = useWriteAdjustment();
-	const revealInLedger = useRevealDay("ledger");
 	const party = useRecord(account, partyId).data;
 	const balance = useBalance(account, partyId).data;
 	const form = useEntryForm({
@@ -103,8 +102,8 @@ const AdjustmentForm = ({
 		},
 		async onSave(fields) {
 			await writeAdjustment(existing, { ...fields, account, partyId, type });
-			if (account === "worker") revealInLedger(fields.date);
-			notify(`${name} saved`);
+			if (account === "worker") notifySaved(`${name} saved`, { list: "ledger", date: fields.date });
+			else notify(`${name} saved`);
 		},
 	});
 	const date = useWatch({ control: form.control, name: "date" });

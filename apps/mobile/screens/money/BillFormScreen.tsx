@@ -19,9 +19,8 @@ import {
 import { Note } from "@/components/Note";
 import { useBillCandidates, useRepeatedBill } from "@/hooks/bills";
 import { useBooks } from "@/hooks/books";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { notifySaved } from "@/hooks/reveal";
 import { billSchema } from "./bill-form";
 import { BillLinesField } from "./BillLinesField";
 import { useSaveBill } from "./useSaveBill";
@@ -50,7 +49,6 @@ const BillForm = ({
 	const { store, today } = useBooks();
 	const [id] = useState(() => existing?.id ?? store.newId());
 	const saveBill = useSaveBill(existing, id);
-	const revealDay = useRevealDay("money");
 	const form = useEntryForm({
 		schema: aboveZero(billSchema, existing),
 		defaultValues: {
@@ -66,8 +64,7 @@ const BillForm = ({
 		},
 		async onSave(fields) {
 			await saveBill(fields);
-			revealDay(fields.date);
-			notify("Bill saved");
+			notifySaved("Bill saved", { list: "bills", date: fields.date });
 		},
 	});
 	const { control } = form;

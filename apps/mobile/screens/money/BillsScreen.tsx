@@ -4,7 +4,7 @@ import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
-import { PeriodFilter } from "@/components/Filters";
+import { PeriodFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { Row } from "@/components/Row";
 import { billTitle } from "@/documents/bill-words";
@@ -39,9 +39,11 @@ export const BillsScreen = ({ navigation }: ScreenProps<"Bills">): ReactElement 
 	const { headline } = useMoney();
 	const filter = { period: usePeriod("money") };
 	const totals = useBillTotals(filter).data;
+	const rows = useBills(filter);
 	return (
 		<ListPage
-			rows={useBills(filter)}
+			rows={rows}
+			footer={rows.data?.length === 0 && <ShowAllTime scope="money" />}
 			keyOf={idOf}
 			empty={{ icon: BILL_ICON, title: "No bills here", prompt: "Add a vendor's bill, or change the period." }}
 			add={{ label: "Add bill", onPress: () => navigation.navigate("BillForm") }}
@@ -57,7 +59,7 @@ export const BillsScreen = ({ navigation }: ScreenProps<"Bills">): ReactElement 
 			</Card>
 			<MissedLinesNotes period={filter.period} />
 			<ChipRow>
-				<PeriodFilter scope="money" />
+				<PeriodFilter scope="money" list="bills" />
 			</ChipRow>
 		</ListPage>
 	);

@@ -20,8 +20,7 @@ import {
 import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
 import { useWriteExpense } from "@/hooks/expenses";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
+import { notifySaved } from "@/hooks/reveal";
 import { ReceiptField } from "./ReceiptField";
 
 const schema = z.object({
@@ -37,7 +36,6 @@ const schema = z.object({
 const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => {
 	const { today } = useBooks();
 	const writeExpense = useWriteExpense();
-	const revealDay = useRevealDay("money");
 	const form = useEntryForm({
 		schema: aboveZero(schema, existing),
 		defaultValues: {
@@ -51,8 +49,7 @@ const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => 
 		},
 		async onSave({ receipt, ...fields }) {
 			await writeExpense(existing, { ...fields, receiptId: receipt.id }, receipt.photo);
-			revealDay(fields.date);
-			notify("Expense saved");
+			notifySaved("Expense saved", { list: "expenses", date: fields.date, subject: fields.category });
 		},
 	});
 	const isFuel = useWatch({ control: form.control, name: "category" }) === "fuel";

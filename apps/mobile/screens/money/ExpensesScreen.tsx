@@ -1,9 +1,16 @@
-import { countOf, EXPENSE_CATEGORIES, type ExpenseCategory, formatDay, formatPeriod, keysOf } from "@digbook/core";
+import {
+	countOf,
+	EXPENSE_CATEGORIES,
+	type ExpenseCategory,
+	formatDayWithin,
+	formatPeriod,
+	keysOf,
+} from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
-import { OptionFilter, PeriodFilter } from "@/components/Filters";
+import { OptionFilter, PeriodFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { type Mark, Row } from "@/components/Row";
 import { useExpenses, useExpenseTotals } from "@/hooks/expenses";
@@ -29,26 +36,23 @@ export const ExpensesScreen = ({ navigation }: ScreenProps<"Expenses">): ReactEl
 	const [category, setCategory] = useState<ExpenseCategory>();
 	const filter = { period: usePeriod("money"), category };
 	const totals = useExpenseTotals(filter).data;
-	const add = (): void => {
-		// Or the new expense could be saved out of sight.
-		setCategory(undefined);
-		navigation.navigate("ExpenseForm");
-	};
+	const rows = useExpenses(filter);
 	return (
 		<ListPage
-			rows={useExpenses(filter)}
+			rows={rows}
+			footer={rows.data?.length === 0 && <ShowAllTime scope="money" />}
 			keyOf={idOf}
 			empty={{
 				icon: "cash-minus",
 				title: "No expenses here",
 				prompt: "Add what you paid for repairs, rent or other costs, or change the filters.",
 			}}
-			add={{ label: "Add expense", onPress: add }}
+			add={{ label: "Add expense", onPress: () => navigation.navigate("ExpenseForm") }}
 			renderRow={(expense) => (
 				<Row
 					icon={CATEGORY_ICONS[expense.category]}
 					title={EXPENSE_CATEGORIES[expense.category]}
-					facts={[formatDay(expense.date, "d MMM"), expense.machineName, expense.siteName, expense.note]}
+					facts={[formatDayWithin(filter.period, expense.date), expense.machineName, expense.siteName, expense.note]}
 					amount={money(expense.amount)}
 					tone="plain"
 					record={expense}
@@ -61,9 +65,10 @@ export const ExpensesScreen = ({ navigation }: ScreenProps<"Expenses">): ReactEl
 				<FigureGrid figures={[totals && { caption: "Total", value: headline(totals.amount) }]} />
 			</Card>
 			<ChipRow>
-				<PeriodFilter scope="money" />
+				<PeriodFilter scope="money" list="expenses" />
 				<OptionFilter
 					label="Category"
+					list="expenses"
 					options={CATEGORY_OPTIONS}
 					value={category}
 					onChange={(value) => setCategory(value as ExpenseCategory | undefined)}

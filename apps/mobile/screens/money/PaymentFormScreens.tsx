@@ -21,9 +21,8 @@ import { Opened } from "@/components/States";
 import type { Stored } from "@/database/tables";
 import { useBalance, usePaymentToEdit, useRemovePayment, useWritePayment } from "@/hooks/accounts";
 import { useBooks } from "@/hooks/books";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { notifySaved } from "@/hooks/reveal";
 import { useClientSites } from "@/hooks/sites";
 import type { Routes, ScreenProps } from "@/navigation/routes";
 import type { PartyKind } from "@/repositories/parties";
@@ -65,7 +64,6 @@ const PaymentForm = ({
 	const { today } = useBooks();
 	const { money } = useMoney();
 	const [writePayment, removePayment] = [useWritePayment(), useRemovePayment()];
-	const revealDay = useRevealDay("money");
 	const fromClient = existing && "clientId" in existing ? existing : null;
 	const form = useEntryForm({
 		schema: aboveZero(schema, existing),
@@ -80,8 +78,11 @@ const PaymentForm = ({
 		},
 		async onSave(fields) {
 			await writePayment(party, existing, { ...fields, refund });
-			revealDay(fields.date);
-			notify(refund ? "Refund saved" : "Payment saved");
+			notifySaved(refund ? "Refund saved" : "Payment saved", {
+				list: `${party}Payments`,
+				date: fields.date,
+				subject: fields.partyId,
+			});
 		},
 	});
 
@@ -100,6 +101,7 @@ const PaymentForm = ({
 				name="partyId"
 				label={PAYMENT_WORDS[party].party}
 				kind={party}
+				purpose="payment"
 				hint={standing ? `${standing.caption}: ${standing.value}` : undefined}
 				onChange={() => form.setValue("siteId", "")}
 			/>

@@ -1,9 +1,9 @@
-import { countOf, formatDay, formatPeriod } from "@digbook/core";
+import { countOf, formatDayWithin, formatPeriod } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
-import { PeriodFilter, RecordFilter } from "@/components/Filters";
+import { PeriodFilter, RecordFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
@@ -36,12 +36,16 @@ export const PaymentsScreen = ({ route, navigation }: ScreenProps<"Payments">): 
 	const words = PAYMENT_WORDS[party];
 	const { money, headline } = useMoney();
 	const [partyId, setPartyId] = useState(route.params.partyId);
-	const filter = { period: usePeriod("money"), partyId };
+	const scope = route.params.partyId ? "party" : "money";
+	const list = `${party}Payments` as const;
+	const filter = { period: usePeriod(scope), partyId };
 	const totals = usePaymentTotals(party, filter).data;
+	const rows = usePayments(party, filter);
 	return (
 		<ListPage
 			title={words.title}
-			rows={usePayments(party, filter)}
+			rows={rows}
+			footer={rows.data?.length === 0 && <ShowAllTime scope={scope} />}
 			keyOf={idOf}
 			empty={{ icon: words.icon, title: "No payments here", prompt: "Add a payment, or change the filters." }}
 			add={{ label: "Add payment", onPress: () => navigation.navigate(words.form, partyId ? { partyId } : undefined) }}
@@ -49,7 +53,7 @@ export const PaymentsScreen = ({ route, navigation }: ScreenProps<"Payments">): 
 				<Row
 					icon={payment.refund ? REFUND_ICON : words.icon}
 					title={payment.partyName}
-					facts={[formatDay(payment.date, "d MMM"), payment.method, payment.reference, payment.siteName]}
+					facts={[formatDayWithin(filter.period, payment.date), payment.method, payment.reference, payment.siteName]}
 					amount={money(payment.refund ? 0 - payment.amount : payment.amount)}
 					caption={payment.refund ? "refund" : undefined}
 					tone={payment.refund ? "attention" : words.tone}
@@ -76,8 +80,8 @@ export const PaymentsScreen = ({ route, navigation }: ScreenProps<"Payments">): 
 				/>
 			</Card>
 			<ChipRow>
-				<PeriodFilter scope="money" />
-				<RecordFilter kind={party} label={words.party} value={partyId} onChange={setPartyId} />
+				<PeriodFilter scope={scope} list={list} />
+				<RecordFilter kind={party} list={list} label={words.party} value={partyId} onChange={setPartyId} />
 			</ChipRow>
 		</ListPage>
 	);

@@ -1,7 +1,14 @@
 import { field } from "@digbook/core";
 import type { ReactElement } from "react";
 import { z } from "zod";
-import { FormPage, type RecordFormProps, recordFormScreen, TextField, useEntryForm } from "@/components/form";
+import {
+	FormPage,
+	NameField,
+	type RecordFormProps,
+	recordFormScreen,
+	TextField,
+	useEntryForm,
+} from "@/components/form";
 import { OpeningFields, openingShape, openingText, withSignedOpening } from "@/components/form/OpeningFields";
 import { notify } from "@/hooks/feedback";
 import { useWriteNamed } from "@/hooks/records";
@@ -28,7 +35,7 @@ const PartyForm = ({ kind, existing, newId }: RecordFormProps<PartyKind> & { kin
 
 	return (
 		<FormPage title={`${existing ? "Edit" : "New"} ${kind}`} form={form}>
-			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
+			<NameField form={form} name="name" kind={kind} id={existing?.id} autoCapitalize="words" />
 			<TextField form={form} name="phone" label="Phone" optional inputMode="tel" />
 			<OpeningFields form={form} account={kind} />
 		</FormPage>

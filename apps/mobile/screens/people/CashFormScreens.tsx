@@ -21,11 +21,10 @@ import {
 	useProposedText,
 } from "@/components/form";
 import { useBooks } from "@/hooks/books";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useDueOn, useReadDueOn } from "@/hooks/people";
 import { useRecord, useWriteRecord } from "@/hooks/records";
+import { notifySaved } from "@/hooks/reveal";
 import { confirmPayments } from "./confirm-payments";
 
 type CashKind = "advance" | "wagePayment";
@@ -46,7 +45,6 @@ const CashForm = ({ kind, existing, ...params }: CashFormProps<CashKind> & { kin
 	const { today } = useBooks();
 	const { money, headline } = useMoney();
 	const [writeRecord, readDueOn] = [useWriteRecord(), useReadDueOn()];
-	const revealDay = useRevealDay("ledger");
 	const worker = useRecord("worker", workerId).data;
 
 	const confirmAmount = async (amount: Cents, date: Day): Promise<void> => {
@@ -70,8 +68,7 @@ const CashForm = ({ kind, existing, ...params }: CashFormProps<CashKind> & { kin
 				workerId,
 				...(kind === "advance" ? { note: remark } : { method: remark, refund }),
 			});
-			revealDay(fields.date);
-			notify(`${words.title} saved`);
+			notifySaved(`${words.title} saved`, { list: "ledger", date: fields.date });
 		},
 	});
 

@@ -29,7 +29,7 @@ export const LedgerPeriod = ({ workerId }: { workerId: string }): ReactElement =
 	const navigation = useNavigation();
 	return (
 		<ChipRow>
-			<PeriodFilter scope="ledger" />
+			<PeriodFilter scope="ledger" list="ledger" />
 			<Button
 				mode="text"
 				icon={REPORTS.slip.icon}

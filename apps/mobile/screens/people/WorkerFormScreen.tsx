@@ -6,6 +6,7 @@ import {
 	DateField,
 	FormPage,
 	MoreFields,
+	NameField,
 	type RecordFormProps,
 	recordFormScreen,
 	TextField,
@@ -57,7 +58,7 @@ const WorkerForm = ({ existing, newId }: RecordFormProps<"worker">): ReactElemen
 	});
 	return (
 		<FormPage title={existing ? "Edit worker" : "New worker"} form={form}>
-			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
+			<NameField form={form} name="name" kind="worker" id={existing?.id} autoCapitalize="words" />
 			<ChoiceField form={form} name="role" label="Role" choices={WORKER_ROLES} />
 			{!existing && <PayFields form={form} />}
 			<TextField form={form} name="phone" label="Phone" optional inputMode="tel" isLast />

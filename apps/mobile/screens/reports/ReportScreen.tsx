@@ -2,7 +2,7 @@ import { dayPeriod } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { ChipFace, ChipRow } from "@/components/Chip";
 import { DayStepper, OptionFilter, PeriodFilter } from "@/components/Filters";
-import { Picker } from "@/components/Picker";
+import { optionOf, Picker } from "@/components/Picker";
 import type { ReportName } from "@/documents/build-report";
 import { useBooks } from "@/hooks/books";
 import { usePeriod } from "@/hooks/filters";
@@ -61,7 +61,7 @@ const PartyReport = ({ name, subject, partyId, isField }: PartyReportProps): Rea
 					<Picker
 						label={`${subject.label}: ${party.name}`}
 						face={<ChipFace label={party.name} icon={icon} selected opensMenu />}
-						options={parties.map(({ id, name: label }) => ({ value: id, label }))}
+						options={() => parties.map(optionOf)}
 						value={party.id}
 						onChange={(id) => choose({ partyId: id })}
 					/>

@@ -5,5 +5,8 @@ import { useChoices } from "@/hooks/records";
 /** A role in words, with the name of a field member's worker. */
 export const useRoleFacts = (): ((access: RoleAssignment) => Facts) => {
 	const workers = useChoices("worker").data;
-	return ({ role, workerId }) => [MEMBER_ROLES[role], workers?.find(({ id }) => id === workerId)?.name];
+	return ({ role, workerId }) => {
+		const worker = workers?.find(({ id }) => id === workerId);
+		return [MEMBER_ROLES[role], worker?.name, worker?.detail];
+	};
 };

@@ -5,12 +5,12 @@ import { z } from "zod";
 import { Muted } from "@/components/Card";
 import {
 	FormPage,
+	NameField,
 	NumberField,
 	PositionField,
 	RecordField,
 	type RecordFormProps,
 	recordFormScreen,
-	TextField,
 	toText,
 	typed,
 	useEntryForm,
@@ -53,7 +53,7 @@ const SiteForm = ({ existing, newId, clientId = "" }: RecordFormProps<"site", { 
 
 	return (
 		<FormPage title={existing ? "Edit site" : "New site"} form={form}>
-			<TextField form={form} name="name" label="Name" autoCapitalize="words" />
+			<NameField form={form} name="name" kind="site" id={existing?.id} autoCapitalize="words" />
 			<RecordField form={form} name="clientId" label="Client" kind="client" />
 			<PositionField form={form} name="position" label="Position" optional />
 			{isPlaced ? (

@@ -19,10 +19,9 @@ import {
 } from "@/components/form";
 import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useRecord } from "@/hooks/records";
+import { notifySaved } from "@/hooks/reveal";
 import { useCountQuote, useWriteCount } from "@/hooks/stock";
 import { type MoveFormProps, moveFormScreen } from "./moveFormScreen";
 import { nameOfDifference } from "./stock-words";
@@ -43,7 +42,6 @@ const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 	const { today } = useBooks();
 	const { headline } = useMoney();
 	const writeCount = useWriteCount();
-	const revealDay = useRevealDay("figures");
 	const [isOpeningStock, setOpeningStock] = useState(false);
 	const stored = existing?.record ?? null;
 	// A count's id derives from its item, date and moment, so an edit can give it another.
@@ -65,8 +63,7 @@ const CountForm = ({ existing, itemId: firstItemId = "" }: MoveFormProps): React
 		async onSave(count): Promise<void> {
 			if (needsOpeningStock) throw new Error(NEEDS_OPENING_STOCK);
 			followCount(await writeCount(stored, count));
-			revealDay(count.date);
-			notify("Count saved");
+			notifySaved("Count saved", { list: "moves", date: count.date });
 		},
 	});
 	const [itemId, date, at, qtyText] = useWatch({ control: form.control, name: ["itemId", "date", "at", "qty"] });

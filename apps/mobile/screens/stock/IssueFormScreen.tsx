@@ -16,10 +16,9 @@ import {
 } from "@/components/form";
 import { useBooks } from "@/hooks/books";
 import { settleLines, useCountAnswers } from "@/hooks/count-answers";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useSaveLine } from "@/hooks/job-lines";
 import { useMoney } from "@/hooks/money";
+import { notifySaved } from "@/hooks/reveal";
 import { useIssueQuotes } from "@/hooks/stock";
 import { useLogsOfDay } from "@/hooks/work-logs";
 import { CountQuestion } from "./CountQuestion";
@@ -45,7 +44,6 @@ const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 	const saveLine = useSaveLine();
 	const answers = useCountAnswers();
 	const askAboutBills = useAskAboutBills();
-	const revealDay = useRevealDay("figures");
 	const stored = existing && { ...existing.record, ...existing.placed };
 	const form = useEntryForm({
 		schema,
@@ -63,8 +61,7 @@ const IssueForm = ({ existing, itemId = "" }: MoveFormProps): ReactElement => {
 			const destination = workLogId ? { workLogId } : { date, machineId, siteId };
 			const rebilled = await askAboutBills(existing ? [existing.record] : [], [line]);
 			await saveLine(existing?.record ?? null, { ...line, note }, destination, rebilled);
-			revealDay(date);
-			notify("Issue saved");
+			notifySaved("Issue saved", { list: "moves", date });
 		},
 	});
 	const [text, date, workLogId, siteId] = useWatch({

@@ -188,7 +188,7 @@ export const ItemDetailScreen = ({ route, navigation }: ScreenProps<"ItemDetail"
 						<Button grow label="Issue" onPress={() => navigation.navigate("IssueForm", { itemId })} />
 					</ActionRow>
 					<ChipRow>
-						<PeriodFilter scope="figures" />
+						<PeriodFilter scope="figures" list="moves" />
 						<Chip label="Chart" icon="chart-line" selected={showsChart} onPress={() => setShowsChart(!showsChart)} />
 					</ChipRow>
 					{showsChart && <ChartCard item={item} period={period} />}

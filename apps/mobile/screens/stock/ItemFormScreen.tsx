@@ -4,6 +4,7 @@ import { z } from "zod";
 import {
 	ChoiceField,
 	FormPage,
+	NameField,
 	NumberField,
 	type RecordFormProps,
 	recordFormScreen,
@@ -12,8 +13,8 @@ import {
 	typed,
 	useEntryForm,
 } from "@/components/form";
-import { notify } from "@/hooks/feedback";
 import { useHasHistory, useWriteNamed } from "@/hooks/records";
+import { notifySaved } from "@/hooks/reveal";
 
 const schema = z.object({
 	name: field.name,
@@ -35,12 +36,12 @@ const ItemForm = ({ existing, newId }: RecordFormProps<"item">): ReactElement =>
 		},
 		async onSave(fields) {
 			await writeNamed("item", existing, fields, newId);
-			notify("Item saved");
+			notifySaved("Item saved", { list: "items", subject: fields.kind });
 		},
 	});
 	return (
 		<FormPage title={existing ? "Edit item" : "New item"} form={form}>
-			<TextField form={form} name="name" label="Name" />
+			<NameField form={form} name="name" kind="item" id={existing?.id} />
 			<ChoiceField form={form} name="kind" label="Kind" choices={ITEM_KINDS} />
 			<TextField
 				form={form}

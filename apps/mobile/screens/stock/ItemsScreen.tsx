@@ -56,6 +56,7 @@ export const ItemsScreen = ({ navigation }: ScreenProps<"Items">): ReactElement 
 			chips={
 				<OptionFilter
 					label="Kind"
+					list="items"
 					options={KIND_OPTIONS}
 					value={kind}
 					onChange={(value) => setKind(value as ItemKind | undefined)}
@@ -63,6 +64,7 @@ export const ItemsScreen = ({ navigation }: ScreenProps<"Items">): ReactElement 
 			}
 			renderRow={(item) => {
 				const average = averageCost(item.value, item.qty);
+				const isLow = item.active && isLowStock(item);
 				return (
 					<Row
 						icon={ITEM_ICONS[item.kind]}
@@ -70,8 +72,8 @@ export const ItemsScreen = ({ navigation }: ScreenProps<"Items">): ReactElement 
 						facts={[ITEM_KINDS[item.kind], average !== null && `avg ${formatUnitCost(average, currency)}/${item.unit}`]}
 						amount={formatQuantity(item.qty, item.unit)}
 						caption={`worth ${money(item.value)}`}
-						tone={isLowStock(item) ? "attention" : "income"}
-						marks={[isLowStock(item) && LOW_STOCK]}
+						tone={isLow ? "attention" : "income"}
+						marks={[isLow && LOW_STOCK]}
 						record={item}
 						onPress={() => navigation.navigate("ItemDetail", { id: item.id })}
 					/>

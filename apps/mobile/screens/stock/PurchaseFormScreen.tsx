@@ -19,10 +19,9 @@ import {
 import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
 import { useCountAnswers } from "@/hooks/count-answers";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useRecord } from "@/hooks/records";
+import { notifySaved } from "@/hooks/reveal";
 import { useIssuedEarlier } from "@/hooks/stock";
 import { purchaseAmount } from "@/repositories/stock-moves";
 import { CountQuestion } from "./CountQuestion";
@@ -97,7 +96,6 @@ const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): Re
 	const { money } = useMoney();
 	const savePurchase = useSavePurchase(existing?.record ?? null);
 	const answers = useCountAnswers();
-	const revealDay = useRevealDay("figures");
 	const form: Form = useEntryForm({
 		schema: purchaseSchema,
 		defaultValues: purchaseText(existing, {
@@ -110,8 +108,7 @@ const PurchaseForm = ({ existing, itemId, billId, ...given }: MoveFormProps): Re
 			const isAfterCount = await answers.settle(delivery.date, delivery.lines);
 			const placed = delivery.lines.map((line) => ({ ...line, afterCount: isAfterCount(line.id) }));
 			await savePurchase({ ...delivery, lines: placed });
-			revealDay(delivery.date);
-			notify("Purchase saved");
+			notifySaved("Purchase saved", { list: "moves", date: delivery.date });
 		},
 	});
 	const { fields, append, remove } = useFieldArray({ control: form.control, name: "lines" });

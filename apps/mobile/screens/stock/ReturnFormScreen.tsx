@@ -21,9 +21,8 @@ import {
 import { Loaded } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { useCountAnswers } from "@/hooks/count-answers";
-import { notify } from "@/hooks/feedback";
-import { useRevealDay } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { notifySaved } from "@/hooks/reveal";
 import { useIssueQuotes, useReturnTerms, useWriteReturn } from "@/hooks/stock";
 import type { ReturnTerms } from "@/repositories/purchases";
 import { CountQuestion } from "./CountQuestion";
@@ -51,7 +50,6 @@ const ReturnForm = ({ existing, terms }: MoveFormProps & { terms: ReturnTerms })
 	const record = existing?.record ?? null;
 	const [id] = useState(() => record?.id ?? store.newId());
 	const writeReturn = useWriteReturn();
-	const revealDay = useRevealDay("figures");
 	const answers = useCountAnswers();
 	const vendorId = record ? record.vendorId : terms.vendorId;
 	const form = useEntryForm({
@@ -67,8 +65,7 @@ const ReturnForm = ({ existing, terms }: MoveFormProps & { terms: ReturnTerms })
 		async onSave(fields) {
 			const isAfterCount = await answers.settle(fields.date, [{ id, itemId: item.id, qty: fields.qty }]);
 			await writeReturn(record, { ...fields, itemId: item.id, afterCount: isAfterCount(id) }, id);
-			revealDay(fields.date);
-			notify("Return saved");
+			notifySaved("Return saved", { list: "moves", date: fields.date });
 		},
 	});
 	const [date, qtyText, amountText, credit] = useWatch({

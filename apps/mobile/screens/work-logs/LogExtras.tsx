@@ -63,7 +63,7 @@ export const LogExtras = ({ form, turn, isNew }: LogExtrasProps): ReactElement =
 				<ReceivedNow form={form} turn={turn} text={text} />
 			</OnceNeeded>
 			<OnceNeeded when={showsAll || text.helperId !== ""}>
-				<RecordField form={form} name="helperId" label="Helper" kind="worker" optional />
+				<RecordField form={form} name="helperId" label="Helper" kind="worker" roleFirst="helper" optional />
 			</OnceNeeded>
 			<OnceNeeded when={showsAll || text.slipNo !== ""}>
 				<TextField form={form} name="slipNo" label="Slip number" optional />

@@ -1,11 +1,11 @@
-import { describePrice, isSameName } from "@digbook/core";
+import { describePrice, isNamesake } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { useWatch } from "react-hook-form";
 import { RecordField } from "@/components/form";
 import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
 import { useMoney } from "@/hooks/money";
-import { useChoices } from "@/hooks/records";
+import { useNamesakes } from "@/hooks/records";
 import { isStartProposed } from "./hours-text";
 import type { LogForm, LogText } from "./log-form";
 import { isPriceTyped, isSamePrice, readPrice } from "./price-text";
@@ -35,13 +35,14 @@ const Changes = ({ form, before }: { form: LogForm; before: LogText }): ReactEle
 /** The machine, its operator and the site, which may be a name that the books do not have yet. */
 export const LogPlace = ({ form }: { form: LogForm }): ReactElement => {
 	const { store } = useBooks();
-	const clients = useChoices("client").data ?? [];
 	const [siteId, newSite] = useWatch({ control: form.control, name: ["siteId", "newSite"] });
+	const [offeredName, setOfferedName] = useState("");
+	const clients = useNamesakes("client", offeredName, newSite?.name ?? "").data ?? [];
 	const [before, setBefore] = useState<LogText>();
 	const remember = (): void => setBefore({ ...form.getValues() });
 
 	const describeNew = (name: string): string =>
-		clients.some((client) => isSameName(client.name, name)) ? "A new site of this client" : "A new client and site";
+		clients.some((client) => isNamesake(client.name, name)) ? "A new site of this client" : "A new client and site";
 	const chooseNew = (name: string): void => {
 		const id = store.newId();
 		remember();
@@ -51,12 +52,16 @@ export const LogPlace = ({ form }: { form: LogForm }): ReactElement => {
 	return (
 		<>
 			<RecordField form={form} name="machineId" label="Machine" kind="machine" onChange={remember} />
-			<RecordField form={form} name="workerId" label="Operator" kind="worker" />
+			<RecordField form={form} name="workerId" label="Operator" kind="worker" roleFirst="operator" />
 			<SiteField
 				form={form}
 				name="siteId"
 				newSite={newSite}
-				newName={{ describe: (name) => ({ label: `Add “${name}”`, detail: describeNew(name) }), onChoose: chooseNew }}
+				newName={{
+					describe: (name) => ({ label: `Add “${name}”`, detail: describeNew(name) }),
+					onOffer: setOfferedName,
+					onChoose: chooseNew,
+				}}
 				hint={siteId === newSite?.id ? `${describeNew(newSite.name)}, saved with this log` : undefined}
 				onChange={remember}
 			/>

@@ -1,7 +1,9 @@
 import type { ReactElement } from "react";
 import type { FieldValues } from "react-hook-form";
 import { type RecordFieldProps, SelectField, useRecordOptions } from "@/components/form";
-import { useSiteChoices } from "@/hooks/sites";
+import { type Option, optionOf } from "@/components/Picker";
+import { useChoices } from "@/hooks/records";
+import type { PickerChoice } from "@/repositories/choices";
 import type { NewSite } from "./log-form";
 
 interface SiteFieldProps<Typed extends FieldValues> extends Omit<RecordFieldProps<Typed>, "kind" | "label"> {
@@ -9,10 +11,12 @@ interface SiteFieldProps<Typed extends FieldValues> extends Omit<RecordFieldProp
 	newSite?: NewSite | null;
 }
 
+const withClient = (site: PickerChoice): Option => ({ ...optionOf(site), detail: site.detail ?? site.clientName });
+
 /** The sites with their clients, the recent ones first. It picks none by itself: the only site may be a finished job's. */
 export const SiteField = <Typed extends FieldValues>({ newSite, ...props }: SiteFieldProps<Typed>): ReactElement => {
-	const sites = useSiteChoices().data?.map(({ clientName, ...site }) => ({ ...site, detail: clientName }));
-	const { options, addNew } = useRecordOptions({ ...props, kind: "site", label: "Site" }, sites);
-	const unsaved = newSite ? [{ value: newSite.id, label: newSite.name, detail: "New" }] : [];
-	return <SelectField {...props} label="Site" options={[...unsaved, ...options]} addNew={addNew} />;
+	const stored = useChoices("site", "log").data;
+	const sites = newSite ? [{ ...newSite, active: true, clientName: "New" }, ...(stored ?? [])] : stored;
+	const { options, addNew } = useRecordOptions({ ...props, kind: "site", label: "Site" }, sites, withClient);
+	return <SelectField {...props} label="Site" options={options} addNew={addNew} />;
 };

@@ -14,9 +14,9 @@ import { Opened } from "@/components/States";
 import { useBooks } from "@/hooks/books";
 import { settleLines, useCountAnswers } from "@/hooks/count-answers";
 import { notify } from "@/hooks/feedback";
-import { revealLog, useRevealDay } from "@/hooks/filters";
 import { useFollowerAnswers } from "@/hooks/followers";
 import { useMoney } from "@/hooks/money";
+import { useNotifyLogSaved } from "@/hooks/reveal";
 import { useEditableLog, useWriteLog } from "@/hooks/work-logs";
 import type { ScreenName, ScreenProps } from "@/navigation/routes";
 import type { EditableLog } from "@/repositories/work-logs";
@@ -75,7 +75,11 @@ const WorkLogForm = ({ existing, machineId, date }: WorkLogFormProps): ReactElem
 	const askAboutBills = useAskAboutBills();
 	const answers = useCountAnswers();
 	const followerAnswers = useFollowerAnswers();
-	const revealDay = useRevealDay("logs");
+	const notifyLogSaved = useNotifyLogSaved();
+	const cameFrom = (screen: ScreenName): boolean =>
+		navigation.getState()?.routes.some(({ name }) => name === screen) ?? false;
+	// An edit that was reached from a report goes back there, and so does any log from To check.
+	const goesBack = (): boolean => cameFrom("ToCheck") || (existing !== null && !cameFrom("WorkLogs"));
 	const form: LogForm = useEntryForm({
 		schema: logSchema,
 		defaultValues: opened,
@@ -88,20 +92,13 @@ const WorkLogForm = ({ existing, machineId, date }: WorkLogFormProps): ReactElem
 			const correctsPayment = existing !== null && (await askAboutPayment(existing, entry.fields));
 			const unmarkOld = existing !== null && (await askAboutWage(id, entry.fields));
 			await writeLog(existing, { ...entry, id, issues, followers, rebilled, correctsPayment, unmarkOld });
-			revealDay(entry.fields.date);
-			revealLog(entry.fields);
-			notify("Work log saved");
+			if (goesBack()) notify("Work log saved");
+			else notifyLogSaved("Work log saved", entry.fields);
 		},
 	});
 	const meter = useProposals(form, id, opened, existing === null);
 
-	// An edit that was reached from a report goes back there, and so does any log from To check.
-	const leave = (): void => {
-		const cameFrom = (screen: ScreenName): boolean =>
-			navigation.getState()?.routes.some(({ name }) => name === screen) ?? false;
-		const goesBack = cameFrom("ToCheck") || (existing !== null && !cameFrom("WorkLogs"));
-		navigation.dispatch(goesBack ? StackActions.pop() : StackActions.popTo("WorkLogs"));
-	};
+	const leave = (): void => navigation.dispatch(goesBack() ? StackActions.pop() : StackActions.popTo("WorkLogs"));
 
 	return (
 		<FormPage

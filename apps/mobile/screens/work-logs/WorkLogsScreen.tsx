@@ -1,13 +1,13 @@
-import { countOf, describeWorking, formatDay, formatPeriod, formatSeconds, JOB_TYPES } from "@digbook/core";
+import { countOf, describeWorking, formatDayWithin, formatPeriod, formatSeconds, JOB_TYPES } from "@digbook/core";
 import type { ReactElement } from "react";
 import { Card } from "@/components/Card";
 import { ChipRow } from "@/components/Chip";
 import { FigureGrid } from "@/components/Figures";
-import { PeriodFilter, RecordFilter } from "@/components/Filters";
+import { PeriodFilter, RecordFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Row } from "@/components/Row";
-import { chooseLogSubjects, useLogSubjects, usePeriod } from "@/hooks/filters";
+import { changeLogSubjects, useLogSubjects, usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import { useLogTotals, useWorkLogs } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
@@ -18,9 +18,11 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 	const subjects = useLogSubjects();
 	const filter = { period: usePeriod("logs"), ...subjects };
 	const totals = useLogTotals(filter).data;
+	const rows = useWorkLogs(filter);
 	return (
 		<ListPage
-			rows={useWorkLogs(filter)}
+			rows={rows}
+			footer={rows.data?.length === 0 && <ShowAllTime scope="logs" />}
 			keyOf={idOf}
 			empty={{
 				icon: "clipboard-text-clock-outline",
@@ -32,7 +34,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 				<Row
 					icon={NAMED_ICONS.machine}
 					title={log.machineName}
-					facts={[formatDay(log.date, "d MMM"), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
+					facts={[formatDayWithin(filter.period, log.date), log.siteName, JOB_TYPES[log.jobType], log.workerName]}
 					amount={money(log.amount)}
 					caption={describeWorking(log, currency)}
 					tone="income"
@@ -56,13 +58,13 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 					kind="machine"
 					label="Machine"
 					value={subjects.machineId}
-					onChange={(machineId) => chooseLogSubjects({ ...subjects, machineId })}
+					onChange={(machineId) => changeLogSubjects({ machineId })}
 				/>
 				<RecordFilter
 					kind="site"
 					label="Site"
 					value={subjects.siteId}
-					onChange={(siteId) => chooseLogSubjects({ ...subjects, siteId })}
+					onChange={(siteId) => changeLogSubjects({ siteId })}
 				/>
 			</ChipRow>
 		</ListPage>
