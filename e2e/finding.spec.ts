@@ -123,7 +123,7 @@ test("finding: periods reach back, and a back-dated save turns only its own list
 }) => {
 	const books = smallBusiness();
 	const firstDay = shiftDay(TODAY, -800);
-	const { idOf } = await putBooks(server, owner, {
+	await putBooks(server, owner, {
 		...books,
 		machines: [...books.machines, machine("Spare")],
 		clientPayments: [{ id: "p1", clientId: books.clients[0].id, date: lastMonth(5), amount: "300" }],
@@ -144,7 +144,7 @@ test("finding: periods reach back, and a back-dated save turns only its own list
 	await app.pick("Machine", "Spare");
 	await app.tab("Fleet");
 	await app.openRow("Spare");
-	await app.tap("Delete");
+	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
 	await expect(app.rows()).toHaveCount(1);
 	await app.more("Work logs");
@@ -165,7 +165,9 @@ test("finding: periods reach back, and a back-dated save turns only its own list
 	const startYear = Number(TODAY.slice(0, 4)) - (TODAY.slice(5) < "04" ? 2 : 1);
 	await expect(app.text(`1 Apr ${startYear} – 31 Mar ${startYear + 1}`)).toBeVisible();
 
-	await page.goto(`/Payments?party=client&partyId=${idOf("client", books.clients[0].id)}`);
+	await app.more("Clients");
+	await app.openRow(books.clients[0].name);
+	await app.tapMenu("Payments");
 	await expect(app.picker("Period")).toHaveAccessibleName("Period: All time");
 	await expect(app.rows()).toHaveText([/300\.00/]);
 });

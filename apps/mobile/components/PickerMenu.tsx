@@ -42,7 +42,7 @@ const ShortMenu = ({ title, options, extras = [], value, faceWidth, onChange, on
 				options={[group]}
 				value={value}
 				width={Math.max(faceWidth, LEAST_WIDTH)}
-				maxMenuHeight={Math.min(height / 2, MOST_HEIGHT)}
+				maxMenuHeight={Math.min(0.6 * height, MOST_HEIGHT)}
 				hideMenuHeader
 				CustomDropdownItem={OptionList}
 				onSelect={(chosen = "") => onChange(chosen)}

@@ -11,6 +11,7 @@ import { ADJUSTMENT_ICON, REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
 import type { PostingType } from "@/database/postings";
 import { titleOfPosting } from "@/documents/posting-words";
+import { choosePeriod, usePeriodChoice } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
 import type { LedgerLine, WorkerLedger } from "@/repositories/worker-ledger";
 import type { IconName } from "@/theme";
@@ -27,6 +28,11 @@ export const ledgerKey = ({ kind, id }: LedgerLine): string => `${kind} ${id}`;
 /** The ledger's period, and the slip for it. */
 export const LedgerPeriod = ({ workerId }: { workerId: string }): ReactElement => {
 	const navigation = useNavigation();
+	const period = usePeriodChoice("ledger");
+	const openSlip = (): void => {
+		choosePeriod("ledger", period);
+		navigation.navigate("Report", { name: "slip", partyId: workerId });
+	};
 	return (
 		<ChipRow>
 			<PeriodFilter scope="ledger" list="ledger" />
@@ -34,7 +40,7 @@ export const LedgerPeriod = ({ workerId }: { workerId: string }): ReactElement =
 				mode="text"
 				icon={REPORTS.slip.icon}
 				label={REPORTS.slip.title}
-				onPress={() => navigation.navigate("Report", { name: "slip", partyId: workerId })}
+				onPress={openSlip}
 			/>
 		</ChipRow>
 	);

@@ -2,7 +2,7 @@ import { dayPeriod } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { ChipFace, ChipRow } from "@/components/Chip";
 import { DayStepper, OptionFilter, PeriodFilter } from "@/components/Filters";
-import { optionOf, Picker } from "@/components/Picker";
+import { chosenLabelOf, optionOf, Picker } from "@/components/Picker";
 import type { ReportName } from "@/documents/build-report";
 import { useBooks } from "@/hooks/books";
 import { usePeriod } from "@/hooks/filters";
@@ -51,6 +51,7 @@ const PartyReport = ({ name, subject, partyId, isField }: PartyReportProps): Rea
 	const { data: parties = [], isPending } = useChoices(subject.kind);
 	const [chosen, choose] = useState<{ partyId?: string; siteId?: string }>({ partyId });
 	const party = parties.find(({ id }) => id === chosen.partyId) ?? parties[0];
+	const partyLabel = chosenLabelOf(party && optionOf(party)) ?? "";
 	// Only a client has any.
 	const sites = useClientSites(party?.id ?? "").data?.filter(({ clientId }) => clientId === party?.id) ?? [];
 	const siteId = sites.find(({ id }) => id === chosen.siteId)?.id;
@@ -59,8 +60,8 @@ const PartyReport = ({ name, subject, partyId, isField }: PartyReportProps): Rea
 			<ChipRow>
 				{party && !isField && (
 					<Picker
-						label={`${subject.label}: ${party.name}`}
-						face={<ChipFace label={party.name} icon={icon} selected opensMenu />}
+						label={`${subject.label}: ${partyLabel}`}
+						face={<ChipFace label={partyLabel} icon={icon} selected opensMenu />}
 						options={() => parties.map(optionOf)}
 						value={party.id}
 						onChange={(id) => choose({ partyId: id })}
