@@ -53,6 +53,7 @@ test("stock: a back-dated purchase announces its repricing, and deleting it rest
 	await expect(app.figure("Job cost")).toHaveText("3,720.00");
 
 	await openItem(app);
+	await app.pick("Period", "Last month");
 	await app.openRow("+9,600.00");
 	await app.tapMenu("Delete");
 	await app.dialog.tap("Delete");
