@@ -1,10 +1,10 @@
 import { byId, EXPENSE_CATEGORIES, JOB_TYPES, marginOfLog } from "@digbook/core";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db } from "@/database/tables";
+import { choiceRepository } from "@/repositories/choices";
 import { type ExpenseFilter, expenseRepository } from "@/repositories/expenses";
 import type { PartyKind } from "@/repositories/parties";
 import { type PaymentFilter, paymentRepository, type PaymentRow } from "@/repositories/payments";
-import { siteRepository } from "@/repositories/sites";
 import { type LogFilter, workLogRepository } from "@/repositories/work-logs";
 import { dayCell, type Money } from "./cells";
 import { nameOfRecord } from "./record-name";
@@ -17,7 +17,7 @@ export type List = Heading & Table;
 
 export const logList = async (db: Db, filter: LogFilter, money: Money): Promise<List> => {
 	const logs = await workLogRepository.list(db, filter, EVERY_ROW);
-	const sites = byId(await siteRepository.choices(db));
+	const sites = byId(await choiceRepository.all(db, "site"));
 	return {
 		title: "Work logs",
 		subject: await nameOfRecord(db, "machine", filter.machineId),

@@ -36,12 +36,7 @@ export const LedgerPeriod = ({ workerId }: { workerId: string }): ReactElement =
 	return (
 		<ChipRow>
 			<PeriodFilter scope="ledger" list="ledger" />
-			<Button
-				mode="text"
-				icon={REPORTS.slip.icon}
-				label={REPORTS.slip.title}
-				onPress={openSlip}
-			/>
+			<Button mode="text" icon={REPORTS.slip.icon} label={REPORTS.slip.title} onPress={openSlip} />
 		</ChipRow>
 	);
 };
