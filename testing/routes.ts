@@ -107,6 +107,7 @@ export const ROUTES: Record<string, RouteCase> = {
 		request: (ids) => ({ url: `/sync/pull?scope=${scopeOf(ids)}&format=${FORMAT}` }),
 		outsiderGets: 403,
 	},
+	"GET /sync/wait": { roles: EVERYONE, request: fixed("/sync/wait?etag=old"), outsiderGets: 200 },
 	"GET /sync/conflicts": { roles: OFFICE, request: fixed("/sync/conflicts"), outsiderGets: 200 },
 	"POST /sync/conflicts/read": {
 		roles: OFFICE,

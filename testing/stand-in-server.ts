@@ -1,4 +1,11 @@
-import { FORMAT, type PullQuery, type PushedRecord, type PushRequest, type Verdict } from "@digbook/core";
+import {
+	FORMAT,
+	LONGEST_WAIT_SECONDS,
+	type PullQuery,
+	type PushedRecord,
+	type PushRequest,
+	type Verdict,
+} from "@digbook/core";
 import { ApiError } from "@/sync/http";
 import { NOW } from "./pushed-records";
 
@@ -24,8 +31,21 @@ export const createStandInServer = () => {
 		const held = stored.get(`${kind} ${record.id}`);
 		if (held && held.version !== base && held.record.updatedAt > record.updatedAt) return { outcome: "superseded" };
 		stored.set(`${kind} ${record.id}`, { kind, version, record, cursor: ++cursor });
+		standIn.held.forEach((release) => release({ news: true }));
 		return { outcome: "accepted" };
 	};
+
+	const hold = (signal: AbortSignal) =>
+		new Promise((resolve) => {
+			const release = (reply: unknown) => {
+				clearTimeout(timer);
+				standIn.held.delete(release);
+				resolve(reply);
+			};
+			const timer = setTimeout(release, LONGEST_WAIT_SECONDS * 1000, { news: false });
+			signal.onabort = () => release({ news: false });
+			standIn.held.add(release);
+		});
 
 	const standIn = {
 		delayMs: 0,
@@ -39,6 +59,8 @@ export const createStandInServer = () => {
 
 		requests: [],
 		mostInFlight: 0,
+		/** Each ends a wait, with a reply or a rejected promise. */
+		held: new Set<(reply: unknown) => void>(),
 		recordOf: (kind: string, id: string) => stored.get(`${kind} ${id}`)?.record,
 
 		signIn: () => answer("signIn", {}, () => ({ token: "token1" })),
@@ -72,6 +94,9 @@ export const createStandInServer = () => {
 					...{ records, cursor: records.at(-1)?.cursor ?? since, remaining: newer.length - records.length },
 				};
 			}),
+
+		wait: ({ since }: PullQuery, signal: AbortSignal) =>
+			answer("wait", { since }, () => (cursor > since ? { news: true } : hold(signal))),
 
 		handOver: () => Promise.reject(new Error("The stand-in removes nobody")),
 		account: async () => ({ format: FORMAT }),

@@ -101,6 +101,7 @@ export const networkFor = (
 				tally["gone from a share"] += page.gone?.length ?? 0;
 				return page;
 			}),
+		wait: () => Promise.reject(new Error("The soak starts each round itself")),
 		handOver: (request) => carry("other", () => server.call(person, "POST", "/sync/hand-over", request)),
 		upload: () => Promise.reject(new Error("The soak takes no photos")),
 		resend: (request, watermark = "") => {

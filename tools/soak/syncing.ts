@@ -1,6 +1,6 @@
 import { ApiError } from "@/sync/http";
 import { syncRound } from "@/sync/round";
-import { checkCaughtUp } from "./checks/caught-up";
+import { checkCaughtUp, checkWait } from "./checks/caught-up";
 import { checkCleared } from "./checks/scope";
 import { openDevice, PowerCut, restartDevice } from "./device";
 import { dealWithRefusal, editAnything } from "./editing";
@@ -51,13 +51,15 @@ export const sync = async (world: World, device: Device): Promise<void> => {
 	const { person, store } = device;
 	const roleChanges = world.roleChanges[person];
 	world.note(`${person} syncs`);
-	device.isSyncing = true;
+	await checkWait(world, device);
+	[device.isSyncing, device.lastPull] = [true, undefined];
 	if (world.hasFaults && world.random.chance(0.08)) device.statementsLeft = world.random.between(0, 40);
 	try {
 		const result = await syncRound(
 			store,
 			networkFor(world, device, (during) => meanwhile(world, device, during)),
 			{
+				onPulled: (lastPull) => (device.lastPull = lastPull),
 				onAccount({ membership }): void {
 					// The app leaves the screens of the old role.
 					device.openForm = null;

@@ -15,6 +15,7 @@ const EVENTS = [
 	"short pages",
 	"changes to a share",
 	"gone from a share",
+	"waits with no news",
 	"edits during a push",
 	"edits during a pull",
 	"rounds within a round",

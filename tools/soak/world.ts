@@ -2,6 +2,7 @@ import type { Entry, RoleAssignment, Verdict } from "@digbook/core";
 import type { Change } from "@/database/change";
 import type { SqliteFile } from "@/database/connection";
 import type { Store } from "@/database/store";
+import type { LastPull } from "@/sync/sync-api";
 import type { FormWeights } from "./office-forms";
 import type { Random } from "./random";
 import type { Clock, Person, SoakServer } from "./server";
@@ -34,6 +35,8 @@ export interface Device {
 	access: RoleAssignment;
 	/** Those of its member's role changes that came before its last whole round. */
 	roleChangesKnown: number;
+	/** If its last round ended well. */
+	lastPull?: LastPull;
 	isOnline: boolean;
 	isSyncing: boolean;
 	clockError: number;

@@ -13,7 +13,7 @@ jest.mock("@react-native-async-storage/async-storage", () =>
 );
 jest.mock("expo/virtual/env", () => ({ env: {} }));
 jest.mock("expo-crypto", () => ({}));
-jest.mock("@/device/network", () => ({ onReconnect: () => () => {} }));
+jest.mock("@/device/network", () => ({ onNetworkChange: () => () => {} }));
 jest.mock("@/device/secrets", () => ({ secrets: new Map() }));
 jest.mock("@/device/sqlite", () => ({}));
 

@@ -1,7 +1,7 @@
 import { type Account, isOffice } from "@digbook/core";
 import { AppState } from "react-native";
 import type { Store } from "@/database/store";
-import { onReconnect } from "@/device/network";
+import { onNetworkChange } from "@/device/network";
 import { removeBooksOnClose } from "@/hooks/books-file";
 import { ask, attempt } from "@/hooks/feedback";
 import { adoptAccount, forgetHeldBooks, noteRole, refreshAccount, type Session } from "@/hooks/session";
@@ -79,10 +79,12 @@ export const connectSync = (store: Store, session: Session): (() => void) => {
 	useSync.setState({ syncNow: engine.syncNow });
 	void publish();
 
+	if (AppState.currentState === "background") engine.setPolling(false);
 	const appState = AppState.addEventListener("change", (state) => engine.setPolling(state === "active"));
 	const stops = [
 		store.onCommit(() => void (isConnected && publish())),
-		onReconnect(engine.syncNow),
+		// A held request may outlast its network, so a round is what shows the loss.
+		onNetworkChange((isOnline) => void ((isOnline || AppState.currentState === "active") && engine.syncNow())),
 		() => appState.remove(),
 		engine.stop,
 	];

@@ -3,8 +3,7 @@ import { AppState } from "react-native";
 import { notify } from "@/hooks/feedback";
 import { adoptAccount, endSession, type Session } from "@/hooks/session";
 import { accountApi } from "@/sync/account-api";
-import { POLL_MS } from "@/sync/engine";
-import { ApiError } from "@/sync/http";
+import { ApiError, POLL_MS } from "@/sync/http";
 
 /**
  * For a session whose books are not open, where no sync would notice a lost reply, a join on another device or an

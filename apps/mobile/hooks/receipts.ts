@@ -1,7 +1,6 @@
 import { useQuery } from "@tanstack/react-query";
 import { receiptRepository } from "@/repositories/receipts";
-import { POLL_MS } from "@/sync/engine";
-import { ApiError } from "@/sync/http";
+import { ApiError, POLL_MS } from "@/sync/http";
 import { downloadReceipt, retryReceipt } from "@/sync/receipts";
 import { useBooks } from "./books";
 import { messageOf } from "./feedback";

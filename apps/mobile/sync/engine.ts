@@ -2,13 +2,15 @@ import type { Account, ErrorReply, MemberRole, Outdated, RefusalCode } from "@di
 import { checkpointWal } from "@/database/connection";
 import type { Store } from "@/database/store";
 import { outdatedBy } from "./formats";
-import { ApiError } from "./http";
+import { ApiError, TimeoutError } from "./http";
+import { untilNews } from "./news";
 import type { PullProgress } from "./pull";
 import { syncRound } from "./round";
-import type { SyncApi } from "./sync-api";
+import type { LastPull, SyncApi } from "./sync-api";
 import { createUploader } from "./uploader";
 
-export const POLL_MS = 4000;
+/** Between a round and the wait after it, so that a busy office's saves come in batches. */
+export const REST_MS = 3000;
 const FIRST_RETRY_MS = 2000;
 const LONGEST_RETRY_MS = 60_000;
 
@@ -46,66 +48,87 @@ export interface SyncEngine {
 	stop(): void;
 }
 
-/** Decides when to sync: after each save, every few seconds, and after a failure with backoff and jitter. */
+/** Decides when to sync: after each save, when the server has news, and after a failure with backoff and jitter. */
 export const startEngine = (options: EngineOptions): SyncEngine => {
 	const { store, api, pauseAfterSaveMs } = options;
-	const uploader = createUploader(store, api);
 	let [isStopped, isPolling, failures] = [false, true, 0];
+	const uploader = createUploader(store, api, () => isPolling && failures === 0);
 	let timer: ReturnType<typeof setTimeout> | undefined;
 	let pause: ReturnType<typeof setTimeout> | undefined;
+	let waiting: AbortController | undefined;
 	let running = Promise.resolve();
 	let queued: Promise<void> | undefined;
 	let isServerBehind = false;
+	/** Undefined until a round has ended well, and after a failure. */
+	let lastPull: LastPull | undefined;
 
 	const onStatus = (status: Omit<SyncStatus, "isServerBehind">): void =>
 		options.onStatus({ ...status, isServerBehind });
 
+	const fail = (error: unknown): void => {
+		[failures, lastPull] = [failures + 1, undefined];
+		if (isStopped) return;
+		const { status, reply } = error instanceof ApiError ? error : ({} as Partial<ApiError>);
+		isServerBehind ||= WAITS_TO_RESEND.includes(reply?.code);
+		const message = error instanceof Error ? error.message : String(error);
+		if (status === 401) options.onSignedOut();
+		onStatus({
+			problem: { isOffline: status === 0, message, code: reply?.code, outdated: outdatedBy(status) },
+			progress: null,
+		});
+	};
+
+	// It fails on a full device, which must go on syncing.
+	const checkpoint = (): Promise<void> => checkpointWal(store.db).catch(() => {});
+
 	const round = async (): Promise<void> => {
-		try {
-			// It fails on a full device, which is when the outbox most needs to leave.
-			await checkpointWal(store.db).catch(() => {});
-			const result = await syncRound(store, api, {
-				onAccount: options.onAccount,
-				onProgress: (progress) => onStatus({ problem: null, progress }),
-				onServerBehind(): void {
-					isServerBehind = true;
-					if (!isStopped) onStatus({ problem: null, progress: null });
-				},
-			});
-			[failures, isServerBehind] = [0, false];
-			if (isStopped) return;
-			isStopped = result === "removed";
-			if (result === "removed") options.onRemoved();
-			else options.onRole(result);
-			onStatus({ problem: null, progress: null });
-			if (!isStopped) void uploader.wake();
-		} catch (error) {
-			failures += 1;
-			if (isStopped) return;
-			const { status, reply } = error instanceof ApiError ? error : ({} as Partial<ApiError>);
-			isServerBehind ||= WAITS_TO_RESEND.includes(reply?.code);
-			const message = error instanceof Error ? error.message : String(error);
-			if (status === 401) options.onSignedOut();
-			onStatus({
-				problem: { isOffline: status === 0, message, code: reply?.code, outdated: outdatedBy(status) },
-				progress: null,
-			});
-		}
+		await checkpoint();
+		const result = await syncRound(store, api, {
+			isFormatKnown: lastPull !== undefined,
+			onPulled: (pulled) => (lastPull = pulled),
+			onAccount: options.onAccount,
+			onProgress: (progress) => onStatus({ problem: null, progress }),
+			onServerBehind(): void {
+				isServerBehind = true;
+				if (!isStopped) onStatus({ problem: null, progress: null });
+			},
+		});
+		[failures, isServerBehind] = [0, false];
+		if (isStopped) return;
+		isStopped = result === "removed";
+		if (result === "removed") options.onRemoved();
+		else options.onRole(result);
+		onStatus({ problem: null, progress: null });
+		if (!isStopped) void uploader.wake();
+	};
+
+	const syncOnNews = async (pulled: LastPull): Promise<void> => {
+		const { signal } = (waiting = new AbortController());
+		await checkpoint();
+		// The round meets any other failure itself, but on a dead link it would take another minute to say so.
+		await untilNews(api, pulled, signal).catch(
+			(error: unknown) => !signal.aborted && error instanceof TimeoutError && fail(error),
+		);
+		if (!signal.aborted) void syncNow();
+	};
+
+	const cancelNext = (): void => {
+		clearTimeout(timer);
+		waiting?.abort();
 	};
 
 	const scheduleNext = (): void => {
-		clearTimeout(timer);
 		if (isStopped || !isPolling) return;
 		const backoff = Math.min(FIRST_RETRY_MS * 2 ** (failures - 1), LONGEST_RETRY_MS) * (0.5 + Math.random() / 2);
-		timer = setTimeout(syncNow, failures === 0 ? POLL_MS : backoff);
+		timer = lastPull ? setTimeout(syncOnNews, REST_MS, lastPull) : setTimeout(syncNow, backoff);
 	};
 
 	const syncNow = (): Promise<void> =>
 		(queued ??= running =
 			running.then(async () => {
 				queued = undefined;
-				clearTimeout(timer);
-				if (!isStopped) await round();
+				cancelNext();
+				if (!isStopped) await round().catch(fail);
 				scheduleNext();
 			}));
 
@@ -121,8 +144,10 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 		else void syncNow();
 	};
 
-	// Verdicts touch the outbox too, which costs one idle round after each push.
-	const stopListening = store.onCommit((tables) => void (tables.has("outbox") && syncSoon()));
+	// A round's own writes to the outbox move its progress too, and need no further round.
+	const stopListening = store.onCommit(
+		(tables) => void (tables.has("outbox") && !tables.has("progress") && syncSoon()),
+	);
 	void syncNow();
 
 	return {
@@ -130,11 +155,11 @@ export const startEngine = (options: EngineOptions): SyncEngine => {
 		setPolling(polling): void {
 			isPolling = polling;
 			if (polling || pause) endPause();
-			else clearTimeout(timer);
+			else cancelNext();
 		},
 		stop(): void {
 			isStopped = true;
-			clearTimeout(timer);
+			cancelNext();
 			clearTimeout(pause);
 			stopListening();
 			uploader.stop();

@@ -1,4 +1,13 @@
-import { FORMAT, isKind, keysOf, OUTDATED, type Outdated, outdatedOf, type PullReply } from "@digbook/core";
+import {
+	FORMAT,
+	isKind,
+	keysOf,
+	OUTDATED,
+	type Outdated,
+	outdatedOf,
+	type PullReply,
+	type PushReply,
+} from "@digbook/core";
 import { ApiError } from "./http";
 import type { SyncApi } from "./sync-api";
 
@@ -25,16 +34,22 @@ export interface CheckedApi extends SyncApi {
 }
 
 /**
- * The API for one round. A server of the first format would accept newer records without their new fields, so the
- * round asks for the format before it first sends anything. No answer outlives it, since a server can be put back.
+ * The API for one round, which asks for the server's format before it first sends anything. Where that is known, a push
+ * goes without asking: a server that has been replaced since refuses it, one of the first format for its content type.
  */
-export const checkingFormat = (api: SyncApi): CheckedApi => {
+export const checkingFormat = (api: SyncApi, isFormatKnown = false): CheckedApi => {
 	let checked: Promise<void> | undefined;
 	const checkFormat = (): Promise<void> => (checked ??= api.account().then(requireSameFormat));
 	return {
 		...api,
 		checkFormat,
-		push: (changes, watermark) => checkFormat().then(() => api.push(changes, watermark)),
+		async push(changes, watermark): Promise<PushReply> {
+			if (!isFormatKnown) await checkFormat();
+			return api.push(changes, watermark).catch(async (error: unknown) => {
+				if (error instanceof ApiError && error.status === 415) await checkFormat();
+				throw error;
+			});
+		},
 		handOver: (changes) => checkFormat().then(() => api.handOver(changes)),
 		resend: (records, watermark) => checkFormat().then(() => api.resend(records, watermark)),
 		upload: (query, photo) => checkFormat().then(() => api.upload(query, photo)),

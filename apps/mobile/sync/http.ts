@@ -1,4 +1,4 @@
-import { errorReply, type ErrorReply } from "@digbook/core";
+import { errorReply, type ErrorReply, JSON_WITH_FORMAT } from "@digbook/core";
 import { gzipSync, strToU8 } from "fflate";
 
 export interface Server {
@@ -38,6 +38,9 @@ export const queryString = (values: Record<string, string | number | undefined>)
 		Object.entries(values).flatMap(([name, value]) => (value === undefined ? [] : [[name, String(value)]])),
 	).toString();
 
+/** How often a screen asks again for something that sync does not bring. */
+export const POLL_MS = 4000;
+
 const ANSWER_TIMEOUT_MS = 60_000;
 /** A photo cannot be sent in halves as a push can, so it gets the time that it would take at 16 kbit/s. */
 const SLOWEST_BYTES_A_MS = 2;
@@ -54,7 +57,8 @@ interface Encoded {
 
 const encode = (body: object): Encoded => {
 	if (body instanceof Uint8Array) return { headers: { "content-type": "application/octet-stream" }, content: body };
-	const [headers, json] = [{ "content-type": "application/json" }, JSON.stringify(body)];
+	const headers = { "content-type": "format" in body ? JSON_WITH_FORMAT : "application/json" };
+	const json = JSON.stringify(body);
 	return json.length < ZIPPED_FROM
 		? { headers, content: json }
 		: { headers: { ...headers, "content-encoding": "gzip" }, content: gzipSync(strToU8(json), { level: 1 }) };
@@ -71,11 +75,14 @@ const exchange = async <Reply>(
 	path: string,
 	body: object | undefined,
 	read: (response: Response) => Promise<Reply>,
+	signal?: AbortSignal,
 ): Promise<Reply> => {
 	const encoded = body && (encodedAhead.get(body) ?? encode(body));
 	const abort = new AbortController();
+	const giveUp = (): void => abort.abort();
+	signal?.addEventListener("abort", giveUp);
 	const sendingMs = body instanceof Uint8Array ? body.length / SLOWEST_BYTES_A_MS : 0;
-	let timer = setTimeout(() => abort.abort(), sendingMs + ANSWER_TIMEOUT_MS);
+	let timer = setTimeout(giveUp, sendingMs + ANSWER_TIMEOUT_MS);
 	try {
 		const response = await fetch(url + path, {
 			method,
@@ -84,7 +91,7 @@ const exchange = async <Reply>(
 			body: encoded?.content as RequestInit["body"],
 		});
 		clearTimeout(timer);
-		timer = setTimeout(() => abort.abort(), BODY_TIMEOUT_MS);
+		timer = setTimeout(giveUp, BODY_TIMEOUT_MS);
 		if (response.ok) return await read(response);
 		const refusal = errorReply.safeParse(await response.json().catch(() => null));
 		throw new ApiError(
@@ -98,12 +105,19 @@ const exchange = async <Reply>(
 			: new ApiError(0, { message: "The server cannot be reached. Check the connection and try again." });
 	} finally {
 		clearTimeout(timer);
+		signal?.removeEventListener("abort", giveUp);
 	}
 };
 
 /** Sends JSON, and returns the JSON reply, or null for an empty one. */
-export const request = (server: Server, method: string, path: string, body?: object): Promise<unknown> =>
-	exchange(server, method, path, body, async (response) => (response.status === 204 ? null : response.json()));
+export const request = (
+	server: Server,
+	method: string,
+	path: string,
+	body?: object,
+	signal?: AbortSignal,
+): Promise<unknown> =>
+	exchange(server, method, path, body, async (response) => (response.status === 204 ? null : response.json()), signal);
 
 export const requestBytes = (
 	server: Server,

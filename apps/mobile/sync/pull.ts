@@ -1,4 +1,4 @@
-import { differsIn, FORMAT, type MemberRole, type PullReply } from "@digbook/core";
+import { differsIn, FORMAT, type PullReply } from "@digbook/core";
 import { adoptPulled, adoptShare } from "@/database/accepted";
 import { withPlainJournal } from "@/database/connection";
 import { finishLoad, prepareLoad } from "@/database/first-load";
@@ -72,12 +72,12 @@ const storePage = async (store: Store, fetched: FetchedPage, earlier?: Promise<v
 	});
 };
 
-/** While one page is stored, the next is made ready and a third travels. Returns the member's role. */
+/** While one page is stored, the next is made ready and a third travels. Returns the last. */
 export const pullAll = async (
 	store: Store,
 	api: SyncApi,
 	onProgress?: (progress: PullProgress) => void,
-): Promise<MemberRole> => {
+): Promise<PullReply> => {
 	let fetched = await fetchAfter(store, api, await unsentRepository.progress(store.db));
 	const storeAll = async (): Promise<void> => {
 		let storing: Promise<void> | undefined;
@@ -93,5 +93,5 @@ export const pullAll = async (
 		await storePage(store, fetched, storing);
 	};
 	await (fetched.next.complete ? storeAll() : withPlainJournal(store.db, storeAll));
-	return fetched.page.role;
+	return fetched.page;
 };

@@ -20,9 +20,12 @@ import { FROM_THE_START, handOverAndClear } from "./hand-over";
 import { ApiError } from "./http";
 import { resendAccepted, storeEpoch } from "./resend";
 import { pullAll, type PullProgress } from "./pull";
-import type { SyncApi } from "./sync-api";
+import { type LastPull, lastPullOf, type SyncApi } from "./sync-api";
 
-export interface RoundListener {
+export interface RoundOptions {
+	/** The round before this one ended well, so the server had this app's format. */
+	isFormatKnown?: boolean;
+	onPulled?: (lastPull: LastPull) => void;
 	onProgress?: (progress: PullProgress) => void;
 	/** The member's scope has changed, and the books have been made ready for the new one. */
 	onAccount?: (account: Account) => void;
@@ -45,7 +48,7 @@ const settleBatch = (store: Store, { verdicts, echo, watermark }: PushReply, row
 		commit(store, async (db) => {
 			if (watermark) await db.updateTable("progress").set({ watermark }).execute();
 			if (echo) await db.updateTable("progress").set({ cursor: echo.to }).where("cursor", "=", echo.from).execute();
-			return adoptVerdicts(db, settled);
+			return (await adoptVerdicts(db, settled)).add("progress");
 		});
 };
 
@@ -87,7 +90,7 @@ const changeScope = async (
 	api: SyncApi,
 	scope: string,
 	refusal: ErrorReply,
-	{ onAccount }: RoundListener,
+	{ onAccount }: RoundOptions,
 ): Promise<void> => {
 	const account = await api.account();
 	const { membership } = account;
@@ -118,22 +121,24 @@ const ACTED_ON = ["restored", "role-changed", "member-removed"] satisfies Refusa
  * Pushes everything, then pulls everything. A pull never runs while a sent change lacks its verdict: that
  * verdict, arriving later, would put an older version over the one pulled. Rounds must not overlap.
  */
-export const syncRound = async (store: Store, server: SyncApi, listener: RoundListener = {}): Promise<RoundResult> => {
-	const api = checkingFormat(server);
+export const syncRound = async (store: Store, server: SyncApi, options: RoundOptions = {}): Promise<RoundResult> => {
+	const api = checkingFormat(server, options.isFormatKnown);
 	for (let attempt = 0; ; attempt++) {
 		const progress = await unsentRepository.progress(store.db);
 		const { scope } = progress;
 		try {
 			await pushAll(store, api, progress);
-			return await pullAll(store, api, listener.onProgress);
+			const page = await pullAll(store, api, options.onProgress);
+			options.onPulled?.(lastPullOf(page));
+			return page.role;
 		} catch (error) {
 			const reply = error instanceof ApiError ? error.reply : undefined;
 			const code = ACTED_ON.find((known) => known === reply?.code);
 			if (!reply || !code || attempt === MOST_SCOPE_CHANGES) throw error;
 			await api.checkFormat();
-			if (code === "restored" || reply.rolledBack) listener.onServerBehind?.();
+			if (code === "restored" || reply.rolledBack) options.onServerBehind?.();
 			if (code === "restored") await enterEpoch(store, api, scope, reply.epoch ?? "");
-			if (code === "role-changed") await changeScope(store, api, scope, reply, listener);
+			if (code === "role-changed") await changeScope(store, api, scope, reply, options);
 			if (code === "member-removed") {
 				await handOverAndClear(store, api, scope, reply);
 				return "removed";

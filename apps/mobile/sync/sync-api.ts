@@ -13,11 +13,18 @@ import {
 	pushReply,
 	type PushRequest,
 	type UploadQuery,
+	type WaitQuery,
+	type WaitReply,
+	waitReply,
 } from "@digbook/core";
 import { z } from "zod";
 import { accountApi } from "./account-api";
 import { fileApi } from "./file-api";
 import { encodeAhead, queryString, request, type Server } from "./http";
+
+export type LastPull = Omit<WaitQuery, "seconds">;
+
+export const lastPullOf = ({ cursor, watermark, etag }: PullReply): LastPull => ({ since: cursor, watermark, etag });
 
 /** What the engine needs of a server. */
 export interface SyncApi {
@@ -25,6 +32,8 @@ export interface SyncApi {
 	preparePush?(changes: PushRequest): void;
 	push(changes: PushRequest, watermark?: string): Promise<PushReply>;
 	pull(query: PullQuery): Promise<PullReply>;
+	/** The server answers when it has news, or after most of a minute. */
+	wait(lastPull: LastPull, signal: AbortSignal): Promise<WaitReply>;
 	handOver(work: HandOverRequest): Promise<unknown>;
 	resend(records: ResendRequest, watermark?: string): Promise<ResendReply>;
 	upload(query: UploadQuery, photo: Uint8Array): Promise<unknown>;
@@ -45,6 +54,8 @@ export const syncApi = (server: Server): SyncApi => ({
 	push: (changes, watermark) =>
 		read(pushReply, request(server, "POST", `/sync/push?${queryString({ watermark })}`, changes)),
 	pull: (query) => read(pageReply, request(server, "GET", `/sync/pull?${queryString(query)}`)),
+	wait: (lastPull, signal) =>
+		read(waitReply, request(server, "GET", `/sync/wait?${queryString(lastPull)}`, undefined, signal)),
 	handOver: (changes) => request(server, "POST", "/sync/hand-over", changes),
 	resend: (records, watermark) =>
 		read(resendReply, request(server, "POST", `/sync/offer-again?${queryString({ watermark })}`, records)),

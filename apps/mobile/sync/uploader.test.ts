@@ -8,7 +8,8 @@ import { openBooks } from "../../../testing/books";
 import { jpegOf } from "../../../testing/photos";
 import { SAMPLE_FIELDS } from "../../../testing/pushed-records";
 import { createStandInServer } from "../../../testing/stand-in-server";
-import { POLL_MS, startEngine } from "./engine";
+import { startEngine } from "./engine";
+import { POLL_MS } from "./http";
 import { syncApi } from "./sync-api";
 
 const BITS_A_MS = 50;
@@ -95,6 +96,20 @@ test("a photo that keeps failing is tried ever more rarely, and a new one does n
 	await addPhoto("new");
 	await pass(1000);
 	expect(arrived).toEqual(["new"]);
+});
+
+test("a failed photo goes again within seconds though no round runs, but not in the background", async () => {
+	faults.first = failing(502, "Bad gateway");
+	await addPhoto("first");
+	await pass(3000);
+	expect(tried).toEqual(["first", "first"]);
+	engine.setPolling(false);
+	faults = {};
+	await pass(10 * MINUTE);
+	expect(arrived).toEqual([]);
+	engine.setPolling(true);
+	await pass(1000);
+	expect(arrived).toEqual(["first"]);
 });
 
 test("a full server is offered one photo in five minutes", async () => {

@@ -2,7 +2,7 @@ import type { Store } from "@/database/store";
 import { receiptRepository } from "@/repositories/receipts";
 import { unsentRepository } from "@/repositories/unsent";
 import { checkingFormat } from "./formats";
-import { isServerFull } from "./http";
+import { isServerFull, POLL_MS } from "./http";
 import { uploadReceipt } from "./receipts";
 import type { SyncApi } from "./sync-api";
 
@@ -16,10 +16,14 @@ export interface Uploader {
 	stop(): void;
 }
 
-/** Sends photos beside the rounds, so that no record waits for one. Each photo backs off by itself. */
-export const createUploader = (store: Store, server: SyncApi): Uploader => {
+/**
+ * Sends photos beside the rounds, so that no record waits for one. Each photo backs off by itself, and is tried again
+ * when it is due if `mayRetry`, or else at the next `wake`.
+ */
+export const createUploader = (store: Store, server: SyncApi, mayRetry: () => boolean): Uploader => {
 	const backoffs = new Map<string, { waitMs: number; until: number }>();
-	let [isStopped, pausedUntil] = [false, 0];
+	let [isStopped, pausedUntil, lookedAt] = [false, 0, 0];
+	let timer: ReturnType<typeof setTimeout> | undefined;
 	let running: Promise<void> | undefined;
 
 	const backOff = (id: string, error: unknown): never => {
@@ -31,8 +35,8 @@ export const createUploader = (store: Store, server: SyncApi): Uploader => {
 	};
 
 	const sendDue = async (): Promise<void> => {
-		while (!isStopped && performance.now() >= pausedUntil) {
-			const notDue = [...backoffs].flatMap(([id, { until }]) => (until > performance.now() ? id : []));
+		while (!isStopped && (lookedAt = performance.now()) >= pausedUntil) {
+			const notDue = [...backoffs].flatMap(([id, { until }]) => (until > lookedAt ? id : []));
 			const heldBack = await receiptRepository.ofRefusedExpenses(store.db);
 			const receipt = await receiptRepository.nextToSend(store.db, [...notDue, ...heldBack]);
 			if (!receipt) return;
@@ -44,11 +48,28 @@ export const createUploader = (store: Store, server: SyncApi): Uploader => {
 		}
 	};
 
+	const finish = (hasFailed: boolean): void => {
+		running = undefined;
+		clearTimeout(timer);
+		const dues = [pausedUntil, ...[...backoffs.values()].map(({ until }) => until)].filter((due) => due > lookedAt);
+		// The photos behind a failed one are still to be tried.
+		if (hasFailed) dues.push(performance.now() + POLL_MS);
+		if (!isStopped && dues.length > 0)
+			timer = setTimeout(() => mayRetry() && wake(), Math.min(...dues) - performance.now());
+	};
+
 	// A failure shows on its photo, and the next round meets any that concerns the member or the connection.
-	const finish = (): void => (running = undefined);
+	const wake = (): Promise<void> =>
+		(running ??= sendDue().then(
+			() => finish(false),
+			() => finish(true),
+		));
 
 	return {
-		wake: () => (running ??= sendDue().then(finish, finish)),
-		stop: () => void (isStopped = true),
+		wake,
+		stop(): void {
+			isStopped = true;
+			clearTimeout(timer);
+		},
 	};
 };

@@ -79,6 +79,15 @@ test("a zipped push and a zipped pull pass through", async () => {
 	expect(JSON.parse(gunzipSync(pull.bytes)).records.filter(({ kind }) => kind === "expense")).toHaveLength(100);
 });
 
+test("a wait is held for its whole time, and another ends with a push", async () => {
+	const { etag } = JSON.parse((await call("GET /sync/pull")).bytes);
+	const wait = async () => String((await call(`GET /sync/wait?etag=${etag}`)).bytes);
+	expect(await wait()).toBe('{"news":false}');
+	const answer = wait();
+	await call("POST /sync/push", { changes: [changeOf(created("expense", "awaited"))] });
+	expect(await answer).toBe('{"news":true}');
+}, 120_000);
+
 test("the largest receipt goes up and comes down with its checksum", async () => {
 	const photo = jpegOf(randomBytes(RECEIPT_LIMIT_BYTES - jpegOf("").length));
 	const checked = { [CHECKSUM_HEADER]: checksumOf(photo, crc32) };

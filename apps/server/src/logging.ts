@@ -13,7 +13,7 @@ export const loggerOptions = (level: LogLevel): FastifyServerOptions["logger"] =
 	},
 });
 
-/** Names the route and nothing that the caller sent. Every device asks every few seconds, so success is only for debugging. */
+/** Names the route and nothing that the caller sent. Every device asks all day, so success is only for debugging. */
 export const logRequest = async (request: FastifyRequest, reply: FastifyReply): Promise<void> => {
 	const { method, ip, routeOptions } = request;
 	request.log[reply.statusCode < 400 ? "debug" : "info"](

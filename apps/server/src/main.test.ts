@@ -5,6 +5,7 @@ import { request } from "node:http";
 import { createServer } from "node:net";
 import { join } from "node:path";
 import { text } from "node:stream/consumers";
+import { setTimeout as pause } from "node:timers/promises";
 import { sql } from "kysely";
 import { version } from "../../../package.json";
 import { ask, foundAt, openHost, pullFrom } from "../../../testing/hosted";
@@ -158,5 +159,16 @@ test("SIGTERM lets a request under way finish, and then ends it cleanly", async 
 	await new Promise((resolve) => child.stderr.on("data", (lines) => lines.includes("Stopping") && resolve()));
 	const [reply] = await once(signUp.end(JSON.stringify(OWNER)), "response");
 	expect(JSON.parse(await text(reply))).toHaveProperty("token");
+	expect(await exited).toEqual([0, null]);
+});
+
+test("SIGTERM answers a waiting device, which would otherwise be cut off after the grace", async () => {
+	const server = await host.start();
+	const [exited, token] = [once(server.child, "exit"), await foundAt(server)];
+	const { etag } = (await ask(server, "GET /sync/pull", { token })).json();
+	const answer = ask(server, `GET /sync/wait?etag=${etag}`, { token });
+	expect(await Promise.race([answer, pause(1000, "held")])).toBe("held");
+	server.child.kill("SIGTERM");
+	expect((await answer).json()).toEqual({ news: false });
 	expect(await exited).toEqual([0, null]);
 });

@@ -110,6 +110,19 @@ test("a device that follows the cursor while both are written to misses nothing"
 	expect(pulled.sort()).toEqual(pushed.sort());
 });
 
+test("more devices than it has connections wait on one, and hear of pushes to the other", async () => {
+	const tokens = await atOnce(3, (server) => foundAt(server, newEmail()));
+	const answers = [];
+	for (const token of tokens) {
+		const { etag } = (await ask(servers[1], "GET /sync/pull", { token })).json();
+		answers.push(...Array.from({ length: 8 }, () => ask(servers[0], `GET /sync/wait?etag=${etag}`, { token })));
+	}
+	expect(await Promise.race([...answers, setTimeout(1000, "held")])).toBe("held");
+	expect((await ask(servers[0], "GET /health")).statusCode).toBe(200);
+	for (const token of tokens) await push(servers[1], token, created("expense", "expense1"));
+	expect((await Promise.all(answers)).map((answer) => answer.json())).toEqual(Array(24).fill({ news: true }));
+});
+
 test("both outlive the loss of their connections, idle or in use", async () => {
 	const token = await foundAt(servers[0], newEmail());
 	const body = () => ({ changes: [changeOf(created("expense", randomUUID()))] });

@@ -9,6 +9,7 @@ import { unsentRepository } from "@/repositories/unsent";
 import { accountApi } from "@/sync/account-api";
 import { memberApi } from "@/sync/member-api";
 import { openStore } from "@/sync/open-store";
+import { syncRound } from "@/sync/round";
 import { conflictApi, syncApi } from "@/sync/sync-api";
 import { openFirstRelease } from "../../../testing/first-release";
 import { ask, openHost, pullFrom } from "../../../testing/hosted";
@@ -176,6 +177,9 @@ test("the phone first: it sends nothing until the server is updated", async () =
 	const requests = jest.spyOn(globalThis, "fetch");
 	await expect(phone.sync()).rejects.toMatchObject(UPDATE_THE_SERVER);
 	expect(requests.mock.calls.map(([url]) => url)).toEqual([`${server.url}/account`]);
+	// As if the server had been put back while the app was open.
+	const unasked = syncRound(phone.store, syncApi(manager.server), { isFormatKnown: true });
+	await expect(unasked).rejects.toMatchObject(UPDATE_THE_SERVER);
 	expect([await rowsOnPhone(), await recordsOnServer()]).toEqual(held);
 	await expect(openNodeDevice(owner.server)).rejects.toMatchObject(UPDATE_THE_SERVER);
 

@@ -6,7 +6,7 @@ import { digestOf, newToken } from "./secrets";
 
 const LONGEST_UNUSED_MS = 90 * DAY_MS;
 
-/** An open app asks every few seconds, and each write waits for the disk. */
+/** An open app asks all day, and each write waits for the disk. */
 const NOTE_USE_AFTER_MS = 60 * 60_000;
 
 export interface Caller {

@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { hasPower, type Power, type RoleAssignment } from "@digbook/core";
-import { sql } from "kysely";
-import type { Db } from "../database/tables";
+import { type SelectQueryBuilder, sql } from "kysely";
+import type { Db, Tables } from "../database/tables";
 import { HttpError } from "../errors";
 
 export interface Member extends RoleAssignment {
@@ -17,14 +17,15 @@ export interface Member extends RoleAssignment {
 	membersUnconfirmed: 0 | 1;
 }
 
-export const findMember = (db: Db, userId: string): Promise<Member | undefined> =>
+export const selectMembers = (db: Db): SelectQueryBuilder<Tables, "member" | "business", Member> =>
 	db
 		.selectFrom("member")
 		.innerJoin("business", "business.id", "member.businessId")
-		.select(["member.id", "businessId", "userId", "role", "workerId", "conflictsRead"])
-		.select(["cursor", "epoch", "watermark", "restoredAt", "restoredTo", "membersUnconfirmed"])
-		.where("userId", "=", userId)
-		.executeTakeFirst();
+		.select(["member.id", "businessId", "member.userId", "role", "workerId", "conflictsRead"])
+		.select(["cursor", "epoch", "watermark", "restoredAt", "restoredTo", "membersUnconfirmed"]);
+
+export const findMember = (db: Db, userId: string): Promise<Member | undefined> =>
+	selectMembers(db).where("userId", "=", userId).executeTakeFirst();
 
 /** A restored member list has gone back in time, and may hold someone who was removed. */
 export const requireConfirmed = ({ role, membersUnconfirmed }: Member): void => {

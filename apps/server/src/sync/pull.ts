@@ -6,6 +6,7 @@ import type { Member } from "../members/membership";
 import type { Services } from "../services";
 import { countUnread } from "./conflict-log";
 import { shareChanges, wholeShare } from "./field-share";
+import { etagOf } from "./news";
 import { currentWatermark, requireSameBooks } from "./rollback";
 import { roleChanged } from "./scope";
 
@@ -67,6 +68,7 @@ export const pull = async (services: Services, userId: string, query: PullQuery)
 		epoch: member.epoch,
 		watermark: records === "" && !page.gone ? member.watermark : await currentWatermark(db, member.businessId),
 		membersUnconfirmed: member.membersUnconfirmed === 1,
+		etag: etagOf(member),
 		...page,
 	};
 	return `${JSON.stringify(head).slice(0, -1)},"records":[${records}]}`;

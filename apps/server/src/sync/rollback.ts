@@ -23,10 +23,8 @@ const findHead = (db: Db, businessId: string): Promise<Head | undefined> =>
 export const currentWatermark = async (db: Db, businessId: string): Promise<string> =>
 	(await findHead(db, businessId))?.watermark ?? "";
 
-/** Whether the device has seen a restore or a write that the server has forgotten. An idle poll needs no query. */
-const knowsMore = async (db: Db, head: Head, { scope, epoch = head.epoch, watermark = "" }: Held): Promise<boolean> => {
-	if (scope === undefined) return false;
-	if (epoch !== head.epoch) return timeOf(epoch) > timeOf(head.epoch);
+/** The latest watermark needs no query. */
+export const hasForgotten = async (db: Db, head: Head, watermark = ""): Promise<boolean> => {
 	if (watermark === head.watermark || timeOf(watermark) === 0) return false;
 
 	const known = await db
@@ -35,6 +33,12 @@ const knowsMore = async (db: Db, head: Head, { scope, epoch = head.epoch, waterm
 		.where((where) => where.and({ businessId: head.businessId, id: watermark }))
 		.executeTakeFirst();
 	return !known;
+};
+
+/** Whether the device has seen a restore or a write that the server has forgotten. */
+const knowsMore = async (db: Db, head: Head, { scope, epoch = head.epoch, watermark }: Held): Promise<boolean> => {
+	if (scope === undefined) return false;
+	return epoch === head.epoch ? hasForgotten(db, head, watermark) : timeOf(epoch) > timeOf(head.epoch);
 };
 
 /** Gives a rollback the effect of a restore, which ends the reporter's sign-in too: it may be a stolen phone's. */

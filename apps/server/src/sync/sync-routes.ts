@@ -4,6 +4,7 @@ import {
 	conflictsReply,
 	handOverReply,
 	handOverRequest,
+	JSON_WITH_FORMAT,
 	resendReply,
 	resendRequest,
 	watermarkQuery,
@@ -12,7 +13,10 @@ import {
 	pullReply,
 	pushReply,
 	pushRequest,
+	waitQuery,
+	waitReply,
 } from "@digbook/core";
+import type { FastifyReply } from "fastify";
 import { requireMember } from "../members/membership";
 import type { Routes } from "../services";
 import { markRead } from "./conflict-log";
@@ -23,14 +27,28 @@ import { handOverResent, resend } from "./resend";
 import { pull } from "./pull";
 import { push } from "./push";
 import { withWatermark } from "./rollback";
+import { openWaitingRoom } from "./waiting-room";
+
+/** For the routes that a phone calls all day: the headers that guard a page would outweigh their replies. */
+const FEW_HEADERS = {
+	helmet: false as const,
+	onRequest: async (_: unknown, reply: FastifyReply) => void reply.header("x-content-type-options", "nosniff"),
+};
 
 export const syncRoutes: Routes = async (app, services) => {
 	const { db } = services;
 	const bodyLimit = PUSH_LIMITS.bytes;
+	const room = openWaitingRoom(db);
+	app.addHook("preClose", room.close);
+	app.addContentTypeParser(JSON_WITH_FORMAT, { parseAs: "string" }, app.getDefaultJsonParser("error", "error"));
 
 	app.post(
 		"/sync/push",
-		{ bodyLimit, schema: { querystring: watermarkQuery, body: pushRequest, response: { 200: pushReply } } },
+		{
+			...FEW_HEADERS,
+			bodyLimit,
+			schema: { querystring: watermarkQuery, body: pushRequest, response: { 200: pushReply } },
+		},
 		({ caller, query, body }) => {
 			requireFormat(body);
 			return withWatermark(services, caller.userId, { ...body, ...query }, () => push(services, caller.userId, body));
@@ -39,13 +57,21 @@ export const syncRoutes: Routes = async (app, services) => {
 
 	app.get(
 		"/sync/pull",
-		{ schema: { querystring: pullQuery, response: { 200: pullReply } } },
+		{ ...FEW_HEADERS, schema: { querystring: pullQuery, response: { 200: pullReply } } },
 		async ({ caller, query }, reply) => {
 			requireFormat(query);
 			const json = await pull(services, caller.userId, query);
 			// Fastify sends JSON text as it is; the schema only describes it.
 			return reply.type("application/json; charset=utf-8").send(json as never);
 		},
+	);
+
+	app.get(
+		"/sync/wait",
+		{ ...FEW_HEADERS, schema: { querystring: waitQuery, response: { 200: waitReply } } },
+		async ({ caller, query }, reply) => ({
+			news: await room.wait(caller, query, new Promise((resolve) => reply.raw.once("close", resolve))),
+		}),
 	);
 
 	app.post(

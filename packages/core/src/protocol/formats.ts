@@ -10,6 +10,9 @@ const format = z.number(NOT_A_FORMAT).int(NOT_A_FORMAT).min(FIRST_FORMAT, NOT_A_
 export const formatInBody = format.optional();
 export const formatInQuery = z.coerce.number(NOT_A_FORMAT).pipe(format).optional();
 
+/** The content type of a body that names its format. A server of the first format ignores the name, but refuses this. */
+export const JSON_WITH_FORMAT = "application/vnd.digbook+json";
+
 export const serverFormat = format.default(FIRST_FORMAT);
 
 /** The refusal for each side that can be behind. Neither has a code: format 1 hides the message of one that it does not know. */

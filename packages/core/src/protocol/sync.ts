@@ -7,6 +7,8 @@ import { formatInBody, formatInQuery, serverFormat } from "./formats";
 
 export const PUSH_LIMITS = { records: 2000, bytes: 8 * 1024 * 1024 } as const;
 export const PULL_PAGE_SIZE = 5000;
+/** Under the minute after which nginx, by default, and the app give up on an answer. */
+export const LONGEST_WAIT_SECONDS = 50;
 
 const kind = z.enum(ALL_KINDS, "This kind of record is not known");
 const recordKey = z.object({ kind, id: z.string() });
@@ -156,6 +158,8 @@ export const pullReply = z.object({
 	membersUnconfirmed: z.boolean(),
 	/** The `since` of the next pull. */
 	cursor: z.number(),
+	/** What a wait after the last page names. */
+	etag: z.string().default(""),
 	/** Records beyond this page. */
 	remaining: z.number(),
 	/** Set when `records` is a field member's whole share, which replaces what the device holds. */
@@ -164,6 +168,14 @@ export const pullReply = z.object({
 	gone: z.array(recordKey).optional(),
 	records: z.array(z.object({ kind, version: z.string(), record: anyRecord })),
 });
+
+/** `since`, `watermark` and `etag` are from the last page of the caller's last pull. */
+export const waitQuery = pullQuery.pick({ since: true, watermark: true }).extend({
+	etag: z.string().max(100),
+	seconds: z.coerce.number().min(0).max(LONGEST_WAIT_SECONDS).default(LONGEST_WAIT_SECONDS),
+});
+
+export const waitReply = z.object({ news: z.boolean() });
 
 export type PushRequest = z.infer<typeof pushRequest>;
 export type ResendRequest = z.infer<typeof resendRequest>;
@@ -174,3 +186,5 @@ export type PushReply = z.infer<typeof pushReply>;
 export type Verdict = z.infer<typeof verdict>;
 export type PullQuery = z.infer<typeof pullQuery>;
 export type PullReply = z.infer<typeof pullReply>;
+export type WaitQuery = z.infer<typeof waitQuery>;
+export type WaitReply = z.infer<typeof waitReply>;
