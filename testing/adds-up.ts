@@ -44,7 +44,7 @@ const checkStatement = async (db: Db, request: StatementRequest, ends: Balances)
 		agree(`${id}'s total ${column}`, amountsOf(totals)[column], sum(rows.map((row) => amountsOf(row)[column])));
 	// What is not billed yet is a part of the lines above it.
 	const terms = summary.filter(({ caption }) => !caption.startsWith("Not billed yet"));
-	const figures = terms.map(({ caption, value }) => (LOWERS_A_BALANCE.includes(caption) ? -1 : 1) * centsIn(value));
+	const figures = terms.map((term) => (LOWERS_A_BALANCE.includes(term.caption) ? -1 : 1) * centsIn(term));
 	const printed = [centsIn(totals.at(-1)), figures.at(-1), sum(figures.slice(0, -1))];
 	agree(`${id}'s closing balance`, ends.closing, balance, ...printed);
 };
