@@ -1,9 +1,9 @@
-import { type Kind, referredId } from "@digbook/core";
-import type { AccountMonthRow, Db, OutboxRow, WageDayRow } from "@/database/tables";
+import { isNamedKind, type Kind, referredId, searchKeyOf } from "@digbook/core";
+import type { AccountMonthRow, Db, NameKeyRow, OutboxRow, WageDayRow } from "@/database/tables";
 import { accountRepository } from "@/repositories/accounts";
 import { everyRow } from "../desk";
 import type { ServerVersion } from "../server";
-import type { Device, World } from "../world";
+import { type Device, keyOf, type World } from "../world";
 import { ensure, ensureSame } from "./expect";
 import { heldRows, rowsByKey } from "./held";
 
@@ -49,16 +49,29 @@ const wagesIn = async (db: Db, workerId?: string): Promise<Record<string, unknow
 	),
 });
 
+const SEARCHED = ["name", "type", "regNo", "phone"];
+
+/** A search key repeats a record's text, so one that outlived its record, or its blanking, would be a leak. */
+const checkSearchKeys = async ({ person, store }: Device, share: ServerVersion[]): Promise<void> => {
+	const held = (await everyRow<NameKeyRow>(store.db, "nameKey")).map((row) => [`${row.kind} ${row.id}`, row.searchKey]);
+	const wanted = share
+		.filter(({ kind, record }) => isNamedKind(kind) && !record.deleted)
+		.map((row) => [keyOf(row), searchKeyOf(...SEARCHED.flatMap((name) => referredId(row.record, name) ?? []))]);
+	ensureSame(`${person}'s search keys`, Object.fromEntries(held), Object.fromEntries(wanted));
+};
+
 /** Every device knows its member's role, and a field device holds that worker's share exactly. */
 export const checkFieldDevice = async ({ server, roles }: World, device: Device, office: Device): Promise<void> => {
 	const { person, access, store } = device;
 	ensureSame(`${person}'s access`, { ...access }, { ...roles.get(person) });
 	const { workerId } = access;
 	if (workerId === null) return;
-	ensureSame(`${person}'s share`, await heldRows(device), rowsByKey(shareOf(server.rows(), workerId)));
+	const share = shareOf(server.rows(), workerId);
+	ensureSame(`${person}'s share`, await heldRows(device), rowsByKey(share));
+	await checkSearchKeys(device, share);
 	ensureSame(`${person}'s wages`, await wagesIn(store.db), await wagesIn(office.store.db, workerId));
 	for (const { kind, data } of await everyRow<OutboxRow>(store.db, "outbox"))
 		ensure(kind === "checkIn" && JSON.parse(data).workerId === workerId, `${person}'s outbox holds ${data}`);
-	const checkedAbove = ["business", "worker", "machine", "site", "wageDay", "accountMonth", "outbox"];
+	const checkedAbove = ["business", "worker", "machine", "site", "wageDay", "accountMonth", "nameKey", "outbox"];
 	await ensureEmptyBut(device, [...OWN_KINDS, ...checkedAbove, "progress"]);
 };
