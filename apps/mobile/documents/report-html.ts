@@ -1,7 +1,7 @@
 import escapeHtml from "escape-html";
 import { fileNameOf } from "./file-name";
 import { type Report, subtitleOf, type SummaryFigure } from "./report";
-import { type Column, forReading } from "./table";
+import { type Column, forReading, isFigureColumn, withWordsBelow } from "./table";
 
 const STYLE = `
 @page { size: A4; margin: 14mm 12mm; @bottom-right { content: counter(page) " / " counter(pages); font: 8pt sans-serif; color: #404944; } }
@@ -29,7 +29,7 @@ td[colspan] { max-width: 0; }
 .wide th, .wide td { padding-left: 1mm; padding-right: 1mm; }
 .short { white-space: nowrap; }
 .long { display: inline-block; min-width: 8em; overflow-wrap: anywhere; }
-.number { text-align: right; font-variant-numeric: tabular-nums; }
+.number { text-align: right; white-space: pre-line; font-variant-numeric: tabular-nums; }
 .totals { break-before: avoid; }
 .totals td { font-weight: 700; border-top: 1px solid #191c1b; border-bottom: 0; }`;
 
@@ -51,10 +51,10 @@ const paragraphs = (lines: string[]): string => lines.map((line) => element("p",
 const figuresHtml = (figures: SummaryFigure[]): string =>
 	`<dl>${figures.map(({ caption, text }) => `<div>${element("dt", caption)}${element("dd", text)}</div>`).join("")}</dl>`;
 
-const cellHtml = (tag: "th" | "td", text: string, { isNumber }: Column, span: number): string => {
-	const className = isNumber ? "number" : text.length <= SHORT_CELL ? "short" : "";
+const cellHtml = (tag: "th" | "td", text: string, column: Column, span: number): string => {
+	const className = column.isNumber ? "number" : text.length <= SHORT_CELL ? "short" : "";
 	// Splitting on a group puts what it matched at the odd places.
-	const parts = text
+	const parts = (isFigureColumn(column) ? withWordsBelow(text) : text)
 		.split(LONG_WORD)
 		.map((part, index) => (index % 2 ? element("span", part, ' class="long"') : escapeHtml(part)));
 	return `<${tag}${className && ` class="${className}"`}${span > 1 ? ` colspan="${span}"` : ""}>${parts.join("")}</${tag}>`;
@@ -85,8 +85,8 @@ export const reportHtml = (report: Report): string => {
 <head><meta charset="utf-8">${element("title", fileNameOf(report, "pdf").replace(/\.pdf$/, ""))}<style>${STYLE}</style></head>
 <body>
 <header>
-<div>${element("h1", report.businessName)}${paragraphs([...letterhead, `Amounts in ${report.currency}`])}</div>
-<div class="end">${element("h2", report.title)}${paragraphs(subtitleOf(report))}</div>
+<div>${element("h1", report.businessName)}${paragraphs(letterhead)}</div>
+<div class="end">${element("h2", report.title)}${paragraphs([...subtitleOf(report), `Amounts in ${report.currency}`])}</div>
 </header>
 ${figuresHtml(report.summary)}
 ${leftOut ? `<section>${element("p", leftOut.note)}${figuresHtml(leftOut.figures)}</section>` : ""}

@@ -18,7 +18,7 @@ import type { ColumnOf } from "./table";
 import { WORK_COLUMNS } from "./work-columns";
 
 export interface StatementLine {
-	date?: Day;
+	date: Day;
 	/** The balance brought forward has none. */
 	posting?: NamedPosting;
 	balance: Cents;

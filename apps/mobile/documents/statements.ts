@@ -1,4 +1,4 @@
-import { ALL_TIME, type Cents, type Period, sumOf } from "@digbook/core";
+import { type Cents, type Period, sumOf } from "@digbook/core";
 import type { PostingType } from "@/database/postings";
 import { EVERY_ROW } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
@@ -64,7 +64,7 @@ export const statement = async (
 
 	let running = opening;
 	const lines: StatementLine[] = [
-		{ date: period.from === ALL_TIME.from ? undefined : period.from, balance: opening },
+		{ date: period.from, balance: opening },
 		...postings.map((posting) => ({ date: posting.date, posting, balance: (running += posting.owed) })),
 	];
 
@@ -91,7 +91,7 @@ export const statement = async (
 		],
 		leftOut: ofSite && restOfAccount(ofSite, money),
 		...tabulate(postings.length === 0 && opening === 0 ? [] : lines, [
-			{ heading: "Date", cell: ({ date }) => date && dayCell(date), total: "Total" },
+			{ heading: "Date", cell: ({ date }) => dayCell(date), total: "Total" },
 			...(isClient ? clientColumns(postings, money) : vendorColumns(money)),
 			{
 				heading: unusual.length > 0 ? "Amount" : usual,

@@ -19,6 +19,12 @@ export interface Table<Content = Cell> {
 export const numbers = (...headings: string[]): Column[] => headings.map((heading) => ({ heading, isNumber: true }));
 export const texts = (...headings: string[]): Column[] => headings.map((heading) => ({ heading }));
 
+/** Whether its figures stand under each other in the preview too. */
+export const isFigureColumn = ({ isNumber, isDetail }: Column): boolean => Boolean(isNumber) && !isDetail;
+
+/** Puts "paid ahead" and the like on a line of their own, so that the figure stays in line with its column. */
+export const withWordsBelow = (figure: string): string => figure.replace(/^(\S*\d) /, "$1\n");
+
 export interface ColumnOf<Item> extends Column {
 	cell: (item: Item) => Cell | false | null | undefined;
 	total?: Cell;

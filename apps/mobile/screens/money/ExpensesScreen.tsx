@@ -13,9 +13,11 @@ import { FigureGrid } from "@/components/Figures";
 import { OptionFilter, PeriodFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { type Mark, Row } from "@/components/Row";
+import { expenseList } from "@/documents/lists";
 import { useExpenses, useExpenseTotals } from "@/hooks/expenses";
 import { usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { useShareList } from "@/hooks/sharing";
 import type { ScreenProps } from "@/navigation/routes";
 import type { IconName } from "@/theme";
 
@@ -42,6 +44,7 @@ export const ExpensesScreen = ({ navigation }: ScreenProps<"Expenses">): ReactEl
 			rows={rows}
 			footer={rows.data?.length === 0 && <ShowAllTime scope="money" />}
 			keyOf={idOf}
+			actions={[useShareList(expenseList, filter)]}
 			empty={{
 				icon: "cash-minus",
 				title: "No expenses here",

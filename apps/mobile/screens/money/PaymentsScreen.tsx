@@ -7,9 +7,11 @@ import { PeriodFilter, RecordFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { REFUND_ICON } from "@/components/record-links";
 import { Row } from "@/components/Row";
+import { paymentList } from "@/documents/lists";
 import { usePayments, usePaymentTotals } from "@/hooks/accounts";
 import { usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { useShareList } from "@/hooks/sharing";
 import type { ScreenProps } from "@/navigation/routes";
 
 export const PAYMENT_WORDS = {
@@ -47,6 +49,7 @@ export const PaymentsScreen = ({ route, navigation }: ScreenProps<"Payments">): 
 			rows={rows}
 			footer={rows.data?.length === 0 && <ShowAllTime scope={scope} />}
 			keyOf={idOf}
+			actions={[useShareList(paymentList, { ...filter, party })]}
 			empty={{ icon: words.icon, title: "No payments here", prompt: "Add a payment, or change the filters." }}
 			add={{ label: "Add payment", onPress: () => navigation.navigate(words.form, partyId ? { partyId } : undefined) }}
 			renderRow={(payment) => (

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from "react";
-import { useWindowDimensions } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
@@ -31,8 +31,8 @@ const rowsOf = ({ columns, rows, totals }: Table<string>, hasHeadings: boolean):
 const toFigure = ({ caption, text }: SummaryFigure): Figure => ({ caption, value: text });
 
 const Summary = ({ report }: { report: Report }): ReactElement => (
-	<>
-		<Card title={report.businessName} facts={report.letterhead}>
+	<View style={styles.summary}>
+		<Card title={report.businessName} facts={[report.letterhead?.join("\n")]}>
 			<Text variant="bodyMedium">{subtitleOf(report).join(" · ")}</Text>
 			<FigureGrid figures={report.summary.map(toFigure)} />
 		</Card>
@@ -48,7 +48,7 @@ const Summary = ({ report }: { report: Report }): ReactElement => (
 				)}
 			</Card>
 		)}
-	</>
+	</View>
 );
 
 const ShareButtons = ({ report }: { report: Report | undefined }): ReactElement => {
@@ -110,9 +110,13 @@ export const ReportPreview = ({ name, request, children }: ReportPreviewProps): 
 			}
 		>
 			{children}
-			{report && <Summary report={report} />}
 			{/* A report that is being read again is not the one asked for. */}
 			<ShareButtons report={query.isPlaceholderData ? undefined : report} />
+			{report && <Summary report={report} />}
 		</ListPage>
 	);
 };
+
+const styles = StyleSheet.create({
+	summary: { gap: SPACE.md, marginBottom: SPACE.sm },
+});

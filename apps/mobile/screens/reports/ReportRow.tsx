@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
 import { Muted } from "@/components/Card";
-import type { Column } from "@/documents/table";
+import { type Column, withWordsBelow } from "@/documents/table";
 import { RADIUS, SPACE, useColors } from "@/theme";
 import { COLUMN_GAP, FIGURE_SIZE, type FigureLayout } from "./figure-layout";
 
@@ -18,17 +18,22 @@ interface ReportRowProps extends PreviewRow {
 	layout: FigureLayout;
 }
 
-const wordsOf = (columns: Column[], cells: string[]): string[] =>
-	columns.flatMap(({ heading, isNumber, isDetail }, index) => {
-		const text = cells[index];
-		if (!text) return [];
-		return isDetail ? `${heading}:\u00a0${text}` : isNumber ? [] : text;
-	});
+const Words = ({ columns, cells }: Pick<ReportRowProps, "columns" | "cells">): ReactElement => {
+	const filled = columns.map((column, index) => ({ ...column, text: cells[index] })).filter(({ text }) => text);
+	const [title, ...words] = filled.filter(({ isNumber, isDetail }) => !isNumber && !isDetail).map(({ text }) => text);
+	const details = filled.filter(({ isDetail }) => isDetail).map(({ heading, text }) => `${heading}:\u00a0${text}`);
+	const lines = [words, details].map((facts) => facts.join(" · ")).filter(Boolean);
+	return (
+		<>
+			<Text variant="titleSmall">{title}</Text>
+			{lines.length > 0 && <Muted>{lines.join("\n")}</Muted>}
+		</>
+	);
+};
 
 /** A row of the report's table, folded to fit a phone: its words, then its figures in their columns. */
 export const ReportRow = ({ kind, cells, columns, layout: { figures, placing } }: ReportRowProps): ReactElement => {
 	const colors = useColors();
-	const [title, ...words] = kind === "headings" ? [] : wordsOf(columns, cells);
 	return (
 		<View
 			testID={kind}
@@ -42,15 +47,14 @@ export const ReportRow = ({ kind, cells, columns, layout: { figures, placing } }
 				},
 			]}
 		>
-			{title !== undefined && (
+			{kind !== "headings" && (
 				<View style={placing === "beside" && styles.fill}>
-					<Text variant="titleSmall">{title}</Text>
-					{words.length > 0 && <Muted>{words.join(" · ")}</Muted>}
+					<Words columns={columns} cells={cells} />
 				</View>
 			)}
 			<View style={[styles.figures, placing === "grid" && styles.grid]}>
 				{figures.map(({ index, width }) => {
-					const [heading, text] = [columns[index]?.heading, cells[index]];
+					const [heading, text] = [columns[index]?.heading, cells[index] ?? ""];
 					return (
 						<View
 							key={index}
@@ -66,7 +70,7 @@ export const ReportRow = ({ kind, cells, columns, layout: { figures, placing } }
 							)}
 							{kind !== "headings" && (
 								<Text variant="labelLarge" testID={`column ${heading}`} style={styles.figure}>
-									{text || (placing === "grid" ? "–" : "")}
+									{withWordsBelow(text) || (placing === "grid" ? "–" : "")}
 								</Text>
 							)}
 						</View>

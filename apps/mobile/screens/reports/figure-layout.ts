@@ -1,5 +1,5 @@
 import { sum } from "@digbook/core";
-import type { Table } from "@/documents/table";
+import { isFigureColumn, type Table } from "@/documents/table";
 
 export const FIGURE_SIZE = 13;
 export const COLUMN_GAP = 8;
@@ -26,9 +26,11 @@ export const layOutFigures = (
 	room: number,
 	fontScale: number,
 ): FigureLayout => {
-	const needed = columns.flatMap(({ heading, isNumber, isDetail }, index) => {
-		if (!isNumber || isDetail) return [];
-		const words = [heading, ...[...rows, totals].map((row) => row[index] ?? "")].flatMap((text) => text.split(" "));
+	const needed = columns.flatMap((column, index) => {
+		if (!isFigureColumn(column)) return [];
+		const words = [column.heading, ...[...rows, totals].map((row) => row[index] ?? "")].flatMap((text) =>
+			text.split(" "),
+		);
 		const ems = words.reduce((most, word) => Math.max(most, widthOfWord(word)), 0);
 		return { index, width: Math.ceil(ems * FIGURE_SIZE * fontScale) + COLUMN_GAP };
 	});
@@ -42,6 +44,7 @@ export const layOutFigures = (
 	const besideWords = spare - WORDS_WIDTH * fontScale;
 	if (besideWords >= 0) return { placing: "beside", figures: widened(besideWords / 4) };
 	if (spare >= 0) return { placing: "under", figures: widened(spare) };
-	const onALine = Math.max(1, Math.floor(line / Math.max(...widths)));
+	const lines = Math.ceil(needed.length / Math.max(1, Math.floor(line / Math.max(...widths))));
+	const onALine = Math.ceil(needed.length / lines);
 	return { placing: "grid", figures: needed.map(({ index }) => ({ index, width: Math.floor(line / onALine) })) };
 };

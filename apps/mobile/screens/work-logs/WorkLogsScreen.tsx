@@ -7,8 +7,10 @@ import { PeriodFilter, RecordFilter, ShowAllTime } from "@/components/Filters";
 import { idOf, ListPage } from "@/components/ListPage";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Row } from "@/components/Row";
+import { logList } from "@/documents/lists";
 import { changeLogSubjects, useLogSubjects, usePeriod } from "@/hooks/filters";
 import { useMoney } from "@/hooks/money";
+import { useShareList } from "@/hooks/sharing";
 import { useLogTotals, useWorkLogs } from "@/hooks/work-logs";
 import type { ScreenProps } from "@/navigation/routes";
 import { toCheckMark } from "../to-check/ToCheckNotices";
@@ -24,6 +26,7 @@ export const WorkLogsScreen = ({ navigation }: ScreenProps<"WorkLogs">): ReactEl
 			rows={rows}
 			footer={rows.data?.length === 0 && <ShowAllTime scope="logs" />}
 			keyOf={idOf}
+			actions={[useShareList(logList, filter)]}
 			empty={{
 				icon: "clipboard-text-clock-outline",
 				title: "No work logs here",
