@@ -1,4 +1,4 @@
-import { type Cents, currencySign, formatMoney } from "@digbook/core";
+import { type Cents, formatMoney, formatMoneyWithSign } from "@digbook/core";
 import { useBooks } from "./books";
 
 export interface MoneyFormats {
@@ -14,6 +14,6 @@ export const useMoney = (): MoneyFormats => {
 	return {
 		currency,
 		money: (amount) => formatMoney(amount, currency),
-		headline: (amount) => formatMoney(amount, currency).replace(/\d/, (digit) => currencySign(currency) + digit),
+		headline: (amount) => formatMoneyWithSign(amount, currency),
 	};
 };

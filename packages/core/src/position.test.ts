@@ -11,6 +11,10 @@ test.each([
 	["geo:18.52,73.85", 18.52, 73.85],
 	["https://maps.example.com/?q=18.52%2C73.85", 18.52, 73.85],
 	["https://maps.example.com/@18.1,73.1,17z/data=!3d18.52!4d73.85", 18.52, 73.85],
+	["https://maps.example.com/@18.1,73.1,17z/data=!8m2!3d19.07!4d72.87!3m5!8m2!3d18.52!4d73.85!16s", 18.52, 73.85],
+	["Quarry gate 2, km 1.5,2.5\nhttps://maps.example.com/?q=18.52,73.85 come by 8", 18.52, 73.85],
+	["Here: geo:18.52,73.85", 18.52, 73.85],
+	["https://maps.example.com/?saddr=19.07,72.87&daddr=18.52,73.85", 18.52, 73.85],
 ])("%s is a position", (typed, lat, lng) => {
 	expect(readPosition(typed)).toEqual({ ok: true, position: { lat, lng } });
 });
@@ -22,6 +26,7 @@ test.each([
 	["10, 181", /Longitude/],
 	["18N 73S", /east or west/],
 	["https://maps.example.com/abc", /no coordinates/],
+	["Quarry gate https://maps.example.com/abc", /no coordinates/],
 ])("%s is refused with its cause", (typed, cause) => {
 	expect(readPosition(typed)).toEqual({ ok: false, problem: expect.stringMatching(cause) });
 });

@@ -15,9 +15,17 @@ const NUMBER = String.raw`\d+(?:\.\d+)?`;
 const ANGLE = String.raw`([NSEW])?\s*([-+])?(${NUMBER})(?:\s*°(?:\s*(${NUMBER})\s*'(?:\s*(${NUMBER})\s*")?)?)?`;
 const HEMISPHERE_FIRST = new RegExp(String.raw`^(?=[NSEW])${ANGLE}()[\s,;]+${ANGLE}()$`, "i");
 const HEMISPHERE_LAST = new RegExp(String.raw`^${ANGLE}\s*([NSEW])?[\s,;]+${ANGLE}\s*([NSEW])?$`, "i");
-const PAIR = String.raw`(-?\d+\.\d+)(?:,|%2C)(?:\+|%20)?(-?\d+\.\d+)`;
+const PAIR = String.raw`(-?\d+\.\d+)(?:,|%2C)(?:[+ ]|%20)?(-?\d+\.\d+)`;
+/** Sharing a place puts its name before the link. */
+const LINK = /(?:https?|\bgeo):.*/is;
 /** A map link holds the pin, a query or the centre of the view, in that order of precision. */
-const LINK_PATTERNS = [/!3d(-?\d+\.\d+)!4d(-?\d+\.\d+)/, new RegExp(`=${PAIR}`, "i"), new RegExp(`[@:/]${PAIR}`, "i")];
+const LINK_PATTERNS = [
+	// The pin is the last pair. One before it is a place that was looked at earlier.
+	/^.*!3d(-?\d+\.\d+)!4d(-?\d+\.\d+)/s,
+	new RegExp(`[?&](?:q|query|daddr|destination)=${PAIR}`, "i"),
+	new RegExp(`=${PAIR}`, "i"),
+	new RegExp(`[@:/]${PAIR}`, "i"),
+];
 const DECIMAL_COMMAS = /^([-+]?\d+),(\d+)(?:\s*[,;]\s*|\s+)([-+]?\d+),(\d+)$/;
 
 const toPlainPair = (typed: string): string => {
@@ -26,8 +34,9 @@ const toPlainPair = (typed: string): string => {
 		.replace(/[′’]/g, "'")
 		.replace(/−/g, "-")
 		.replace(/^\((.*)\)$/, "$1");
-	if (!/^(https?|geo):/i.test(text)) return text.replace(DECIMAL_COMMAS, "$1.$2, $3.$4");
-	const found = LINK_PATTERNS.map((pattern) => pattern.exec(text)).find(Boolean);
+	const link = LINK.exec(text)?.[0];
+	if (!link) return text.replace(DECIMAL_COMMAS, "$1.$2, $3.$4");
+	const found = LINK_PATTERNS.map((pattern) => pattern.exec(link)).find(Boolean);
 	return found ? `${found[1]}, ${found[2]}` : text;
 };
 
@@ -48,7 +57,7 @@ export const readPosition = (typed: string): PositionReading => {
 	// "18,52" is half a position with a decimal comma far more often than two whole degrees.
 	const found = /^[-+]?\d+,\d+$/.test(text) ? null : (HEMISPHERE_FIRST.exec(text) ?? HEMISPHERE_LAST.exec(text));
 	if (!found) {
-		return /^https?:/i.test(text)
+		return LINK.test(text)
 			? { ok: false, problem: "This link holds no coordinates. Open it and copy the two numbers" }
 			: { ok: false, problem: "Enter latitude and longitude, such as 18.5204, 73.8567" };
 	}

@@ -27,13 +27,24 @@ export const formatMoney = (amount: Cents, currency: string): string =>
 /** A rate inside a sum, where ".00" is noise: 18,600. */
 export const formatRate = (rate: Cents, currency: string): string => formatMoney(rate, currency).replace(/\.00$/, "");
 
+let readersMark: DecimalMark = ".";
+
+/** The app calls this once, with the device's decimal mark. */
+export const setReadersMark = (mark: DecimalMark): void => {
+	readersMark = mark;
+};
+
+/** Where the decimal mark is a comma, 1,200 and 1.459 would be typed back as other numbers. One more 0 settles it. */
+const unmistakable = (printed: string): string =>
+	readersMark === "." ? printed : printed.replace(/^\d+,\d{3}$/, "$&.0").replace(/^[1-9]\d*\.\d{3}$/, "$&0");
+
 export const formatUnitCost = (cost: TenThousandths, currency: string): string =>
-	group(trimZeros(toFixed(cost, DECIMALS.unitCost), DECIMALS.money), currency);
+	unmistakable(group(trimZeros(toFixed(cost, DECIMALS.unitCost), DECIMALS.money), currency));
 
 export const formatHours = (hours: Hundredths): string => group(trimZeros(toFixed(hours, DECIMALS.hours)));
 
 export const formatQuantity = (qty: Thousandths, unit: string): string =>
-	`${group(trimZeros(toFixed(qty, DECIMALS.quantity)))} ${unit}`;
+	`${unmistakable(group(trimZeros(toFixed(qty, DECIMALS.quantity))))} ${unit}`;
 
 export const formatPercent = (tenths: number): string => `${toFixed(tenths, 1)}%`;
 
@@ -48,3 +59,6 @@ const CURRENCY_SIGNS: Record<string, string> = { INR: "₹", USD: "$", EUR: "€
 
 /** What stands before an amount: the sign where it is unmistakable, otherwise the code. */
 export const currencySign = (currency: string): string => CURRENCY_SIGNS[currency] ?? `${currency}\u00a0`;
+
+export const formatMoneyWithSign = (amount: Cents, currency: string): string =>
+	formatMoney(amount, currency).replace(/\d/, (digit) => currencySign(currency) + digit);

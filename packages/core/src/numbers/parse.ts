@@ -5,7 +5,7 @@ export type Reading =
 			ok: true;
 			/** Whole steps of 10^-decimals. */
 			value: number;
-			/** Set when the locale had to decide what the separator meant. */
+			/** Set when a separator could have been meant another way. */
 			understood?: string;
 	  }
 	| { ok: false; problem: string };
@@ -35,6 +35,10 @@ const LONGEST_NUMBER = 40;
 const GROUPED = /^[1-9]\d{0,2}(?:([.,' ])(?:\d{2,3}\1)*\d{3})$/;
 const AMBIGUOUS = /^[1-9]\d*[.,]\d{3}$/;
 
+/** `formatQuantity` may print 1.459 as 1.4590. */
+const PADDED_THOUSANDTHS = /^\d{1,3}\.\d\d[1-9]0$/;
+const BAD_GROUPS = "Check the commas, points and spaces between the digits";
+
 const refuse = (problem: string): Reading => ({ ok: false, problem });
 
 /** The last separator is the decimal mark, unless it also occurs earlier and so groups digits. */
@@ -52,6 +56,18 @@ const toSteps = (whole: string, fraction: string, decimals: number, understood?:
 	return Number.isSafeInteger(value) ? { ok: true, value, understood } : refuse("This number is too large");
 };
 
+/** One separator before three digits. */
+const readAmbiguous = (text: string, decimals: number, localeMark: DecimalMark): Reading => {
+	const [whole, mark, fraction] = [text.slice(0, -4), text.at(-4), text.slice(-3)];
+	// The app prints a rate or a meter as 12,000 in every locale, and neither can have three decimals.
+	const isAsPrinted = mark === "," && decimals < 3 && GROUPED.test(text);
+	if (mark === localeMark && !isAsPrinted)
+		return toSteps(whole, fraction, decimals, `${whole} and ${Number(fraction)} thousandths`);
+	return GROUPED.test(text)
+		? toSteps(whole + fraction, "", decimals, `${whole}${fraction}, a whole number`)
+		: refuse(BAD_GROUPS);
+};
+
 /** Reads a number of 0 or more as people type it, in any common grouping. */
 export const readDecimal = (typed: string, decimals: number, localeMark: DecimalMark): Reading => {
 	const text = normalizeDigits(typed).replace(GROUP_ONLY_MARKS, "'");
@@ -62,17 +78,13 @@ export const readDecimal = (typed: string, decimals: number, localeMark: Decimal
 	if (stray) return refuse(`Use digits only: “${stray[0]}” is not part of a number`);
 	if (!/\d/.test(text)) return refuse("Enter a number");
 
-	if (AMBIGUOUS.test(text)) {
-		const [whole, fraction] = [text.slice(0, -4), text.slice(-3)];
-		return text.includes(localeMark)
-			? toSteps(whole, fraction, decimals, `${whole} and ${Number(fraction)} thousandths`)
-			: toSteps(whole + fraction, "", decimals, `${whole}${fraction}, a whole number`);
-	}
+	if (AMBIGUOUS.test(text)) return readAmbiguous(text, decimals, localeMark);
 
 	const mark = findDecimalMark(text);
-	const [whole, fraction] = mark < 0 ? [text, ""] : [text.slice(0, mark), text.slice(mark + 1)];
-	if (/\D/.test(fraction) || (/\D/.test(whole) && !GROUPED.test(whole))) {
-		return refuse("Check the commas, points and spaces between the digits");
-	}
-	return toSteps(whole.replace(/\D/g, ""), fraction, decimals);
+	const end = decimals === 3 && PADDED_THOUSANDTHS.test(text) ? -1 : undefined;
+	const [grouped, fraction] = mark < 0 ? [text, ""] : [text.slice(0, mark), text.slice(mark + 1, end)];
+	if (/\D/.test(fraction) || (/\D/.test(grouped) && !GROUPED.test(grouped))) return refuse(BAD_GROUPS);
+	const whole = grouped.replace(/\D/g, "") || "0";
+	const isForeignMark = fraction !== "" && ![localeMark, ARABIC_DECIMAL_MARK].includes(text.charAt(mark));
+	return toSteps(whole, fraction, decimals, isForeignMark ? whole + localeMark + fraction : undefined);
 };
