@@ -107,10 +107,7 @@ export class App {
 
 	async pickPeriod(from: string, to: string) {
 		await this.pick("Period", "Choose dates");
-		await this.page.getByTestId("react-native-paper-dates-toggle-edit").click();
-		const inputs = this.page.getByRole("dialog").getByRole("textbox");
-		await inputs.nth(0).fill(from.split("-").reverse().join("/"));
-		await inputs.nth(1).fill(to.split("-").reverse().join("/"));
+		await this.fill({ "First day": from, "Last day": to });
 		await this.tap("Done");
 	}
 

@@ -1,62 +1,179 @@
-import { type Day, fromLocalDate, LIMITS, type Period, toLocalDate } from "@digbook/core";
-import type { ReactElement } from "react";
-import { DatePickerModal, enGB, registerTranslation } from "react-native-paper-dates";
+import {
+	type Day,
+	formatDay,
+	fromLocalDate,
+	LAST_YEAR,
+	LIMITS,
+	type Period,
+	readDay,
+	toLocalDate,
+	toTypedDay,
+} from "@digbook/core";
+import type { ReactElement, ReactNode } from "react";
+import { type FieldValues, useWatch } from "react-hook-form";
+import { Modal, StyleSheet, View } from "react-native";
+import { Text } from "react-native-paper";
+import { Calendar, enGB, registerTranslation } from "react-native-paper-dates";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { SPACE, useColors } from "@/theme";
+import { Button, IconButton } from "./Buttons";
+import { daySchema, periodSchema, typedDay } from "./calendar-form";
+import { FieldPair } from "./form/FieldFrame";
+import { SubmitContext } from "./form/FormPage";
+import { TextField, type TextFieldProps } from "./form/TextField";
+import { useEntryForm } from "./form/useEntryForm";
 
 const LOCALE = "en-GB";
 registerTranslation(LOCALE, enGB);
 
-interface CalendarProps {
-	/** The last day that can be chosen, if there is one. */
-	lastDay?: Day;
-	onClose: () => void;
-}
-
-const settings = ({ lastDay, onClose }: CalendarProps) =>
+const settings = (lastDay: Day | undefined) =>
 	({
-		visible: true,
 		locale: LOCALE,
 		startWeekOnMonday: true,
 		startYear: Number(LIMITS.firstDay.slice(0, 4)),
-		validRange: { startDate: toLocalDate(LIMITS.firstDay), endDate: lastDay ? toLocalDate(lastDay) : undefined },
-		saveLabel: "Done",
-		animationType: "none",
-		onDismiss: onClose,
+		endYear: LAST_YEAR,
+		validRange: { startDate: toLocalDate(LIMITS.firstDay), endDate: toDate(lastDay) },
 	}) as const;
 
-/** Closes as soon as a day is tapped or typed. */
-export const DayCalendar = ({
-	day,
-	onChoose,
-	...props
-}: CalendarProps & { day: Day | null; onChoose: (day: Day) => void }): ReactElement => {
-	const choose = ({ date }: { date: Date | undefined }): void => {
-		if (date) onChoose(fromLocalDate(date));
-		props.onClose();
-	};
+const toDate = (day: Day | null | undefined): Date | undefined => (day ? toLocalDate(day) : undefined);
+const toText = (date: Date | undefined): string => (date ? toTypedDay(fromLocalDate(date)) : "");
+
+interface FrameProps {
+	title: string;
+	/** Stand above the calendar. */
+	fields: ReactNode;
+	onDone: () => void;
+	onClose: () => void;
+	children: ReactNode;
+}
+
+/** The library's own dialog takes a typed 31/11 for 1 December, so only its grid of days is used. */
+const Frame = ({ title, fields, onDone, onClose, children }: FrameProps): ReactElement => {
+	const { top, bottom } = useSafeAreaInsets();
+	const backgroundColor = useColors().elevation.level3;
 	return (
-		<DatePickerModal
-			{...settings(props)}
-			mode="single"
-			date={day ? toLocalDate(day) : undefined}
-			onChange={choose}
-			onConfirm={choose}
+		<Modal aria-label="Calendar" statusBarTranslucent onRequestClose={onClose}>
+			<View style={[styles.fill, { backgroundColor, paddingTop: top, paddingBottom: bottom }]}>
+				<View style={styles.column}>
+					<View style={styles.bar}>
+						<IconButton label="Close" icon="close" onPress={onClose} />
+						<Text variant="titleMedium" role="heading" aria-level={2} style={styles.fill}>
+							{title}
+						</Text>
+						<Button mode="text" label="Done" onPress={onDone} />
+					</View>
+					<View style={styles.fields}>
+						<SubmitContext value={onDone}>{fields}</SubmitContext>
+					</View>
+					{children}
+				</View>
+			</View>
+		</Modal>
+	);
+};
+
+const ENDS_IN_FULL_YEAR = /\D\d{4}$|\d{8}/;
+
+/** Spells out the day that it understood. A date is not called wrong while its year is still being typed. */
+const DayField = <Typed extends FieldValues>(props: TextFieldProps<Typed>): ReactElement => {
+	const text: string = useWatch({ control: props.form.control, name: props.name });
+	const reading = readDay(text);
+	return (
+		<TextField
+			{...props}
+			inputMode="decimal"
+			autoComplete="off"
+			selectTextOnFocus
+			hint={props.hint ?? (reading.ok ? formatDay(reading.day, "EEE d MMM yyyy") : "Day, month, year")}
+			problem={!reading.ok && ENDS_IN_FULL_YEAR.test(text) ? reading.problem : undefined}
 		/>
 	);
 };
 
-export const PeriodCalendar = ({
-	onChoose,
-	...props
-}: CalendarProps & { onChoose: (period: Period) => void }): ReactElement => (
-	<DatePickerModal
-		{...settings(props)}
-		mode="range"
-		startDate={undefined}
-		endDate={undefined}
-		onConfirm={({ startDate, endDate }) => {
-			const [from, to = from] = [startDate, endDate].flatMap((date) => (date ? fromLocalDate(date) : [])).sort();
-			if (from && to) onChoose({ from, to });
-			props.onClose();
-		}}
-	/>
-);
+interface DayCalendarProps {
+	day: Day | null;
+	/** Today, where no later day can be chosen. */
+	lastDay?: Day;
+	onChoose: (day: Day) => void;
+	onClose: () => void;
+}
+
+/** Closes as soon as a day is tapped. */
+export const DayCalendar = ({ day, lastDay, onChoose, onClose }: DayCalendarProps): ReactElement => {
+	const choose = (chosen: Day | null): void => {
+		if (chosen) onChoose(chosen);
+		onClose();
+	};
+	const form = useEntryForm({
+		schema: daySchema(lastDay),
+		defaultValues: { day: day ? toTypedDay(day) : "" },
+		onSave: async (typed) => choose(typed.day),
+	});
+	return (
+		<Frame
+			title="Choose a date"
+			fields={<DayField form={form} name="day" label="Type a date" isLast />}
+			onDone={form.submit}
+			onClose={onClose}
+		>
+			<Calendar
+				{...settings(lastDay)}
+				mode="single"
+				date={toDate(day)}
+				onChange={({ date }) => choose(date ? fromLocalDate(date) : null)}
+			/>
+		</Frame>
+	);
+};
+
+interface PeriodCalendarProps {
+	/** Today. */
+	lastDay: Day;
+	onChoose: (period: Period) => void;
+	onClose: () => void;
+}
+
+export const PeriodCalendar = ({ lastDay, onChoose, onClose }: PeriodCalendarProps): ReactElement => {
+	const form = useEntryForm({
+		schema: periodSchema(lastDay),
+		defaultValues: { from: "", to: "" },
+		async onSave(period) {
+			onChoose(period);
+			onClose();
+		},
+	});
+	const { control, setValue } = form;
+	const [from, to] = useWatch({ control, name: ["from", "to"], compute: (texts) => texts.map(typedDay) });
+	const lastHint = to && to > lastDay ? `Ends today, ${formatDay(lastDay)}` : undefined;
+	return (
+		<Frame
+			title="Choose dates"
+			fields={
+				<FieldPair>
+					<DayField form={form} name="from" label="First day" />
+					<DayField form={form} name="to" label="Last day" hint={from && !to ? "Empty for one day" : lastHint} isLast />
+				</FieldPair>
+			}
+			onDone={form.submit}
+			onClose={onClose}
+		>
+			<Calendar
+				{...settings(lastDay)}
+				mode="range"
+				startDate={toDate(from)}
+				endDate={toDate(to)}
+				onChange={({ startDate, endDate }) => {
+					setValue("from", toText(startDate));
+					setValue("to", toText(endDate));
+				}}
+			/>
+		</Frame>
+	);
+};
+
+const styles = StyleSheet.create({
+	fill: { flex: 1 },
+	column: { flex: 1, width: "100%", maxWidth: 480, alignSelf: "center" },
+	bar: { flexDirection: "row", alignItems: "center", gap: SPACE.xs, padding: SPACE.xs },
+	fields: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.sm },
+});
