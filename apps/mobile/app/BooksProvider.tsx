@@ -1,6 +1,7 @@
 import { dayIn } from "@digbook/core";
 import { QueryClientProvider } from "@tanstack/react-query";
-import { type ReactElement, type ReactNode, useEffect, useMemo, useState } from "react";
+import { type ReactElement, type ReactNode, useEffect, useLayoutEffect, useMemo, useState } from "react";
+import { setOwnCurrency } from "@/components/form/typed";
 import type { Store } from "@/database/store";
 import type { Stored } from "@/database/tables";
 import { BooksContext } from "@/hooks/books";
@@ -19,6 +20,8 @@ export const BooksProvider = ({ store, initialBusiness, children }: BooksProvide
 	const [client] = useState(createQueryClient);
 	const [business, setBusiness] = useState(initialBusiness);
 	const today = useFromClock(store, (now) => dayIn(business.timeZone, now));
+	useLayoutEffect(() => setOwnCurrency(business.currency), [business.currency]);
+
 	useEffect(() => {
 		const stopListening = store.onCommit((tables) => {
 			void invalidateTables(client, tables);

@@ -1,7 +1,8 @@
-import type { DecimalMark } from "@digbook/core";
+import { type DecimalMark, setReadersMark } from "@digbook/core";
 import { getCalendars, getLocales } from "expo-localization";
 
 export const DECIMAL_MARK: DecimalMark = getLocales()[0].decimalSeparator === "," ? "," : ".";
+setReadersMark(DECIMAL_MARK);
 
 export const deviceTimeZone = (): string => getCalendars()[0].timeZone ?? "UTC";
 

@@ -13,6 +13,7 @@ import { Muted } from "../Card";
 import { FigureText } from "../Figures";
 import { useBottomInset } from "../Page";
 import { useSnackbarClearance } from "../Snackbar";
+import { EditContext } from "./stale-errors";
 import type { Submission } from "./useEntryForm";
 
 /** Lets Enter on a form's last field save it. */
@@ -87,7 +88,7 @@ export const FormBody = ({ children, ...bar }: FormBodyProps): ReactElement => {
 				keyboardShouldPersistTaps="handled"
 				contentContainerStyle={styles.fields}
 			>
-				{children}
+				<EditContext value={bar.form.onEdit}>{children}</EditContext>
 			</KeyboardAwareScrollView>
 			<SaveBar {...bar} onHeight={setBarHeight} />
 		</SubmitContext>
@@ -106,15 +107,18 @@ interface FormPageProps extends FormBodyProps {
 	title: string;
 	/** Where to go once it is saved; back by default. */
 	onSaved?: () => void;
+	onDiscard?: () => void;
 }
 
 /** A form as a pushed screen: it closes once saved, and asks before it is left with changes. */
-export const FormPage = ({ title, onSaved, ...body }: FormPageProps): ReactElement => {
+export const FormPage = ({ title, onSaved, onDiscard, ...body }: FormPageProps): ReactElement => {
 	const navigation = useNavigation();
 	const isSaved = useStore(body.form.status, (status) => status === "saved");
 	const hasUnsaved = body.form.isDirty && !isSaved;
 	usePreventRemove(hasUnsaved, async ({ data }) => {
-		if (await confirmDiscard()) navigation.dispatch(data.action);
+		if (!(await confirmDiscard())) return;
+		onDiscard?.();
+		navigation.dispatch(data.action);
 	});
 	useEffect(() => (hasUnsaved ? guardClosing() : undefined), [hasUnsaved]);
 	const leave = useEffectEvent(() => {

@@ -18,6 +18,13 @@ export const PositionField = <Typed extends FieldValues>(props: FieldProps<Typed
 	const [isLocating, setLocating] = useState(false);
 	const [problem, setProblem] = useState<string>();
 	const [coarseFix, setCoarseFix] = useState<Fix>();
+	const [lastText, setLastText] = useState(field.value);
+	// Once a position is typed, what went wrong with the device's own no longer matters.
+	if (field.value !== lastText) {
+		setLastText(field.value);
+		setProblem(undefined);
+		setCoarseFix(undefined);
+	}
 	const fill = (fix: Fix): void => {
 		setCoarseFix(undefined);
 		field.onChange(formatPosition(fix));

@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from "react";
+import { type ReactElement, type ReactNode, useContext } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
 import { SPACE, useColors } from "@/theme";
@@ -6,6 +6,7 @@ import { Muted } from "../Card";
 import { Icon } from "../Icon";
 import { Tappable } from "../Tappable";
 import { FieldFrame } from "./FieldFrame";
+import { EditContext } from "./stale-errors";
 
 interface QuestionProps {
 	label: string;
@@ -32,8 +33,13 @@ interface AnswerRowProps {
 
 export const AnswerRow = ({ label, outcome, selected, onPress }: AnswerRowProps): ReactElement => {
 	const { primary } = useColors();
+	const onEdit = useContext(EditContext);
+	const answer = (): void => {
+		onPress();
+		onEdit();
+	};
 	return (
-		<Tappable role="radio" aria-checked={selected} onPress={onPress} style={styles.answer}>
+		<Tappable role="radio" aria-checked={selected} onPress={answer} style={styles.answer}>
 			<Icon name={selected ? "radiobox-marked" : "radiobox-blank"} size={24} color={selected ? primary : undefined} />
 			<View style={styles.words}>
 				<Text variant="bodyLarge">{label}</Text>

@@ -3,6 +3,7 @@ import {
 	type Duration,
 	field,
 	type Position,
+	readAmount,
 	readDecimal,
 	readDuration,
 	type Reading,
@@ -18,8 +19,17 @@ const MEASURES = { ...DECIMALS, whole: 0 } as const;
 
 export type Measure = keyof typeof MEASURES;
 
+let ownCurrency = "";
+
+/** The currency of the open books. The forms' schemas are made before any books are open, so they read it here. */
+export const setOwnCurrency = (currency: string): void => {
+	ownCurrency = currency;
+};
+
 export const readTyped = (text: string, measure: Measure): Reading =>
-	readDecimal(text, MEASURES[measure], DECIMAL_MARK);
+	measure === "money" || measure === "unitCost"
+		? readAmount(text, MEASURES[measure], DECIMAL_MARK, ownCurrency)
+		: readDecimal(text, MEASURES[measure], DECIMAL_MARK);
 
 /** The number so far, for figures that follow the typing; null while there is none. */
 export const typedValue = (text: string, measure: Measure): number | null => {

@@ -7,6 +7,7 @@ import { createStore, type StoreApi } from "zustand";
 import { Cancelled, messageOf } from "@/hooks/feedback";
 import { ApiError } from "@/sync/http";
 import { SLOW_AFTER_MS } from "../States";
+import { dropStaleErrors, useCorrections } from "./stale-errors";
 
 interface EntryFormOptions<Typed extends FieldValues, Parsed> {
 	schema: z.ZodType<Parsed, Typed>;
@@ -28,11 +29,22 @@ export interface Submission {
 	isDirty: boolean;
 	/** Why the last save failed. */
 	problem: string | null;
+	/** Drops the errors that a change may have fixed. The form's own fields do so by themselves. */
+	onEdit: () => void;
 }
 
 export type EntryForm<Typed extends FieldValues, Parsed> = UseFormReturn<Typed, unknown, Parsed> & Submission;
 
 const CHECK_FIELDS = "Not saved yet. Check the fields marked above.";
+
+/** A function that keeps its identity spares every field a render each time the form has one. */
+const useSteady = (action: () => void): (() => void) => {
+	const latest = useRef(action);
+	useLayoutEffect(() => {
+		latest.current = action;
+	});
+	return useCallback(() => latest.current(), []);
+};
 
 /** A form whose failed save keeps what was typed, and shows the reason under the field that caused it. */
 export const useEntryForm = <Typed extends FieldValues, Parsed>(
@@ -68,10 +80,7 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 			if (error instanceof Cancelled) return;
 			const name = mayBlameField ? fieldAtFault(error) : undefined;
 			if (!name || get(form.getValues(), name) === undefined) return setProblem(messageOf(error));
-			// Only a form that counts as submitted clears an error when its field is corrected.
-			await form.handleSubmit(() =>
-				form.setError(name as Path<Typed>, { message: messageOf(error) }, { shouldFocus: true }),
-			)();
+			form.setError(name as Path<Typed>, { message: messageOf(error) }, { shouldFocus: true });
 		}
 	};
 
@@ -85,17 +94,18 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 		return parsed.success && !hasErrors ? save(parsed.data) : form.handleSubmit(save)();
 	};
 
-	// A steady `submit` spares every field a render each time the form has one.
-	const latestSubmit = useRef(() => {});
-	useLayoutEffect(() => {
-		latestSubmit.current = () => void checkAndSave();
+	const submit = useSteady(() => void checkAndSave());
+	const onEdit = useSteady(() => {
+		if (problem !== null) setProblem(null);
+		dropStaleErrors(form, options.schema);
 	});
-	const submit = useCallback(() => latestSubmit.current(), []);
+	useCorrections(form, hasErrors || problem !== null, onEdit);
 
 	return {
 		...form,
 		submit,
 		run,
+		onEdit,
 		status,
 		isDirty,
 		problem: problem ?? (hasErrors ? CHECK_FIELDS : null),

@@ -1,6 +1,6 @@
 import type { Day } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
-import { type ReactElement, type ReactNode, useState } from "react";
+import { type ReactElement, type ReactNode, useEffect, useState } from "react";
 import { FlatList, Keyboard, StyleSheet, View } from "react-native";
 import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
 import { z } from "zod";
@@ -8,6 +8,7 @@ import { Button } from "@/components/Buttons";
 import { Muted, SectionTitle } from "@/components/Card";
 import { useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
+import { EditContext } from "@/components/form/stale-errors";
 import { idOf } from "@/components/ListPage";
 import { useSnackbarClearance } from "@/components/Snackbar";
 import { type CountAnswers, useCountAnswers } from "@/hooks/count-answers";
@@ -74,6 +75,8 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 	const { list, reveal, onScrollToIndexFailed } = useReveal(items);
 	const save = useSaveSheet({ date, sheet, workers, keptDraft, counts, followers, reveal });
 	const form = useEntryForm({ ...NO_FIELDS, onSave: () => save().then(carryNotice).then(navigation.goBack) });
+	const { onEdit } = form;
+	useEffect(() => sheet.onEdit(onEdit), [sheet, onEdit]);
 
 	const discard = async (): Promise<void> => {
 		if (!(await confirmDestructive("Discard this sheet?", "Saved logs stay as they are.", "Discard")))
@@ -104,6 +107,7 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 	return (
 		// The last Enter only closes the keyboard, so that the totals are seen before they are saved.
 		<SubmitContext value={Keyboard.dismiss}>
+			<EditContext value={onEdit}>
 			<FlatList
 				ref={list}
 				testID="day sheet"
@@ -135,6 +139,7 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 				keyboardShouldPersistTaps="handled"
 				contentContainerStyle={styles.column}
 			/>
+			</EditContext>
 			<SheetBar date={date} sheet={sheet} workers={workers} form={form} counts={counts} onHeight={setBarHeight} />
 		</SubmitContext>
 	);

@@ -24,6 +24,8 @@ export interface SheetState extends SheetText {
 	quotes: Record<string, IssueQuote>;
 	/** What stopped the last save, until the row is changed. */
 	faults: Fault[];
+	/** The fault is a refusal by the books, which a change to another row can also fix: rows share the stock. */
+	wasRefused: boolean;
 	/** The machine whose row takes the keyboard when it is next drawn. */
 	focusId: string | null;
 }
@@ -32,6 +34,8 @@ export interface SheetState extends SheetText {
 export interface Sheet extends StoreApi<SheetState> {
 	fill(machine: MachineDay, values: Partial<RowText>): void;
 	mark(workerId: string, status: AttendanceStatus | null): void;
+	/** Listens for changes to the rows and the marks. Returns the function that stops listening. */
+	onEdit(listener: (state: SheetState) => void): () => void;
 }
 
 const summaryOf = (machine: MachineDay, row: RowText): RowSummary => {
@@ -63,6 +67,7 @@ export const createSheet = (machines: MachineDay[], draft: SheetDraft | null): S
 		machines,
 		quotes: {},
 		faults: [],
+		wasRefused: false,
 		focusId: null,
 	}));
 	return {
@@ -74,10 +79,14 @@ export const createSheet = (machines: MachineDay[], draft: SheetDraft | null): S
 				if (JSON.stringify(row) === JSON.stringify(rowOf(state, machineId))) return state;
 				return {
 					rows: { ...state.rows, [machineId]: row },
-					faults: state.faults.filter((fault) => fault.machineId !== machineId),
+					faults: state.wasRefused ? [] : state.faults.filter((fault) => fault.machineId !== machineId),
 					...withCrews({ ...state.summaries, [machineId]: summaryOf(machine, row) }),
 				};
 			}),
 		mark: (workerId, status) => store.setState(({ marks }) => ({ marks: { ...marks, [workerId]: status } })),
+		onEdit: (listener) =>
+			store.subscribe((state, before) => {
+				if (state.rows !== before.rows || state.marks !== before.marks) listener(state);
+			}),
 	};
 };

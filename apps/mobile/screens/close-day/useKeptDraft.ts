@@ -30,9 +30,7 @@ export const useKeptDraft = (sheet: Sheet, date: Day): KeptDraft => {
 		return { keep: write, keepSoon: debounce(writeText, TYPING_PAUSE_MS, { maxWait: 5 * TYPING_PAUSE_MS }) };
 	}, [store, date]);
 	useEffect(() => {
-		const unsubscribe = sheet.subscribe((state, before) => {
-			if (state.rows !== before.rows || state.marks !== before.marks) void keepSoon(state);
-		});
+		const unsubscribe = sheet.onEdit(keepSoon);
 		return () => {
 			unsubscribe();
 			void keepSoon.flush();

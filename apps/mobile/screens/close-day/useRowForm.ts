@@ -3,6 +3,7 @@ import { useEffect, useLayoutEffect, useState } from "react";
 import { type Path, useForm } from "react-hook-form";
 import { useStore } from "zustand";
 import type { FormHandles } from "@/components/form";
+import { dropStaleErrors } from "@/components/form/stale-errors";
 import type { MachineDay } from "@/repositories/day-sheet";
 import { rowSchema, type RowText } from "./row-text";
 import { rowOf } from "./sheet-form";
@@ -14,13 +15,14 @@ export type RowForm = FormHandles<RowText>;
 export const useRowForm = (sheet: Sheet, machine: MachineDay): { form: RowForm; row: RowText } => {
 	const row = useStore(sheet, (state) => rowOf(state, machine.machineId));
 	const fault = useStore(sheet, ({ faults }) => faults.find(({ machineId }) => machineId === machine.machineId));
+	const [schema] = useState(() => rowSchema(machine));
 	const [options] = useState(() => ({
-		resolver: zodResolver(rowSchema(machine)),
+		resolver: zodResolver(schema),
 		defaultValues: row,
 		// Several rows may have errors, and the sheet scrolls to the first.
 		shouldFocusError: false,
 	}));
-	const { control, getValues, setValue, clearErrors, setError, subscribe, handleSubmit } = useForm<
+	const { control, getValues, setValue, getErrors, clearErrors, setError, subscribe, handleSubmit } = useForm<
 		RowText,
 		unknown,
 		unknown
@@ -36,9 +38,12 @@ export const useRowForm = (sheet: Sheet, machine: MachineDay): { form: RowForm; 
 		[subscribe, sheet, machine],
 	);
 	useEffect(() => {
-		// Only a form that counts as submitted clears an error when its field is corrected.
+		// Submitting marks the row's other faulty fields too.
 		if (fault) void handleSubmit(() => setError(fault.field as Path<RowText>, { message: fault.message }))();
 	}, [fault, handleSubmit, setError]);
+	useEffect(() => {
+		if (!fault) dropStaleErrors({ getValues, getErrors, setError, clearErrors }, schema);
+	}, [fault, row, schema, getValues, getErrors, setError, clearErrors]);
 
 	return { form: { control, getValues, setValue, clearErrors }, row };
 };

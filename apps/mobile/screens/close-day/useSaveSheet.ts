@@ -61,8 +61,8 @@ export const useSaveSheet = ({
 	...answers
 }: SheetToSave): (() => Promise<void>) => {
 	const closeDay = useCloseDay();
-	const stopAt = (first: Fault, ...others: Fault[]): never => {
-		sheet.setState({ faults: [first, ...others] });
+	const stopAt = ([first, ...others]: [Fault, ...Fault[]], wasRefused = false): never => {
+		sheet.setState({ faults: [first, ...others], wasRefused });
 		reveal(first.machineId);
 		throw new Cancelled();
 	};
@@ -76,7 +76,7 @@ export const useSaveSheet = ({
 	return async () => {
 		const state = sheet.getState();
 		const { faults, unmarked, ...read } = readSheet(state.machines, workers, state);
-		if (faults[0]) stopAt(faults[0], ...faults.slice(1));
+		if (faults[0]) stopAt([faults[0], ...faults.slice(1)]);
 		const followers = await answers.followers.settle(meterDraftsOfRows(read.rows));
 		const typedLines = read.rows.flatMap(({ fuel }) => fuel ?? []);
 		const lines = byId(await settleLines(answers.counts, date, typedLines).catch(showAndStop(BELOW_MACHINES)));
@@ -90,7 +90,7 @@ export const useSaveSheet = ({
 		keptDraft.flush();
 		await closeDay({ date, rows, marks, followers }).catch((error: unknown) => {
 			const fault = error instanceof Refusal && faultOf(state.machines, state, error);
-			if (fault) stopAt(fault);
+			if (fault) stopAt([fault], true);
 			throw error;
 		});
 		keptDraft.cancel();

@@ -23,6 +23,7 @@ import { useMoney } from "@/hooks/money";
 import { notifySaved } from "@/hooks/reveal";
 import { billSchema } from "./bill-form";
 import { BillLinesField } from "./BillLinesField";
+import { DueDateField } from "./DueDateField";
 import { useSaveBill } from "./useSaveBill";
 
 export const RepeatedBillNote = ({
@@ -92,7 +93,7 @@ const BillForm = ({
 					onChange={ticks.onChange}
 				/>
 			)}
-			<DateField form={form} name="dueDate" label="Due date" optional allowFuture />
+			<DueDateField form={form} name="dueDate" billDateName="date" />
 			<MoreFields
 				label="Machine, site and note"
 				open={Boolean(existing?.machineId || existing?.siteId || existing?.note)}

@@ -6,6 +6,7 @@ import { billTitle } from "@/documents/bill-words";
 import { useBillChoices } from "@/hooks/bills";
 import { useMoney } from "@/hooks/money";
 import { RepeatedBillNote } from "../money/BillFormScreen";
+import { DueDateField } from "../money/DueDateField";
 import { PAYMENTS, type PurchaseForm as Form } from "./purchase-form";
 
 const PAYMENT_HINTS: Partial<Record<keyof typeof PAYMENTS, string>> = {
@@ -52,7 +53,7 @@ export const PurchasePaymentFields = ({ form }: { form: Form }): ReactElement =>
 						measure="money"
 						hint="Only if it differs from the lines, as with labour or delivery"
 					/>
-					<DateField form={form} name="bill.dueDate" label="Due date" optional allowFuture />
+					<DueDateField form={form} name="bill.dueDate" billDateName="bill.billDate" />
 				</>
 			)}
 		</>
