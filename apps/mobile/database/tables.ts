@@ -157,6 +157,8 @@ export type Tables = { [K in Kind]: Stored<K> } & {
 	shelvedIndex: { name: string; definition: string };
 	/** An unfinished closing sheet, as JSON. */
 	draft: { date: Day; data: string };
+	/** The expense form that is open, as JSON. */
+	expenseDraft: { id: 1; data: string };
 	stockLedger: StockLedgerRow;
 	minimumShare: MinimumShareRow;
 	wageDay: WageDayRow;

@@ -5,6 +5,7 @@ import { StyleSheet, View } from "react-native";
 import { BalanceScreen } from "@/screens/field/BalanceScreen";
 import { CheckInScreen } from "@/screens/field/CheckInScreen";
 import { FleetScreen } from "@/screens/fleet/FleetScreen";
+import { useResumeExpense } from "@/screens/money/expense-draft";
 import { MoneyScreen } from "@/screens/money/MoneyScreen";
 import { PeopleScreen } from "@/screens/people/PeopleScreen";
 import { TodayScreen } from "@/screens/today/TodayScreen";
@@ -16,6 +17,7 @@ const Tab = createBottomTabNavigator();
 export const OfficeTabs = (): ReactElement => {
 	const optionsOf = useTabOptions();
 	const [isMoreOpen, setMoreOpen] = useState(false);
+	useResumeExpense();
 	return (
 		<View style={styles.fill}>
 			<View style={styles.fill} aria-hidden={isMoreOpen}>

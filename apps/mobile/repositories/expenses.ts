@@ -3,6 +3,7 @@ import { type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { allOf, isWithin, latestFirst, type Page, total } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
+import { expenseDraftRepository } from "./expense-drafts";
 import { receiptRepository } from "./receipts";
 import { nameOf } from "./records";
 
@@ -48,6 +49,8 @@ export const expenseRepository = {
 	): Promise<string> {
 		const { receiptId } = fields;
 		if (receiptId && newPhoto) await receiptRepository.queue(change, { id: receiptId, photo: newPhoto });
+		// With the save, or an app that is closed just now would offer the same expense again.
+		await expenseDraftRepository.keep(change.db, null);
 		return change.put("expense", existing, fields);
 	},
 };

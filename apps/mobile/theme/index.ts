@@ -11,6 +11,8 @@ export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
 export const SPACE = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32 } as const;
 export const RADIUS = { card: 16, row: 8 } as const;
 export const TOUCH_TARGET = 48;
+/** Behind a receipt in both themes, since one may be dark print on a transparent ground. */
+export const PHOTO_GROUND = "#FFFFFF";
 
 /** One grey that shows on every ground of both themes. Paper would mix its own on each render. */
 export const RIPPLE = "rgba(130, 145, 155, 0.36)";

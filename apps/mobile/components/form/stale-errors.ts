@@ -14,7 +14,9 @@ type ErrorHandles<Typed extends FieldValues> = Pick<
 const messagesIn = (errors: object, path: string[] = []): [name: string, message: string][] =>
 	"message" in errors && typeof errors.message === "string"
 		? [[path.join("."), errors.message]]
-		: Object.entries(errors).flatMap(([key, nested]) => (nested instanceof Object ? messagesIn(nested, [...path, key]) : []));
+		: Object.entries(errors).flatMap(([key, nested]) =>
+				nested instanceof Object ? messagesIn(nested, [...path, key]) : [],
+			);
 
 /**
  * Keeps only the errors that the schema still gives, and adds none. A refusal by the books or the server goes too,
@@ -28,7 +30,8 @@ export const dropStaleErrors = <Typed extends FieldValues>(form: ErrorHandles<Ty
 		// The form files the error of a whole list under "root".
 		const issue = issues.find(({ path }) => path.join(".") === name.replace(/\.root$/, ""));
 		if (!issue) form.clearErrors(name as Path<Typed>);
-		else if (issue.message !== message) form.setError(name as Path<Typed>, { type: issue.code, message: issue.message });
+		else if (issue.message !== message)
+			form.setError(name as Path<Typed>, { type: issue.code, message: issue.message });
 	}
 };
 

@@ -67,6 +67,7 @@ export const pricesAndAccounts: string[] = [
 	...["workerId", "clientId", "vendorId"].map((column) => sparseIndex("adjustment", column, "date")),
 
 	sparseIndex("expense", "machineId", "date"),
+	"create table expenseDraft (id integer primary key, data text not null)",
 
 	addField("stockMove", "vendorId", "text"),
 	addField("stockMove", "fromClient", FLAG),

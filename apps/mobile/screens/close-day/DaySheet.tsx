@@ -108,37 +108,39 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 		// The last Enter only closes the keyboard, so that the totals are seen before they are saved.
 		<SubmitContext value={Keyboard.dismiss}>
 			<EditContext value={onEdit}>
-			<FlatList
-				ref={list}
-				testID="day sheet"
-				data={items}
-				keyExtractor={idOf}
-				renderItem={({ item }) => <View style={item.worker ? styles.workerCell : styles.cell}>{renderItem(item)}</View>}
-				renderScrollComponent={(props) => <KeyboardAwareScrollView {...props} bottomOffset={barHeight + SPACE.xl} />}
-				ListHeaderComponent={<View style={styles.group}>{children}</View>}
-				ListFooterComponent={
-					<View style={[styles.group, styles.footer]}>
-						<TotalsCard sheet={sheet} workers={workers} />
-						{draft && (
-							<Button
-								mode="text"
-								destructive
-								icon="delete-outline"
-								label="Discard this sheet"
-								onPress={() => form.run(discard)}
-							/>
-						)}
-					</View>
-				}
-				initialNumToRender={FIRST_ROWS}
-				maxToRenderPerBatch={FIRST_ROWS}
-				windowSize={7}
-				// Next on the keyboard must find the field below the fold.
-				removeClippedSubviews={false}
-				onScrollToIndexFailed={onScrollToIndexFailed}
-				keyboardShouldPersistTaps="handled"
-				contentContainerStyle={styles.column}
-			/>
+				<FlatList
+					ref={list}
+					testID="day sheet"
+					data={items}
+					keyExtractor={idOf}
+					renderItem={({ item }) => (
+						<View style={item.worker ? styles.workerCell : styles.cell}>{renderItem(item)}</View>
+					)}
+					renderScrollComponent={(props) => <KeyboardAwareScrollView {...props} bottomOffset={barHeight + SPACE.xl} />}
+					ListHeaderComponent={<View style={styles.group}>{children}</View>}
+					ListFooterComponent={
+						<View style={[styles.group, styles.footer]}>
+							<TotalsCard sheet={sheet} workers={workers} />
+							{draft && (
+								<Button
+									mode="text"
+									destructive
+									icon="delete-outline"
+									label="Discard this sheet"
+									onPress={() => form.run(discard)}
+								/>
+							)}
+						</View>
+					}
+					initialNumToRender={FIRST_ROWS}
+					maxToRenderPerBatch={FIRST_ROWS}
+					windowSize={7}
+					// Next on the keyboard must find the field below the fold.
+					removeClippedSubviews={false}
+					onScrollToIndexFailed={onScrollToIndexFailed}
+					keyboardShouldPersistTaps="handled"
+					contentContainerStyle={styles.column}
+				/>
 			</EditContext>
 			<SheetBar date={date} sheet={sheet} workers={workers} form={form} counts={counts} onHeight={setBarHeight} />
 		</SubmitContext>

@@ -1,7 +1,6 @@
-import { EXPENSE_CATEGORIES, field, oneOf } from "@digbook/core";
-import type { ReactElement } from "react";
+import { EXPENSE_CATEGORIES } from "@digbook/core";
+import { type ReactElement, useState } from "react";
 import { useController, useWatch } from "react-hook-form";
-import { z } from "zod";
 import {
 	aboveZero,
 	ChoiceField,
@@ -13,49 +12,43 @@ import {
 	type RecordFormProps,
 	recordFormScreen,
 	TextField,
-	toText,
-	typed,
 	useEntryForm,
 } from "@/components/form";
 import { Note } from "@/components/Note";
 import { useBooks } from "@/hooks/books";
 import { useWriteExpense } from "@/hooks/expenses";
 import { notifySaved } from "@/hooks/reveal";
+import { createDraftKeeper, useExpenseDraft } from "./expense-draft";
+import { expenseSchema, expenseText } from "./expense-form";
 import { ReceiptField } from "./ReceiptField";
+import { useReceiptPicker } from "./useReceiptPicker";
 
-const schema = z.object({
-	amount: typed.amount(),
-	category: oneOf(EXPENSE_CATEGORIES),
-	date: field.day,
-	machineId: typed.optional(),
-	siteId: typed.optional(),
-	note: field.note,
-	receipt: z.object({ id: typed.optional(), photo: z.string() }),
-});
-
-const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => {
-	const { today } = useBooks();
+const ExpenseForm = ({ existing, id, refused }: RecordFormProps<"expense">): ReactElement => {
+	const { store, today } = useBooks();
 	const writeExpense = useWriteExpense();
+	const [opened] = useState(() => expenseText(existing, today));
+	const [draft] = useState(() => createDraftKeeper(store.db));
+	const picker = useReceiptPicker();
 	const form = useEntryForm({
-		schema: aboveZero(schema, existing),
-		defaultValues: {
-			amount: toText(existing?.amount, "money"),
-			category: existing?.category ?? "repair",
-			date: existing?.date ?? today,
-			machineId: existing?.machineId ?? "",
-			siteId: existing?.siteId ?? "",
-			note: existing?.note ?? "",
-			receipt: { id: existing?.receiptId ?? "", photo: "" },
-		},
+		schema: aboveZero(expenseSchema, existing),
+		defaultValues: opened,
 		async onSave({ receipt, ...fields }) {
-			await writeExpense(existing, { ...fields, receiptId: receipt.id }, receipt.photo);
+			const { id: receiptId, photo } = (await picker.settle()) ?? receipt;
+			draft.flush();
+			await writeExpense(existing, { ...fields, receiptId: receiptId || null }, photo);
 			notifySaved("Expense saved", { list: "expenses", date: fields.date, subject: fields.category });
 		},
 	});
 	const isFuel = useWatch({ control: form.control, name: "category" }) === "fuel";
 	const receipt = useController({ control: form.control, name: "receipt" }).field;
+	const isResumed = useExpenseDraft(draft, { form, picker, opened, params: { id, refused } });
 	return (
-		<FormPage title={existing ? "Edit expense" : "New expense"} form={form}>
+		<FormPage
+			title={existing ? "Edit expense" : "New expense"}
+			form={{ ...form, isDirty: form.isDirty || picker.isBusy }}
+			onDiscard={draft.forget}
+		>
+			{isResumed && <Note>The app was closed before you saved this expense. Check it and tap Save.</Note>}
 			<NumberField form={form} name="amount" label="Amount" measure="money" />
 			<ChoiceField form={form} name="category" label="Category" choices={EXPENSE_CATEGORIES} />
 			{isFuel && (
@@ -68,7 +61,7 @@ const ExpenseForm = ({ existing }: RecordFormProps<"expense">): ReactElement => 
 			<RecordField form={form} name="machineId" label="Machine" kind="machine" optional />
 			<RecordField form={form} name="siteId" label="Site" kind="site" optional />
 			<TextField form={form} name="note" label="Note" optional isLast />
-			<ReceiptField value={receipt.value} onChange={receipt.onChange} />
+			<ReceiptField value={receipt.value} onChange={receipt.onChange} picker={picker} />
 			<DeleteRecord form={form} kind="expense" record={existing} />
 		</FormPage>
 	);
