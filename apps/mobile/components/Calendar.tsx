@@ -36,7 +36,7 @@ const settings = (lastDay: Day | undefined) =>
 	}) as const;
 
 const toDate = (day: Day | null | undefined): Date | undefined => (day ? toLocalDate(day) : undefined);
-const toText = (date: Date | undefined): string => (date ? toTypedDay(fromLocalDate(date)) : "");
+const textOf = (date: Date | undefined): string => (date ? toTypedDay(fromLocalDate(date)) : "");
 
 interface FrameProps {
 	title: string;
@@ -143,15 +143,17 @@ export const PeriodCalendar = ({ lastDay, onChoose, onClose }: PeriodCalendarPro
 		},
 	});
 	const { control, setValue } = form;
-	const [from, to] = useWatch({ control, name: ["from", "to"], compute: (texts) => texts.map(typedDay) });
-	const lastHint = to && to > lastDay ? `Ends today, ${formatDay(lastDay)}` : undefined;
+	const [fromText, toText] = useWatch({ control, name: ["from", "to"] });
+	const [from, to] = [typedDay(fromText), typedDay(toText)];
+	const endsToday = to !== null && to > lastDay;
+	const emptyHint = from && toText === "" ? "Empty for one day" : undefined;
 	return (
 		<Frame
 			title="Choose dates"
 			fields={
 				<FieldPair>
 					<DayField form={form} name="from" label="First day" />
-					<DayField form={form} name="to" label="Last day" hint={from && !to ? "Empty for one day" : lastHint} isLast />
+					<DayField form={form} name="to" label="Last day" hint={endsToday ? `Ends today, ${formatDay(lastDay)}` : emptyHint} isLast />
 				</FieldPair>
 			}
 			onDone={form.submit}
@@ -161,10 +163,10 @@ export const PeriodCalendar = ({ lastDay, onChoose, onClose }: PeriodCalendarPro
 				{...settings(lastDay)}
 				mode="range"
 				startDate={toDate(from)}
-				endDate={toDate(to)}
+				endDate={toDate(endsToday ? lastDay : to)}
 				onChange={({ startDate, endDate }) => {
-					setValue("from", toText(startDate));
-					setValue("to", toText(endDate));
+					setValue("from", textOf(startDate));
+					setValue("to", textOf(endDate));
 				}}
 			/>
 		</Frame>

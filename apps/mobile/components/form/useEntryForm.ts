@@ -13,6 +13,8 @@ interface EntryFormOptions<Typed extends FieldValues, Parsed> {
 	schema: z.ZodType<Parsed, Typed>;
 	defaultValues: NoInfer<Typed>;
 	onSave: (values: Parsed) => Promise<unknown>;
+	/** Waits for a value that is still on its way into the form, such as a photo. If it throws, nothing is saved. */
+	settle?: () => Promise<void>;
 	/** The field that shows a refusal, where it is not the one that the culprit names. */
 	fieldOf?: (culprit: Culprit, values: Typed) => string | undefined;
 }
@@ -87,8 +89,18 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 	const { isDirty, errors } = form.formState;
 	const hasErrors = Object.keys(errors).length > 0;
 
+	const settleAndSave = async (values: Parsed): Promise<unknown> => {
+		if (!options.settle) return options.onSave(values);
+		await options.settle();
+		// Other fields may have been changed during the wait too.
+		const parsed = options.schema.safeParse(form.getValues());
+		if (parsed.success) return options.onSave(parsed.data);
+		await form.trigger();
+		throw new Cancelled();
+	};
+
 	const checkAndSave = (): Promise<unknown> => {
-		const save = (values: Parsed): Promise<void> => run(() => options.onSave(values), true);
+		const save = (values: Parsed): Promise<void> => run(() => settleAndSave(values), true);
 		const parsed = options.schema.safeParse(form.getValues());
 		// With no error to show or to clear, `handleSubmit` would draw every field again for nothing.
 		return parsed.success && !hasErrors ? save(parsed.data) : form.handleSubmit(save)();

@@ -32,10 +32,10 @@ const ExpenseForm = ({ existing, id, refused }: RecordFormProps<"expense">): Rea
 	const form = useEntryForm({
 		schema: aboveZero(expenseSchema, existing),
 		defaultValues: opened,
+		settle: picker.settle,
 		async onSave({ receipt, ...fields }) {
-			const { id: receiptId, photo } = (await picker.settle()) ?? receipt;
 			draft.flush();
-			await writeExpense(existing, { ...fields, receiptId: receiptId || null }, photo);
+			await writeExpense(existing, { ...fields, receiptId: receipt.id }, receipt.photo);
 			notifySaved("Expense saved", { list: "expenses", date: fields.date, subject: fields.category });
 		},
 	});

@@ -11,7 +11,7 @@ export const expenseSchema = z.object({
 	siteId: typed.optional(),
 	note: field.note,
 	/** The id is empty for no receipt. The photo is empty unless it is new, and so not yet saved. */
-	receipt: z.object({ id: z.string(), photo: z.string() }),
+	receipt: z.object({ id: typed.optional(), photo: z.string() }),
 });
 
 export type ExpenseText = z.input<typeof expenseSchema>;

@@ -12,11 +12,9 @@ export interface ReceiptPicker {
 	pick: (source: PhotoSource, onPicked: (receipt: ReceiptValue) => void) => void;
 	/** Gives up the photo that is on its way. */
 	stop: () => void;
-	/** For a save: the photo that is on its way, or null if there is none. It throws if that fails or is given up. */
-	settle: () => Promise<ReceiptValue | null>;
+	/** For a save: waits for a photo that is on its way, and throws if that fails or is given up. */
+	settle: () => Promise<void>;
 }
-
-type Outcome = ReceiptValue | Error | null;
 
 const NO_PHOTO = "Not saved yet: the photo could not be added. Try again, or tap Save to go on without it.";
 
@@ -31,12 +29,12 @@ export const useReceiptPicker = (): ReceiptPicker => {
 	const { store } = useBooks();
 	const [isBusy, setBusy] = useState(false);
 	const [problem, setProblem] = useState<string | null>(null);
-	const underWay = useRef<{ onEnd?: (outcome: Outcome) => void }>(null);
+	const underWay = useRef<{ onEnd?: (failure?: Error) => void }>(null);
 	// A form that has been left must not go on to save.
 	useEffect(() => () => underWay.current?.onEnd?.(new Cancelled()), []);
 
-	const end = (outcome: Outcome): void => {
-		underWay.current?.onEnd?.(outcome);
+	const end = (failure?: Error): void => {
+		underWay.current?.onEnd?.(failure);
 		underWay.current = null;
 		setBusy(false);
 	};
@@ -50,9 +48,8 @@ export const useReceiptPicker = (): ReceiptPicker => {
 		readChecked(source).then(
 			(photo) => {
 				if (underWay.current !== own) return;
-				const receipt = photo ? { id: store.newId(), photo } : null;
-				if (receipt) onPicked(receipt);
-				end(receipt);
+				if (photo) onPicked({ id: store.newId(), photo });
+				end();
 			},
 			(error: unknown) => {
 				if (underWay.current !== own) return;
@@ -62,14 +59,13 @@ export const useReceiptPicker = (): ReceiptPicker => {
 		);
 	};
 
-	const settle = async (): Promise<ReceiptValue | null> => {
+	const settle = async (): Promise<void> => {
 		const awaited = underWay.current;
-		if (!awaited) return null;
-		const outcome = await new Promise<Outcome>((resolve) => {
+		if (!awaited) return;
+		const failure = await new Promise<Error | undefined>((resolve) => {
 			awaited.onEnd = resolve;
 		});
-		if (outcome instanceof Error) throw outcome;
-		return outcome;
+		if (failure) throw failure;
 	};
 
 	return { isBusy, problem, pick, settle, stop: () => end(new Cancelled()) };
