@@ -1,54 +1,6 @@
-import type { App } from "./support/app";
 import { audit } from "./support/audit";
+import { attach, drawReceipt, expectPhoto, openExpenses, startExpense } from "./support/receipts";
 import { expect, test } from "./support/test";
-
-/** A picture of a till slip, larger than the app keeps. */
-const drawReceipt = async ({ page }: App, width = 1800, height = 3000) => {
-	const url = await page.evaluate(
-		(size) => {
-			const canvas = Object.assign(document.createElement("canvas"), size);
-			const pen = canvas.getContext("2d");
-			pen.fillStyle = "#fbf8ef";
-			pen.fillRect(0, 0, size.width, size.height);
-			pen.fillStyle = "#222";
-			pen.font = `${size.width / 14}px monospace`;
-			["SHREE HYDRAULICS", "Hose 3/4    700.00", "Fitting     200.00", "TOTAL       900.00"].forEach((line, index) =>
-				pen.fillText(line, size.width / 10, (size.height / 6) * (index + 1)),
-			);
-			return canvas.toDataURL();
-		},
-		{ width, height },
-	);
-	return { name: "receipt.png", mimeType: "image/png", buffer: Buffer.from(url.split(",")[1], "base64") };
-};
-
-const attach = async (app: App, button: string, file: { name: string; mimeType: string; buffer: Buffer }) => {
-	const [chooser] = await Promise.all([app.page.waitForEvent("filechooser"), app.tap(button)]);
-	await chooser.setFiles(file);
-};
-
-const expectPhoto = (app: App, size: number[]) =>
-	expect
-		.poll(
-			() =>
-				app
-					.button("Enlarge receipt")
-					.locator("img")
-					.evaluateAll((images: HTMLImageElement[]) => images.flatMap((img) => [img.naturalWidth, img.naturalHeight])),
-			{ timeout: 30_000 },
-		)
-		.toEqual(size);
-
-const openExpenses = async (app: App) => {
-	await app.tab("Money");
-	await app.tapLine("Expenses");
-};
-
-const startExpense = async (app: App) => {
-	await openExpenses(app);
-	await app.tap("Add expense");
-	await app.fill({ Amount: "900" });
-};
 
 test("a photo taken offline is uploaded later and seen on a second device", async ({
 	app,

@@ -153,7 +153,13 @@ export const PeriodCalendar = ({ lastDay, onChoose, onClose }: PeriodCalendarPro
 			fields={
 				<FieldPair>
 					<DayField form={form} name="from" label="First day" />
-					<DayField form={form} name="to" label="Last day" hint={endsToday ? `Ends today, ${formatDay(lastDay)}` : emptyHint} isLast />
+					<DayField
+						form={form}
+						name="to"
+						label="Last day"
+						hint={endsToday ? `Ends today, ${formatDay(lastDay)}` : emptyHint}
+						isLast
+					/>
 				</FieldPair>
 			}
 			onDone={form.submit}

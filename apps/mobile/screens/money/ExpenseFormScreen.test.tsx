@@ -56,14 +56,15 @@ beforeEach(async () => {
 	await start();
 });
 
-test("Save waits for a photo that is on its way, and a second tap on either button changes nothing", async () => {
+test("Save waits for a photo that is on its way, saves once, and takes what was typed meanwhile", async () => {
 	await openForm();
-	await type("Amount", "Rs. 900/-");
+	await type("Amount", "90");
 	await openCamera();
 	await press("Take photo");
 	await press("Save");
 	await press("Save");
 	expect(await saved()).toEqual([]);
+	await type("Amount", "Rs. 900/-");
 	await act(async () => phonePicker.close(pictureFile(600, 1000)));
 	await reachHome();
 	expect([await saved(), await drafts()]).toEqual([[[900_00, "", 1000]], []]);
