@@ -41,6 +41,28 @@ const layerRules = LAYERS.slice(1).map((layer, index) => ({
 	},
 }));
 
+/** Node and Chromium have all of these, so no test would miss them. The app's tsconfig.json keeps iterator helpers out. */
+const hermesRules = {
+	files: ["apps/mobile/**/*.{ts,tsx}", "packages/core/**/*.ts"],
+	ignores: TESTS,
+	rules: {
+		"no-restricted-properties": [
+			"error",
+			...[
+				{ property: "toSorted" },
+				{ object: "Object", property: "groupBy" },
+				{ object: "Map", property: "groupBy" },
+				{ object: "Array", property: "fromAsync" },
+				{ object: "Iterator" },
+				{ object: "Intl", property: "supportedValuesOf" },
+				{ object: "Intl", property: "PluralRules" },
+				{ object: "Intl", property: "ListFormat" },
+				{ object: "Intl", property: "RelativeTimeFormat" },
+			].map((missing) => ({ ...missing, message: "Hermes, which runs the app on phones, lacks it." })),
+		],
+	},
+};
+
 module.exports = defineConfig([
 	globalIgnores(["**/dist", "**/.expo", "apps/mobile/{android,ios}", "test-results", "bench/peers"]),
 	expo,
@@ -58,4 +80,5 @@ module.exports = defineConfig([
 		rules: { "@typescript-eslint/explicit-function-return-type": ["error", { allowExpressions: true }] },
 	},
 	...layerRules,
+	hermesRules,
 ]);
