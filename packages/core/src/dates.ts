@@ -8,6 +8,7 @@ import { lightFormat } from "date-fns/lightFormat";
 import { parseISO } from "date-fns/parseISO";
 import { startOfISOWeek } from "date-fns/startOfISOWeek";
 import { LIMITS } from "./numbers/units";
+import { zonedFormat } from "./time-zones";
 
 /** A calendar day, yyyy-mm-dd. Days sort as text. */
 export type Day = string;
@@ -26,21 +27,16 @@ export const ALL_TIME: Period = { from: LIMITS.firstDay, to: "9999-12-31" };
 export const toLocalDate = (day: Day): Date => parseISO(day);
 export const fromLocalDate = (date: Date): Day => lightFormat(date, "yyyy-MM-dd");
 
-const dayFormats = new Map<string, Intl.DateTimeFormat>();
+const formatNumericDay = zonedFormat("en-US", { year: "numeric", month: "2-digit", day: "2-digit" });
 
-/** The day on which an instant falls in a time zone. Throws a RangeError for an unknown zone. */
+/** The day on which an instant falls in a time zone. */
 export const dayIn = (timeZone: string, instant: number): Day => {
-	const dayFormat =
-		dayFormats.get(timeZone) ??
-		new Intl.DateTimeFormat("en-US", { timeZone, year: "numeric", month: "2-digit", day: "2-digit" });
-	dayFormats.set(timeZone, dayFormat);
-	const [month, day, year] = dayFormat.format(instant).split("/");
+	const [month, day, year] = formatNumericDay(timeZone, instant).split("/");
 	return `${year}-${month}-${day}`;
 };
 
 /** The time of day in a zone, on the 24-hour clock: 18:30. */
-export const formatTime = (timeZone: string, instant: number): string =>
-	new Intl.DateTimeFormat("en-GB", { timeZone, hour: "2-digit", minute: "2-digit" }).format(instant);
+export const formatTime = zonedFormat("en-GB", { hour: "2-digit", minute: "2-digit" });
 
 export const formatMoment = (timeZone: string, instant: number): string =>
 	`${formatDay(dayIn(timeZone, instant))}, ${formatTime(timeZone, instant)}`;

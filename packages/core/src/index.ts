@@ -55,3 +55,4 @@ export * from "./rules/check-ins";
 export * from "./rules/conflicts";
 export * from "./rules/mark-reasons";
 export * from "./rules/merge";
+export * from "./time-zones";

@@ -1,15 +1,6 @@
 import { z } from "zod";
-import { dayIn } from "../dates";
 import { LIMITS, SECONDS_IN } from "../numbers/units";
-
-const isTimeZone = (name: string): boolean => {
-	try {
-		dayIn(name, 0);
-		return true;
-	} catch {
-		return false;
-	}
-};
+import { isTimeZone, UNKNOWN_ZONE } from "../time-zones";
 
 /** With the u flag this matches half of a surrogate pair only where it stands alone. */
 const LONE_SURROGATE = /[\ud800-\udfff]/u;
@@ -68,5 +59,7 @@ export const field = {
 		.trim()
 		.toUpperCase()
 		.regex(/^[A-Z]{3}$/, "Use a three-letter code, such as INR or USD"),
-	timeZone: z.string().max(64).refine(isTimeZone, "This time zone is not known"),
+	timeZone: z.string().max(64).refine(isTimeZone, UNKNOWN_ZONE),
+	/** One device may not know a zone that another chose, and must still read and edit the profile. */
+	storedTimeZone: storableText.min(1).max(64),
 };

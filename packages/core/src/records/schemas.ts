@@ -46,7 +46,7 @@ const site = named
 
 /** A field that a released format lacks has a default, which is what its older records mean. */
 export const recordSchemas = {
-	business: stamped.extend(businessProfile.shape),
+	business: stamped.extend({ ...businessProfile.shape, timeZone: field.storedTimeZone }),
 	machine: named.extend({ type: field.label, regNo: field.label, hourlyRate: field.amount }),
 	worker: named.extend({
 		role: oneOf(WORKER_ROLES),

@@ -1,6 +1,7 @@
 import { byId, distinct } from "../collections";
 import type { Day } from "../dates";
 import { isNamedKind, type Kind, type RecordOf } from "../records/kinds";
+import { isTimeZone, UNKNOWN_ZONE } from "../time-zones";
 import { BILL_RULES } from "./bill-rules";
 import { type Books, ifLive, type Transition, transitionsOf } from "./books";
 import { hasHistory } from "./references";
@@ -35,6 +36,13 @@ const noFutureDates: Rule = async (_books, transitions, { today }) => {
 const profileIsKept: Rule = async (_books, transitions) => {
 	for (const { kind, after } of transitionsOf(transitions, "business"))
 		if (after?.deleted) throw new Refusal("The business profile cannot be deleted", { kind, id: after.id });
+};
+
+const newZoneIsKnown: Rule = async (_books, transitions) => {
+	for (const { kind, before, after } of transitionsOf(transitions, "business")) {
+		if (after && after.timeZone !== before?.timeZone && !isTimeZone(after.timeZone))
+			throw new Refusal(UNKNOWN_ZONE, { kind, id: after.id, field: "timeZone" });
+	}
 };
 
 const historyIsKept: Rule = async (books, transitions) => {
@@ -114,6 +122,7 @@ export const RULES_OF_ONE_RECORD: Rule[] = [noFutureDates, profileIsKept];
 
 export const RECORD_RULES: Rule[] = [
 	...RULES_OF_ONE_RECORD,
+	newZoneIsKnown,
 	historyIsKept,
 	siteKeepsItsClient,
 	siteIsTheClientsOwn,
