@@ -78,3 +78,9 @@ test("both apps open the link in the development server's QR code", () => {
 	expect(read("android/app/src/main/AndroidManifest.xml")).toContain('android:scheme="exp+digbook"');
 	expect(infoPlist.CFBundleURLTypes).toContainEqual({ CFBundleURLSchemes: ["exp+digbook"] });
 });
+
+// expo-localization reads these before React starts. Without them React Native allows a right-to-left layout.
+test("a phone set to Arabic or Urdu is told not to mirror the English screens", () => {
+	expect(read("android/app/src/main/res/values/strings.xml")).toMatch(/"ExpoLocalization_supportsRTL"[^>]*>false</);
+	expect(infoPlist.ExpoLocalization_supportsRTL).toBe(false);
+});
