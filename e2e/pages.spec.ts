@@ -102,6 +102,7 @@ test("pages: a record is named once, its rare actions are in the menu, and its e
 		if (list === "Clients") await audit(page, "the app bar's menu");
 		await page.keyboard.press("Escape");
 		await expect(page.getByRole("menu")).toHaveCount(0);
+		await expect(app.button("More actions")).toBeFocused();
 	}
 
 	await app.rows("Excavation").hover();

@@ -1,7 +1,8 @@
-import { type ReactElement, useState } from "react";
-import { StyleSheet, View } from "react-native";
+import { type ReactElement, type Ref, useRef, useState } from "react";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { Appbar, Text } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { restoreFocus } from "@/device/focus";
 import { useAppearance } from "@/hooks/appearance";
 import { COLUMN, RIPPLE, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { BarMenu, MENU_LABEL, type MenuAction } from "./BarMenu";
@@ -9,10 +10,13 @@ import type { Action } from "./Buttons";
 
 const BAR_HEIGHT = 56;
 /** A longer title is set smaller, on two lines. */
-const ONE_LINE = 18;
+const ONE_LINE = 16;
+/** Two lines of this size still fit the bar. */
+const MOST_TITLE_SCALE = 1.3;
 
-const BarAction = ({ label, icon, onPress }: Required<Action>): ReactElement => (
+const BarAction = ({ label, icon, onPress, ref }: Required<Action> & { ref?: Ref<View> }): ReactElement => (
 	<Appbar.Action
+ref={ref}
 		icon={icon}
 		accessibilityLabel={label}
 		color={useColors().onAppBar}
@@ -25,13 +29,13 @@ const BarAction = ({ label, icon, onPress }: Required<Action>): ReactElement => 
 );
 
 const BarTitle = ({ title }: { title: string }): ReactElement => {
-	const isLong = title.length > ONE_LINE;
+	const isLong = title.length * Math.min(useWindowDimensions().fontScale, MOST_TITLE_SCALE) > ONE_LINE;
 	return (
 		<Text
 			variant="titleLarge"
 			role="heading"
 			numberOfLines={isLong ? 2 : 1}
-			maxFontSizeMultiplier={1.3}
+			maxFontSizeMultiplier={MOST_TITLE_SCALE}
 			style={[styles.title, isLong && styles.longTitle, { color: useColors().onAppBar }]}
 		>
 			{title}
@@ -85,6 +89,11 @@ export interface PageBarProps {
 export const PageBar = ({ title, actions = [], menu = [] }: PageBarProps): ReactElement | null => {
 	const { top } = useSafeAreaInsets();
 	const [isOpen, setOpen] = useState(false);
+	const opener = useRef<View>(null);
+	const close = (): void => {
+setOpen(false);
+restoreFocus(opener.current);
+};
 	const items = menu.filter((item): item is MenuAction => Boolean(item));
 	if (!title && actions.length + items.length === 0) return null;
 	return (
@@ -92,9 +101,9 @@ export const PageBar = ({ title, actions = [], menu = [] }: PageBarProps): React
 			<Appbar style={[styles.bar, styles.toTheEnd]}>
 				{title ? <BarTitle title={title} /> : null}
 				{actions.map((action) => action && <BarAction key={action.label} {...action} />)}
-				{items.length > 0 && <BarAction label={MENU_LABEL} icon="dots-vertical" onPress={() => setOpen(true)} />}
+				{items.length > 0 && <BarAction ref={opener} label={MENU_LABEL} icon="dots-vertical" onPress={() => setOpen(true)} />}
 			</Appbar>
-			{isOpen && <BarMenu items={items} top={top + BAR_HEIGHT} onClose={() => setOpen(false)} />}
+			{isOpen && <BarMenu items={items} top={top + BAR_HEIGHT} onClose={close} />}
 		</View>
 	);
 };

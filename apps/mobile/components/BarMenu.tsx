@@ -44,7 +44,7 @@ export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => 
 								onPress();
 							}}
 							style={{ maxWidth: width - SPACE.lg }}
-							contentStyle={styles.label}
+							containerStyle={styles.item} contentStyle={styles.label}
 							titleStyle={destructive && { color: colors.error }}
 						/>
 					</Fragment>
@@ -57,5 +57,6 @@ export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => 
 const styles = StyleSheet.create({
 	menu: { borderRadius: RADIUS.row },
 	rule: { marginVertical: SPACE.xs },
+	item: { alignItems: "center" },
 	label: { flexShrink: 1, maxWidth: "100%" },
 });

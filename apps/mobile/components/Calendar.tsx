@@ -22,6 +22,7 @@ import { FieldPair } from "./form/FieldFrame";
 import { SubmitContext } from "./form/FormPage";
 import { TextField, type TextFieldProps } from "./form/TextField";
 import { useEntryForm } from "./form/useEntryForm";
+import { useTapShield } from "./useTapShield";
 
 const LOCALE = "en-GB";
 registerTranslation(LOCALE, enGB);
@@ -49,6 +50,7 @@ interface FrameProps {
 
 /** The library's own dialog takes a typed 31/11 for 1 December, so only its grid of days is used. */
 const Frame = ({ title, fields, onDone, onClose, children }: FrameProps): ReactElement => {
+	useTapShield();
 	const { top, bottom } = useSafeAreaInsets();
 	const backgroundColor = useColors().elevation.level3;
 	return (

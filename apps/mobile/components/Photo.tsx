@@ -7,10 +7,12 @@ import { PHOTO_GROUND, RADIUS, useColors } from "@/theme";
 import { AppBar } from "./AppBar";
 import { useBottomInset } from "./Page";
 import { Tappable } from "./Tappable";
+import { useTapShield } from "./useTapShield";
 
 const THUMBNAIL_HEIGHT = 160;
 
 const FullPhoto = ({ label, uri, onClose }: PhotoProps & { onClose: () => void }): ReactElement => {
+	useTapShield();
 	const colors = useColors();
 	const paddingBottom = useBottomInset();
 	useEffect(() => onSystemBack(onClose), [onClose]);

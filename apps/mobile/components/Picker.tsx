@@ -1,6 +1,7 @@
 import { type ReactElement, useRef, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { restoreFocus } from "@/device/focus";
+import { RADIUS } from "@/theme";
 import { PickerMenu, type PickerMenuProps } from "./PickerMenu";
 import { Tappable } from "./Tappable";
 
@@ -34,6 +35,6 @@ export const Picker = ({ label, face, ...menu }: PickerProps): ReactElement => {
 };
 
 const styles = StyleSheet.create({
-	anchor: { justifyContent: "center" },
+	anchor: { justifyContent: "center", borderRadius: RADIUS.row },
 	face: { pointerEvents: "none" },
 });

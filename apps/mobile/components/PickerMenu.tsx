@@ -8,6 +8,7 @@ import { OpenDropdown } from "./OpenDropdown";
 import { LINES_IN_SIGHT, type OptionGroup, OptionList } from "./OptionList";
 import { NEW_NAME, type NewName, type Option, searchOptions } from "./picker-options";
 import { SearchBox } from "./SearchBox";
+import { useTapShield } from "./useTapShield";
 
 const SEARCH_FROM = 9;
 const LEAST_WIDTH = 240;
@@ -108,6 +109,7 @@ const SearchMenu = ({ title, options, extras = [], newName, value, onChange, onC
 };
 
 export const PickerMenu = ({ options: given, ...menu }: PickerMenuProps): ReactElement => {
+	useTapShield();
 	const options = useMemo(() => (typeof given === "function" ? given() : given), [given]);
 	return menu.newName || options.length >= SEARCH_FROM ? (
 		<Portal>

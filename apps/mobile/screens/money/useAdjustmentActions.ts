@@ -4,7 +4,7 @@ import type { MenuAction } from "@/components/BarMenu";
 import { titleOfPosting } from "@/documents/posting-words";
 import type { IconName } from "@/theme";
 
-const ICONS: Record<AdjustmentType, IconName> = { add: "cash-plus", less: "cash-minus" };
+const ICONS: Record<AdjustmentType, IconName> = { add: "plus-circle-outline", less: "minus-circle-outline" };
 
 /** The menu items that add a charge, a discount, extra pay or a deduction, as the account allows. */
 export const useAdjustmentActions = (account: AccountKind, partyId: string): MenuAction[] => {
