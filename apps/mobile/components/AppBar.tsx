@@ -16,7 +16,7 @@ const MOST_TITLE_SCALE = 1.3;
 
 const BarAction = ({ label, icon, onPress, ref }: Required<Action> & { ref?: Ref<View> }): ReactElement => (
 	<Appbar.Action
-ref={ref}
+		ref={ref}
 		icon={icon}
 		accessibilityLabel={label}
 		color={useColors().onAppBar}
@@ -91,9 +91,9 @@ export const PageBar = ({ title, actions = [], menu = [] }: PageBarProps): React
 	const [isOpen, setOpen] = useState(false);
 	const opener = useRef<View>(null);
 	const close = (): void => {
-setOpen(false);
-restoreFocus(opener.current);
-};
+		setOpen(false);
+		restoreFocus(opener.current);
+	};
 	const items = menu.filter((item): item is MenuAction => Boolean(item));
 	if (!title && actions.length + items.length === 0) return null;
 	return (
@@ -101,7 +101,9 @@ restoreFocus(opener.current);
 			<Appbar style={[styles.bar, styles.toTheEnd]}>
 				{title ? <BarTitle title={title} /> : null}
 				{actions.map((action) => action && <BarAction key={action.label} {...action} />)}
-				{items.length > 0 && <BarAction ref={opener} label={MENU_LABEL} icon="dots-vertical" onPress={() => setOpen(true)} />}
+				{items.length > 0 && (
+					<BarAction ref={opener} label={MENU_LABEL} icon="dots-vertical" onPress={() => setOpen(true)} />
+				)}
 			</Appbar>
 			{isOpen && <BarMenu items={items} top={top + BAR_HEIGHT} onClose={close} />}
 		</View>

@@ -44,7 +44,8 @@ export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => 
 								onPress();
 							}}
 							style={{ maxWidth: width - SPACE.lg }}
-							containerStyle={styles.item} contentStyle={styles.label}
+							containerStyle={styles.item}
+							contentStyle={styles.label}
 							titleStyle={destructive && { color: colors.error }}
 						/>
 					</Fragment>

@@ -59,7 +59,7 @@ export const SiteDetailScreen = ({ route }: ScreenProps<"SiteDetail">): ReactEle
 						/>
 					</Card>
 					<JobProfitCard scope={scope} />
-<AgreedPricesCard siteId={siteId} />
+					<AgreedPricesCard siteId={siteId} />
 					{fills && <FuelSourcesCard scope={scope} fills={fills} />}
 					<ItemsCard title={USE_TITLES.part} scope={{ ...scope, itemKind: "part" }} />
 					<ItemsCard title={USE_TITLES.consumable} scope={{ ...scope, itemKind: "consumable" }} />
