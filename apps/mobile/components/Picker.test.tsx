@@ -6,6 +6,7 @@ import { Picker } from "./Picker";
 
 // The library's own hook, over a stand-in for its native events.
 jest.mock("react-native-keyboard-controller/src/bindings", () => ({
+	KeyboardControllerNative: {},
 	KeyboardEvents: {
 		addListener: (name, listener) =>
 			jest.requireActual("react-native").DeviceEventEmitter.addListener(`KeyboardController::${name}`, listener),
