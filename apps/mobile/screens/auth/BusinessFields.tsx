@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { z } from "zod";
 import { type EntryForm, MoreFields, NumberField, PositionField, TextField, toText, typed } from "@/components/form";
 import { deviceCurrency, deviceTimeZone } from "@/device/locale";
+import { TimeZoneField } from "./TimeZoneField";
 
 export const businessSchema = z
 	.object({
@@ -11,7 +12,7 @@ export const businessSchema = z
 		position: typed.position(),
 		baseRadiusM: typed.number("whole", field.radiusM),
 		hoursPerDay: typed.number("hours", field.hours),
-		timeZone: z.string().trim().pipe(field.timeZone),
+		timeZone: field.storedTimeZone,
 		weeklyOff: typed.optional().pipe(oneOf(WEEKDAYS).nullable()),
 		yearStartMonth: typed.number("whole", field.monthOfYear),
 		address: field.note,
@@ -75,7 +76,7 @@ export const BusinessFields = ({ form, showAll = false }: BusinessFieldsProps): 
 				measure="hours"
 				hint="The hours of a full working day. Used to calculate utilization"
 			/>
-			<TextField form={form} name="timeZone" label="Time zone" autoCapitalize="none" autoCorrect={false} />
+			<TimeZoneField form={form} name="timeZone" label="Time zone" />
 		</MoreFields>
 	</>
 );
