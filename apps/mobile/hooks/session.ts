@@ -6,7 +6,7 @@ import { secrets } from "@/device/secrets";
 import { accountApi } from "@/sync/account-api";
 import { ApiError, type Server } from "@/sync/http";
 import { memberApi } from "@/sync/member-api";
-import { clearNotice } from "./feedback";
+import { ask, clearNotice } from "./feedback";
 
 export interface Session {
 	server: Required<Server>;
@@ -42,10 +42,28 @@ export const useSession = create<SessionState>(() => ({
 	lastServerUrl: process.env.EXPO_PUBLIC_SERVER_URL ?? "",
 }));
 
+/** What the keystore is known to hold. */
+let keptToken: string | null = null;
+
+/** A keystore that fails must not stop anyone signing in or out. Their sign-in then lasts until the app closes. */
+const keepToken = async (token: string | null): Promise<void> => {
+	try {
+		await (token === null ? secrets.remove(TOKEN_KEY) : secrets.set(TOKEN_KEY, token));
+		keptToken = token;
+	} catch (error) {
+		console.warn(error);
+	}
+};
+
+/** An account is stored only beside its own token, or the next start would pair it with somebody else's. */
+const sessionEntry = (url: string, session: Session | null, offlineWork?: OfflineWork): [string, string] => {
+	const account = session?.server.token === keptToken ? session.account : null;
+	return [SESSION_KEY, JSON.stringify({ url, account, offlineWork } satisfies StoredSession)];
+};
+
 const remember = async (url: string, session: Session | null, offlineWork?: OfflineWork): Promise<void> => {
-	const stored: StoredSession = { url, account: session?.account ?? null, offlineWork };
-	await (session ? secrets.set(TOKEN_KEY, session.server.token) : secrets.remove(TOKEN_KEY));
-	await AsyncStorage.setItem(SESSION_KEY, JSON.stringify(stored));
+	await keepToken(session?.server.token ?? null);
+	await AsyncStorage.setItem(...sessionEntry(url, session, offlineWork));
 	useSession.setState({ session, offlineWork, lastServerUrl: url });
 };
 
@@ -70,21 +88,40 @@ export const forgetHeldBooks = (session: Session): Promise<void> => AsyncStorage
 
 /** One write, with the entries that lead to the books' file, so that a crash cannot part the session from its books. */
 export const moveSession = async (from: Session, to: Session, fileEntries: [string, string][]): Promise<void> => {
-	const stored: StoredSession = { url: to.server.url, account: to.account };
 	await AsyncStorage.multiSet([
 		...fileEntries,
 		[heldBooksKey(from), (await AsyncStorage.getItem(heldBooksKey(to))) ?? "null"],
 		[heldBooksKey(to), JSON.stringify(to.account.membership)],
-		[SESSION_KEY, JSON.stringify(stored)],
+		sessionEntry(to.server.url, to),
 	]);
 	useSession.setState({ session: to, offlineWork: undefined, lastServerUrl: to.server.url });
 };
 
-/** Needs no network. A token that outlived a reinstall has no account beside it, and is ignored. */
+/** A person who fears that the books are gone may reinstall the app, which would destroy their unsent work. */
+const explainLostSignIn = (title: string): void =>
+	void ask({
+		title,
+		message: "Your records are still on this device, and open each time that you sign in. Do not remove the app.",
+		answers: [],
+		dismissLabel: "OK",
+	});
+
+/**
+ * Needs no network. A token that outlived a reinstall has no account beside it, and is ignored. A session that cannot
+ * be read counts as signed out, and nothing is removed, since the next start may read it.
+ */
 export const restoreSession = async (): Promise<void> => {
-	const stored: StoredSession | null = JSON.parse((await AsyncStorage.getItem(SESSION_KEY)) ?? "null");
-	const token = await secrets.get(TOKEN_KEY);
-	const session = stored?.account && token ? { server: { url: stored.url, token }, account: stored.account } : null;
+	let stored: StoredSession | null = null;
+	keptToken = null;
+	try {
+		stored = JSON.parse((await AsyncStorage.getItem(SESSION_KEY)) ?? "null");
+		keptToken = await secrets.get(TOKEN_KEY);
+	} catch (error) {
+		console.warn(error);
+	}
+	const session =
+		stored?.account && keptToken ? { server: { url: stored.url, token: keptToken }, account: stored.account } : null;
+	if (stored?.account && !session) explainLostSignIn("Your sign-in could not be read");
 	useSession.setState({
 		isRestored: true,
 		session,
@@ -100,6 +137,8 @@ export const startSession = async (url: string, getToken: (server: Server) => Pr
 	await refreshAccount({ server: { url, token: await getToken({ url }) } });
 	// One that asked to sign in again has been heeded.
 	clearNotice();
+	const { session } = useSession.getState();
+	if (session && session.server.token !== keptToken) explainLostSignIn("This device cannot keep your sign-in");
 };
 
 const ALREADY_A_MEMBER = 409;
