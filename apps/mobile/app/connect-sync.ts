@@ -2,6 +2,7 @@ import { type Account, isOffice } from "@digbook/core";
 import { AppState } from "react-native";
 import type { Store } from "@/database/store";
 import { onNetworkChange } from "@/device/network";
+import { watchEviction } from "@/device/storage-access";
 import { removeBooksOnClose } from "@/hooks/books-file";
 import { ask, attempt } from "@/hooks/feedback";
 import { adoptAccount, forgetHeldBooks, noteRole, refreshAccount, type Session } from "@/hooks/session";
@@ -85,6 +86,7 @@ export const connectSync = (store: Store, session: Session): (() => void) => {
 		store.onCommit(() => void (isConnected && publish())),
 		// A held request may outlast its network, so a round is what shows the loss.
 		onNetworkChange((isOnline) => void ((isOnline || AppState.currentState === "active") && engine.syncNow())),
+		watchEviction((mayBeCleared) => useSync.setState({ mayBeCleared })),
 		() => appState.remove(),
 		engine.stop,
 	];

@@ -17,8 +17,20 @@ export const claimStorage = async (): Promise<void> => {
 			.catch(() => refused(new Error("Digbook is open in another tab. Close that tab, then try again.")));
 	});
 	isClaimed = true;
-	// Asks the browser not to evict the books when its disk runs low.
-	void navigator.storage.persist();
+};
+
+/** Asks the browser to keep the books. Most agree only for an installed app, so installing asks again. */
+export const watchEviction = (onAnswer: (mayBeCleared: boolean) => void): (() => void) => {
+	const watch = new AbortController();
+	const answer = (isPersistent: boolean): void => void (watch.signal.aborted || onAnswer(!isPersistent));
+	const ask = async (): Promise<void> => {
+		// Firefox puts the question to the person, who may never answer it.
+		answer(await navigator.storage.persisted().catch(() => false));
+		answer(await navigator.storage.persist().catch(() => false));
+	};
+	void ask();
+	window.addEventListener("appinstalled", ask, { signal: watch.signal });
+	return () => watch.abort();
 };
 
 /** A browser has no shared memory for the write-ahead log, which then needs the file to itself. */

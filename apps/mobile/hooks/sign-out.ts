@@ -52,12 +52,13 @@ export const useSignOut = (): (() => Promise<void>) => {
 			sheets > 0 && `Closing ${countOf(sheets, "day")} is not finished.`,
 			WARNINGS[serverCopy],
 		].filter(Boolean);
+		const risk = useSync.getState().mayBeCleared ? ", unless the browser clears them first" : "";
 		const choice =
 			unsent.length === 0
 				? "remove"
 				: await ask({
 						title: "Keep your records on this device?",
-						message: `${unsent.join(" ")} If you keep the records, they stay on this device until you sign in again.`,
+						message: `${unsent.join(" ")} If you keep the records, they stay on this device until you sign in again${risk}.`,
 						answers: [
 							{ label: "Discard them", value: "remove", destructive: true },
 							{ label: "Keep them", value: "keep" },

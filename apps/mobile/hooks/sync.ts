@@ -14,6 +14,8 @@ export interface SyncState extends SyncStatus, UnsentCounts {
 	hasSynced: boolean;
 	unreadConflicts: number;
 	membersUnconfirmed: boolean;
+	/** The books are in a browser that has not promised to keep them. */
+	mayBeCleared: boolean;
 	syncNow: () => Promise<void>;
 }
 
@@ -26,6 +28,7 @@ export const useSync = create<SyncState>(() => ({
 	failed: 0,
 	unreadConflicts: 0,
 	membersUnconfirmed: false,
+	mayBeCleared: false,
 	problem: null,
 	progress: null,
 	syncNow: async () => {},

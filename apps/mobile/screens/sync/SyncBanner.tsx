@@ -17,10 +17,12 @@ interface BannerProps {
 	icon: IconName;
 	opens: "Unsent" | "Members" | "Conflicts";
 	isError?: boolean;
+	/** A second, smaller line. */
+	detail?: string | false;
 	children: string;
 }
 
-const Banner = ({ icon, opens, isError, children }: BannerProps): ReactElement => {
+const Banner = ({ icon, opens, isError, detail, children }: BannerProps): ReactElement => {
 	const navigation = useNavigation();
 	const colors = useColors();
 	const [backgroundColor, color] = isError
@@ -34,9 +36,16 @@ const Banner = ({ icon, opens, isError, children }: BannerProps): ReactElement =
 		>
 			<View style={styles.row}>
 				<Icon name={icon} color={color} />
-				<Text variant="labelLarge" style={[styles.text, { color }]}>
-					{children}
-				</Text>
+				<View style={styles.text}>
+					<Text variant="labelLarge" style={{ color }}>
+						{children}
+					</Text>
+					{detail && (
+						<Text variant="bodySmall" style={{ color }}>
+							{detail}
+						</Text>
+					)}
+				</View>
 				<Icon name="chevron-right" color={color} />
 			</View>
 		</Tappable>
@@ -45,7 +54,7 @@ const Banner = ({ icon, opens, isError, children }: BannerProps): ReactElement =
 
 /** A line for each thing that needs attention, since each leads to a screen of its own. */
 export const SyncBanner = (): ReactElement => {
-	const { pending, failed, unreadConflicts, problem, membersUnconfirmed } = useSync();
+	const { pending, failed, unreadConflicts, problem, membersUnconfirmed, mayBeCleared } = useSync();
 	// The member list asks for the confirmation itself.
 	const isOnMembers = useRoute().name === "Members";
 	const isSlow = useHasLasted(pending > 0, SLOW_MS);
@@ -59,7 +68,12 @@ export const SyncBanner = (): ReactElement => {
 	return (
 		<>
 			{isUnsent && (
-				<Banner icon={failed > 0 ? "cloud-alert" : "cloud-upload-outline"} opens="Unsent" isError={failed > 0}>
+				<Banner
+					icon={failed > 0 ? "cloud-alert" : "cloud-upload-outline"}
+					opens="Unsent"
+					isError={failed > 0}
+					detail={mayBeCleared && pending + failed > 0 && "This browser may clear unsent changes"}
+				>
 					{parts.filter(Boolean).join(" · ")}
 				</Banner>
 			)}
@@ -78,5 +92,5 @@ export const SyncBanner = (): ReactElement => {
 const styles = StyleSheet.create({
 	banner: { justifyContent: "center" },
 	row: { ...COLUMN, flexDirection: "row", alignItems: "center", gap: SPACE.sm, paddingHorizontal: SPACE.lg },
-	text: { flex: 1 },
+	text: { flex: 1, paddingVertical: SPACE.xs },
 });

@@ -7,7 +7,7 @@ import { ask, attempt, notify } from "@/hooks/feedback";
 import { useUnsentReceipts } from "@/hooks/receipts";
 import { useRetryAll } from "@/hooks/refusals";
 import { useSync, useUnsent } from "@/hooks/sync";
-import { problemSentence, serverCopyLabel } from "./problem-words";
+import { CLEARING_ADVICE, problemSentence, serverCopyLabel } from "./problem-words";
 import { UnsentReceiptRow } from "./UnsentReceiptRow";
 import { UnsentRecordRow } from "./UnsentRecordRow";
 
@@ -29,7 +29,7 @@ const RetryAll = (): ReactElement => {
 };
 
 export const UnsentScreen = (): ReactElement => {
-	const { problem, syncNow } = useSync();
+	const { problem, syncNow, mayBeCleared, pending, failed } = useSync();
 	const serverCopy = useSync(serverCopyLabel);
 	const [records, receipts] = [useUnsent(), useUnsentReceipts()];
 	return (
@@ -51,9 +51,10 @@ export const UnsentScreen = (): ReactElement => {
 		>
 			{problem && (
 				<Note kind="warning" action={{ label: "Try now", onPress: syncNow }}>
-					{`${problemSentence(problem)} Everything is safe on this device, and Digbook keeps trying.`}
+					{`${problemSentence(problem)} ${mayBeCleared ? "" : "Everything is safe on this device, and "}Digbook keeps trying.`}
 				</Note>
 			)}
+			{mayBeCleared && pending + failed > 0 && <Note kind="warning">{CLEARING_ADVICE}</Note>}
 			{(records.data ?? []).filter(({ failure }) => failure).length > 1 && <RetryAll />}
 		</ListPage>
 	);

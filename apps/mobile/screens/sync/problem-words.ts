@@ -10,6 +10,10 @@ export const UPDATE_ADVICE: Record<Outdated, string> = {
 	server: "Ask the person who runs the server to update Digbook there.",
 };
 
+/** Sending comes first, since on an iPhone the installed app starts with storage of its own. */
+export const CLEARING_ADVICE =
+	"This browser may clear these changes if it needs space, or after a week without use. Send them soon. After that, choose Install or Add to Home Screen in the browser's menu, and open Digbook from there.";
+
 /** A few words, for a banner or a row. */
 export const problemLabel = ({ isOffline, outdated }: Problem): string =>
 	outdated ? OUTDATED[outdated].message : isOffline ? "no connection" : "sync has a problem";
