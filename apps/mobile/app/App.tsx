@@ -1,26 +1,28 @@
 import { useFonts } from "expo-font";
 import { type ReactElement, useEffect } from "react";
+import { ErrorBoundary, type FallbackProps } from "react-error-boundary";
 import { AppBar } from "@/components/AppBar";
 import { EmptyState } from "@/components/States";
 import { keepAppOffline } from "@/device/offline-start";
+import { forgetAddress } from "@/device/platform";
 import { environmentProblem } from "@/device/storage-access";
 import { notify } from "@/hooks/feedback";
-import { restoreSession, useSession } from "@/hooks/session";
+import { restoreSession, type Session, useSession } from "@/hooks/session";
 import { Navigator } from "@/navigation/Navigator";
 import { CreateBusinessScreen } from "@/screens/auth/CreateBusinessScreen";
 import { NewPasswordScreen } from "@/screens/auth/NewPasswordScreen";
 import { SignInScreen } from "@/screens/auth/SignInScreen";
+import { CrashScreen } from "@/screens/faults/CrashScreen";
 import { FONT_FILES } from "@/theme";
 import { BooksGate } from "./BooksGate";
 import { Providers } from "./Providers";
 import { useFreshAccount } from "./useFreshAccount";
+import { useOpenBooks } from "./useOpenBooks";
 
-/** Leads from sign-in through the business to its books. */
-const Gate = (): ReactElement => {
-	const session = useSession((state) => state.session);
-	const offersOffline = useSession((state) => state.offlineWork === "offered");
-	const needsPassword = session?.account.passwordState === "missing";
-	useFreshAccount(needsPassword || !session?.account.membership ? session : null);
+const needsPassword = ({ account }: Session): boolean => account.passwordState === "missing";
+
+/** The screen that stands between the person and their books, if one does. */
+const entranceFor = (session: Session | null, offersOffline: boolean): ReactElement | null => {
 	const problem = environmentProblem();
 	if (problem) {
 		return (
@@ -31,13 +33,36 @@ const Gate = (): ReactElement => {
 		);
 	}
 	if (!session || offersOffline) return <SignInScreen refused={session} />;
-	if (needsPassword) return <NewPasswordScreen session={session} />;
-	const { membership } = session.account;
-	if (!membership) return <CreateBusinessScreen session={session} />;
+	if (needsPassword(session)) return <NewPasswordScreen session={session} />;
+	return session.account.membership ? null : <CreateBusinessScreen session={session} />;
+};
+
+const Crashed = ({ error, resetErrorBoundary }: FallbackProps): ReactElement => (
+	<Providers>
+		<CrashScreen error={error} tryAgain={resetErrorBoundary} />
+	</Providers>
+);
+
+/** Leads from sign-in through the business to its books. */
+const Gate = (): ReactElement => {
+	const session = useSession((state) => state.session);
+	const offersOffline = useSession((state) => state.offlineWork === "offered");
+	const membership = session?.account.membership;
+	useFreshAccount(!membership || needsPassword(session) ? session : null);
+	const entrance = entranceFor(session, offersOffline);
+	const opening = useOpenBooks(entrance ? null : session);
+	// From the first screen and the books as they are now, since sync may have brought a correction.
+	const startAgain = (): void => {
+		forgetAddress();
+		opening.reopen();
+	};
+	// Dialogs and menus are drawn by the providers, so the boundary stands around those too.
 	return (
-		<BooksGate key={`${session.server.url} ${membership.business.id}`} session={session} membership={membership}>
-			<Navigator role={membership.role} />
-		</BooksGate>
+		<ErrorBoundary FallbackComponent={Crashed} onReset={startAgain} resetKeys={[entrance?.type]}>
+			<Providers>
+				{entrance ?? <BooksGate {...opening}>{membership && <Navigator role={membership.role} />}</BooksGate>}
+			</Providers>
+		</ErrorBoundary>
 	);
 };
 
@@ -49,9 +74,5 @@ export const App = (): ReactElement | null => {
 	const isRestored = useSession((state) => state.isRestored);
 	useEffect(() => void restoreSession(), []);
 	useEffect(() => void keepAppOffline(offerNewBuild).catch(console.warn), []);
-	return isRestored && (hasFonts || fontError) ? (
-		<Providers>
-			<Gate />
-		</Providers>
-	) : null;
+	return isRestored && (hasFonts || fontError) ? <Gate /> : null;
 };

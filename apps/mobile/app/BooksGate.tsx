@@ -1,64 +1,41 @@
-import type { Membership } from "@digbook/core";
-import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useState } from "react";
+import type { ReactElement, ReactNode } from "react";
 import { AppBar } from "@/components/AppBar";
 import { Failure, Loading } from "@/components/States";
-import type { Stored } from "@/database/tables";
-import { type BooksFile, openBooksFile } from "@/hooks/books-file";
-import { resetFilters } from "@/hooks/filters";
-import type { Session } from "@/hooks/session";
 import { useSync } from "@/hooks/sync";
-import { businessRepository } from "@/repositories/business";
+import { useHasLasted } from "@/hooks/timing";
+import { FaultPage, SignOutButton } from "@/screens/faults/FaultPage";
 import { FirstPullScreen } from "@/screens/sync/FirstPullScreen";
 import { BooksProvider } from "./BooksProvider";
-import { connectSync } from "./connect-sync";
+import type { Opening } from "./useOpenBooks";
 
-interface Opened extends BooksFile {
-	business: Stored<"business">;
-}
+/** A browser that cannot fetch SQLite's worker never answers at all. */
+const STUCK_AFTER_MS = 15_000;
 
-interface BooksGateProps {
-	session: Session;
-	membership: Membership;
-	children: ReactNode;
-}
-
-/** Half a first pull would show wrong figures, so the screens wait for all of it. */
-const Synced = ({ opened, session, children }: Omit<BooksGateProps, "membership"> & { opened: Opened }): ReactNode => {
-	const connect = useEffectEvent(() => connectSync(opened.store, session));
-	useEffect(() => connect(), []);
-	const complete = useSync((state) => state.complete);
-	return complete === null ? null : complete ? children : <FirstPullScreen />;
-};
-
-export const BooksGate = ({ session, membership, children }: BooksGateProps): ReactElement => {
-	const [attempt, setAttempt] = useState(0);
-	const [result, setResult] = useState<Opened | { error: unknown }>();
-	const open = useEffectEvent(async (): Promise<Opened> => {
-		const file = await openBooksFile(session, membership);
-		return { ...file, business: await businessRepository.get(file.store.db) };
-	});
-	useEffect(() => {
-		const opening = open();
-		opening.then(setResult, (error: unknown) => setResult({ error }));
-		return () => {
-			resetFilters();
-			opening.then(({ close }) => close()).catch(() => {});
-		};
-	}, [attempt]);
-
-	if (result && "store" in result) {
-		return (
-			<BooksProvider store={result.store} initialBusiness={result.business}>
-				<Synced opened={result} session={session}>
-					{children}
-				</Synced>
-			</BooksProvider>
-		);
-	}
+const Waiting = (): ReactElement => {
+	const isStuck = useHasLasted(true, STUCK_AFTER_MS);
 	return (
 		<>
 			<AppBar title="Digbook" />
-			{result ? <Failure error={result.error} retry={() => setAttempt(attempt + 1)} /> : <Loading />}
+			<Loading />
+			{isStuck && <SignOutButton />}
 		</>
+	);
+};
+
+export const BooksGate = ({ outcome, reopen, children }: Opening & { children: ReactNode }): ReactElement => {
+	const complete = useSync((state) => state.complete);
+	if (outcome && "error" in outcome) {
+		return (
+			<FaultPage error={outcome.error}>
+				<Failure error={outcome.error} retry={reopen} />
+			</FaultPage>
+		);
+	}
+	if (!outcome) return <Waiting />;
+	// Half a first pull would show wrong figures, so the screens wait for all of it.
+	return (
+		<BooksProvider store={outcome.store} initialBusiness={outcome.business}>
+			{complete === null ? <Waiting /> : complete ? children : <FirstPullScreen />}
+		</BooksProvider>
 	);
 };

@@ -1,13 +1,18 @@
 import { type Membership, timeOrderedId } from "@digbook/core";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { CryptoDigestAlgorithm, digestStringAsync, randomUUID } from "expo-crypto";
+import type { SqliteFile } from "@/database/connection";
 import type { Store } from "@/database/store";
+import type { Stored } from "@/database/tables";
 import { deleteSqliteFile, openSqliteFile } from "@/device/sqlite";
+import { businessRepository } from "@/repositories/business";
 import { openStore } from "@/sync/open-store";
 import { forgetHeldBooks, type Session } from "./session";
 
 export interface BooksFile {
 	store: Store;
+	/** As it was when the books opened. */
+	business: Stored<"business">;
 	close(): Promise<void>;
 }
 
@@ -44,19 +49,24 @@ export const openBooksFile = async (session: Session, membership: Membership): P
 	lastClosing = new Promise((resolve) => (onClosed = resolve));
 	await earlier;
 	shouldRemove = false;
+	let file: SqliteFile | undefined;
 	try {
 		const name = await fileNameOf(session);
-		const store = await openStore(await openSqliteFile(name), membership, {
+		file = await openSqliteFile(name);
+		const store = await openStore(file, membership, {
 			userId: session.account.userId,
 			newId: () => timeOrderedId(randomUUID(), Date.now()),
 			now: Date.now,
 		});
+		const business = await businessRepository.get(store.db);
 		const close = async (): Promise<void> => {
 			await store.db.destroy();
 			if (shouldRemove) await deleteSqliteFile(name);
 		};
-		return { store, close: () => close().catch(console.error).then(onClosed) };
+		return { store, business, close: () => close().catch(console.error).then(onClosed) };
 	} catch (error) {
+		// Or the next try would be handed the same connection. A failed migration has closed it already.
+		await file?.close().catch(() => {});
 		onClosed();
 		throw error;
 	}
