@@ -16,7 +16,7 @@ const casesOf = (schema: unknown): Case[] => {
 };
 
 /** These work the same on every kind, so any kind will do. */
-const SHARED_FIELDS = ["deleted", "deactivatedAt", "replacedBy"];
+const SHARED_FIELDS = ["deleted", "deactivatedAt", "replacedBy", "firstId"];
 
 /** The server stores neither. */
 const NEVER_VALID = ["agreedPrice.per job", "checkIn.arrivedAt null"];

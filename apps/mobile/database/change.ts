@@ -3,6 +3,7 @@ import {
 	earlierValuesOf,
 	type EnteredFields,
 	fieldNamesOf,
+	firstIdOf,
 	identityOf,
 	type Kind,
 	parseEntry,
@@ -84,7 +85,8 @@ const changeFor = (store: Store, db: Db, requested: Requested, unit: Unit): Chan
 		const record = { ...existing, ...fields, id, updatedAt: Math.max(store.stamp(), existing.updatedAt + 1) };
 		if (id !== existing.id) {
 			revise(kind, existing, { deleted: true, replacedBy: id });
-			return draft(kind, record, NEW_RECORD);
+			const underNewId = { ...record, firstId: firstIdOf(existing) };
+			return draft(kind, underNewId, NEW_RECORD);
 		}
 		const refusedSeq = refusedSeqOf(existing);
 		if (refusedSeq === undefined)

@@ -2,6 +2,8 @@ import {
 	type Books,
 	type DatedMove,
 	type Day,
+	type Entry,
+	firstIdOf,
 	groupBy,
 	type Kind,
 	NO_STOCK,
@@ -27,6 +29,14 @@ const selectRecords = async <K extends Kind>(
 /** Deleted records too. */
 export const findRecords = async <K extends Kind>(db: Db, kind: K, ids: readonly string[]): Promise<Stored<K>[]> =>
 	ids.length === 0 ? [] : selectRecords(db, kind, isAmong("id", ids));
+
+/** A record as it lives now, under whichever id. It reads the whole table. */
+export const findUnderAnyId = (db: Db, { kind, record }: Entry): Promise<Stored<Kind>[]> =>
+	selectRecords(
+		db,
+		kind,
+		sql`not deleted and createdAt = ${record.createdAt} and coalesce(firstId, id) = ${firstIdOf(record)}`,
+	);
 
 export const findReferrers = async <K extends Kind>(
 	db: Db,

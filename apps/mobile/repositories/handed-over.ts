@@ -1,12 +1,29 @@
-import { type Conflict, type EnteredFields, fieldNamesOf, ifLive, isKind, type Kind } from "@digbook/core";
+import {
+	type Conflict,
+	type EnteredFields,
+	type Entry,
+	fieldNamesOf,
+	followsNewId,
+	ifLive,
+	isKind,
+	type Kind,
+} from "@digbook/core";
 import type { Change } from "@/database/change";
-import { findRecords } from "@/database/local-books";
+import { findRecords, findUnderAnyId } from "@/database/local-books";
+
+/** The books may hold the same record under another id, such as a count on another date. That one then moves. */
+const putUnderItsId = async (change: Change, entry: Entry): Promise<void> => {
+	const { kind, record } = entry;
+	const held = followsNewId(entry) ? await findUnderAnyId(change.db, entry) : [];
+	const underOtherId = held.find((each) => followsNewId({ kind, record: each } as Entry));
+	change.put(kind, underOtherId, record as EnteredFields<Kind>, record.id);
+};
 
 const add = async (change: Change, kind: Kind, { kept, lost: { record } }: Conflict): Promise<void> => {
 	const [held] = await findRecords(change.db, kind, [record.id]);
 	if (!kept || kept.record.deleted) {
 		// It keeps its id, so a second tap, or a colleague's, adds nothing more.
-		if (!ifLive(held) && !record.deleted) change.create(kind, record as unknown as EnteredFields<Kind>, record.id);
+		if (!ifLive(held) && !record.deleted) await putUnderItsId(change, { kind, record } as unknown as Entry);
 		return;
 	}
 	if (!held) throw new Error("This device does not have the record yet. Try again in a moment.");

@@ -10,6 +10,7 @@ import {
 	type ResendRequest,
 	reachOf,
 	redact,
+	referredId,
 	scopeOf,
 } from "@digbook/core";
 import { sql } from "kysely";
@@ -72,6 +73,8 @@ const isBlanked = ({ kind, record }: Resent[number]): boolean =>
 	typeof reachOf("field", kind) === "object" &&
 	!differsIn(fieldNamesOf(kind), record, redact("field", { kind, record } as Entry).record);
 
+const hasChangedId = ({ record }: Resent[number]): boolean => !record.deleted && referredId(record, "firstId") !== null;
+
 const queuePhotosAgain = (db: Db): Promise<unknown> =>
 	db.updateTable("receipt").set({ syncState: "pending" }).where("syncState", "=", "synced").execute();
 
@@ -89,15 +92,22 @@ export const resendAccepted = async (
 ): Promise<string> => {
 	const progress = await unsentRepository.progress(store.db);
 	let watermark = "";
+	const resend = async (records: Resent): Promise<void> => {
+		watermark = await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records }, watermark);
+	};
 	const resendKind = async (kind: Kind, onlyDeleted = false): Promise<void> => {
+		// These go last, or the server would find them under their old ids too and log a conflict.
+		const underNewIds: Resent = [];
 		for (let after: string | undefined = ""; after !== undefined;) {
 			const page = await readAccepted(store.db, kind, after);
 			const records = page.records
 				.filter(({ record }) => record.deleted || !onlyDeleted)
 				.map((resent) => (!progress.complete && isBlanked(resent) ? { ...resent, partial: true } : resent));
-			watermark = await send(store, api, { ...request, scope: progress.scope, format: FORMAT, records }, watermark);
+			underNewIds.push(...records.filter(hasChangedId));
+			await resend(records.filter((resent) => !hasChangedId(resent)));
 			after = page.last;
 		}
+		for (const records of chunks(underNewIds, RECORDS_A_REQUEST)) await resend(records);
 	};
 	const kinds = kindsToResend(progress.scope);
 	// While its issues stand, a deleted log would bring its deleted machine back.

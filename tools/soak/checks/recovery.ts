@@ -1,4 +1,4 @@
-import { ALL_KINDS, differsIn, type Entry, type Kind, saySameThing } from "@digbook/core";
+import { ALL_KINDS, differsIn, type Entry, type Kind, newIdOf, saySameThing } from "@digbook/core";
 import type { AcceptedRow, Stored } from "@/database/tables";
 import { unsentRepository } from "@/repositories/unsent";
 import { everyRow } from "../desk";
@@ -6,6 +6,7 @@ import { type Device, keyOf, type Version, type World } from "../world";
 import { checkOfficeBooks } from "./books";
 import { ensure } from "./expect";
 import { checkFieldDevice } from "./scope";
+import { checkNothingDoubled } from "./units";
 
 /** The server measures a check-in again when a field device brings it back. */
 const CHECK_IN_AS_SENT = ["deleted", "workerId", "checkInLat", "checkInLng", "checkOutLat", "checkOutLng"];
@@ -68,12 +69,15 @@ const checkNothingLost = (world: World): void => {
 	const logged = server.conflicts().map(({ kind, lost }) => ({ kind, record: JSON.parse(lost) }) as Entry);
 	const readable = [...rows, ...logged];
 	const successors = successorsIn(world);
+	const storedSince = server.history().slice(last.versionsBefore);
+	// The old half of a change of id holds nothing of its own, so any deletion of that id does as well.
+	const vacated = new Set([...last.rows, ...storedSince].filter(({ record }) => record.deleted).map(keyOf));
 	const livesOn = (version: Version, passed: string[] = []): boolean =>
 		!passed.includes(nameOf(version)) &&
 		(readable.some((entry) => isAlike(entry, version)) ||
+			(newIdOf(version.record) !== null && vacated.has(keyOf(version))) ||
 			(successors.get(nameOf(version)) ?? []).some((later) => livesOn(later, [...passed, nameOf(version)])));
 
-	const storedSince = server.history().slice(last.versionsBefore);
 	for (const version of [...last.held, ...last.rows, ...storedSince])
 		ensure(livesOn(version), `${nameOf(version)} is gone since the server went back, and is not in the conflict log`);
 
@@ -84,6 +88,7 @@ const checkNothingLost = (world: World): void => {
 export const checkRecovery = async (world: World, fresh: Device): Promise<void> => {
 	ensure(world.shutOut.size === 0, `${[...world.shutOut].join(" and ")} cannot sync`);
 	checkNothingLost(world);
+	checkNothingDoubled(world);
 	await checkOfficeBooks(world, fresh);
 	for (const device of world.devices.values()) await checkFieldDevice(world, device, fresh);
 };

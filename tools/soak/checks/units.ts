@@ -1,19 +1,30 @@
-import { groupBy, newIdOf } from "@digbook/core";
+import { distinct, type Entry, groupBy, newIdOf } from "@digbook/core";
 import { keyOf, type World, type Write } from "../world";
 import { groupsLostBy, nameOf } from "./edits";
 import { ensure } from "./expect";
 
 const outcomeOf = ({ judgement }: Write): string | undefined => judgement?.verdict.outcome;
 
-/** A record keeps its `createdAt` when its id changes. A day that a mark has left can be given a status again. */
-const checkNothingDoubled = ({ writes, server }: World): void => {
-	const live = server.rows().filter(({ record }) => !record.deleted);
-	const changesOfId = writes.filter(({ kind, record }) => kind !== "attendance" && newIdOf(record) !== null);
-	const originOf = ({ kind, record }: Pick<Write, "kind" | "record">): string => `${kind} of ${record.createdAt}`;
-	for (const [origin, deletions] of groupBy(changesOfId, originOf)) {
+/** A reason or a review keeps a mark on its day, also when a colleague has moved it. */
+const staysOnItsDay = ({ kind, record }: Entry): boolean =>
+	kind === "attendance" && (record.overrideReason !== "" || record.reviewedAt !== null);
+
+/** A record keeps its `createdAt` when its id changes. The server goes by `firstId`, so this does not. */
+export const checkNothingDoubled = ({ writes, server }: World): void => {
+	const live = server.rows().filter((row) => !row.record.deleted && !staysOnItsDay(row));
+	const originOf = ({ kind, record }: Entry): string => `${kind} of ${record.createdAt}`;
+	for (const [origin, ofOrigin] of groupBy(writes, originOf)) {
+		const deletions = ofOrigin.filter(({ record }) => newIdOf(record) !== null);
 		const ids = deletions.flatMap(({ record }) => [record.id, newIdOf(record)]);
+		// Two devices can each make a record in the same millisecond.
+		const makers = ofOrigin
+			.filter(({ before, record }) => !before && record.updatedAt === record.createdAt && ids.includes(record.id))
+			.map(({ person }) => person);
 		const copies = live.filter((row) => originOf(row) === origin && ids.includes(row.record.id));
-		ensure(copies.length <= 1, `One record is there as ${copies.map(keyOf).join(" and ")}`);
+		ensure(
+			copies.length <= Math.max(distinct(makers).length, 1),
+			`One record is there as ${copies.map(keyOf).join(" and ")}`,
+		);
 	}
 };
 

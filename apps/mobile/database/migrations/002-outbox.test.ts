@@ -67,6 +67,16 @@ test("a refused count under its new id is one unit with its deletion, even in a 
 	expect([deletion.unit, JSON.parse(deletion.data).replacedBy]).toEqual([count.unit, count.recordId]);
 });
 
+test("a pay rate that was given two new starts names its first id under both", async () => {
+	const from = (day, changeId, deleted = false) => ({
+		...created("payRate", "", { from: march(day), deleted }),
+		changeId,
+	});
+	const rows = await upgrade(from(10, "one", true), from(11, "one"), from(11, "two", true), from(12, "two"));
+
+	expect(rows.map(({ data }) => JSON.parse(data).firstId)).toEqual([null, ...Array(3).fill(rows[0].recordId)]);
+});
+
 test("an edit gets its earlier values if the device has the version that it edited", async () => {
 	const noted = (id, base) => ({ ...created("expense", id, { note: "Tyres" }), changeId: "change2", base });
 	const rows = await upgrade(created("expense", "known"), noted("known", "change1"), noted("unknown", "gone"));

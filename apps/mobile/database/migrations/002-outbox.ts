@@ -1,4 +1,5 @@
 import { earlierValuesOf, groupBy, identityOf, referredId } from "@digbook/core";
+import { sql } from "kysely";
 import { entryOf, keyOf, type QueuedRecord, serializeRecord } from "../outbox";
 import { putRows } from "../put-rows";
 import type { Db } from "../tables";
@@ -30,18 +31,33 @@ const declareUnits = (change: QueuedRecord[]): void => {
 	}
 };
 
+/** In the table too, while it shows this version: the verdict only marks that row as synced. */
+const setField = async (db: Db, row: QueuedRecord, name: "replacedBy" | "firstId", id: string): Promise<void> => {
+	row.data = serializeRecord(row.kind, { ...entryOf(row).record, [name]: id });
+	await sql`update ${sql.table(row.kind)} set ${sql.ref(name)} = ${id}
+		where id = ${row.recordId} and version = ${row.changeId}`.execute(db);
+};
+
 /** A record kept its `createdAt` under its new id. Once refused, the two halves could be in different changes. */
-const linkChangesOfId = (rows: QueuedRecord[]): void => {
+const linkChangesOfId = async (db: Db, rows: QueuedRecord[]): Promise<void> => {
 	const withDerivedId = rows.filter((row) => identityOf(row.kind, entryOf(row).record) !== null);
-	const originOf = (row: QueuedRecord): string =>
-		`${row.kind} ${entryOf(row).record.createdAt} ${row.failure === null ? row.changeId : "refused"}`;
-	for (const versions of groupBy(withDerivedId, originOf).values()) {
+	const recordOf = (row: QueuedRecord): string => `${row.kind} ${entryOf(row).record.createdAt}`;
+	const saveOf = (row: QueuedRecord): string => `${recordOf(row)} ${row.failure === null ? row.changeId : "refused"}`;
+	const placeOf = (row: QueuedRecord): string => `${recordOf(row)} ${row.recordId}`;
+	const firstIds = new Map<string, string>();
+	for (const versions of groupBy(withDerivedId, saveOf).values()) {
 		const live = versions.filter((row) => !isDeletion(row)).pop();
-		if (!live) continue;
-		for (const row of versions.filter((each) => isDeletion(each) && each.recordId !== live.recordId)) {
-			row.data = serializeRecord(row.kind, { ...entryOf(row).record, replacedBy: live.recordId });
+		const deletions = versions.filter((row) => isDeletion(row) && row.recordId !== live?.recordId);
+		if (!live || !deletions[0]) continue;
+		firstIds.set(placeOf(live), firstIds.get(placeOf(deletions[0])) ?? deletions[0].recordId);
+		for (const row of deletions) {
+			await setField(db, row, "replacedBy", live.recordId);
 			row.unit = live.unit;
 		}
+	}
+	for (const row of withDerivedId) {
+		const firstId = firstIds.get(placeOf(row));
+		if (firstId) await setField(db, row, "firstId", firstId);
 	}
 };
 
@@ -59,7 +75,7 @@ export const upgradeFirstOutbox = async (db: Db): Promise<void> => {
 		]),
 	);
 	groupBy(rows, ({ changeId }) => changeId).forEach(declareUnits);
-	linkChangesOfId(rows);
+	await linkChangesOfId(db, rows);
 	for (const row of rows) {
 		const base = versions.get(`${keyOf(row.kind, row.recordId)} ${row.base}`);
 		if (base) row.earlier = JSON.stringify(earlierValuesOf(row.kind, JSON.parse(base), entryOf(row).record));

@@ -81,8 +81,8 @@ export const pricesAndAccounts: string[] = [
 
 	record("dismissal", "date text not null, finding text not null, fingerprint text not null, amount integer not null"),
 
-	...(["payRate", "agreedPrice", "assignment", "attendance", "stockMove", "dismissal"] as const).map((kind) =>
-		addField(kind, "replacedBy", "text"),
+	...(["payRate", "agreedPrice", "assignment", "attendance", "stockMove", "dismissal"] as const).flatMap((kind) =>
+		["replacedBy", "firstId"].map((name) => addField(kind, name, "text")),
 	),
 	"alter table outbox add column earlier text",
 	"alter table outbox add column unit integer not null default 0",

@@ -122,6 +122,8 @@ const PRICES_AND_ACCOUNTS = [
 	...DEPARTURES,
 	`alter table record add column "helperId" text`,
 	`create index record_helper on record ("businessId", kind, "helperId") where "helperId" is not null`,
+	`alter table record add column "firstId" text`,
+	`create index record_first_id on record ("businessId", kind, "firstId") where "firstId" is not null`,
 ];
 
 const upgradeRecords = async (db: Db): Promise<void> => {

@@ -30,6 +30,7 @@ export interface RecordRow extends Record<(typeof REFERENCE_COLUMNS)[number], st
 	deleted: Generated<0 | 1>;
 	/** An issue on a work log has the log's date here. */
 	date: Day | null;
+	firstId: string | null;
 }
 
 /** An item's quantity at the end of a day with moves, so that checking the floor never sums its history. */

@@ -6,8 +6,6 @@ import {
 	differsIn,
 	type Entry,
 	fieldNamesOf,
-	followsNewId,
-	newIdOf,
 	type RecordOf,
 	Refusal,
 	type Verdict,
@@ -18,24 +16,16 @@ import { HttpError } from "../errors";
 import type { Member } from "../members/membership";
 import { refuseStrandingMembers } from "../members/workers";
 import { logLosses } from "./conflict-log";
+import { findUnderOtherIds } from "./other-ids";
 import { parsePushed } from "./parse-pushed";
 import { remeasureAfterAssignments } from "./remeasure";
-import { type Candidate, type Resolution, resolveConflicts, type StoredVersion } from "./resolve-conflicts";
-import {
-	findStored,
-	findStoredByKey,
-	keyOf,
-	refreshStockDays,
-	serverBooks,
-	type VersionAssigner,
-	type StoredRecord,
-} from "./server-books";
+import { type Candidate, displacedIn, parseStored, type Resolution, resolveConflicts } from "./resolve-conflicts";
+import { findStoredByKey, keyOf, refreshStockDays, serverBooks, type VersionAssigner } from "./server-books";
 import { byUnit, type IncomingRecord, type Unit } from "./units";
 
 /** A device's clock is corrected only so closely, and midnight must not refuse its day. */
 const CLOCK_SLACK_MS = 10 * 60_000;
 const MOST_PASSES = 3;
-const MOST_IDS_FOLLOWED = 20;
 
 /** A push in progress: its transaction holds the business's lock. */
 export interface PushContext {
@@ -51,25 +41,6 @@ export interface PushContext {
 }
 
 type Refused = Extract<Verdict, { outcome: "refused" }>;
-
-const parseStored = (kind: Entry["kind"], row: StoredRecord | undefined): StoredVersion | undefined =>
-	row && { entry: { kind, record: JSON.parse(row.data) }, version: row.version, authorId: row.authorId };
-
-/** Where a record lives now, if somebody has changed its id. It keeps its `createdAt` under every id. */
-const findSuccessor = async (
-	{ transaction, member }: PushContext,
-	{ kind, record }: Entry,
-	stored: StoredVersion,
-): Promise<StoredVersion | undefined> => {
-	let at: StoredVersion | undefined = stored;
-	for (let step = 0; step < MOST_IDS_FOLLOWED && at?.entry.record.createdAt === record.createdAt; step++) {
-		if (!at.entry.record.deleted) return at;
-		const newId: string | null = newIdOf(at.entry.record);
-		if (newId === null) break;
-		at = parseStored(kind, (await findStored(transaction, member.businessId, kind, [newId]))[0]);
-	}
-	return undefined;
-};
 
 const verdictOf = (sent: IncomingRecord, { result }: Resolution): Verdict => {
 	if (!result) return { outcome: "superseded" };
@@ -106,24 +77,22 @@ const write = async (context: PushContext, records: IncomingRecord[]): Promise<V
 
 	const candidates: (Candidate & { sent: IncomingRecord })[] = [];
 	for (const sent of records) {
-		const { kind, base, earlier, version, partOf } = sent;
-		const stored = parseStored(kind, rows.get(keyOf(sent)));
+		const { kind, base, earlier, version, partOf, savedWith } = sent;
+		const row = rows.get(keyOf(sent));
+		const stored = row && parseStored(kind, row);
 		const entry = await parsePushed(sent, stored?.entry, arrival);
-		const successor =
-			stored?.entry.record.deleted && followsNewId(entry) ? await findSuccessor(context, entry, stored) : undefined;
-		candidates.push({ sent, entry, version, authorId, base, earlier, partOf, stored, successor });
+		candidates.push({ sent, entry, version, authorId, base, earlier, partOf, savedWith, stored });
 	}
+	const underOtherIds = await findUnderOtherIds(transaction, member.businessId, candidates);
+	for (const candidate of candidates) candidate.underOtherId = underOtherIds.get(candidate.entry);
 
 	const resolved = resolveConflicts(candidates);
 	for (const [{ sent }, resolution] of resolved) {
-		const { result, displaced } = resolution;
-		if (result) versions.set(result.entry, result.version);
-		if (displaced && !keys.has(keyOf(displaced.entry))) {
-			keys.add(keyOf(displaced.entry));
-			versions.set(displaced.entry, displaced.version);
-		}
+		if (resolution.result) versions.set(resolution.result.entry, resolution.result.version);
 		if (!isStoredAsSent(sent, resolution)) context.isAsSent = false;
 	}
+	const displaced = displacedIn(resolved);
+	for (const { deletion } of displaced) versions.set(deletion.entry, deletion.version);
 
 	const ruleContext = { today: dayIn(business.timeZone, latest + CLOCK_SLACK_MS), now, currency: business.currency };
 	const apply = accepted ? applyOnceAccepted : applyChange;
@@ -132,7 +101,7 @@ const write = async (context: PushContext, records: IncomingRecord[]): Promise<V
 	if (revived.length > 0) context.isAsSent = false;
 	await refreshStockDays(transaction, member.businessId, itemChanges);
 	await remeasureAfterAssignments(context, [...versions.keys()]);
-	const losses = resolved.flatMap(([, { loss }]) => loss ?? []);
+	const losses = [...resolved.map(([, resolution]) => resolution), ...displaced].flatMap(({ loss }) => loss ?? []);
 	await logLosses(transaction, member.businessId, now, losses);
 	for (const [{ partOf }, { hasLost }] of resolved) if (partOf && hasLost) partOf.hasLost = true;
 	for (const entry of versions.keys()) if (entry.kind === "business") context.business = entry.record;

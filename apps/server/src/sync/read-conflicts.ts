@@ -1,4 +1,4 @@
-import { type Conflict, distinct, groupBy, ifLive, saySameThing, SHEET_DRAFT } from "@digbook/core";
+import { type Conflict, distinct, groupBy, ifLive, newIdOf, saySameThing, SHEET_DRAFT } from "@digbook/core";
 import type { ConflictRow } from "../database/sync-tables";
 import type { Db } from "../database/tables";
 import type { Member } from "../members/membership";
@@ -14,9 +14,12 @@ const findEmails = async (db: Db, userIds: string[]): Promise<Map<string | null,
 	return new Map(users.map(({ id, email }) => [id, email]));
 };
 
-/** An edit that would have given its record a new id lost to the record under the old one. */
-const bookedAs = ({ kind, kept, recordId }: ConflictRow): Parameters<typeof findStoredByKey>[2] =>
-	kind === SHEET_DRAFT ? [] : [{ kind, record: { id: kept ? JSON.parse(kept).id : recordId } }];
+/** A version can lose to its own record under another id. */
+const bookedAs = ({ kind, cause, kept, recordId }: ConflictRow): Parameters<typeof findStoredByKey>[2] => {
+	if (kind === SHEET_DRAFT) return [];
+	const winner = cause === "conflict" && kept && JSON.parse(kept);
+	return [{ kind, record: { id: winner ? (newIdOf(winner) ?? winner.id) : recordId } }];
+};
 
 /** Sets each row against what the books hold now. */
 const describe = async (

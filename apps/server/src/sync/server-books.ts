@@ -21,7 +21,7 @@ import { noteDepartures } from "./departures";
 
 /** Keeps a statement well under either database's limit on parameters. */
 const ROWS_A_STATEMENT = 500;
-const SEARCHED_COLUMNS = ["date", ...REFERENCE_COLUMNS] as const;
+const SEARCHED_COLUMNS = ["date", "firstId", ...REFERENCE_COLUMNS] as const;
 
 const putRecords = rowWriter(
 	"record",
@@ -51,16 +51,36 @@ const inChunks = async <Row>(ids: string[], select: (ids: string[]) => Promise<R
 	return rows;
 };
 
-export const findStored = (db: Db, businessId: string, kind: Kind, ids: string[]): Promise<StoredRecord[]> =>
+const findBy = (
+	db: Db,
+	businessId: string,
+	kind: Kind,
+	column: "id" | "firstId",
+	ids: string[],
+): Promise<StoredRecord[]> =>
 	inChunks(ids, (chunk) =>
 		db
 			.selectFrom("record")
 			.select(["id", "version", "authorId", "data", "priorStamp", "formerVersions"])
 			.where("businessId", "=", businessId)
 			.where("kind", "=", kind)
-			.where("id", "in", chunk)
+			.where(column, "in", chunk)
 			.execute(),
 	);
+
+export const findStored = (db: Db, businessId: string, kind: Kind, ids: string[]): Promise<StoredRecord[]> =>
+	findBy(db, businessId, kind, "id", ids);
+
+/** What has one of these ids, or began with one. */
+export const findUnderAnyId = async (
+	db: Db,
+	businessId: string,
+	kind: Kind,
+	ids: string[],
+): Promise<StoredRecord[]> => [
+	...(await findBy(db, businessId, kind, "id", ids)),
+	...(await findBy(db, businessId, kind, "firstId", ids)),
+];
 
 /** The stored versions of records of any kinds, by `keyOf`. */
 export const findStoredByKey = async (

@@ -1,4 +1,5 @@
 import { groupBy, type PushedChange, type PushedRecord } from "@digbook/core";
+import { keyOf } from "./server-books";
 
 /** Records of one change that go in together or not at all, as its sender declared them. */
 export interface Unit {
@@ -10,8 +11,13 @@ export interface Unit {
 	hasLost?: boolean;
 }
 
-/** A pushed record, with the id of its change as its version. One that is resent after a restore has no unit. */
-export type IncomingRecord = PushedRecord & { version: string; partOf?: Unit };
+/** A pushed record, with the id of its change as its version. One that is resent after a restore comes alone. */
+export type IncomingRecord = PushedRecord & {
+	version: string;
+	partOf?: Unit;
+	/** The key of every record in its change. */
+	savedWith?: ReadonlySet<string>;
+};
 
 export const incomingOf = ({ id, records }: PushedChange): IncomingRecord[] => {
 	const units = new Map<number | undefined, Unit>();
@@ -20,7 +26,8 @@ export const incomingOf = ({ id, records }: PushedChange): IncomingRecord[] => {
 		if (follows) follows.isIndivisible = true;
 		units.set(number, { number, follows, isIndivisible: members.length > 1 });
 	}
-	return records.map((record) => ({ ...record, version: id, partOf: units.get(record.unit ?? 0) }));
+	const savedWith = new Set(records.map(keyOf));
+	return records.map((record) => ({ ...record, version: id, partOf: units.get(record.unit ?? 0), savedWith }));
 };
 
 /** Each unit's records, a leader before its followers. */

@@ -4,7 +4,7 @@ import { recordSchemas } from "./schemas";
 
 export type Kind = keyof typeof recordSchemas;
 export type RecordOf<K extends Kind> = z.infer<(typeof recordSchemas)[K]>;
-export type Stamps = "id" | "createdAt" | "updatedAt" | "deleted" | "replacedBy";
+export type Stamps = "id" | "createdAt" | "updatedAt" | "deleted" | "replacedBy" | "firstId";
 /** What a person enters. */
 export type FieldsOf<K extends Kind> = Omit<RecordOf<K>, Stamps>;
 /** The same, where a field that has a default may be left out. */

@@ -16,9 +16,9 @@ export const dated = stamped.extend({ date: field.day });
 
 /**
  * For a kind whose id derives from its fields. Changing those fields deletes the record and creates it under a new
- * id, which the deleted one names here.
+ * id. The deleted one names that in `replacedBy`, and the new one names the id that it began with in `firstId`.
  */
-export const derivedId = { replacedBy: field.id.nullable().default(null) };
+export const derivedId = { replacedBy: field.id.nullable().default(null), firstId: field.id.nullable().default(null) };
 export const chargedTo = { machineId: field.id.nullable(), siteId: field.id.nullable() };
 
 /** A check across a record's fields, which blames one of them for each fault. */
