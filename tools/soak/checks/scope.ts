@@ -49,14 +49,17 @@ const wagesIn = async (db: Db, workerId?: string): Promise<Record<string, unknow
 	),
 });
 
-const SEARCHED = ["name", "type", "regNo", "phone"];
+const searchKeyIn = (record: object): string => {
+	const [name = "", ...others] = ["name", "type", "regNo", "phone"].flatMap((field) => referredId(record, field) ?? []);
+	return searchKeyOf(name, ...others);
+};
 
 /** A search key repeats a record's text, so one that outlived its record, or its blanking, would be a leak. */
 const checkSearchKeys = async ({ person, store }: Device, share: ServerVersion[]): Promise<void> => {
 	const held = (await everyRow<NameKeyRow>(store.db, "nameKey")).map((row) => [`${row.kind} ${row.id}`, row.searchKey]);
 	const wanted = share
 		.filter(({ kind, record }) => isNamedKind(kind) && !record.deleted)
-		.map((row) => [keyOf(row), searchKeyOf(...SEARCHED.flatMap((name) => referredId(row.record, name) ?? []))]);
+		.map((row) => [keyOf(row), searchKeyIn(row.record)]);
 	ensureSame(`${person}'s search keys`, Object.fromEntries(held), Object.fromEntries(wanted));
 };
 
