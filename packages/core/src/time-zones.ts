@@ -1,7 +1,6 @@
 import type { RawTimeZone } from "@vvo/tzdb";
 
 /** Each country's zones, with every name that they go by. Most starts of the app never need it, so it loads on first use. */
-// eslint-disable-next-line @typescript-eslint/no-require-imports
 export const listedZones = (): RawTimeZone[] => require("@vvo/tzdb/raw-time-zones.json");
 
 export const findListedZone = (name: string): RawTimeZone | undefined =>
