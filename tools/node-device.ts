@@ -1,3 +1,4 @@
+import type { SqliteFile } from "@/database/connection";
 import type { Store } from "@/database/store";
 import { unsentRepository } from "@/repositories/unsent";
 import { accountApi } from "@/sync/account-api";
@@ -21,11 +22,15 @@ export const syncWithPhotos = async (store: Store, api: SyncApi): Promise<RoundR
 	return result;
 };
 
-/** A signed-in member's device under Node, with its first pull done. */
-export const openNodeDevice = async (server: Server, file = openNodeFile()): Promise<NodeDevice> => {
+export const openMemberStore = async (server: Server, file: SqliteFile): Promise<Store> => {
 	const { userId, membership } = await accountApi.account(server);
 	if (!membership) throw new Error("This account has no business");
-	const store = await openStore(file, membership, { userId, newId, now: Date.now });
+	return openStore(file, membership, { userId, newId, now: Date.now });
+};
+
+/** A signed-in member's device under Node, with its first pull done. */
+export const openNodeDevice = async (server: Server, file = openNodeFile()): Promise<NodeDevice> => {
+	const store = await openMemberStore(server, file);
 	const sync = (): Promise<RoundResult> => syncWithPhotos(store, syncApi(server));
 	await sync();
 	return { store, sync };

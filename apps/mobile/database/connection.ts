@@ -25,7 +25,7 @@ export interface SqliteFile {
 }
 
 /** SQLite has no booleans, so result columns of these names are turned back into them. */
-export const BOOLEAN_COLUMNS = [...BOOLEAN_FIELDS, "complete", "membersUnconfirmed"];
+export const BOOLEAN_COLUMNS = [...BOOLEAN_FIELDS, "complete", "findingsDue", "membersUnconfirmed"];
 
 const USE_THE_LOG = "pragma journal_mode = wal";
 

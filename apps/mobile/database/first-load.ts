@@ -1,6 +1,6 @@
 import { ALL_KINDS, fieldNamesOf, groupBy } from "@digbook/core";
 import { type Accepted, adoptPulled } from "./accepted";
-import { rebuildDerived } from "./derived/rebuild";
+import { rebuildFigures } from "./derived/rebuild";
 import { DERIVED_TABLES } from "./derived/schema";
 import { preparePut } from "./put-rows";
 import { shelveIndexes, unshelveIndexes } from "./shelved-indexes";
@@ -29,6 +29,7 @@ export const prepareLoad = (records: Accepted[], isLast: boolean): Write => {
 
 export const finishLoad = async (db: Db): Promise<Set<TableName>> => {
 	await unshelveIndexes(db);
-	await rebuildDerived(db);
+	await rebuildFigures(db);
+	await db.updateTable("progress").set({ findingsDue: true }).execute();
 	return new Set([...ALL_KINDS, ...DERIVED_TABLES]);
 };

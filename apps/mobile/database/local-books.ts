@@ -38,6 +38,9 @@ export const findUnderAnyId = (db: Db, { kind, record }: Entry): Promise<Stored<
 		sql`not deleted and createdAt = ${record.createdAt} and coalesce(firstId, id) = ${firstIdOf(record)}`,
 	);
 
+export const everyIdIn = async (db: Db, kind: Kind): Promise<string[]> =>
+	(await db.selectFrom(kind).select("id").orderBy("id").execute()).map(({ id }) => id);
+
 export const findReferrers = async <K extends Kind>(
 	db: Db,
 	kind: K,

@@ -59,6 +59,8 @@ export interface ProgressRow {
 	cursor: number;
 	/** Whether a pull has reached the end since the scope was set. */
 	complete: boolean;
+	/** Whether To check has yet to look at what a first pull brought. */
+	findingsDue: boolean;
 	/** What to add to the device's clock to get the server's. */
 	clockOffset: number;
 	unreadConflicts: number;

@@ -10,6 +10,7 @@ import { definePagedQuery } from "./queries";
 export interface SyncState extends SyncStatus, UnsentCounts {
 	/** Whether the first pull has ended; null until the books have been read. */
 	complete: boolean | null;
+	findingsDue: boolean;
 	/** Whether a round has ended well since the books were opened. */
 	hasSynced: boolean;
 	unreadConflicts: number;
@@ -22,6 +23,7 @@ export interface SyncState extends SyncStatus, UnsentCounts {
 /** How the open books stand with the server. */
 export const useSync = create<SyncState>(() => ({
 	complete: null,
+	findingsDue: false,
 	hasSynced: false,
 	isServerBehind: false,
 	pending: 0,

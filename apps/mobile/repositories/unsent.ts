@@ -12,7 +12,7 @@ export interface UnsentCounts {
 	failed: number;
 }
 
-type SyncSummary = UnsentCounts & Pick<ProgressRow, "complete" | "unreadConflicts" | "membersUnconfirmed">;
+type SyncSummary = UnsentCounts & Pick<ProgressRow, "complete" | "findingsDue" | "unreadConflicts" | "membersUnconfirmed">;
 
 const OUTBOX = sql.table("outbox");
 
@@ -34,7 +34,7 @@ export const unsentRepository = {
 	summary: (db: Db): Promise<SyncSummary> =>
 		db
 			.selectFrom("progress")
-			.select(["complete", "unreadConflicts", "membersUnconfirmed", ...COUNTS])
+			.select(["complete", "findingsDue", "unreadConflicts", "membersUnconfirmed", ...COUNTS])
 			.executeTakeFirstOrThrow(),
 
 	/** The refused ones first, then each waiting record's latest version. */

@@ -9,6 +9,7 @@ import { created } from "../../../testing/pushed-records";
 import { openTeam } from "../../../testing/team";
 import { newId, openNodeFile } from "../../../tools/node-store";
 import { openStore } from "./open-store";
+import { pullAll } from "./pull";
 import { syncRound } from "./round";
 import { syncApi } from "./sync-api";
 
@@ -75,4 +76,19 @@ test("a page that cannot be stored stops the pull before any later one", async (
 	await expect(syncRound(store, { ...api, pull })).rejects.toMatchObject({ code: "SQLITE_CONSTRAINT_NOTNULL" });
 	expect((await unsentRepository.progress(store.db)).cursor).toBe(0);
 	await store.db.destroy();
+});
+
+test("the books open before To check is worked out, and it is finished even with no signal", async () => {
+	const { api, open, store } = await openNewDevice("unchecked");
+	await pullAll(store, api);
+	expect(await unsentRepository.summary(store.db)).toMatchObject({ complete: true, findingsDue: true });
+	await store.db.destroy();
+
+	const reopened = await open();
+	await expect(syncRound(reopened, cutOffAfter(0, api))).rejects.toThrow("No signal");
+	const { finding } = await contentsOf(reopened.db);
+	expect(finding).not.toEqual([]);
+	expect(finding).toEqual((await contentsOf(grown.db)).finding);
+	expect((await unsentRepository.summary(reopened.db)).findingsDue).toBe(false);
+	await reopened.db.destroy();
 });

@@ -66,8 +66,8 @@ const storePage = async (store: Store, fetched: FetchedPage, earlier?: Promise<v
 	if (page.records.length === 0 && !page.gone && !differsIn(Object.keys(next), held, next)) return;
 	await commit(store, async (db) => {
 		const touched = await write(db);
-		const finished = next.complete && !held.complete ? await finishLoad(db) : [];
 		await db.updateTable("progress").set(next).execute();
+		const finished = next.complete && !held.complete ? await finishLoad(db) : [];
 		return new Set([...touched, ...finished, "progress"]);
 	});
 };

@@ -9,6 +9,7 @@ import {
 	type RefusalCode,
 	scopeOf,
 } from "@digbook/core";
+import { checkPulledBooks } from "@/database/derived/findings/whole-books";
 import { adoptVerdicts } from "@/database/verdicts";
 import type { QueuedRecord } from "@/database/outbox";
 import { commit, type Store } from "@/database/store";
@@ -119,9 +120,9 @@ const ACTED_ON = ["restored", "role-changed", "member-removed"] satisfies Refusa
 
 /**
  * Pushes everything, then pulls everything. A pull never runs while a sent change lacks its verdict: that
- * verdict, arriving later, would put an older version over the one pulled. Rounds must not overlap.
+ * verdict, arriving later, would put an older version over the one pulled.
  */
-export const syncRound = async (store: Store, server: SyncApi, options: RoundOptions = {}): Promise<RoundResult> => {
+const pushAndPull = async (store: Store, server: SyncApi, options: RoundOptions): Promise<RoundResult> => {
 	const api = checkingFormat(server, options.isFormatKnown);
 	for (let attempt = 0; ; attempt++) {
 		const progress = await unsentRepository.progress(store.db);
@@ -145,4 +146,15 @@ export const syncRound = async (store: Store, server: SyncApi, options: RoundOpt
 			}
 		}
 	}
+};
+
+/** Rounds must not overlap. */
+export const syncRound = async (store: Store, server: SyncApi, options: RoundOptions = {}): Promise<RoundResult> => {
+	const result = await pushAndPull(store, server, options).catch(async (error: unknown) => {
+		// The app may have been closed before To check was done, and opened again with no signal.
+		await checkPulledBooks(store).catch(() => {});
+		throw error;
+	});
+	await checkPulledBooks(store);
+	return result;
 };

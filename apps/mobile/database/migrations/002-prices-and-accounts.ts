@@ -21,6 +21,7 @@ export const pricesAndAccounts: string[] = [
 	// A format 1 server kept no note of what left a field member's share, so theirs is pulled whole once more.
 	"update progress set cursor = 0 where scope not like '%:office'",
 	"alter table progress drop column digest",
+	"alter table progress add column findingsDue integer not null default 0",
 
 	...allowNull("workLog", "hours", "integer"),
 	addField("workLog", "minutes", "integer"),

@@ -6,7 +6,7 @@ import { type Recheck, type Spans, storedIn } from "./recheck";
 /** How many days with readings a log's effect reaches across; see `meterFindings`. */
 const REACH = 2;
 
-export const findOnMeters = async (db: Db, spans: MachineSpan[]): Promise<Finding[]> => {
+const findOnMeters = async (db: Db, spans: MachineSpan[]): Promise<Finding[]> => {
 	const withRecent = spans.map((span) => ({ ...span, from: shiftDay(span.from, -OVERLAP_DAYS) }));
 	const logs = await logsAroundReadings(db, withRecent, REACH)
 		.select(["id", "date", "createdAt", "machineId", "startMeter", "endMeter", "hours", "minutes"])
@@ -18,6 +18,11 @@ export const findOnMeters = async (db: Db, spans: MachineSpan[]): Promise<Findin
 	);
 };
 
+export const recheckMeterSpans = async (db: Db, spans: MachineSpan[]): Promise<Recheck> => ({
+	stored: storedIn(new Map(spans.map((span) => [span.machineId, span])), ["overlap", "excess", "gap"]),
+	found: await findOnMeters(db, spans),
+});
+
 /** Given the days on which each machine's logs changed. */
 export const recheckMeters = async (db: Db, changed: Spans): Promise<Recheck> => {
 	const withLater = [...changed].map(([machineId, { from, to }]) => ({
@@ -25,9 +30,5 @@ export const recheckMeters = async (db: Db, changed: Spans): Promise<Recheck> =>
 		from,
 		to: shiftDay(to, OVERLAP_DAYS),
 	}));
-	const { rows: reached } = await widenedByReadings(withLater, REACH).execute(db);
-	return {
-		stored: storedIn(new Map(reached.map((span) => [span.machineId, span])), ["overlap", "excess", "gap"]),
-		found: await findOnMeters(db, reached),
-	};
+	return recheckMeterSpans(db, (await widenedByReadings(withLater, REACH).execute(db)).rows);
 };
