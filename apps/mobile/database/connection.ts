@@ -29,6 +29,17 @@ export const BOOLEAN_COLUMNS = [...BOOLEAN_FIELDS, "complete", "findingsDue", "m
 
 const USE_THE_LOG = "pragma journal_mode = wal";
 
+const SETTINGS = [
+	// Fewer, larger reads and writes. It takes effect on a new file only.
+	"pragma page_size = 16384",
+	USE_THE_LOG,
+	"pragma synchronous = full",
+	"pragma cache_size = -32000",
+	"pragma temp_store = memory",
+	// What a demoted member may no longer read must not linger in free pages.
+	"pragma secure_delete = on",
+];
+
 const IS_READ = /^\s*select\b/;
 
 /** One user's share of the file. It gives up the write lock, if it took it, when it is released. */
@@ -61,17 +72,7 @@ const driverFor = (file: SqliteFile): Driver => {
 	const runOn = async (connection: DatabaseConnection, statement: string): Promise<void> =>
 		void (await connection.executeQuery(CompiledQuery.raw(statement)));
 	return {
-		async init(): Promise<void> {
-			const run = (statement: string): Promise<unknown> => file.run(statement, []);
-			// Fewer, larger reads and writes. It takes effect on a new file only.
-			await run("pragma page_size = 16384");
-			await run(USE_THE_LOG);
-			await run("pragma synchronous = full");
-			await run("pragma cache_size = -32000");
-			await run("pragma temp_store = memory");
-			// What a demoted member may no longer read must not linger in free pages.
-			await run("pragma secure_delete = on");
-		},
+		init: () => file.exec(SETTINGS.join(";")),
 		acquireConnection: async () => connectionTo(file, lock),
 		releaseConnection: async (connection: Connection) => connection.release?.(),
 		beginTransaction: (connection) => runOn(connection, "begin"),

@@ -1,4 +1,5 @@
 import {
+	type Books,
 	type EarlierValues,
 	type Entry,
 	groupBy,
@@ -11,7 +12,6 @@ import {
 	saySameThing,
 } from "@digbook/core";
 import { sql } from "kysely";
-import { findRecords } from "./local-books";
 import { earlierOf, entryOf, keyOf } from "./outbox";
 import type { Db, Stored } from "./tables";
 
@@ -91,11 +91,11 @@ const repeatUnsentDeletions = async (
 };
 
 /** Fits the drafts to the books as they are now, which a pull may have changed while their form was open. */
-export const rebaseDrafts = async (db: Db, drafts: Drafts): Promise<void> => {
+export const rebaseDrafts = async (db: Db, books: Books, drafts: Drafts): Promise<void> => {
 	const onUnsent: Draft[] = [];
 	for (const [kind, ofKind] of groupBy(drafts.values(), ({ entry }) => entry.kind)) {
 		const ids = ofKind.map(({ entry }) => entry.record.id);
-		for (const stored of await findRecords(db, kind, ids)) {
+		for (const stored of (await books.find(kind, ids)) as Stored<Kind>[]) {
 			const key = keyOf(kind, stored.id);
 			const rebased = rebase(drafts.get(key) as Draft, stored);
 			if (rebased) drafts.set(key, rebased);

@@ -1,13 +1,14 @@
-import { applyChange, dayIn, PUSH_LIMITS } from "@digbook/core";
+import { applyChange, type Books, dayIn, PUSH_LIMITS } from "@digbook/core";
+import { cachingFinds } from "./caching-books";
 import { type Change, startChange } from "./change";
 import { replaceRefusals } from "./corrections";
 import { refreshDerived } from "./derived";
 import { checkCountValues, replayItems, type Repricing, repricingOf } from "./derived/stock";
 import { type Drafts, rebaseDrafts } from "./drafts";
-import { localBooks } from "./local-books";
+import { type ChargedMove, localBooks } from "./local-books";
 import { appendToOutbox } from "./outbox";
 import type { Store } from "./store";
-import type { Db, TableName } from "./tables";
+import type { Db, SyncColumns, TableName } from "./tables";
 
 export interface SaveOptions {
 	/** Save nothing and throw a RepricingNotice if the change alters the cost of other moves. */
@@ -23,14 +24,29 @@ export class RepricingNotice extends Error {
 	}
 }
 
-const write = async (store: Store, db: Db, drafts: Drafts, options: SaveOptions): Promise<Set<TableName>> => {
+/** A save's transaction, and the books as its change writes them. */
+interface Writing {
+	db: Db;
+	changeId: string;
+	books: Books<ChargedMove>;
+}
+
+const startWriting = (db: Db, changeId: string): Writing => {
+	const written: SyncColumns = { version: changeId, syncState: "pending" };
+	return { db, changeId, books: cachingFinds(localBooks(db, written), written) };
+};
+
+const write = async (
+	store: Store,
+	{ db, changeId, books }: Writing,
+	drafts: Drafts,
+	options: SaveOptions,
+): Promise<Set<TableName>> => {
 	const { timeZone, currency } = await db
 		.selectFrom("business")
 		.select(["timeZone", "currency"])
 		.executeTakeFirstOrThrow();
 	const now = store.now();
-	const changeId = store.newId();
-	const books = localBooks(db, { version: changeId, syncState: "pending" });
 	const { transitions, itemChanges } = await applyChange(
 		books,
 		[...drafts.values()].map(({ entry }) => entry),
@@ -57,10 +73,11 @@ export const save = async <Result>(
 		const result = await build(change);
 		const { drafts, corrections, localTables } = requested;
 		const corrected = await replaceRefusals(db, drafts, corrections, store.stamp);
-		await rebaseDrafts(db, drafts);
+		const writing = startWriting(db, store.newId());
+		await rebaseDrafts(db, writing.books, drafts);
 		if (drafts.size > PUSH_LIMITS.records && !options.unlimited)
 			throw new Error("One save can hold at most 2,000 records");
-		const written = drafts.size > 0 ? await write(store, db, drafts, options) : [];
+		const written = drafts.size > 0 ? await write(store, writing, drafts, options) : [];
 		return { result, touched: new Set([...corrected, ...written, ...localTables]) };
 	});
 	if (touched.size > 0) store.announceCommit(touched);

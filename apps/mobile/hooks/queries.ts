@@ -34,6 +34,14 @@ export const createQueryClient = (): QueryClient =>
 		},
 	});
 
+let formSave: Promise<unknown> = Promise.resolve();
+
+/** A form's save can go on after its commit, and the form must not read everything again just before it closes. */
+export const holdingRefresh = <Result>(save: Promise<Result>): Promise<Result> => {
+	formSave = save.catch(() => {});
+	return save;
+};
+
 /** Refreshes the queries that read one of the tables. */
 export const invalidateTables = async (client: QueryClient, tables: ReadonlySet<TableName>): Promise<void> => {
 	const predicate = (query: Query): boolean => [...tables].some((table) => tablesRead.get(query)?.has(table));
@@ -46,6 +54,7 @@ export const invalidateTables = async (client: QueryClient, tables: ReadonlySet<
 		client.invalidateQueries({ predicate, refetchType: "none" }),
 	]);
 	// A form that has just saved closes first, and then has nothing to read again.
+	await formSave;
 	await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 	await client.refetchQueries({ predicate: (query) => query.state.isInvalidated, type: "active" }, JOIN);
 };

@@ -31,9 +31,9 @@ export const businessRepository = {
 	},
 
 	/** Gives new books their scope and the profile that the server holds. Later versions arrive as any other record does. */
-	start: (db: Db, membership: Membership): Promise<void> =>
-		db.transaction().execute(async (transaction) => {
-			if (await transaction.selectFrom("business").select("id").executeTakeFirst()) return;
+	async start(db: Db, membership: Membership): Promise<void> {
+		if (await db.selectFrom("business").select("id").executeTakeFirst()) return;
+		await db.transaction().execute(async (transaction) => {
 			const { business, version } = membership;
 			await localBooks(transaction, { version, syncState: "synced" }).put([
 				{ kind: "business", record: upgradeRecord("business", business) },
@@ -42,5 +42,6 @@ export const businessRepository = {
 				.updateTable("progress")
 				.set({ scope: scopeOf(business.id, membership) })
 				.execute();
-		}),
+		});
+	},
 };

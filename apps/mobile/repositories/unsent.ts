@@ -12,7 +12,8 @@ export interface UnsentCounts {
 	failed: number;
 }
 
-type SyncSummary = UnsentCounts & Pick<ProgressRow, "complete" | "findingsDue" | "unreadConflicts" | "membersUnconfirmed">;
+type SyncSummary = UnsentCounts &
+	Pick<ProgressRow, "complete" | "findingsDue" | "unreadConflicts" | "membersUnconfirmed">;
 
 const OUTBOX = sql.table("outbox");
 

@@ -5,6 +5,7 @@ import { type DefaultValues, type FieldValues, get, type Path, useForm, type Use
 import type { z } from "zod";
 import { createStore, type StoreApi } from "zustand";
 import { Cancelled, messageOf } from "@/hooks/feedback";
+import { holdingRefresh } from "@/hooks/queries";
 import { ApiError } from "@/sync/http";
 import { SLOW_AFTER_MS } from "../States";
 import { dropStaleErrors, useCorrections } from "./stale-errors";
@@ -74,7 +75,7 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 		const slow = setTimeout(() => status.setState("slow"), SLOW_AFTER_MS);
 		setProblem(null);
 		try {
-			await write().finally(() => clearTimeout(slow));
+			await holdingRefresh(write()).finally(() => clearTimeout(slow));
 			status.setState("saved");
 		} catch (error) {
 			isBusy.current = false;

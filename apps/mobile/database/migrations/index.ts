@@ -23,14 +23,14 @@ const upgradeCopies = async (db: Db): Promise<void> => {
 };
 
 /** Brings the tables up to date, then the records kept as JSON, and then works every derived result out anew. */
-export const migrate = (db: Db): Promise<void> =>
-	db.transaction().execute(async (transaction) => {
-		const { rows } = await sql<{ user_version: number }>`pragma user_version`.execute(transaction);
-		const format = rows[0]?.user_version ?? 0;
-		if (format > MIGRATIONS.length) {
-			throw new Error("These books were saved by a newer version of Digbook. Update the app to open them.");
-		}
-		if (format === MIGRATIONS.length) return;
+export const migrate = async (db: Db): Promise<void> => {
+	const { rows } = await sql<{ user_version: number }>`pragma user_version`.execute(db);
+	const format = rows[0]?.user_version ?? 0;
+	if (format > MIGRATIONS.length) {
+		throw new Error("These books were saved by a newer version of Digbook. Update the app to open them.");
+	}
+	if (format === MIGRATIONS.length) return;
+	await db.transaction().execute(async (transaction) => {
 		// A migration may name an index, also when it meets half a first pull.
 		if (format > 0) await unshelveIndexes(transaction);
 		const version = `pragma user_version = ${MIGRATIONS.length}`;
@@ -40,3 +40,4 @@ export const migrate = (db: Db): Promise<void> =>
 		if (format === 1) await upgradeFirstOutbox(transaction);
 		await rebuildDerived(transaction);
 	});
+};

@@ -46,9 +46,6 @@ export const isAtNewSite = ({ siteId, newSite }: LogText): boolean => siteId ===
 const meter = typed.optionalNumber("hours", field.meter);
 const quantity = typed.number("quantity", field.movedQuantity);
 const payment = typed.number("money", field.amount.min(1, "Enter what was received, or untick Received now"));
-/** What a hidden field holds is neither checked nor saved. */
-const hidden = z.unknown().transform(() => null);
-
 const everyLog = z.object({
 	date: field.day,
 	machineId: field.id,
@@ -62,6 +59,18 @@ const everyLog = z.object({
 	slipNo: field.label,
 	notes: field.note,
 	issues: z.array(lineSchema),
+	qty: quantity.nullable(),
+	minimum: typedMinimum.nullable(),
+	received: payment.nullable(),
+	method: field.label.nullable(),
+});
+
+/** What a hidden field holds is neither checked nor saved. */
+const withoutHidden = (text: LogText): object => ({
+	...text,
+	...(!isCounted(text.per) && { qty: null }),
+	...(text.per !== "hour" && { minimum: null }),
+	...(!text.isReceived && { received: null, method: null }),
 });
 
 /** What is wrong between fields, by the field that shows it. */
@@ -76,14 +85,7 @@ const problemsBetween = (text: LogText): Partial<Record<keyof LogText, string | 
 
 /** Everything is read before anything is refused, so that one Save shows every error. */
 export const logSchema = z.custom<LogText>().transform((text, context): ReadLog => {
-	const read = everyLog
-		.extend({
-			qty: isCounted(text.per) ? quantity : hidden,
-			minimum: text.per === "hour" ? typedMinimum : hidden,
-			received: text.isReceived ? payment : hidden,
-			method: text.isReceived ? field.label : hidden,
-		})
-		.safeParse(text);
+	const read = everyLog.safeParse(withoutHidden(text));
 	for (const { path, message } of read.error?.issues ?? []) context.addIssue({ code: "custom", path, message });
 	for (const [name, message] of Object.entries(problemsBetween(text)))
 		if (message) context.addIssue({ code: "custom", path: [name], message });

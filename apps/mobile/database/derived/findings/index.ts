@@ -1,12 +1,4 @@
-import {
-	type Day,
-	dayPeriod,
-	distinct,
-	liveVersionsOf,
-	spanning,
-	type Transition,
-	transitionsOf,
-} from "@digbook/core";
+import { type Day, dayPeriod, distinct, liveVersionsOf, spanning, type Transition, transitionsOf } from "@digbook/core";
 import { sql, type SqlBool } from "kysely";
 import { ANY_PAYDAY, turnPrefixOf } from "../../payday-ids";
 import { isAmong } from "../../sql";
