@@ -1,12 +1,13 @@
 import { type ReactElement, type Ref, useRef, useState } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { Appbar, Text } from "react-native-paper";
+import { Appbar } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { restoreFocus } from "@/device/focus";
 import { useAppearance } from "@/hooks/appearance";
 import { COLUMN, RIPPLE, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { BarMenu, MENU_LABEL, type MenuAction } from "./BarMenu";
 import type { Action } from "./Buttons";
+import { Text } from "./Text";
 
 const BAR_HEIGHT = 56;
 /** A longer title is set smaller, on two lines. */
@@ -36,7 +37,8 @@ const BarTitle = ({ title }: { title: string }): ReactElement => {
 			role="heading"
 			numberOfLines={isLong ? 2 : 1}
 			maxFontSizeMultiplier={MOST_TITLE_SCALE}
-			style={[styles.title, isLong && styles.longTitle, { color: useColors().onAppBar }]}
+			color={useColors().onAppBar}
+			style={[styles.title, isLong && styles.longTitle]}
 		>
 			{title}
 		</Text>

@@ -1,10 +1,10 @@
 import { type ReactElement, type ReactNode, useLayoutEffect, useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import { Button as PaperButton } from "react-native-paper";
 import { shieldLastTap } from "@/device/tap-shield";
-import { type IconName, RIPPLE, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { fillOf, type IconName, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 export interface Action {
 	label: string;
@@ -42,25 +42,28 @@ export const Button = ({
 			: [colors.primaryContainer, colors.onPrimaryContainer],
 		text: [undefined, destructive ? colors.error : colors.primary],
 	}[mode];
+	const color = disabled ? colors.onSurfaceDisabled : ink;
+	// A spinner would make each trip to the database wait for a frame.
+	const leading = busy ? "timer-sand" : icon;
 	return (
-		<PaperButton
-			mode={mode === "text" ? "text" : "contained"}
-			// A spinner would make each trip to the database wait for a frame.
-			icon={busy ? "timer-sand" : icon}
+		<Tappable
 			aria-busy={busy}
 			disabled={disabled}
 			onPress={() => {
 				wasPressed.current = true;
 				onPress();
 			}}
-			rippleColor={RIPPLE}
-			buttonColor={fill}
-			textColor={ink}
-			style={[styles.button, grow && styles.grow]}
-			contentStyle={styles.content}
+			style={[
+				styles.button,
+				fill ? [styles.filled, fillOf(disabled ? colors.surfaceDisabled : fill)] : null,
+				grow && styles.grow,
+			]}
 		>
-			{label}
-		</PaperButton>
+			{leading && <Icon name={leading} size={18} color={color} />}
+			<Text variant="labelLarge" color={color} style={styles.label}>
+				{label}
+			</Text>
+		</Tappable>
 	);
 };
 
@@ -85,9 +88,19 @@ export const ActionRow = ({ children }: { children: ReactNode }): ReactElement =
 );
 
 const styles = StyleSheet.create({
-	button: { borderRadius: TOUCH_TARGET / 2 },
+	button: {
+		flexDirection: "row",
+		alignItems: "center",
+		justifyContent: "center",
+		gap: SPACE.sm,
+		minWidth: 64,
+		maxWidth: "100%",
+		paddingHorizontal: SPACE.md,
+		borderRadius: TOUCH_TARGET / 2,
+	},
+	filled: { paddingHorizontal: 20 },
 	grow: { flexGrow: 1 },
-	content: { minHeight: TOUCH_TARGET },
+	label: { flexShrink: 1, textAlign: "center" },
 	iconButton: { width: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, alignItems: "center", justifyContent: "center" },
 	disabled: { opacity: 0.3 },
 	row: { flexDirection: "row", flexWrap: "wrap", gap: SPACE.sm },

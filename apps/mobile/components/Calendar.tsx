@@ -12,7 +12,6 @@ import {
 import type { ReactElement, ReactNode } from "react";
 import { type FieldValues, useWatch } from "react-hook-form";
 import { Modal, StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Calendar, enGB, registerTranslation } from "react-native-paper-dates";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { SPACE, useColors } from "@/theme";
@@ -22,6 +21,7 @@ import { FieldPair } from "./form/FieldFrame";
 import { SubmitContext } from "./form/FormPage";
 import { TextField, type TextFieldProps } from "./form/TextField";
 import { useEntryForm } from "./form/useEntryForm";
+import { Text } from "./Text";
 import { useTapShield } from "./useTapShield";
 
 const LOCALE = "en-GB";

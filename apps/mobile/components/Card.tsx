@@ -1,9 +1,9 @@
 import type { ReactElement, ReactNode } from "react";
 import { type StyleProp, StyleSheet, View, type ViewStyle } from "react-native";
-import { Text } from "react-native-paper";
-import { RADIUS, SPACE, useColors } from "@/theme";
+import { borderOf, fillOf, RADIUS, SPACE, useColors } from "@/theme";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 /** What a line of facts may hold; the empty ones are left out. */
 export type Facts = (string | false | null | undefined)[];
@@ -51,10 +51,7 @@ export const HeroCard = ({ title, figure, facts, onPress }: HeroCardProps): Reac
 	const colors = useColors();
 	const ink = { color: colors.onPrimary };
 	return (
-		<Tappable
-			onPress={onPress}
-			style={[styles.card, styles.hero, { backgroundColor: colors.primary, borderColor: colors.primary }]}
-		>
+		<Tappable onPress={onPress} style={[styles.card, styles.hero, fillOf(colors.primary), borderOf(colors.primary)]}>
 			<View style={styles.heroTitle}>
 				<Text variant="titleMedium" style={[ink, styles.shrink]}>
 					{title}
@@ -72,7 +69,7 @@ export const HeroCard = ({ title, figure, facts, onPress }: HeroCardProps): Reac
 };
 
 export const Muted = ({ children, lines }: { children: ReactNode; lines?: number }): ReactElement => (
-	<Text variant="bodySmall" numberOfLines={lines} style={{ color: useColors().onSurfaceVariant }}>
+	<Text variant="bodySmall" numberOfLines={lines} color={useColors().onSurfaceVariant}>
 		{children}
 	</Text>
 );

@@ -2,7 +2,7 @@ import { type Cents, type Day, daysIn, formatDay, type Period, weekOf } from "@d
 import { type ReactElement, type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import Svg, { Line, Path, Rect } from "react-native-svg";
-import { SPACE, useColors } from "@/theme";
+import { borderOf, fillOf, SPACE, useColors } from "@/theme";
 import { Muted } from "./Card";
 
 const HEIGHT = 120;
@@ -108,9 +108,9 @@ export const MonthChart = ({ months, format }: MonthChartProps): ReactElement =>
 			<View style={styles.ends}>
 				<Muted>{format(top)}</Muted>
 				<View style={styles.legend}>
-					<View style={[styles.swatch, { backgroundColor: colors.primary, borderColor: colors.primary }]} />
+					<View style={[styles.swatch, fillOf(colors.primary), borderOf(colors.primary)]} />
 					<Muted>Revenue</Muted>
-					<View style={[styles.swatch, { backgroundColor: costStyle.fill, borderColor: costStyle.stroke }]} />
+					<View style={[styles.swatch, fillOf(costStyle.fill), borderOf(costStyle.stroke)]} />
 					<Muted>Cost</Muted>
 				</View>
 			</View>

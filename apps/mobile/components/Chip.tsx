@@ -1,9 +1,9 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
-import { type IconName, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { borderOf, fillOf, type IconName, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 const FACE_HEIGHT = 38;
 
@@ -22,14 +22,12 @@ export const ChipFace = ({ label, selected, icon, opensMenu }: ChipFaceProps): R
 		<View
 			style={[
 				styles.face,
-				{
-					backgroundColor: selected ? colors.primaryContainer : colors.surface,
-					borderColor: selected ? colors.primary : colors.outlineVariant,
-				},
+				fillOf(selected ? colors.primaryContainer : colors.surface),
+				borderOf(selected ? colors.primary : colors.outlineVariant),
 			]}
 		>
 			{leading && <Icon name={leading} size={16} color={color} />}
-			<Text variant="labelLarge" numberOfLines={1} style={[styles.label, { color }]}>
+			<Text variant="labelLarge" numberOfLines={1} color={color} style={styles.label}>
 				{label}
 			</Text>
 			{opensMenu && <Icon name="menu-down" size={18} color={color} />}

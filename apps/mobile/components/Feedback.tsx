@@ -1,11 +1,12 @@
 import type { ReactElement, ReactNode } from "react";
-import { ScrollView, StyleSheet } from "react-native";
-import { KeyboardAvoidingView } from "react-native-keyboard-controller";
-import { Dialog as PaperDialog, Portal, Text } from "react-native-paper";
+import { ScrollView, StyleSheet, View } from "react-native";
+import { Dialog as PaperDialog, Portal } from "react-native-paper";
+import { KeyboardAvoidingView } from "@/device/keyboard";
 import { useFeedback } from "@/hooks/feedback";
 import { RADIUS, SPACE } from "@/theme";
 import { Button } from "./Buttons";
 import { Snackbar } from "./Snackbar";
+import { Text } from "./Text";
 import { useTapShield } from "./useTapShield";
 
 interface DialogProps {
@@ -29,7 +30,7 @@ export const Dialog = ({ title, subject, onDismiss, actions, children }: DialogP
 					<ScrollView contentContainerStyle={styles.content} keyboardShouldPersistTaps="handled">
 						{children}
 					</ScrollView>
-					<PaperDialog.Actions style={styles.actions}>{actions}</PaperDialog.Actions>
+					<View style={styles.actions}>{actions}</View>
 				</PaperDialog>
 			</KeyboardAvoidingView>
 		</Portal>
@@ -83,5 +84,11 @@ const styles = StyleSheet.create({
 	},
 	title: { marginHorizontal: SPACE.xl, marginBottom: SPACE.md },
 	content: { paddingHorizontal: SPACE.xl, paddingBottom: SPACE.md, gap: SPACE.md },
-	actions: { flexWrap: "wrap", paddingBottom: SPACE.md, paddingHorizontal: SPACE.md },
+	actions: {
+		flexDirection: "row",
+		justifyContent: "flex-end",
+		flexWrap: "wrap",
+		paddingBottom: SPACE.md,
+		paddingHorizontal: SPACE.md,
+	},
 });

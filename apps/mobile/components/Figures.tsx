@@ -1,10 +1,10 @@
 import type { ReactElement } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { Text } from "react-native-paper";
-import { FONT, SPACE, type Tone, toneColor, useColors } from "@/theme";
+import { borderOf, FONT, SPACE, type Tone, toneColor, useColors } from "@/theme";
 import { Card, Muted } from "./Card";
 import { Icon } from "./Icon";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 export interface Figure {
 	caption: string;
@@ -26,7 +26,7 @@ export const FigureText = ({
 	tone,
 	testID,
 }: Pick<Figure, "value" | "tone"> & { testID?: string }): ReactElement => (
-	<Text variant="titleMedium" testID={testID} style={[styles.value, { color: toneColor(useColors(), tone) }]}>
+	<Text variant="titleMedium" testID={testID} color={toneColor(useColors(), tone)} style={styles.value}>
 		{value}
 	</Text>
 );
@@ -82,10 +82,7 @@ interface LineProps extends Figure {
 export const Line = ({ caption, value, note, tone, onPress, valueNote, isTotal }: LineProps): ReactElement => {
 	const colors = useColors();
 	return (
-		<Tappable
-			onPress={onPress}
-			style={[styles.line, isTotal && [styles.total, { borderColor: colors.outlineVariant }]]}
-		>
+		<Tappable onPress={onPress} style={[styles.line, isTotal && [styles.total, borderOf(colors.outlineVariant)]]}>
 			<View style={styles.lineCaption}>
 				<Text variant={isTotal ? "titleSmall" : "bodyMedium"} numberOfLines={3}>
 					{caption}
@@ -95,7 +92,8 @@ export const Line = ({ caption, value, note, tone, onPress, valueNote, isTotal }
 			<View style={styles.lineValue} testID={`figure ${caption}`}>
 				<Text
 					variant={isTotal ? "titleMedium" : "titleSmall"}
-					style={[isTotal && styles.value, { color: toneColor(colors, tone) }]}
+					color={toneColor(colors, tone)}
+					style={isTotal && styles.value}
 				>
 					{value}
 				</Text>

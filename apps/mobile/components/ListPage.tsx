@@ -1,9 +1,8 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
 import { memo, type ReactElement, type ReactNode } from "react";
 import { FlatList, type StyleProp, StyleSheet, View, type ViewStyle } from "react-native";
-import { ProgressBar } from "react-native-paper";
 import { useHasLasted, useLingering } from "@/hooks/timing";
-import { COLUMN, SPACE } from "@/theme";
+import { COLUMN, fillOf, SPACE, useColors } from "@/theme";
 import { PageBar, type PageBarProps } from "./AppBar";
 import type { Action } from "./Buttons";
 import { AddButton, useBottomClearance } from "./Page";
@@ -67,11 +66,13 @@ const List = <Item,>({
 	dense,
 	table,
 }: ListPageProps<Item>): ReactElement => {
+	const { primary } = useColors();
 	const paddingBottom = useBottomClearance(add !== undefined);
 	const isOutdated = rows.isPlaceholderData ?? false;
 	const isSlow = useHasLasted(isOutdated, SLOW_AFTER_MS);
 	// After a change of filter the rows in sight come first, as they do when the list opens.
 	const isRenewing = useLingering(isOutdated, REST_AFTER_MS);
+	const showsFooter = useHasLasted(Boolean(footer && rows.data) && !isOutdated, REST_AFTER_MS);
 	const canAddPage = rows.hasNextPage && !rows.isFetching && !isRenewing;
 	const placeholder = rows.data ? <EmptyState action={add && { icon: "plus", ...add }} {...empty} /> : <Loading />;
 	return (
@@ -85,7 +86,7 @@ const List = <Item,>({
 				ListHeaderComponent={<View style={styles.header}>{children}</View>}
 				// What stands above the rows counts as the first.
 				stickyHeaderIndices={table?.hasHeadings && rows.data?.length ? [1] : undefined}
-				ListFooterComponent={footer ? <View style={styles.footer}>{footer}</View> : null}
+				ListFooterComponent={showsFooter ? <View style={styles.footer}>{footer}</View> : null}
 				ListEmptyComponent={
 					<View style={styles.cell}>
 						{rows.error ? <Failure error={rows.error} retry={rows.refetch} /> : placeholder}
@@ -102,11 +103,8 @@ const List = <Item,>({
 				keyboardShouldPersistTaps="handled"
 				contentContainerStyle={[styles.column, { paddingBottom }]}
 			/>
-			{isSlow && (
-				<View style={styles.progress}>
-					<ProgressBar indeterminate aria-label="Loading" />
-				</View>
-			)}
+			{/* It stands still, since an animation would slow the read that it waits for. */}
+			{isSlow && <View role="progressbar" aria-label="Loading" style={[styles.progress, fillOf(primary)]} />}
 			{add && Boolean(rows.data?.length) && <AddButton {...add} />}
 		</View>
 	);

@@ -1,9 +1,9 @@
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { RADIUS, SPACE, useColors } from "@/theme";
 import { type Action, Button } from "./Buttons";
 import { Icon } from "./Icon";
+import { Text } from "./Text";
 
 const ICONS = { info: "information-outline", warning: "alert-outline", error: "alert-circle-outline" } as const;
 
@@ -26,7 +26,7 @@ export const Note = ({ kind = "info", action, otherAction, children }: NoteProps
 		<View style={[styles.note, { backgroundColor }]}>
 			<View style={styles.message} role={kind === "info" ? undefined : "alert"}>
 				<Icon name={ICONS[kind]} color={color} />
-				<Text variant="bodyMedium" style={[styles.text, { color }]}>
+				<Text variant="bodyMedium" color={color} style={styles.text}>
 					{children}
 				</Text>
 			</View>

@@ -1,12 +1,12 @@
 import { type ReactElement, useEffect, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import type { DropdownItemProps } from "react-native-paper-dropdown";
 import { SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Muted } from "./Card";
 import { Icon } from "./Icon";
 import { ADD_NEW, MORE, NEW_NAME, type Option } from "./picker-options";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 /** No menu is higher than this many lines. Those below them are drawn once the menu stands still. */
 export const LINES_IN_SIGHT = 10;
@@ -25,7 +25,7 @@ const OptionLine = ({ option, isChosen, onSelect, toggleMenu }: OptionLineProps)
 	return (
 		<Tappable role="menuitem" onPress={option.value === MORE ? undefined : choose} style={styles.line}>
 			<View style={styles.label}>
-				<Text variant={option.value === MORE ? "bodySmall" : "bodyLarge"} numberOfLines={2} style={{ color }}>
+				<Text variant={option.value === MORE ? "bodySmall" : "bodyLarge"} numberOfLines={2} color={color}>
 					{option.label}
 				</Text>
 				{option.detail ? <Muted lines={2}>{option.detail}</Muted> : null}

@@ -4,7 +4,7 @@ import { ScrollView, StyleSheet, View } from "react-native";
 import { FAB } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useFeedback } from "@/hooks/feedback";
-import { COLUMN, RIPPLE, SPACE, useColors } from "@/theme";
+import { COLUMN, fillOf, RIPPLE, SPACE, useColors } from "@/theme";
 import { PageBar, type PageBarProps } from "./AppBar";
 import type { Action } from "./Buttons";
 import { RefreshOnPull } from "./RefreshOnPull";
@@ -43,7 +43,7 @@ export const AddButton = ({ label, onPress, extended }: Action & { extended?: bo
 					onPress={() => onPress()}
 					color={colors.onPrimary}
 					rippleColor={RIPPLE}
-					style={[styles.add, { backgroundColor: colors.primary }]}
+					style={[styles.add, fillOf(colors.primary)]}
 				/>
 			</View>
 		</View>

@@ -3,7 +3,7 @@ import { Image, Keyboard, StyleSheet, View } from "react-native";
 import { Portal } from "react-native-paper";
 import { onSystemBack } from "@/device/platform";
 import { type PhotoProps, ZoomablePhoto } from "@/device/ZoomablePhoto";
-import { PHOTO_GROUND, RADIUS, useColors } from "@/theme";
+import { borderOf, PHOTO_GROUND, RADIUS, useColors } from "@/theme";
 import { AppBar } from "./AppBar";
 import { useBottomInset } from "./Page";
 import { Tappable } from "./Tappable";
@@ -40,7 +40,7 @@ export const Photo = ({ label, uri }: PhotoProps): ReactElement => {
 					Keyboard.dismiss();
 					setOpen(true);
 				}}
-				style={[styles.frame, { borderColor: colors.outline }]}
+				style={[styles.frame, borderOf(colors.outline)]}
 			>
 				<Image source={{ uri }} resizeMode="contain" style={styles.thumbnail} />
 			</Tappable>

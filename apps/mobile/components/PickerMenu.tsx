@@ -1,13 +1,14 @@
 import { type ReactElement, useCallback, useEffect, useEffectEvent, useMemo, useState } from "react";
 import { StatusBar, StyleSheet, useWindowDimensions, View } from "react-native";
-import { useKeyboardState } from "react-native-keyboard-controller";
-import { Portal, Text } from "react-native-paper";
+import { Portal } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { useKeyboardHeight } from "@/device/keyboard";
 import { SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { OpenDropdown } from "./OpenDropdown";
 import { LINES_IN_SIGHT, type OptionGroup, OptionList } from "./OptionList";
 import { NEW_NAME, type NewName, type Option, searchOptions } from "./picker-options";
 import { SearchBox } from "./SearchBox";
+import { Text } from "./Text";
 import { useTapShield } from "./useTapShield";
 
 const SEARCH_FROM = 9;
@@ -58,7 +59,7 @@ const SearchMenu = ({ title, options, extras = [], newName, value, onChange, onC
 	const { backdrop } = useColors();
 	const window = useWindowDimensions();
 	const insets = useSafeAreaInsets();
-	const keyboardHeight = useKeyboardState(({ isVisible, height }) => (isVisible ? height : 0));
+	const keyboardHeight = useKeyboardHeight();
 	const top = insets.top + SPACE.lg;
 	// Only Android has this height, and there Paper puts a menu so far below its anchor.
 	const above = top + (StatusBar.currentHeight ?? 0);

@@ -1,12 +1,12 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import type { SyncState } from "@/database/tables";
-import { type IconName, RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
+import { fillOf, type IconName, RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
 import { type Facts, Muted } from "./Card";
 import { FigureText } from "./Figures";
 import { Icon, IconDisc } from "./Icon";
 import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 
 export interface Mark {
 	label: string;
@@ -38,7 +38,7 @@ export const Marks = ({ record, marks = [] }: MarksProps): ReactElement | null =
 			{all.map(({ label, icon, tone }) => (
 				<View key={label} style={styles.mark}>
 					<Icon name={icon} size={14} color={toneColor(colors, tone)} />
-					<Text variant="labelMedium" style={[styles.markLabel, { color: toneColor(colors, tone) }]}>
+					<Text variant="labelMedium" color={toneColor(colors, tone)} style={styles.markLabel}>
 						{label}
 					</Text>
 				</View>
@@ -96,7 +96,7 @@ export const Row = ({
 	onPress,
 	children,
 }: RowProps): ReactElement => (
-	<View style={[styles.row, { backgroundColor: useColors().surface }]} testID="row">
+	<View style={[styles.row, fillOf(useColors().surface)]} testID="row">
 		<Tappable onPress={onPress} style={styles.main}>
 			<IconDisc name={icon} tone={tone === "plain" ? "muted" : tone} />
 			<View style={styles.body}>

@@ -1,7 +1,7 @@
 import debounce from "lodash.debounce";
 import { type ReactElement, useEffect, useMemo, useState } from "react";
 import { StyleSheet, TextInput, View } from "react-native";
-import { FONT, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { borderOf, fillOf, FONT, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { IconButton } from "./Buttons";
 import { Icon } from "./Icon";
 
@@ -29,7 +29,7 @@ export const SearchBox = ({ label, onSearch }: SearchBoxProps): ReactElement => 
 		search(typed);
 	};
 	return (
-		<View style={[styles.box, { backgroundColor: colors.surface, borderColor: colors.outlineVariant }]}>
+		<View style={[styles.box, fillOf(colors.surface), borderOf(colors.outlineVariant)]}>
 			<Icon name="magnify" />
 			<TextInput
 				aria-label={label}

@@ -1,12 +1,12 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import { type ReactElement, type ReactNode, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { messageOf } from "@/hooks/feedback";
 import { useHasLasted } from "@/hooks/timing";
 import { type IconName, SPACE, useColors } from "@/theme";
 import { type Action, Button } from "./Buttons";
 import { IconDisc } from "./Icon";
+import { Text } from "./Text";
 
 export interface EmptyStateProps {
 	icon: IconName;
@@ -24,7 +24,7 @@ export const EmptyState = ({ icon, title, prompt, action }: EmptyStateProps): Re
 				{title}
 			</Text>
 			{prompt ? (
-				<Text variant="bodyMedium" style={[styles.centred, styles.prompt, { color: colors.onSurfaceVariant }]}>
+				<Text variant="bodyMedium" color={colors.onSurfaceVariant} style={[styles.centred, styles.prompt]}>
 					{prompt}
 				</Text>
 			) : null}

@@ -7,14 +7,14 @@ import BottomSheet, {
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { type ReactElement, useEffect } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { Text } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Icon } from "@/components/Icon";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Tappable } from "@/components/Tappable";
+import { Text } from "@/components/Text";
 import { useTapShield } from "@/components/useTapShield";
 import { onSystemBack } from "@/device/platform";
-import { COLUMN, type IconName, RADIUS, SPACE, useColors } from "@/theme";
+import { borderOf, COLUMN, fillOf, type IconName, RADIUS, SPACE, useColors } from "@/theme";
 import type { ScreenName } from "./routes";
 
 const TILES: { label: string; icon: IconName; screen: ScreenName }[] = [
@@ -37,10 +37,10 @@ const Backdrop = (props: BottomSheetBackdropProps): ReactElement => (
 
 // The library's own background and handle call themselves sliders, which they are not.
 const Background = ({ style }: BottomSheetBackgroundProps): ReactElement => (
-	<View style={[style, styles.background, { backgroundColor: useColors().background }]} />
+	<View style={[style, styles.background, fillOf(useColors().background)]} />
 );
 
-const Handle = (): ReactElement => <View style={[styles.handle, { backgroundColor: useColors().outline }]} />;
+const Handle = (): ReactElement => <View style={[styles.handle, fillOf(useColors().outline)]} />;
 
 export const MoreSheet = ({ onClose }: { onClose: () => void }): ReactElement => {
 	const colors = useColors();
@@ -73,7 +73,7 @@ export const MoreSheet = ({ onClose }: { onClose: () => void }): ReactElement =>
 						<View key={screen} style={[styles.cell, isLargeText && styles.wideCell]}>
 							<Tappable
 								onPress={() => open(screen)}
-								style={[styles.tile, { backgroundColor: colors.surface, borderColor: colors.outlineVariant }]}
+								style={[styles.tile, fillOf(colors.surface), borderOf(colors.outlineVariant)]}
 							>
 								<Icon name={icon} size={26} color={colors.primary} />
 								<Text variant="labelMedium" style={styles.label}>

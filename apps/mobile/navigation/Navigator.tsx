@@ -16,6 +16,7 @@ import type { Routes } from "./routes";
 import { ScreenFrame } from "./ScreenFrame";
 import { type PushedScreen, SCREENS } from "./screens";
 import { FieldTabs, OfficeTabs } from "./Tabs";
+import { usePreload } from "./usePreload";
 
 const Stack = createNativeStackNavigator<Routes>();
 
@@ -35,11 +36,13 @@ const OFFICE = {
 	tabs: OfficeTabs,
 	screens: keysOf(SCREENS),
 	linking: linkingFor(keysOf(SCREENS), { Today: "", Fleet: "Fleet", People: "People", Money: "Money" }),
+	loaders: Object.values(SCREENS).map(({ getComponent }) => getComponent),
 };
 const FIELD = {
 	tabs: FieldTabs,
 	screens: FIELD_SCREENS,
 	linking: linkingFor(FIELD_SCREENS, { CheckIn: "", Balance: "Balance" }),
+	loaders: [],
 };
 
 const renderFrame = ({ options, children }: { options: { title?: string }; children: ReactNode }): ReactElement => (
@@ -53,10 +56,11 @@ const onScreenInSight = (key = ""): void => {
 };
 
 export const Navigator = ({ role }: { role: MemberRole }): ReactElement => {
-	const { tabs, screens, linking } = isOffice(role) ? OFFICE : FIELD;
+	const { tabs, screens, linking, loaders } = isOffice(role) ? OFFICE : FIELD;
 	const { primary, background, surface, onSurface, outlineVariant, error } = useColors();
 	const container = useNavigationContainerRef<Routes>();
 	const followScreen = (): void => onScreenInSight(container.getCurrentRoute()?.key);
+	usePreload(loaders);
 	useEffect(() => forgetAddress, []);
 	useEffect(() => onScreenInSight, []);
 	const theme = {
@@ -80,7 +84,7 @@ export const Navigator = ({ role }: { role: MemberRole }): ReactElement => {
 					<Stack.Screen
 						key={name}
 						name={name}
-						component={SCREENS[name].component as ComponentType}
+						getComponent={SCREENS[name].getComponent as () => ComponentType}
 						layout={renderFrame}
 						options={{ title: SCREENS[name].title }}
 					/>

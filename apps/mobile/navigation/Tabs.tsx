@@ -11,21 +11,29 @@ import { PeopleScreen } from "@/screens/people/PeopleScreen";
 import { TodayScreen } from "@/screens/today/TodayScreen";
 import { MoreSheet } from "./MoreSheet";
 import { useTabOptions } from "./tab-options";
+import { usePreload } from "./usePreload";
 
 const Tab = createBottomTabNavigator();
+
+const LOADERS: (() => unknown)[] = [() => MoreSheet, () => FleetScreen, () => PeopleScreen, () => MoneyScreen];
 
 export const OfficeTabs = (): ReactElement => {
 	const optionsOf = useTabOptions();
 	const [isMoreOpen, setMoreOpen] = useState(false);
+	usePreload(LOADERS);
 	useResumeExpense();
 	return (
 		<View style={styles.fill}>
 			<View style={styles.fill} aria-hidden={isMoreOpen}>
 				<Tab.Navigator>
 					<Tab.Screen name="Today" component={TodayScreen} options={optionsOf("Today", "view-dashboard")} />
-					<Tab.Screen name="Fleet" component={FleetScreen} options={optionsOf("Fleet", "excavator")} />
-					<Tab.Screen name="People" component={PeopleScreen} options={optionsOf("People", "account-hard-hat")} />
-					<Tab.Screen name="Money" component={MoneyScreen} options={optionsOf("Money", "wallet")} />
+					<Tab.Screen name="Fleet" getComponent={() => FleetScreen} options={optionsOf("Fleet", "excavator")} />
+					<Tab.Screen
+						name="People"
+						getComponent={() => PeopleScreen}
+						options={optionsOf("People", "account-hard-hat")}
+					/>
+					<Tab.Screen name="Money" getComponent={() => MoneyScreen} options={optionsOf("Money", "wallet")} />
 					<Tab.Screen
 						name="More"
 						component={View}

@@ -3,7 +3,7 @@ import { Inter_500Medium } from "@expo-google-fonts/inter/500Medium";
 import { Poppins_500Medium } from "@expo-google-fonts/poppins/500Medium";
 import { Poppins_600SemiBold } from "@expo-google-fonts/poppins/600SemiBold";
 import MaterialCommunityIcons from "@expo/vector-icons/MaterialCommunityIcons";
-import { MD3LightTheme, type MD3Theme } from "react-native-paper";
+import { DefaultTheme, type MD3Theme } from "react-native-paper";
 
 export const FONT_FILES = {
 	Inter_400Regular,
@@ -28,7 +28,7 @@ const familyOf = (variant: string): string => {
 
 /** Each file carries its own weight; asking for another would make Android fall back to the system font. */
 export const TYPE_SCALE = Object.fromEntries(
-	Object.entries(MD3LightTheme.fonts).map(([variant, style]) => [
+	Object.entries(DefaultTheme.fonts).map(([variant, style]) => [
 		variant,
 		{ ...style, fontFamily: familyOf(variant), fontWeight: "400", letterSpacing: 0 },
 	]),

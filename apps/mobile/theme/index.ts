@@ -1,9 +1,10 @@
 import type MaterialCommunityIcons from "@expo/vector-icons/MaterialCommunityIcons";
-import { MD3DarkTheme, MD3LightTheme, type MD3Theme, useTheme } from "react-native-paper";
+import { DefaultTheme, type MD3Theme, useTheme } from "react-native-paper";
 import { DARK_COLORS, LIGHT_COLORS, type Palette } from "./colors";
 import { TYPE_SCALE } from "./fonts";
 
-export { FONT, FONT_FILES } from "./fonts";
+export { borderOf, fillOf, inkOf, sheetStyle } from "./color-styles";
+export { FONT, FONT_FILES, TYPE_SCALE } from "./fonts";
 
 export type Theme = MD3Theme & { colors: Palette };
 export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
@@ -20,8 +21,9 @@ export const RIPPLE = "rgba(130, 145, 155, 0.36)";
 /** On a laptop the content is a centred column. */
 export const COLUMN = { width: "100%", maxWidth: 720, alignSelf: "center" } as const;
 
-export const LIGHT_THEME: Theme = { ...MD3LightTheme, fonts: TYPE_SCALE, colors: LIGHT_COLORS };
-export const DARK_THEME: Theme = { ...MD3DarkTheme, fonts: TYPE_SCALE, colors: DARK_COLORS };
+// Under its other name, `MD3LightTheme`, it would load all of Paper at the start.
+export const LIGHT_THEME: Theme = { ...DefaultTheme, fonts: TYPE_SCALE, colors: LIGHT_COLORS };
+export const DARK_THEME: Theme = { ...LIGHT_THEME, dark: true, mode: "adaptive", colors: DARK_COLORS };
 
 export const useColors = (): Palette => useTheme<Theme>().colors;
 

@@ -2,7 +2,6 @@ import { formatDay } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { type FieldValues, useController } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { useBooks } from "@/hooks/books";
 import { SPACE, useColors } from "@/theme";
 import { IconButton } from "../Buttons";
@@ -11,6 +10,7 @@ import { Muted } from "../Card";
 import { ChipGroup } from "../Chip";
 import { Icon } from "../Icon";
 import { Tappable } from "../Tappable";
+import { Text } from "../Text";
 import { ChosenValue, FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
 
 interface ChoiceFieldProps<Typed extends FieldValues> extends FieldProps<Typed> {

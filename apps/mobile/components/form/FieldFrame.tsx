@@ -1,10 +1,11 @@
 import { type ReactElement, type ReactNode, useState } from "react";
 import type { Control, FieldValues, Path } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
-import { type IconName, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { type IconName, SPACE, useColors } from "@/theme";
 import { Button } from "../Buttons";
 import { Icon } from "../Icon";
+import { Text } from "../Text";
+import { FIELD_PADDING, Outline } from "./Outline";
 
 export interface FieldProps<Typed extends FieldValues> {
 	form: { control: Control<Typed, unknown, unknown> };
@@ -33,7 +34,8 @@ export const FieldFrame = ({ error, hint, children }: FieldFrameProps): ReactEle
 				<Text
 					variant="bodySmall"
 					role={error ? "alert" : undefined}
-					style={[styles.message, { color: error ? colors.error : colors.onSurfaceVariant }]}
+					color={error ? colors.error : colors.onSurfaceVariant}
+					style={styles.message}
 				>
 					{error ?? hint}
 				</Text>
@@ -49,32 +51,15 @@ interface ChosenValueProps {
 	hasError: boolean;
 }
 
-/** The face of a field that is chosen, not typed. It matches the outlined text fields, and lets a long value wrap. */
-export const ChosenValue = ({ label, value, icon, hasError }: ChosenValueProps): ReactElement => {
-	const colors = useColors();
-	const labelColor = hasError ? colors.error : colors.onSurfaceVariant;
-	return (
-		<View
-			style={[
-				styles.chosen,
-				{ backgroundColor: colors.surface, borderColor: hasError ? colors.error : colors.outline },
-			]}
-		>
-			{value !== "" && (
-				<View style={styles.notch}>
-					<View style={[styles.notchFill, { backgroundColor: colors.surface }]} />
-					<Text variant="bodySmall" numberOfLines={1} style={{ color: labelColor }}>
-						{label}
-					</Text>
-				</View>
-			)}
-			<Text variant="bodyLarge" numberOfLines={2} style={[styles.value, value === "" && { color: labelColor }]}>
-				{value || label}
-			</Text>
-			<Icon name={icon} size={22} />
-		</View>
-	);
-};
+/** The face of a field that is chosen, not typed. It lets a long value wrap. */
+export const ChosenValue = ({ label, value, icon, hasError }: ChosenValueProps): ReactElement => (
+	<Outline label={label} isRaised={value !== ""} hasError={hasError}>
+		<Text variant="bodyLarge" numberOfLines={2} style={styles.value}>
+			{value}
+		</Text>
+		<Icon name={icon} size={22} style={styles.icon} />
+	</Outline>
+);
 
 /** Two short fields side by side. */
 export const FieldPair = ({ children }: { children: [ReactNode, ReactNode] }): ReactElement => (
@@ -115,20 +100,8 @@ export const OnceNeeded = ({ when, children }: { when: boolean; children: ReactN
 const styles = StyleSheet.create({
 	frame: { gap: SPACE.xs },
 	message: { paddingHorizontal: SPACE.xs },
-	chosen: {
-		flexDirection: "row",
-		alignItems: "center",
-		minHeight: TOUCH_TARGET,
-		marginTop: 6,
-		paddingLeft: SPACE.lg - 1,
-		paddingRight: SPACE.md,
-		paddingVertical: SPACE.sm,
-		borderWidth: 1,
-		borderRadius: RADIUS.row,
-	},
-	notch: { position: "absolute", top: -9, left: SPACE.sm, maxWidth: "95%", paddingHorizontal: 6 },
-	notchFill: { position: "absolute", top: 7, left: 0, right: 0, height: 3 },
-	value: { flex: 1 },
+	value: { flex: 1, paddingLeft: FIELD_PADDING, paddingVertical: SPACE.sm },
+	icon: { marginRight: SPACE.md },
 	pair: { flexDirection: "row", gap: SPACE.md },
 	half: { flex: 1, minWidth: 0 },
 	start: { alignSelf: "flex-start" },

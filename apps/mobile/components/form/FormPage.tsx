@@ -1,9 +1,8 @@
 import { useNavigation, usePreventRemove } from "@react-navigation/native";
 import { createContext, type ReactElement, type ReactNode, useEffect, useEffectEvent, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { KeyboardAwareScrollView, KeyboardStickyView } from "react-native-keyboard-controller";
-import { Text } from "react-native-paper";
 import { useStore } from "zustand";
+import { KeyboardAwareScrollView, KeyboardStickyView } from "@/device/keyboard";
 import { guardClosing } from "@/device/platform";
 import { ask, carryNotice } from "@/hooks/feedback";
 import { COLUMN, SPACE, useColors } from "@/theme";
@@ -13,6 +12,7 @@ import { Muted } from "../Card";
 import { FigureText } from "../Figures";
 import { useBottomInset } from "../Page";
 import { useSnackbarClearance } from "../Snackbar";
+import { Text } from "../Text";
 import { EditContext } from "./stale-errors";
 import type { Submission } from "./useEntryForm";
 
@@ -55,7 +55,7 @@ export const SaveBar = ({ form, saveLabel = "Save", destructive, summary, onHeig
 			>
 				<View style={styles.barColumn}>
 					{form.problem && (
-						<Text variant="bodyMedium" role="alert" style={{ color: colors.error }}>
+						<Text variant="bodyMedium" role="alert" color={colors.error}>
 							{form.problem}
 						</Text>
 					)}

@@ -1,10 +1,10 @@
 import { type ReactElement, type ReactNode, useContext } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { SPACE, useColors } from "@/theme";
 import { Muted } from "../Card";
 import { Icon } from "../Icon";
 import { Tappable } from "../Tappable";
+import { Text } from "../Text";
 import { FieldFrame } from "./FieldFrame";
 import { EditContext } from "./stale-errors";
 

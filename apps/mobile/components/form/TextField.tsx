@@ -1,11 +1,12 @@
-import { memo, type ReactElement, type ReactNode, useContext } from "react";
+import { type ReactElement, type ReactNode, useContext, useState } from "react";
 import { type FieldValues, useController } from "react-hook-form";
-import { StyleSheet, View } from "react-native";
-import { TextInput, type TextInputProps } from "react-native-paper";
+import { StyleSheet, TextInput, type TextInputProps } from "react-native";
 import { focusNextField } from "@/device/focus";
-import { RADIUS, TOUCH_TARGET, useColors } from "@/theme";
+import { FONT, inkOf, SPACE, TOUCH_TARGET, useColors } from "@/theme";
+import { Text } from "../Text";
 import { FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
 import { SubmitContext } from "./FormPage";
+import { FIELD_PADDING, Outline } from "./Outline";
 
 type InputOptions = Pick<
 	TextInputProps,
@@ -18,7 +19,6 @@ type InputOptions = Pick<
 	| "multiline"
 	| "secureTextEntry"
 	| "selectTextOnFocus"
-	| "right"
 	| "readOnly"
 	| "value"
 >;
@@ -26,19 +26,16 @@ type InputOptions = Pick<
 export interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Typed>, InputOptions {
 	/** Shown after the text: L, h, m. */
 	unit?: string;
-	/** A control that stands in place of the unit, to choose it. */
-	unitPicker?: ReactNode;
+	/** A control at the end of the field. */
+	trailing?: ReactNode;
 	/** An error that follows the typing. It replaces the form's own, and null means that there is none. */
 	problem?: string | null;
 	/** The keyboard's action key saves the form. */
 	isLast?: boolean;
 }
 
-/** Paper's input is costly to draw, and most renders of a form leave it as it was. */
-const Input = memo(TextInput);
-
 export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed>): ReactElement => {
-	const { form, name, label, optional, hint, unit, unitPicker, problem, isLast, ...options } = props;
+	const { form, name, label, optional, hint, unit, trailing, problem, isLast, ...options } = props;
 	const colors = useColors();
 	const submit = useContext(SubmitContext);
 	const {
@@ -47,40 +44,66 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 	} = useController({ control: form.control, name });
 	const error = problem === undefined ? fieldState.error?.message : (problem ?? undefined);
 	const { multiline } = options;
+	const [isFocused, setFocused] = useState(false);
+	const isRaised = isFocused || Boolean(options.value ?? value);
 	return (
 		<FieldFrame error={error} hint={hint}>
-			<Input
-				ref={ref}
-				mode="outlined"
-				dense
+			<Outline
 				label={fullLabel({ label, optional })}
-				aria-label={fullLabel({ label, optional })}
-				value={value}
-				onChangeText={onChange}
-				onBlur={onBlur}
-				error={error !== undefined}
-				{...(!multiline && {
-					enterKeyHint: isLast ? "done" : "next",
-					blurOnSubmit: false,
-					onSubmitEditing: () => (isLast || !focusNextField()) && submit(),
-				})}
-				right={unit ? <TextInput.Affix text={unit} /> : undefined}
-				outlineStyle={styles.outline}
-				style={[multiline ? styles.multiline : styles.input, { backgroundColor: colors.surface }]}
-				contentStyle={unitPicker ? styles.besidePicker : undefined}
-				{...options}
-			/>
-			{unitPicker && <View style={styles.unitPicker}>{unitPicker}</View>}
+				isRaised={isRaised}
+				isFocused={isFocused}
+				hasError={error !== undefined}
+			>
+				<TextInput
+					ref={ref}
+					aria-label={fullLabel({ label, optional })}
+					value={value}
+					onChangeText={onChange}
+					onFocus={() => setFocused(true)}
+					onBlur={() => {
+						setFocused(false);
+						onBlur();
+					}}
+					{...(!multiline && {
+						enterKeyHint: isLast ? "done" : "next",
+						blurOnSubmit: false,
+						onSubmitEditing: () => (isLast || !focusNextField()) && submit(),
+					})}
+					cursorColor={colors.primary}
+					style={[
+						styles.input,
+						multiline && styles.multiline,
+						Boolean(unit || trailing) && styles.followed,
+						inkOf(colors.onSurface),
+					]}
+					{...options}
+				/>
+				{unit && isRaised ? (
+					<Text variant="bodyLarge" color={colors.onSurfaceVariant} numberOfLines={1} style={styles.unit}>
+						{unit}
+					</Text>
+				) : (
+					trailing
+				)}
+			</Outline>
 		</FieldFrame>
 	);
 };
 
-const UNIT_PICKER_WIDTH = 60;
-
 const styles = StyleSheet.create({
-	outline: { borderRadius: RADIUS.row },
-	input: { height: TOUCH_TARGET },
-	besidePicker: { paddingRight: UNIT_PICKER_WIDTH },
-	unitPicker: { position: "absolute", top: 6, right: 0, minWidth: UNIT_PICKER_WIDTH },
-	multiline: { minHeight: TOUCH_TARGET * 1.5 },
+	input: {
+		flex: 1,
+		minWidth: 0,
+		minHeight: TOUCH_TARGET,
+		marginVertical: -1,
+		paddingHorizontal: FIELD_PADDING,
+		fontFamily: FONT.text,
+		fontSize: 16,
+		// The box shows the focus.
+		outlineStyle: "solid",
+		outlineWidth: 0,
+	},
+	multiline: { minHeight: TOUCH_TARGET * 1.5, paddingVertical: SPACE.md, textAlignVertical: "top" },
+	followed: { paddingRight: SPACE.xs },
+	unit: { maxWidth: "40%", marginRight: SPACE.md },
 });

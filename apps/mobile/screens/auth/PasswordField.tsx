@@ -1,6 +1,6 @@
 import { type ReactElement, useState } from "react";
 import type { FieldValues } from "react-hook-form";
-import { TextInput } from "react-native-paper";
+import { IconButton } from "@/components/Buttons";
 import { TextField } from "@/components/form";
 import type { FieldProps } from "@/components/form/FieldFrame";
 
@@ -22,10 +22,10 @@ export const PasswordField = <Typed extends FieldValues>({
 			autoCorrect={false}
 			autoComplete={isNew ? "new-password" : "current-password"}
 			secureTextEntry={!isShown}
-			right={
-				<TextInput.Icon
+			trailing={
+				<IconButton
 					icon={isShown ? "eye-off-outline" : "eye-outline"}
-					accessibilityLabel={isShown ? "Hide what is typed" : "Show what is typed"}
+					label={isShown ? "Hide what is typed" : "Show what is typed"}
 					onPress={() => setShown(!isShown)}
 				/>
 			}

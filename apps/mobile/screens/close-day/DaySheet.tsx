@@ -2,7 +2,6 @@ import type { Day } from "@digbook/core";
 import { useNavigation } from "@react-navigation/native";
 import { type ReactElement, type ReactNode, useEffect, useState } from "react";
 import { FlatList, Keyboard, StyleSheet, View } from "react-native";
-import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
 import { z } from "zod";
 import { Button } from "@/components/Buttons";
 import { Muted, SectionTitle } from "@/components/Card";
@@ -11,6 +10,7 @@ import { SubmitContext } from "@/components/form/FormPage";
 import { EditContext } from "@/components/form/stale-errors";
 import { idOf } from "@/components/ListPage";
 import { useSnackbarClearance } from "@/components/Snackbar";
+import { KeyboardAwareScrollView } from "@/device/keyboard";
 import { type CountAnswers, useCountAnswers } from "@/hooks/count-answers";
 import { Cancelled, carryNotice, confirmDestructive } from "@/hooks/feedback";
 import { useFollowerAnswers } from "@/hooks/followers";
@@ -42,7 +42,7 @@ interface Item {
 	worker?: WorkerDay;
 }
 
-const FIRST_ROWS = 6;
+const FIRST_ROWS = 4;
 
 /** The fields are in the rows' own forms. This one guards the save and shows why it failed. */
 const NO_FIELDS = { schema: z.object({}), defaultValues: {} };
@@ -134,7 +134,7 @@ export const DaySheet = ({ date, machines, workers, draft, children }: DaySheetP
 					}
 					initialNumToRender={FIRST_ROWS}
 					maxToRenderPerBatch={FIRST_ROWS}
-					windowSize={7}
+					windowSize={4}
 					// Next on the keyboard must find the field below the fold.
 					removeClippedSubviews={false}
 					onScrollToIndexFailed={onScrollToIndexFailed}

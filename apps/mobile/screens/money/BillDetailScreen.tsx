@@ -1,6 +1,5 @@
 import { type Cents, dayPeriod, formatDay, totalOf } from "@digbook/core";
 import type { ReactElement } from "react";
-import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card, Muted } from "@/components/Card";
 import { Lines } from "@/components/Figures";
@@ -9,6 +8,7 @@ import { Page } from "@/components/Page";
 import { editAction, useDeleteAction } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
+import { Text } from "@/components/Text";
 import { billTitle, countLines, lineFacts } from "@/documents/bill-words";
 import { useBill, useBillLines, useRemoveBill } from "@/hooks/bills";
 import { Cancelled, confirmDestructive } from "@/hooks/feedback";

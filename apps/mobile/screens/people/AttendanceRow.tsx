@@ -1,16 +1,16 @@
 import { type AttendanceStatus, distinct } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Muted } from "@/components/Card";
 import { Note } from "@/components/Note";
 import { SyncIcon } from "@/components/Row";
 import { Tappable } from "@/components/Tappable";
+import { Text } from "@/components/Text";
 import { describeCheckIn, describeReasons } from "@/documents/attendance-words";
 import { useBooks } from "@/hooks/books";
 import { useMoney } from "@/hooks/money";
 import type { SheetRow } from "@/repositories/attendance";
-import { RADIUS, SPACE, useColors } from "@/theme";
+import { fillOf, RADIUS, SPACE, useColors } from "@/theme";
 import { StatusButtons } from "./StatusButtons";
 
 interface AttendanceRowProps {
@@ -29,7 +29,7 @@ export const AttendanceRow = ({ row, onChoose, onOpen }: AttendanceRowProps): Re
 	const details = [...row.checkIns.map((checkIn) => describeCheckIn(checkIn, timeZone)), ...describeReasons(row)];
 	const flags = distinct(row.checkIns.filter(({ needsReview }) => needsReview).flatMap((checkIn) => checkIn.flags));
 	return (
-		<View style={[styles.row, { backgroundColor: useColors().surface }]} testID="row">
+		<View style={[styles.row, fillOf(useColors().surface)]} testID="row">
 			<View style={styles.line}>
 				<Tappable onPress={onOpen} style={styles.worker}>
 					<Text variant="labelLarge" numberOfLines={2} style={styles.name}>

@@ -13,13 +13,13 @@ import {
 } from "@digbook/core";
 import { type ReactElement, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Card, Muted } from "@/components/Card";
 import { FactLine } from "@/components/Row";
 import { Tappable } from "@/components/Tappable";
+import { Text } from "@/components/Text";
 import { useBooks } from "@/hooks/books";
 import { useWorkerDays } from "@/hooks/people";
-import { RADIUS, SPACE, useColors } from "@/theme";
+import { borderOf, fillOf, RADIUS, SPACE, useColors } from "@/theme";
 import { DayDialog } from "./DayDialog";
 import { PeriodStepper } from "./PayPeriodStepper";
 
@@ -45,12 +45,12 @@ const DayCell = ({ date, status, onPress }: DayCellProps): ReactElement => {
 		<Tappable
 			aria-label={`${formatDay(date, "d MMM")}: ${status ? ATTENDANCE_STATUSES[status] : "Not marked"}`}
 			onPress={onPress}
-			style={[styles.day, { backgroundColor: colors[fill], borderColor: colors.surface }]}
+			style={[styles.day, fillOf(colors[fill]), borderOf(colors.surface)]}
 		>
-			<Text variant="labelSmall" style={{ color: colors[ink] }}>
+			<Text variant="labelSmall" color={colors[ink]}>
 				{formatDay(date, "d")}
 			</Text>
-			<Text variant="titleSmall" style={{ color: colors[ink] }}>
+			<Text variant="titleSmall" color={colors[ink]}>
 				{letter}
 			</Text>
 		</Tappable>

@@ -1,7 +1,6 @@
 import { ATTENDANCE_STATUSES, type AttendanceStatus, type Day, field, markId } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useFormState } from "react-hook-form";
-import { Text } from "react-native-paper";
 import { z } from "zod";
 import { Button } from "@/components/Buttons";
 import { Dialog } from "@/components/Feedback";
@@ -9,6 +8,7 @@ import { TextField, useEntryForm } from "@/components/form";
 import { SubmitContext } from "@/components/form/FormPage";
 import { useHistoryAction } from "@/components/HistoryButton";
 import { Note } from "@/components/Note";
+import { Text } from "@/components/Text";
 import { useClearMark, useMarkAttendance } from "@/hooks/people";
 import type { SheetRow } from "@/repositories/attendance";
 

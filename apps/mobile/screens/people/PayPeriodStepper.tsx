@@ -12,9 +12,9 @@ import {
 } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { IconButton } from "@/components/Buttons";
 import { ChipGroup } from "@/components/Chip";
+import { Text } from "@/components/Text";
 import { useBooks } from "@/hooks/books";
 
 interface StepperProps {

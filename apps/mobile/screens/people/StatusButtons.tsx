@@ -1,11 +1,11 @@
 import { ATTENDANCE_STATUSES, type AttendanceStatus, keysOf } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Icon } from "@/components/Icon";
 import { Tappable } from "@/components/Tappable";
+import { Text } from "@/components/Text";
 import type { SheetRow } from "@/repositories/attendance";
-import { type IconName, RADIUS, TOUCH_TARGET, useColors } from "@/theme";
+import { fillOf, type IconName, RADIUS, TOUCH_TARGET, useColors } from "@/theme";
 
 export const STATUS_ICONS: Record<AttendanceStatus, IconName> = {
 	present: "check",
@@ -24,7 +24,7 @@ interface StatusButtonsProps {
 export const StatusButtons = ({ row, onChoose }: StatusButtonsProps): ReactElement => {
 	const colors = useColors();
 	return (
-		<View role="radiogroup" aria-label={row.name} style={[styles.statuses, { backgroundColor: colors.iconDisc }]}>
+		<View role="radiogroup" aria-label={row.name} style={[styles.statuses, fillOf(colors.iconDisc)]}>
 			{keysOf(ATTENDANCE_STATUSES).map((status) => {
 				const isSet = row.status === status;
 				const color = isSet ? colors.onPrimary : colors.onSurface;
@@ -34,10 +34,10 @@ export const StatusButtons = ({ row, onChoose }: StatusButtonsProps): ReactEleme
 						role="radio"
 						aria-checked={isSet}
 						onPress={() => onChoose(status)}
-						style={[styles.status, isSet && { backgroundColor: colors.primary }]}
+						style={[styles.status, isSet && fillOf(colors.primary)]}
 					>
 						<Icon name={STATUS_ICONS[status]} size={18} color={color} />
-						<Text variant="labelSmall" style={[styles.label, { color }]}>
+						<Text variant="labelSmall" color={color} style={styles.label}>
 							{ATTENDANCE_STATUSES[status]}
 						</Text>
 					</Tappable>

@@ -1,10 +1,10 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { type Figure, FigureGrid, Lines } from "@/components/Figures";
 import { idOf, ListPage } from "@/components/ListPage";
+import { Text } from "@/components/Text";
 import type { ReportName, ReportRequest } from "@/documents/build-report";
 import { type Report, subtitleOf, type SummaryFigure } from "@/documents/report";
 import { forReading, type Table } from "@/documents/table";

@@ -1,9 +1,9 @@
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Muted } from "@/components/Card";
+import { Text } from "@/components/Text";
 import { type Column, withWordsBelow } from "@/documents/table";
-import { RADIUS, SPACE, useColors } from "@/theme";
+import { borderOf, fillOf, RADIUS, SPACE, useColors } from "@/theme";
 import { COLUMN_GAP, FIGURE_SIZE, type FigureLayout } from "./figure-layout";
 
 export const ROW_PADDING = SPACE.sm;
@@ -41,10 +41,8 @@ export const ReportRow = ({ kind, cells, columns, layout: { figures, placing } }
 				styles.frame,
 				styles[kind],
 				placing === "beside" && styles.beside,
-				{
-					backgroundColor: kind === "row" ? colors.surface : colors.surfaceVariant,
-					borderColor: colors.outlineVariant,
-				},
+				fillOf(kind === "row" ? colors.surface : colors.surfaceVariant),
+				borderOf(colors.outlineVariant),
 			]}
 		>
 			{kind !== "headings" && (
@@ -64,7 +62,7 @@ export const ReportRow = ({ kind, cells, columns, layout: { figures, placing } }
 							style={[styles.column, { width }]}
 						>
 							{(placing === "grid" || kind === "headings") && (
-								<Text variant="bodySmall" style={[styles.heading, { color: colors.onSurfaceVariant }]}>
+								<Text variant="bodySmall" color={colors.onSurfaceVariant} style={styles.heading}>
 									{heading}
 								</Text>
 							)}

@@ -1,6 +1,5 @@
 import { averageCost, COUNT_MOMENTS, formatDay, formatQuantity, formatUnitCost, MOVE_TYPES } from "@digbook/core";
 import type { ReactElement } from "react";
-import { Text } from "react-native-paper";
 import { Card } from "@/components/Card";
 import { type Figure, FigureGrid } from "@/components/Figures";
 import { useHistoryAction } from "@/components/HistoryButton";
@@ -9,6 +8,7 @@ import { editAction, useDeleteAction } from "@/components/record-actions";
 import { NAMED_ICONS } from "@/components/record-links";
 import { Marks, Row } from "@/components/Row";
 import { Loaded } from "@/components/States";
+import { Text } from "@/components/Text";
 import { billTitle } from "@/documents/bill-words";
 import { Cancelled, confirmDestructive } from "@/hooks/feedback";
 import { type MoneyFormats, useMoney } from "@/hooks/money";

@@ -1,16 +1,16 @@
 import { type Conflict, countOf, distinct, field, formatMoment, isKind, type Kind, mayWrite } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Button } from "@/components/Buttons";
 import { Card, Muted } from "@/components/Card";
 import { Lines } from "@/components/Figures";
 import { FactLine, type Mark, Marks } from "@/components/Row";
+import { Text } from "@/components/Text";
 import { useBooks } from "@/hooks/books";
 import { useAddToBooks } from "@/hooks/conflicts";
 import { attempt, notify } from "@/hooks/feedback";
 import { useSignedIn } from "@/hooks/session";
-import { RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
+import { fillOf, RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
 import { byAuthor } from "../history/revision-words";
 import { SavedReceipt } from "../money/SavedReceipt";
 import { differingLabels, labelsOf, valueIn } from "./compare-fields";
@@ -41,8 +41,8 @@ const Version = ({
 	const fields = useRecordText(kind, record);
 	const shown = record.deleted ? [] : distinct([...labels, ...differingLabels(booked, fields)]);
 	return (
-		<View testID={`version ${title}`} style={[styles.version, { backgroundColor: colors.background }]}>
-			<Text variant="titleSmall" style={{ color: toneColor(colors, tone) }}>
+		<View testID={`version ${title}`} style={[styles.version, fillOf(colors.background)]}>
+			<Text variant="titleSmall" color={toneColor(colors, tone)}>
 				{title}
 			</Text>
 			<Muted>{`${record.deleted ? "Deleted · " : ""}${byAuthor(author)}`}</Muted>

@@ -2,9 +2,9 @@ import { countOf } from "@digbook/core";
 import { useNavigation, useRoute } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Icon } from "@/components/Icon";
 import { Tappable } from "@/components/Tappable";
+import { Text } from "@/components/Text";
 import { useSync } from "@/hooks/sync";
 import { useHasLasted } from "@/hooks/timing";
 import { COLUMN, type IconName, SPACE, useColors } from "@/theme";
@@ -37,11 +37,11 @@ const Banner = ({ icon, opens, isError, detail, children }: BannerProps): ReactE
 			<View style={styles.row}>
 				<Icon name={icon} color={color} />
 				<View style={styles.text}>
-					<Text variant="labelLarge" style={{ color }}>
+					<Text variant="labelLarge" color={color}>
 						{children}
 					</Text>
 					{detail && (
-						<Text variant="bodySmall" style={{ color }}>
+						<Text variant="bodySmall" color={color}>
 							{detail}
 						</Text>
 					)}

@@ -1,11 +1,11 @@
 import { describeBilled, formatDay, formatHours, type Kind, shiftDay } from "@digbook/core";
 import { StackActions, useNavigation } from "@react-navigation/native";
 import { type ReactElement, useState } from "react";
-import { Text } from "react-native-paper";
 import { ActionRow, Button } from "@/components/Buttons";
 import { Card } from "@/components/Card";
 import { Lines } from "@/components/Figures";
 import { RECORD_FORMS } from "@/components/record-links";
+import { Text } from "@/components/Text";
 import { ask, attempt, notify } from "@/hooks/feedback";
 import { useDismissFinding, useReopenFinding } from "@/hooks/findings";
 import { useMoney } from "@/hooks/money";

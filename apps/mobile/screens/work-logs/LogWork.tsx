@@ -1,10 +1,10 @@
 import { PRICE_UNITS } from "@digbook/core";
 import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { Muted } from "@/components/Card";
 import { ChipGroup } from "@/components/Chip";
 import { FieldPair } from "@/components/form";
+import { Text } from "@/components/Text";
 import type { MeterProposal } from "@/repositories/log-proposals";
 import { SPACE } from "@/theme";
 import { explainStart } from "./hours-text";

@@ -2,13 +2,13 @@ import { describePrice, formatDay, keysOf, PRICE_UNITS, type PriceUnit, UNIT_WOR
 import type { ReactElement } from "react";
 import type { FieldValues } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
 import { ChoiceField, HoursField, NumberField } from "@/components/form";
 import { Icon } from "@/components/Icon";
 import { Note } from "@/components/Note";
 import { Picker } from "@/components/Picker";
+import { Text } from "@/components/Text";
 import { useMoney } from "@/hooks/money";
-import { SPACE, useColors } from "@/theme";
+import { SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { isPriceTyped, isSamePrice, needsScope, type PriceText, readPrice, withPrice, withUnit } from "./price-text";
 import type { WorkFields } from "./work-fields";
 
@@ -36,7 +36,7 @@ export const RateField = <Typed extends FieldValues>({ fields, text }: PriceProp
 	const { primary } = useColors();
 	const face = (
 		<View style={styles.unit}>
-			<Text variant="bodyLarge" style={{ color: primary }}>{`/${UNIT_WORDS[text.per].one}`}</Text>
+			<Text variant="bodyLarge" color={primary}>{`/${UNIT_WORDS[text.per].one}`}</Text>
 			<Icon name="menu-down" size={20} color={primary} />
 		</View>
 	);
@@ -48,7 +48,7 @@ export const RateField = <Typed extends FieldValues>({ fields, text }: PriceProp
 			measure="money"
 			hint={describeSource(text)}
 			selectTextOnFocus
-			unitPicker={
+			trailing={
 				<Picker
 					label={`Priced: ${PRICE_UNITS[text.per]}`}
 					face={face}
@@ -108,5 +108,11 @@ export const PriceQuestions = <Typed extends FieldValues>({ fields, text }: Pric
 };
 
 const styles = StyleSheet.create({
-	unit: { flexDirection: "row", alignItems: "center", justifyContent: "flex-end", paddingRight: SPACE.xs },
+	unit: {
+		flexDirection: "row",
+		alignItems: "center",
+		justifyContent: "flex-end",
+		minWidth: TOUCH_TARGET,
+		paddingRight: SPACE.xs,
+	},
 });

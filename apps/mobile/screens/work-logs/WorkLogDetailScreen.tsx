@@ -9,7 +9,6 @@ import {
 	UNIT_WORDS,
 } from "@digbook/core";
 import type { ReactElement } from "react";
-import { Text } from "react-native-paper";
 import { resultFigure } from "@/components/balances";
 import { Card } from "@/components/Card";
 import { FigureGrid, Lines } from "@/components/Figures";
@@ -19,6 +18,7 @@ import { Page } from "@/components/Page";
 import { editAction, useDeleteAction } from "@/components/record-actions";
 import { Marks } from "@/components/Row";
 import { Loaded } from "@/components/States";
+import { Text } from "@/components/Text";
 import { useMoney } from "@/hooks/money";
 import { useLogMoves } from "@/hooks/stock";
 import { useRemoveLog, useWorkLog } from "@/hooks/work-logs";
