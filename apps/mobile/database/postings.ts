@@ -6,6 +6,7 @@ import {
 	type ExpenseCategory,
 	type ItemKind,
 	type Kind,
+	PAYMENT_KINDS,
 	type ProfitLine,
 	type Seconds,
 	type Thousandths,
@@ -158,7 +159,6 @@ const ofMoves = (where: Sql, { columns, ...source }: Described): PostingSource =
 
 const ON_ACCOUNT = { partyId: "creditorId", qty: "move.qty", remark: "move.slipNo" };
 
-const PAYMENT_KINDS = { worker: "wagePayment", client: "clientPayment", vendor: "vendorPayment" } as const;
 const WITH_REFERENCE = "concat_ws(' · ', nullif(method, ''), nullif(reference, ''))";
 
 /**

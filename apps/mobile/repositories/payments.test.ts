@@ -1,9 +1,10 @@
+import { PAYMENT_KINDS } from "@digbook/core";
 import { save } from "@/database/save";
 import { EVERY_ROW } from "@/database/sql";
 import { MARCH, march, openBooks } from "../../../testing/books";
 import { accountRepository } from "./accounts";
 import { adjustmentRepository } from "./adjustments";
-import { PAYMENT_KINDS, paymentRepository } from "./payments";
+import { paymentRepository } from "./payments";
 import { profitRepository } from "./profit";
 import { writeOffId } from "./write-offs";
 

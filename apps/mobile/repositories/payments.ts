@@ -1,4 +1,4 @@
-import { type Cents, type Day, differsIn, type Period } from "@digbook/core";
+import { type Cents, type Day, differsIn, PAYMENT_KINDS, type Period } from "@digbook/core";
 import { type RawBuilder, sql, type SqlBool } from "kysely";
 import type { Change } from "@/database/change";
 import { allOf, isWithin, latestFirst, type Page, total } from "@/database/sql";
@@ -8,8 +8,6 @@ import type { PartyKind } from "./parties";
 import { nameOf, recordRepository } from "./records";
 import { unsentRepository } from "./unsent";
 import { writeOffFor, writeOffId, writeOffRepository } from "./write-offs";
-
-export const PAYMENT_KINDS = { client: "clientPayment", vendor: "vendorPayment" } as const;
 
 export type PaymentKind = (typeof PAYMENT_KINDS)[PartyKind];
 

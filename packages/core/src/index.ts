@@ -18,7 +18,7 @@ export * from "./protocol/members";
 export * from "./protocol/files";
 export * from "./protocol/formats";
 export * from "./protocol/history";
-export { ACCOUNT_KINDS, type AccountKind, accountOf, ADJUSTMENT_NAMES } from "./records/adjustment";
+export { ACCOUNT_KINDS, type AccountKind, accountOf, ADJUSTMENT_NAMES, PAYMENT_KINDS } from "./records/adjustment";
 export * from "./records/choices";
 export * from "./records/fields";
 export * from "./records/format";

@@ -1,4 +1,4 @@
-import { type Cents, field } from "@digbook/core";
+import { type Cents, field, PAYMENT_KINDS } from "@digbook/core";
 import type { ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { z } from "zod";
@@ -26,7 +26,7 @@ import { notifySaved } from "@/hooks/reveal";
 import { useClientSites } from "@/hooks/sites";
 import type { Routes, ScreenProps } from "@/navigation/routes";
 import type { PartyKind } from "@/repositories/parties";
-import { PAYMENT_KINDS, type PaymentKind } from "@/repositories/payments";
+import type { PaymentKind } from "@/repositories/payments";
 import { PAYMENT_WORDS } from "./PaymentsScreen";
 import { WriteOffOffer } from "./WriteOffOffer";
 

@@ -7,6 +7,8 @@ import { chargedTo, checkFields, dated, oneOf } from "./shapes";
 export const ACCOUNT_KINDS = ["worker", "client", "vendor"] as const;
 export type AccountKind = (typeof ACCOUNT_KINDS)[number];
 
+export const PAYMENT_KINDS = { worker: "wagePayment", client: "clientPayment", vendor: "vendorPayment" } as const;
+
 /** What people call each adjustment. What adds to a vendor's balance is a bill. */
 export const ADJUSTMENT_NAMES: Record<AccountKind, Partial<Record<AdjustmentType, string>>> = {
 	worker: { add: "Extra pay", less: "Deduction" },
