@@ -20,6 +20,8 @@ test.each([
 	["rs.1500", "INR"],
 	["₨1500", "PKR"],
 	["INR 1500", "INR"],
+	["INR.1500", "INR"],
+	["₹.1,500/-", "INR"],
 	["1500 inr", "INR"],
 	["1500/- Rs.", "INR"],
 	["रु. १,५००", "INR"],
@@ -44,6 +46,8 @@ test.each([
 	["US$15", "AUD", "“US$” is not your currency"],
 	["₹15 €", "INR", "“€” is not your currency"],
 	["₹.50", "INR", "Remove the point"],
+	["Rs .50", "INR", "Remove the point"],
+	["USD.50", "USD", "Remove the point"],
 	["5k", "ZMW", "“k” is not part of a number"],
 	["₹5 lakh", "INR", "“l” is not part of a number"],
 	["12abc", "INR", "“a” is not part of a number"],
@@ -55,6 +59,10 @@ test.each([
 	["Rs.", "INR", "Enter a number"],
 ])("%s is refused in books of %s: %s", (typed, currency, cause) => {
 	expect(readAmount(typed, 2, ".", currency)).toEqual({ ok: false, problem: expect.stringContaining(cause) });
+});
+
+test.each([2, 4])("1.500,- is never one and a half, in a field of %i decimals", (decimals) => {
+	expect(readAmount("1.500,- €", decimals, ".", "EUR")).toMatchObject({ value: 1500 * 10 ** decimals });
 });
 
 afterEach(() => setReadersMark("."));

@@ -3,6 +3,8 @@ import { type DecimalMark, normalizeDigits, readDecimal, type Reading } from "./
 
 /** "And no cents", as in 1,500/- or 1.500,-. */
 const CLOSING_DASH = /(\d) ?(?:\/[-–=]|[.,][-–])(?=\D*$)/;
+/** In 1.500,- the comma is the decimal mark, whatever the locale. */
+const DASH_FOR_CENTS = /\.\d{3},[-–]/;
 const MARK_BEFORE = /^([^\d.,\u066b−-](?:\D*[^\d.,\u066b −-])?)(\.?)( *)/;
 const MARK_AFTER = /(\d) *([^\d., ]\D*?)\.?$/;
 const SIGN = /[$¢-¥৳฿\u20a0-\u20c1]/;
@@ -29,11 +31,13 @@ export const readAmount = (typed: string, decimals: number, localeMark: DecimalM
 	if (foreign) return { ok: false, problem: `“${foreign}” is not your currency. Enter the amount in ${currency}` };
 
 	if (before && isOwn(before, currency)) {
-		// Rs.50 is fifty, but $.50 and ₹.50 are written both for fifty and for a half.
-		if (point && !space && SIGN.test(before))
-			return { ok: false, problem: `Remove the point after “${before}”, or put a 0 before it` };
 		text = text.slice(lead.length);
+		// Rs.50 is fifty, but ₹.50, USD.50 and Rs .50 are written both for fifty and for a half.
+		const isSignOrCode = SIGN.test(before) || before.toUpperCase() === currency;
+		const mayBeDecimals = /^\d+$/.test(text) && text.length <= decimals;
+		if (point ? !space && isSignOrCode && mayBeDecimals : text.startsWith("."))
+			return { ok: false, problem: `Remove the point after “${before}”, or put a 0 before it` };
 	}
 	if (after && isOwn(after, currency) && !isLoneLetter(after)) text = text.replace(MARK_AFTER, "$1");
-	return readDecimal(text, decimals, localeMark);
+	return readDecimal(text, decimals, DASH_FOR_CENTS.test(whole) ? "," : localeMark);
 };

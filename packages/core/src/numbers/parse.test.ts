@@ -61,6 +61,15 @@ test.each([
 	expect(readDecimal(typed, 3, mark)).toEqual({ ok: true, value, understood: expect.any(String) });
 });
 
+test.each([
+	["1.459", ".", "1.459, between 1 and 2"],
+	["1,459", ",", "1,459, between 1 and 2"],
+	["12.000", ".", "12, a whole number"],
+	["12.000", ",", "12000, a whole number"],
+])("a quantity of %s in a locale with “%s” is read as %s", (typed, mark, understood) => {
+	expect(readDecimal(typed, 3, mark)).toMatchObject({ understood });
+});
+
 test("three decimals of money are refused, not cut off or taken for thousands", () => {
 	expect(readDecimal("1.459", 2, ".")).toEqual({ ok: false, problem: "Use at most 2 decimals" });
 });

@@ -61,8 +61,11 @@ const readAmbiguous = (text: string, decimals: number, localeMark: DecimalMark):
 	const [whole, mark, fraction] = [text.slice(0, -4), text.at(-4), text.slice(-3)];
 	// The app prints a rate or a meter as 12,000 in every locale, and neither can have three decimals.
 	const isAsPrinted = mark === "," && decimals < 3 && GROUPED.test(text);
-	if (mark === localeMark && !isAsPrinted)
-		return toSteps(whole, fraction, decimals, `${whole} and ${Number(fraction)} thousandths`);
+	if (mark === localeMark && !isAsPrinted) {
+		const understood =
+			fraction === "000" ? `${whole}, a whole number` : `${text}, between ${whole} and ${Number(whole) + 1}`;
+		return toSteps(whole, fraction, decimals, understood);
+	}
 	return GROUPED.test(text)
 		? toSteps(whole + fraction, "", decimals, `${whole}${fraction}, a whole number`)
 		: refuse(BAD_GROUPS);
