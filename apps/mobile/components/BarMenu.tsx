@@ -1,9 +1,11 @@
 import { Fragment, type ReactElement } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { Divider, Menu } from "react-native-paper";
-import { COLUMN, RADIUS, RIPPLE, SPACE, useColors } from "@/theme";
+import { COLUMN, RADIUS, SPACE, useColors } from "@/theme";
 import type { Action } from "./Buttons";
 import { Icon } from "./Icon";
+import { Tappable } from "./Tappable";
+import { Text } from "./Text";
 import { useTapShield } from "./useTapShield";
 
 export const MENU_LABEL = "More actions";
@@ -21,7 +23,7 @@ interface BarMenuProps {
 	onClose: () => void;
 }
 
-/** The app bar's menu, mounted only while it is open. */
+/** The app bar's menu, mounted only while it is open. Paper's own item would cut a label that needs two lines. */
 export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => {
 	const colors = useColors();
 	const { width } = useWindowDimensions();
@@ -33,21 +35,24 @@ export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => 
 				{items.map(({ label, icon, onPress, destructive, startsGroup }, position) => (
 					<Fragment key={label}>
 						{startsGroup && position > 0 && <Divider style={styles.rule} />}
-						<Menu.Item
-							title={label}
-							leadingIcon={({ size }) => (
-								<Icon name={icon} size={size} color={destructive ? colors.error : undefined} />
-							)}
-							rippleColor={RIPPLE}
+						<Tappable
+							role="menuitem"
 							onPress={() => {
 								onClose();
 								onPress();
 							}}
-							style={{ maxWidth: width - SPACE.lg }}
-							containerStyle={styles.item}
-							contentStyle={styles.label}
-							titleStyle={destructive && { color: colors.error }}
-						/>
+							style={[styles.item, { maxWidth: width - SPACE.lg }]}
+						>
+							<Icon name={icon} size={24} color={destructive ? colors.error : undefined} />
+							<Text
+								variant="bodyLarge"
+								color={destructive ? colors.error : undefined}
+								style={styles.label}
+								testID="menu-item-title"
+							>
+								{label}
+							</Text>
+						</Tappable>
 					</Fragment>
 				))}
 			</View>
@@ -58,6 +63,6 @@ export const BarMenu = ({ items, top, onClose }: BarMenuProps): ReactElement => 
 const styles = StyleSheet.create({
 	menu: { borderRadius: RADIUS.row },
 	rule: { marginVertical: SPACE.xs },
-	item: { alignItems: "center" },
-	label: { flexShrink: 1, maxWidth: "100%" },
+	item: { flexDirection: "row", alignItems: "center", gap: SPACE.md, paddingHorizontal: SPACE.md },
+	label: { flexShrink: 1 },
 });
