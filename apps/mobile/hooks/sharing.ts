@@ -25,7 +25,7 @@ const warnOfRefusals = async (): Promise<void> => {
 	if (failed === 0) return;
 	await answerTo({
 		title: "This file may be incomplete",
-		message: `The server refused ${countOf(failed, "change")}. The figures leave out what it refused. Tap the banner to see it.`,
+		message: `The server refused ${countOf(failed, "change")}. The figures do not include refused changes. Tap the banner to see them.`,
 		answers: [{ label: "Share anyway", value: true }],
 	});
 };

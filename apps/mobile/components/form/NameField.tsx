@@ -21,7 +21,7 @@ const NamesakeWarning = <Typed extends FieldValues>({
 	const other = useNamesakes(kind, typed).data?.find((namesake) => namesake.id !== id);
 	return other ? (
 		<Note kind="warning">
-			{`${other.active ? "Another" : "An inactive"} ${KINDS[kind].noun} has this name: ${other.name} (${other.detail}). If this is a different one, add a word to the name so that nobody mixes them up.`}
+			{`${other.active ? "Another" : "An inactive"} ${KINDS[kind].noun} has this name: ${other.name} (${other.detail}). If this is a different one, add a word to the name so that nobody chooses the wrong one.`}
 		</Note>
 	) : null;
 };

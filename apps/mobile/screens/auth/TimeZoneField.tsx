@@ -28,6 +28,6 @@ export const TimeZoneField = <Typed extends FieldValues>(props: FieldProps<Typed
 	const [options] = useState(() => zoneOptions([zone, deviceTimeZone()]));
 	const hint = isTimeZone(zone)
 		? "Decides when a new day starts"
-		: "This device does not know this zone, and uses its own. Choose one from the list.";
+		: "This device does not know this time zone, and uses its own. Choose one from the list.";
 	return <SelectField {...props} options={options} hint={hint} />;
 };

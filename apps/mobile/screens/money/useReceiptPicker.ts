@@ -16,7 +16,7 @@ export interface ReceiptPicker {
 	settle: () => Promise<void>;
 }
 
-const NO_PHOTO = "Not saved yet: the photo could not be added. Try again, or tap Save to go on without it.";
+const NO_PHOTO = "Not saved yet: the photo could not be added. Try again, or tap Save to save without it.";
 
 const readChecked = async (source: PhotoSource): Promise<string | null> => {
 	const photo = await source();

@@ -13,7 +13,7 @@ const LISTS = { open: "Open", dismissed: "Marked as right" };
 const EMPTY = {
 	open: {
 		title: "Nothing to check",
-		prompt: "Hours billed twice or not at all, unpaid work and double entries show up here.",
+		prompt: "Hours billed twice or not at all, unpaid work and double entries are listed here.",
 	},
 	dismissed: { title: "Nothing is marked as right" },
 	unchecked: { icon: "timer-sand", title: "Checking your books", prompt: "This takes a moment on a new device." },
