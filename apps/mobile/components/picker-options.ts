@@ -1,5 +1,5 @@
 import { findBySearch, isNamesake, searchKeyOf } from "@digbook/core";
-import type { PickerChoice } from "@/repositories/choices";
+import { fullNameOf, type PickerChoice } from "@/repositories/choices";
 
 export interface Option {
 	value: string;
@@ -30,7 +30,7 @@ export const optionOf = ({ id, name, detail, searchKey }: PickerChoice): Option 
 	value: id,
 	label: name,
 	detail,
-	chosenLabel: detail && `${name} · ${detail}`,
+	chosenLabel: detail && fullNameOf({ name, detail }),
 	searchKey,
 });
 

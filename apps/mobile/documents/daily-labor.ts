@@ -15,7 +15,7 @@ import type { Db } from "@/database/tables";
 import { assignmentRepository } from "@/repositories/assignments";
 import { attendanceRepository, type SheetRow } from "@/repositories/attendance";
 import type { CheckInRow } from "@/repositories/check-ins";
-import { recordRepository } from "@/repositories/records";
+import { choiceRepository, fullNameOf } from "@/repositories/choices";
 import { workLogRepository } from "@/repositories/work-logs";
 import { describeReasons, laterFacts, shiftTimes } from "./attendance-words";
 import { hoursCell, type Money, numberCell } from "./cells";
@@ -43,14 +43,14 @@ export const dailyLabor = async (db: Db, date: Day, timeZone: string, money: Mon
 	const logsByMachine = groupBy(logs, ({ machineId }) => machineId);
 	// Someone assigned to a machine was wherever its logs put it.
 	const placesOf = (seat: Place): Place[] => logsByMachine.get(seat.machineId) ?? [seat];
-	const rows = (await recordRepository.choices(db, "worker")).flatMap(({ id, name }) => {
+	const rows = (await choiceRepository.all(db, "worker")).flatMap(({ id, ...worker }) => {
 		const { status = null, wage = null, checkIns = [] } = sheet.get(id) ?? {};
 		const ownLogs = logs.filter((log) => crewOf(log).includes(id));
 		if (status === null && ownLogs.length === 0) return [];
 		const places = ownLogs.length > 0 ? ownLogs : seats.filter(({ workerId }) => workerId === id).flatMap(placesOf);
 		return [
 			[
-				name,
+				fullNameOf(worker),
 				status ? ATTENDANCE_STATUSES[status] : "Not marked",
 				checkIns.map((checkIn) => shiftTimes(checkIn, timeZone)).join(", "),
 				grounds(sheet.get(id), timeZone),

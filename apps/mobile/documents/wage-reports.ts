@@ -18,7 +18,7 @@ import { nameOfRecord } from "./record-name";
 import type { ReportBody, SummaryFigure } from "./report";
 import { numbers, texts } from "./table";
 
-type Figures = Omit<WageRow, "worker">;
+type Figures = Omit<WageRow, "worker" | "name">;
 
 /** What leads from a period's opening due to its closing one. */
 export const WAGE_PARTS = {
@@ -77,7 +77,7 @@ export const wageSheet = async (db: Db, period: Period, money: Money): Promise<R
 			...numbers(...amounts.map(({ heading }) => heading)),
 		],
 		rows: rows.map((row) => [
-			row.worker.name,
+			row.name,
 			paidDays(row.halves),
 			...amounts.map(({ heading, of }) => (of(row) === 0 && heading !== "Due" ? "" : money(of(row), OUTSTANDING))),
 		]),

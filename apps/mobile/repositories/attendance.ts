@@ -23,11 +23,14 @@ import { byName } from "@/database/sql";
 import type { Db, Stored, SyncState } from "@/database/tables";
 import { businessRepository } from "./business";
 import { checkInRepository, type CheckInRow } from "./check-ins";
+import { choiceRepository } from "./choices";
 import { recordRepository } from "./records";
 
 export interface SheetRow {
 	workerId: string;
 	name: string;
+	/** What tells them from another worker of this name. */
+	detail?: string;
 	role: WorkerRole;
 	active: boolean;
 	isEmployed: boolean;
@@ -119,10 +122,12 @@ export const attendanceRepository = {
 			.execute();
 		const workerIds = rows.map(({ workerId }) => workerId);
 		const offIds = isWeeklyOff(weeklyOff, date) ? await paidMonthlyOn(db, workerIds, date) : [];
+		const details = await choiceRepository.details(db, "worker");
 		return rows.map(({ createdAt, joinedOn, lastDay, deactivatedAt, overrideReason, deleted, ...row }) => {
 			const employment = { createdAt, joinedOn, lastDay, deactivatedAt, active: row.active };
 			return {
 				...row,
+				detail: details.get(row.workerId),
 				isEmployed: isEmployedOn(employment, date, timeZone),
 				hasDayOff: offIds.includes(row.workerId),
 				mayNotHaveJoined: mayHaveJoinedAfter(employment, date, timeZone),

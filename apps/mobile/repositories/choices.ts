@@ -35,6 +35,10 @@ const columnsOf = (kind: NamedKind, purpose?: ChoicePurpose): RawBuilder<unknown
 	return isPaid ? sql`searchKey, iif(active, null, ${standingBalance(kind)}) as balance` : sql`searchKey`;
 };
 
+/** For where one line must say which record is meant. */
+export const fullNameOf = ({ name, detail }: Pick<PickerChoice, "name" | "detail">): string =>
+	detail ? `${name} · ${detail}` : name;
+
 export const choiceRepository = {
 	/** By name, ready to be searched. Inactive ones too, since an old record keeps them. */
 	async all(db: Db, kind: NamedKind, purpose?: ChoicePurpose): Promise<PickerChoice[]> {
@@ -47,5 +51,10 @@ export const choiceRepository = {
 		const sharedNames = distinct(rows.map(({ sharedName }) => sharedName));
 		const namesakes = byId(await namesakeRepository.withFoldedNames(db, kind, sharedNames));
 		return rows.map((row) => (row.sharedName === null ? row : { ...row, detail: namesakes.get(row.id)?.detail }));
+	},
+
+	/** By id, what tells each record from the others of its name. */
+	async details(db: Db, kind: NamedKind): Promise<Map<string, string | undefined>> {
+		return new Map((await choiceRepository.all(db, kind)).map(({ id, detail }) => [id, detail]));
 	},
 };

@@ -1,4 +1,5 @@
 import {
+	byId,
 	type Cents,
 	type Day,
 	daysEnding,
@@ -21,9 +22,10 @@ import { isAmong, isWithin } from "@/database/sql";
 import type { Db, Stored } from "@/database/tables";
 import { attendanceRepository, type SheetRow } from "./attendance";
 import { businessRepository } from "./business";
+import { choiceRepository, fullNameOf } from "./choices";
 import { idleDayRepository } from "./idle-days";
 import { type LogProposal, logProposalRepository } from "./log-proposals";
-import { nameOf, recordRepository } from "./records";
+import { nameOf } from "./records";
 import { type SupplyProposal, supplyProposalRepository } from "./supply-proposals";
 
 export type DoneLog = Stored<"workLog"> & { billed: Cents; siteName: string };
@@ -119,11 +121,11 @@ export const daySheetRepository = {
 	/** The active machines, and inactive ones with entries that day or figures in its draft. Logged ones come last. */
 	async machines(db: Db, date: Day, draftedIds: string[]): Promise<MachineDay[]> {
 		const entries = await daySheetRepository.entries(db, date);
-		const listed = (await recordRepository.choices(db, "machine")).filter(
+		const listed = (await choiceRepository.all(db, "machine")).filter(
 			({ id, active }) => active || entries.has(id) || draftedIds.includes(id),
 		);
-		const isActive = new Map(listed.map(({ id, active }) => [id, active]));
-		const proposals = await logProposalRepository.forMachines(db, [...isActive.keys()], date, "", {
+		const listedById = byId(listed);
+		const proposals = await logProposalRepository.forMachines(db, [...listedById.keys()], date, "", {
 			withLeavers: true,
 		});
 		const places = proposals.map(({ machineId, siteId }) => ({ machineId, siteId: siteId ?? "", itemId: "" }));
@@ -131,8 +133,8 @@ export const daySheetRepository = {
 		const machines = proposals.map(({ machineId, name, ...proposal }, position) => ({
 			date,
 			machineId,
-			name,
-			active: isActive.get(machineId) ?? false,
+			name: fullNameOf({ name, detail: listedById.get(machineId)?.detail }),
+			active: listedById.get(machineId)?.active ?? false,
 			proposal,
 			supply: supplies[position] as SupplyProposal,
 			...(entries.get(machineId) ?? { logs: [], uses: [] }),

@@ -1,8 +1,10 @@
 import { ALL_TIME, sumOf } from "@digbook/core";
 import { adoptAbsent, adoptPulled } from "@/database/accepted";
 import { rebuildDerived } from "@/database/derived/rebuild";
+import { save } from "@/database/save";
 import { EVERY_ROW } from "@/database/sql";
 import { MARCH, march, openBooks, TODAY } from "../../../testing/books";
+import { readReport } from "../../../testing/reports";
 import { accountRepository } from "./accounts";
 import { agreedPriceRepository } from "./agreed-prices";
 import { attendanceRepository } from "./attendance";
@@ -134,6 +136,32 @@ describe("namesakes", () => {
 		expect(await details(kind)).toEqual(told);
 		await books.remove(kind, "second");
 		expect(await details(kind)).toEqual([undefined]);
+	});
+
+	test("the sheets and reports that decide who is paid tell them apart too", async () => {
+		await books.hire("a", "Driver");
+		await books.hire("b", "Driver");
+		await books.update("worker", "b", { role: "helper" });
+		for (const workerId of ["a", "b"])
+			await save(books.store, (change) =>
+				attendanceRepository.mark(change, { workerId, date: march(3), status: "present" }),
+			);
+		const firstCells = async (name, period) => (await readReport(db, { name, period })).rows.map(([first]) => first);
+
+		const told = ["Driver · Operator", "Driver · Helper"];
+		expect((await namesOf(paydayRepository.rows(db, MARCH))).slice(0, 2)).toEqual(told);
+		expect(await firstCells("wages", MARCH)).toEqual(told);
+		expect(await firstCells("labor", { from: march(3), to: march(3) })).toEqual(told);
+		const sheet = await daySheetRepository.workers(db, TODAY);
+		expect(sheet.map(({ detail }) => detail)).toEqual(["Operator", "Helper", undefined]);
+	});
+
+	test("Close the day tells two machines apart", async () => {
+		await books.addNamed("machine", "second", "Machine 1", { regNo: "MH 12" });
+		expect((await namesOf(daySheetRepository.machines(db, TODAY, []))).sort()).toEqual([
+			"Machine 1 · Excavator",
+			"Machine 1 · MH 12 · Excavator",
+		]);
 	});
 
 	test("a vendor is no namesake of a client", async () => {

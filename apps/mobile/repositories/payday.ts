@@ -26,10 +26,13 @@ import type { Db, Stored } from "@/database/tables";
 import { accountRepository } from "./accounts";
 import { attendanceRepository } from "./attendance";
 import { businessRepository } from "./business";
+import { choiceRepository, fullNameOf } from "./choices";
 import { type WageTotals, workerLedgerRepository } from "./worker-ledger";
 
 export interface WageRow extends WageTotals {
 	worker: Stored<"worker">;
+	/** With what tells them from another worker of their name. */
+	name: string;
 	/** What Payday proposes. */
 	toPay: Cents;
 }
@@ -51,7 +54,7 @@ export interface Payout {
 	lines: { workerId: string; amount: Cents; toPay: Cents }[];
 }
 
-export const hasFigures = ({ worker, ...figures }: WageRow): boolean => Object.values(figures).some(Boolean);
+export const hasFigures = ({ worker, name, ...figures }: WageRow): boolean => Object.values(figures).some(Boolean);
 
 /** By worker, the turn after the last payment that Payday made to them. */
 const nextTurns = async (db: Db, workerIds: string[]): Promise<Map<string, number>> => {
@@ -91,10 +94,12 @@ export const paydayRepository = {
 		const closings = await accountRepository.balances(db, "worker", period.to);
 		const within = await workerLedgerRepository.entryTotals(db, period);
 		const since = await workerLedgerRepository.entryTotalsAfter(db, period.to);
+		const details = await choiceRepository.details(db, "worker");
 		return workers.map((worker) => {
 			const [statuses, closing] = [attended.get(worker.id) ?? [], closings.get(worker.id) ?? 0];
 			return {
 				worker,
+				name: fullNameOf({ name: worker.name, detail: details.get(worker.id) }),
 				opening: openings.get(worker.id) ?? 0,
 				halves: sumOf(statuses, ({ status, days }) => PAID_HALVES[status] * days),
 				earned: sumOf(statuses, ({ amount }) => amount),
@@ -122,17 +127,17 @@ export const paydayRepository = {
 			.where(isWithin("date", { from: weekEnding(period.from).from, to: shiftDay(period.to, 1) }))
 			.execute();
 		const markedOf = groupBy(marked, ({ workerId }) => workerId);
-		const gaps = rows.flatMap(({ worker }) => {
+		const gaps = rows.flatMap(({ worker, name }) => {
 			const statuses = new Map(markedOf.get(worker.id)?.map(({ date, status }) => [date, status]));
 			const own = unmarkedDays({ worker, statuses, rates: rates.get(worker.id) ?? [] }, days, business);
-			return own.map((gap) => ({ ...gap, worker }));
+			return own.map((gap) => ({ ...gap, worker, name }));
 		});
 		const unknown = gaps.filter(({ isEarnedOff }) => !isEarnedOff);
 		return {
 			period,
 			rows,
 			unmarked: [...groupBy(unknown, ({ date }) => date)]
-				.map(([date, ofDay]) => ({ date, names: ofDay.map(({ worker }) => worker.name) }))
+				.map(([date, ofDay]) => ({ date, names: ofDay.map(({ name }) => name) }))
 				.sort((a, b) => compareText(a.date, b.date)),
 			earnedOffs: gaps.flatMap(({ date, worker, isEarnedOff }) => (isEarnedOff ? { date, workerId: worker.id } : [])),
 		};
@@ -152,11 +157,11 @@ export const paydayRepository = {
 		const { period, date, method, lines } = payout;
 		const paying = new Map(lines.filter(({ amount }) => amount > 0).map((line) => [line.workerId, line]));
 		const turns = await nextTurns(change.db, [...paying.keys()]);
-		for (const { worker, toPay } of await paydayRepository.rows(change.db, period)) {
+		for (const { worker, name, toPay } of await paydayRepository.rows(change.db, period)) {
 			const line = paying.get(worker.id);
 			if (!line) continue;
 			if (toPay < line.toPay) {
-				const message = `The amount due to ${worker.name} has just changed. Check the amounts, and save again.`;
+				const message = `The amount due to ${name} has just changed. Check the amounts, and save again.`;
 				throw new Refusal(message, { kind: "worker", id: worker.id });
 			}
 			const payment = { workerId: worker.id, date, method, amount: line.amount };

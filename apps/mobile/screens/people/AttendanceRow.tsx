@@ -26,7 +26,8 @@ const unmarkedCaption = ({ isEmployed, hasDayOff }: SheetRow): string =>
 export const AttendanceRow = ({ row, onChoose, onOpen }: AttendanceRowProps): ReactElement => {
 	const { timeZone } = useBooks().business;
 	const { money } = useMoney();
-	const details = [...row.checkIns.map((checkIn) => describeCheckIn(checkIn, timeZone)), ...describeReasons(row)];
+	const checkIns = row.checkIns.map((checkIn) => describeCheckIn(checkIn, timeZone));
+	const details = [row.detail, ...checkIns, ...describeReasons(row)].filter(Boolean);
 	const flags = distinct(row.checkIns.filter(({ needsReview }) => needsReview).flatMap((checkIn) => checkIn.flags));
 	return (
 		<View style={[styles.row, fillOf(useColors().surface)]} testID="row">

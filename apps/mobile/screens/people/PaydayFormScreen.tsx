@@ -48,7 +48,7 @@ const AmountField = ({ control, row }: { control: Control; row: WageRow }): Reac
 			form={{ control }}
 			name={name}
 			label="Pay"
-			aria-label={`Pay ${row.worker.name}`}
+			aria-label={`Pay ${row.name}`}
 			measure="money"
 			value={useWatch({ control, name }) ?? toText(row.toPay, "money")}
 			selectTextOnFocus
@@ -92,7 +92,7 @@ const PaydayForm = ({ payday, onPeriod }: { payday: Payday; onPeriod: (period: P
 		},
 		async onSave({ amounts, ...fields }) {
 			const lines = rows
-				.map(({ worker: { id, name }, toPay }) => ({
+				.map(({ worker: { id }, name, toPay }) => ({
 					workerId: id,
 					name,
 					toPay,

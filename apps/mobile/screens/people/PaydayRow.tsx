@@ -24,7 +24,7 @@ export const PaydayRow = ({ row, onPress, children }: PaydayRowProps): ReactElem
 	return (
 		<Row
 			icon={NAMED_ICONS.worker}
-			title={row.worker.name}
+			title={row.name}
 			facts={[
 				countOf(row.halves / 2, "day"),
 				...partsIn([row]).map((part) => `${WAGE_PARTS[part].toLowerCase()} ${money(row[part])}`),

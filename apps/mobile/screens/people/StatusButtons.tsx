@@ -5,6 +5,7 @@ import { Icon } from "@/components/Icon";
 import { Tappable } from "@/components/Tappable";
 import { Text } from "@/components/Text";
 import type { SheetRow } from "@/repositories/attendance";
+import { fullNameOf } from "@/repositories/choices";
 import { fillOf, type IconName, RADIUS, TOUCH_TARGET, useColors } from "@/theme";
 
 export const STATUS_ICONS: Record<AttendanceStatus, IconName> = {
@@ -24,7 +25,7 @@ interface StatusButtonsProps {
 export const StatusButtons = ({ row, onChoose }: StatusButtonsProps): ReactElement => {
 	const colors = useColors();
 	return (
-		<View role="radiogroup" aria-label={row.name} style={[styles.statuses, fillOf(colors.iconDisc)]}>
+		<View role="radiogroup" aria-label={fullNameOf(row)} style={[styles.statuses, fillOf(colors.iconDisc)]}>
 			{keysOf(ATTENDANCE_STATUSES).map((status) => {
 				const isSet = row.status === status;
 				const color = isSet ? colors.onPrimary : colors.onSurface;
