@@ -12,6 +12,10 @@ export const join = async (world: World, person: Person, access: RoleAssignment)
 	if (!devices.has(person)) devices.set(person, await openDevice(world, person));
 };
 
+/** A token from before a removal can only hand over unsent work. */
+export const rejoin = (world: World, person: Person, access: RoleAssignment): Promise<void> =>
+	world.server.signIn(person).then(() => join(world, person, access));
+
 const sampleRole = ({ server, roles, crew, random }: World): RoleAssignment => {
 	const taken = [...roles.values()].map(({ workerId }) => workerId);
 	const free = server
@@ -34,8 +38,7 @@ export const changeMember = async (world: World, person: Person): Promise<void> 
 	if (member?.role === access.role && member.workerId === access.workerId) return;
 	world.roleChanges[person]++;
 	if (!member) {
-		await server.signIn(person);
-		await join(world, person, access);
+		await rejoin(world, person, access);
 		tally.rejoins++;
 	} else if (random.chance(0.25)) {
 		await server.call("owner", "DELETE", `/members/${member.id}`);

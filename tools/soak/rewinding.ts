@@ -8,7 +8,7 @@ import { restore } from "../../apps/server/src/backup/restore";
 import { takeSnapshot } from "../snapshot";
 import { checkRecovery, heldVersions } from "./checks/recovery";
 import { openDevice } from "./device";
-import { join } from "./members";
+import { rejoin } from "./members";
 import { PEOPLE, type Person } from "./server";
 import { sync } from "./syncing";
 import type { World } from "./world";
@@ -69,7 +69,7 @@ const mendMembers = async (world: World): Promise<void> => {
 	await server.call("owner", "POST", "/members/confirm");
 	world.note("owner confirms the members");
 	for (const person of world.shutOut) {
-		await (roles.has(person) ? setRole(person) : join(world, person, MANAGER));
+		await (roles.has(person) ? setRole(person) : rejoin(world, person, MANAGER));
 		world.roleChanges[person]++;
 		world.note(`${person} is let in as a manager`);
 	}
