@@ -2,6 +2,7 @@ import { type ReactElement, type ReactNode, useContext, useState } from "react";
 import { type FieldValues, useController } from "react-hook-form";
 import { StyleSheet, TextInput, type TextInputProps } from "react-native";
 import { focusNextField } from "@/device/focus";
+import { asKeystroke } from "@/hooks/typing";
 import { FONT, inkOf, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Text } from "../Text";
 import { FieldFrame, type FieldProps, fullLabel } from "./FieldFrame";
@@ -58,7 +59,7 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 					ref={ref}
 					aria-label={fullLabel({ label, optional })}
 					value={value}
-					onChangeText={onChange}
+					onChangeText={(text) => asKeystroke(() => onChange(text))}
 					onFocus={() => setFocused(true)}
 					onBlur={() => {
 						setFocused(false);

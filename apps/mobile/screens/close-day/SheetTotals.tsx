@@ -2,7 +2,6 @@ import type { Day } from "@digbook/core";
 import { replaceEqualDeep } from "@tanstack/react-query";
 import { type ReactElement, useEffect } from "react";
 import { useStore } from "zustand";
-import { useShallow } from "zustand/react/shallow";
 import { resultFigure } from "@/components/balances";
 import { Card } from "@/components/Card";
 import { Lines } from "@/components/Figures";
@@ -11,8 +10,9 @@ import type { Submission } from "@/components/form/useEntryForm";
 import type { CountAnswers } from "@/hooks/count-answers";
 import { useMoney } from "@/hooks/money";
 import { useIssueQuotes } from "@/hooks/stock";
+import { useAfterKeystroke } from "@/hooks/typing";
 import type { WorkerDay } from "@/repositories/day-sheet";
-import { dayTotals } from "./day-totals";
+import { dayTotals, type DayTotals } from "./day-totals";
 import type { Sheet, SheetState } from "./sheet-store";
 import { listNames } from "./useSaveSheet";
 import { useStoreLines } from "./useStoreLines";
@@ -22,12 +22,12 @@ interface TotalsProps {
 	workers: WorkerDay[];
 }
 
+const useDayTotals = (sheet: Sheet, workers: WorkerDay[]): DayTotals =>
+	useAfterKeystroke(sheet.subscribe, () => dayTotals(workers, sheet.getState()));
+
 export const TotalsCard = ({ sheet, workers }: TotalsProps): ReactElement => {
 	const { money } = useMoney();
-	const totals = useStore(
-		sheet,
-		useShallow((state: SheetState) => dayTotals(workers, state)),
-	);
+	const totals = useDayTotals(sheet, workers);
 	const { margin, idleCost, otherWages } = totals;
 	return (
 		<Card title="The day">
@@ -66,7 +66,7 @@ export const SheetBar = ({ date, sheet, workers, form, counts, onHeight }: Sheet
 		if (quotes) sheet.setState((state) => ({ quotes: replaceEqualDeep(state.quotes, quotes) }));
 	}, [sheet, quotes]);
 
-	const margin = useStore(sheet, (state) => dayTotals(workers, state).margin);
+	const { margin } = useDayTotals(sheet, workers);
 	const faults = useStore(sheet, describeFaults);
 	const { caption, value } = resultFigure("Margin", margin, money);
 	return (

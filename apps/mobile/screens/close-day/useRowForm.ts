@@ -4,6 +4,7 @@ import { type Path, useForm } from "react-hook-form";
 import { useStore } from "zustand";
 import type { FormHandles } from "@/components/form";
 import { dropStaleErrors } from "@/components/form/stale-errors";
+import { useAfterKeystroke } from "@/hooks/typing";
 import type { MachineDay } from "@/repositories/day-sheet";
 import { rowSchema, type RowText } from "./row-text";
 import { rowOf } from "./sheet-form";
@@ -13,7 +14,7 @@ export type RowForm = FormHandles<RowText>;
 
 /** Each mounted row is a small form of its own, so a keystroke costs the same however many machines there are. */
 export const useRowForm = (sheet: Sheet, machine: MachineDay): { form: RowForm; row: RowText } => {
-	const row = useStore(sheet, (state) => rowOf(state, machine.machineId));
+	const row = useAfterKeystroke(sheet.subscribe, () => rowOf(sheet.getState(), machine.machineId));
 	const fault = useStore(sheet, ({ faults }) => faults.find(({ machineId }) => machineId === machine.machineId));
 	const [schema] = useState(() => rowSchema(machine));
 	const [options] = useState(() => ({

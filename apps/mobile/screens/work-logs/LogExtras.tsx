@@ -1,4 +1,5 @@
 import { type ReactElement, useEffect, useRef, useState } from "react";
+import { useWatch } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
 import { Button } from "@/components/Buttons";
 import { CheckField, FieldPair, NumberField, OnceNeeded, RecordField, TextField, toText } from "@/components/form";
@@ -14,8 +15,10 @@ interface LogExtrasProps {
 }
 
 /** A payment to save with the log. Its amount follows the log's until another is typed. */
-const ReceivedNow = ({ form, turn, text }: Omit<LogExtrasProps, "isNew"> & { text: LogText }): ReactElement => {
-	const { getValues, setValue } = form;
+const ReceivedNow = ({ form, turn }: Omit<LogExtrasProps, "isNew">): ReactElement => {
+	const { control, getValues, setValue } = form;
+	// It fills a field that is saved, so it cannot trail the typing.
+	const text = useWatch({ control }) as LogText;
 	const amount = toText(useBill(text, turn)?.amount, "money");
 	const followed = useRef("");
 	useEffect(() => {
@@ -60,7 +63,7 @@ export const LogExtras = ({ form, turn, isNew }: LogExtrasProps): ReactElement =
 				</OnceNeeded>
 			)}
 			<OnceNeeded when={isNew && (showsAll || isOftenCash)}>
-				<ReceivedNow form={form} turn={turn} text={text} />
+				<ReceivedNow form={form} turn={turn} />
 			</OnceNeeded>
 			<OnceNeeded when={showsAll || text.helperId !== ""}>
 				<RecordField form={form} name="helperId" label="Helper" kind="worker" roleFirst="helper" optional />

@@ -1,6 +1,6 @@
 import { sum } from "@digbook/core";
 import type { ReactElement } from "react";
-import { useFieldArray, useWatch } from "react-hook-form";
+import { useFieldArray } from "react-hook-form";
 import { Button } from "@/components/Buttons";
 import { SectionTitle } from "@/components/Card";
 import { Line } from "@/components/Figures";
@@ -17,6 +17,7 @@ import { LineFields, LineItemField } from "../stock/LineFields";
 import { StockLineCard } from "../stock/StockLineCard";
 import { type LinePlace, useLineProposal } from "../stock/useLineProposal";
 import type { LogForm, LogText } from "./log-form";
+import { useLogText } from "./work-fields";
 
 interface LogLineProps {
 	form: LogForm;
@@ -50,7 +51,7 @@ export const LogIssues = ({ form, storedIds, answers }: LogIssuesProps): ReactEl
 	const { money } = useMoney();
 	const { control } = form;
 	const { fields, append, remove } = useFieldArray({ control, name: "issues" });
-	const [date, machineId, siteId, lines] = useWatch({ control, name: ["date", "machineId", "siteId", "issues"] });
+	const { date, machineId, siteId, issues: lines } = useLogText(form);
 	const storeLines = storeLinesOf(lines);
 	const quotes = useIssueQuotes(date, answers.apply(date, storeLines), storedIds).data ?? {};
 	const costs = lines.flatMap((text) => costOfLine(text, quotes[text.moveId]) ?? []);
