@@ -44,7 +44,8 @@ const Crashed = ({ error, resetErrorBoundary }: FallbackProps): ReactElement => 
 );
 
 /** Leads from sign-in through the business to its books. */
-const Gate = (): ReactElement => {
+const Gate = (): ReactElement | null => {
+	const [hasFonts, fontError] = useFonts(FONT_FILES);
 	const session = useSession((state) => state.session);
 	const offersOffline = useSession((state) => state.offlineWork === "offered");
 	const membership = session?.account.membership;
@@ -56,6 +57,8 @@ const Gate = (): ReactElement => {
 		forgetAddress();
 		opening.reopen();
 	};
+	// The books open meanwhile.
+	if (!hasFonts && !fontError) return null;
 	// Dialogs and menus are drawn by the providers, so the boundary stands around those too.
 	return (
 		<ErrorBoundary FallbackComponent={Crashed} onReset={startAgain} resetKeys={[entrance?.type]}>
@@ -70,9 +73,8 @@ const offerNewBuild = (restart: () => void): void =>
 	notify("A new version of Digbook is ready", { label: "Reload", onPress: restart });
 
 export const App = (): ReactElement | null => {
-	const [hasFonts, fontError] = useFonts(FONT_FILES);
 	const isRestored = useSession((state) => state.isRestored);
 	useEffect(() => void restoreSession(), []);
 	useEffect(() => void keepAppOffline(offerNewBuild).catch(console.warn), []);
-	return isRestored && (hasFonts || fontError) ? <Gate /> : null;
+	return isRestored ? <Gate /> : null;
 };

@@ -28,6 +28,9 @@ export const useSnackbarClearance = ({ paddingBottom, paddingEnd }: Clearance): 
 	}, [screen, paddingBottom, paddingEnd]);
 };
 
+/** It appears just as the screen behind a saved form is drawn, which a fade would slow. */
+const UNANIMATED = { animation: { scale: 0 } };
+
 export const Snackbar = ({ notice }: { notice: Notice }): ReactElement => {
 	const { message, action } = notice;
 	const screen = useFeedback((state) => state.screen);
@@ -38,6 +41,7 @@ export const Snackbar = ({ notice }: { notice: Notice }): ReactElement => {
 		<PaperSnackbar
 			visible
 			testID="snackbar"
+			theme={UNANIMATED}
 			onDismiss={clearNotice}
 			duration={action ? 8000 : 2500}
 			action={action && { ...action, rippleColor: RIPPLE, contentStyle: styles.action }}

@@ -1,19 +1,29 @@
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect } from "react";
 
-const FIRST_AFTER_MS = 700;
+const QUIET_MS = 500;
 const BETWEEN_MS = 10;
 
-/** Runs the screens' code one at a time, while no screen is waiting for a read, so that none is slow to open the first time. */
+/** Runs the screens' code one at a time, once no screen is reading, so that none is slow to open the first time. */
 export const usePreload = (loaders: readonly (() => unknown)[]): void => {
 	const client = useQueryClient();
 	useEffect(() => {
 		const waiting = [...loaders];
-		const loadNext = (): void => {
-			if (client.isFetching() === 0) waiting.shift()?.();
-			if (waiting.length > 0) timer = setTimeout(loadNext, BETWEEN_MS);
+		let timer: ReturnType<typeof setTimeout> | undefined;
+		const loadAfter = (ms: number): void => {
+			if (waiting.length === 0) return;
+			clearTimeout(timer);
+			timer = setTimeout(loadNext, ms);
 		};
-		let timer = setTimeout(loadNext, FIRST_AFTER_MS);
-		return () => clearTimeout(timer);
+		const loadNext = (): void => {
+			waiting.shift()?.();
+			loadAfter(BETWEEN_MS);
+		};
+		loadAfter(QUIET_MS);
+		const unsubscribe = client.getQueryCache().subscribe(({ type }) => type === "updated" && loadAfter(QUIET_MS));
+		return () => {
+			unsubscribe();
+			clearTimeout(timer);
+		};
 	}, [client, loaders]);
 };
