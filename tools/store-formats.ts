@@ -50,6 +50,11 @@ const storeFormats = async (folder: string): Promise<void> => {
 			});
 			await checkInRepository.checkIn(change, operatorId, { lat: 18.52, lng: 73.85, mocked: false });
 			await expenseRepository.write(change, null, { ...expense, note: "With a receipt", receiptId: "receipt1" }, PHOTO);
+			const place = { machineId: idOf("machine", "m1"), siteId: idOf("site", "s1") };
+			change.create("agreedPrice", { ...place, per: "day", rate: 9000_00, minimumSeconds: null });
+			const extraPay = { workerId: operatorId, clientId: null, vendorId: null, description: "Overtime" };
+			change.create("adjustment", { ...extraPay, ...place, date: LATER, type: "add", amount: 1_00 });
+			change.create("dismissal", { date: LATER, finding: "enteredTwice", fingerprint: "0123abcd", amount: 1_00 });
 		});
 		await sync();
 		await save(store, (change) => change.create("expense", { ...expense, note: "Refused" }));
