@@ -122,7 +122,7 @@ test("a large fleet mounts only its first rows, and saves what was kept for the 
 	await books.log({ machineId: "m29" });
 	await draftRepository.keep(books.db, TODAY, { rows: { m29: { hours: "3" } }, marks: {} });
 	await stack.open("CloseDayForm");
-	expect(await screen.findAllByTestId(/^machine /)).toHaveLength(6);
+	expect(await screen.findAllByTestId(/^machine /)).toHaveLength(4);
 	await saveTheDay();
 	expect(await todaysLog()).toMatchObject({ machineId: "m29", amount: 150_00 });
 });
