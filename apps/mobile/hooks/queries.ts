@@ -34,6 +34,9 @@ export const createQueryClient = (): QueryClient =>
 		},
 	});
 
+/** A save may be waiting for a server or an answer, also after its form has been left. */
+const LONGEST_HOLD_MS = 2000;
+
 let formSave: Promise<unknown> = Promise.resolve();
 
 /** A form's save can go on after its commit, and the form must not read everything again just before it closes. */
@@ -41,6 +44,15 @@ export const holdingRefresh = <Result>(save: Promise<Result>): Promise<Result> =
 	formSave = save.catch(() => {});
 	return save;
 };
+
+const untilFormSaved = (): Promise<void> =>
+	new Promise((resolve) => {
+		const timer = setTimeout(resolve, LONGEST_HOLD_MS);
+		void formSave.then(() => {
+			clearTimeout(timer);
+			resolve();
+		});
+	});
 
 /** Refreshes the queries that read one of the tables. */
 export const invalidateTables = async (client: QueryClient, tables: ReadonlySet<TableName>): Promise<void> => {
@@ -54,7 +66,7 @@ export const invalidateTables = async (client: QueryClient, tables: ReadonlySet<
 		client.invalidateQueries({ predicate, refetchType: "none" }),
 	]);
 	// A form that has just saved closes first, and then has nothing to read again.
-	await formSave;
+	await untilFormSaved();
 	await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 	await client.refetchQueries({ predicate: (query) => query.state.isInvalidated, type: "active" }, JOIN);
 };
