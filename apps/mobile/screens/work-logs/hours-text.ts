@@ -64,6 +64,8 @@ export const meterDraftsOf = (
 export const explainStart = (text: HoursText, proposal: MeterProposal | null, date: Day): string | undefined => {
 	if (!proposal?.readOn || !isStartProposed(text)) return undefined;
 	if (proposal.startMeter === null) return "Type the reading. A log after the last reading has no hours";
+	// The proposal is read a moment before it fills the field.
+	if (text.startMeter === "") return undefined;
 	const notes = [
 		proposal.isEstimate && "An estimate: it adds hours logged without a reading",
 		proposal.readOn < shiftDay(date, -1) && `Last read on ${formatDay(proposal.readOn)}`,

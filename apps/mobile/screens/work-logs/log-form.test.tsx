@@ -1,4 +1,5 @@
 import { explainDecimal } from "@/components/form/HoursField";
+import { explainStart } from "./hours-text";
 import { logSchema, logText } from "./log-form";
 import { withTerms, withUnit } from "./price-text";
 
@@ -76,4 +77,10 @@ describe("the log form", () => {
 		const explained = explainDecimal(text);
 		expect([explained?.meaning, explained?.other?.text]).toEqual([meaning, other]);
 	});
+});
+
+test("a start is called an estimate only once its field holds it", () => {
+	const proposal = { startMeter: 105_00, isEstimate: true, readOn: DATE };
+	expect(explainStart(typedLog({}), proposal, DATE)).toBeUndefined();
+	expect(explainStart(typedLog({ startMeter: "105", proposedStart: "105" }), proposal, DATE)).toMatch(/^An estimate/);
 });
