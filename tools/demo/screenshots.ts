@@ -5,7 +5,7 @@ import { SAMPLE_PROFILE } from "../sample/cast";
 import { type Demo, startDemo } from "./start-demo";
 
 const FOLDER = join(__dirname, "../../docs/screenshots");
-/** Long enough for the last query to be drawn, and for a field's label to finish moving. */
+/** Long enough for the last query to be drawn. */
 const SETTLE_MS = 3000;
 
 const inSight = (locator: Locator): Locator => locator.filter({ visible: true }).first();

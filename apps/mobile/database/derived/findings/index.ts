@@ -1,6 +1,6 @@
 import { type Day, dayPeriod, distinct, liveVersionsOf, spanning, type Transition, transitionsOf } from "@digbook/core";
 import { sql, type SqlBool } from "kysely";
-import { ANY_PAYDAY, turnPrefixOf } from "../../payday-ids";
+import { turnPrefixOf } from "../../payday-ids";
 import { isAmong } from "../../sql";
 import type { Db } from "../../tables";
 import type { ItemReplay } from "../stock";
