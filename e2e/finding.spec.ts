@@ -20,7 +20,7 @@ test("finding: lists and pickers search and sort as people do, among 900 clients
 	});
 	await page.setViewportSize({ width: 360, height: 740 });
 	await app.tab("Fleet");
-	await expect(app.rows()).toHaveText([/JCB 2/, /JCB 10/], { timeout: 20_000 });
+	await expect(app.rows()).toHaveText([/JCB 2/, /JCB 10/]);
 	await app.fill({ "Search machines": "MH12AB002" });
 	await expect(app.rows()).toHaveText([/JCB 2/]);
 	await app.tap("Add machine");
@@ -76,7 +76,7 @@ test("finding: namesakes are told apart, and an inactive client who owes can pay
 		],
 	});
 	await app.tab("People");
-	await expect(app.rows()).toHaveCount(2, { timeout: 20_000 });
+	await expect(app.rows()).toHaveCount(2);
 	await app.tap("Add worker");
 	await app.fill({ Name: "driver", "Wage a day": "40", Phone: "98220 22222" });
 	await expect(app.text("Another worker has this name: Driver (Operator · 98220 11111)")).toBeVisible();
@@ -131,7 +131,7 @@ test("finding: periods reach back, and a back-dated save turns only its own list
 		workLogs: [{ ...readCase("acceptance").books.workLogs[0], date: TODAY }],
 	});
 	await app.tab("Fleet");
-	await expect(app.rows()).toHaveCount(2, { timeout: 20_000 });
+	await expect(app.rows()).toHaveCount(2);
 
 	await openItem(app);
 	await purchase(app, "10", "90", lastMonth(3));

@@ -134,11 +134,15 @@ test("pages: a snackbar keeps to the foot of its own screen, and Settings lists 
 	await app.tab("People");
 	await app.tap("Add worker");
 	await app.fill({ Name: "Helper 1", "Wage a day": "30" });
-	await app.tap("Save");
-	const box = await snackbar.filter({ hasText: "Worker saved" }).boundingBox();
-	const add = await app.button("Add worker").boundingBox();
-	expect(Math.abs(box.y + box.height - (add.y + add.height))).toBeLessThan(8);
-	expect(box.x + box.width).toBeLessThan(add.x);
+	// It first shows over the form and is soon gone, so the page itself watches for it.
+	const standsBesideAddButton = page.waitForFunction(() => {
+		const notice = document.querySelector("[data-testid=snackbar]");
+		const add = document.querySelector("[aria-label='Add worker']")?.getBoundingClientRect();
+		if (!add || !notice?.textContent.includes("Worker saved")) return false;
+		const { bottom, right } = notice.getBoundingClientRect();
+		return Math.abs(bottom - add.bottom) < 8 && right < add.left;
+	});
+	await Promise.all([standsBesideAddButton, app.tap("Save")]);
 
 	// This one would stay for eight seconds.
 	await app.more("Attendance");
