@@ -68,3 +68,21 @@ test("a failure in the save bar goes with a change to a field, or an answer to a
 		await expectErrors();
 	}
 });
+
+test("what a field fills in as it mounts is no change, and what is typed afterwards is", async () => {
+	const Proposal = ({ setValue }) => void useEffect(() => setValue("note", "Hose"), [setValue]);
+	const Form = () => {
+		const form = useEntryForm({ schema, defaultValues: { low: "1", high: "2", note: "" }, onSave: jest.fn() });
+		return (
+			<FormBody form={form} saveLabel={form.isDirty ? "Changed" : "Unchanged"}>
+				<TextField form={form} name="note" label="Note" />
+				<Proposal setValue={form.setValue} />
+			</FormBody>
+		);
+	};
+	await renderScreens(await openBooks(), { Form });
+	expect(await screen.findByDisplayValue("Hose")).toBeOnTheScreen();
+	expect(screen.getByText("Unchanged")).toBeOnTheScreen();
+	await type("Note", "Belt");
+	expect(await screen.findByText("Changed")).toBeOnTheScreen();
+});

@@ -1,6 +1,7 @@
 import { type Culprit, Refusal } from "@digbook/core";
 import { zodResolver } from "@hookform/resolvers/zod";
-import { useCallback, useLayoutEffect, useRef, useState } from "react";
+import { replaceEqualDeep } from "@tanstack/react-query";
+import { useCallback, useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from "react";
 import { type DefaultValues, type FieldValues, get, type Path, useForm, type UseFormReturn } from "react-hook-form";
 import type { z } from "zod";
 import { createStore, type StoreApi } from "zustand";
@@ -49,6 +50,17 @@ const useSteady = (action: () => void): (() => void) => {
 	return useCallback(() => latest.current(), []);
 };
 
+/** What fields fill in as they mount, such as the only choice, would otherwise count as a change to ask about. */
+const useOpeningValuesAsDefaults = <Typed extends FieldValues>(
+	{ getValues, resetDefaultValues }: Pick<UseFormReturn<Typed>, "getValues" | "resetDefaultValues">,
+	defaults: Typed,
+): void => {
+	const adopt = useEffectEvent(() => {
+		if (replaceEqualDeep(defaults, getValues()) !== defaults) resetDefaultValues(getValues());
+	});
+	useEffect(() => adopt(), []);
+};
+
 /** A form whose failed save keeps what was typed, and shows the reason under the field that caused it. */
 export const useEntryForm = <Typed extends FieldValues, Parsed>(
 	options: EntryFormOptions<Typed, Parsed>,
@@ -59,6 +71,7 @@ export const useEntryForm = <Typed extends FieldValues, Parsed>(
 		resolver: zodResolver(options.schema),
 		defaultValues: options.defaultValues as DefaultValues<Typed>,
 	});
+	useOpeningValuesAsDefaults(form, options.defaultValues);
 	const [status] = useState(() => createStore<SaveStatus>(() => "editing"));
 	const [problem, setProblem] = useState<string | null>(null);
 	// State would be too slow to stop the second tap of a double tap.
