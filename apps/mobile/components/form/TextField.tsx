@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useContext, useState } from "react";
 import { type FieldValues, useController } from "react-hook-form";
-import { StyleSheet, TextInput, type TextInputProps } from "react-native";
+import { StyleSheet, TextInput, type TextInputProps, View } from "react-native";
 import { focusNextField } from "@/device/focus";
 import { asKeystroke } from "@/hooks/typing";
 import { FONT, inkOf, SPACE, TOUCH_TARGET, useColors } from "@/theme";
@@ -73,6 +73,7 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 					cursorColor={colors.primary}
 					style={[
 						styles.input,
+						styles.overBorder,
 						multiline && styles.multiline,
 						Boolean(unit || trailing) && styles.followed,
 						inkOf(colors.onSurface),
@@ -84,7 +85,7 @@ export const TextField = <Typed extends FieldValues>(props: TextFieldProps<Typed
 						{unit}
 					</Text>
 				) : (
-					trailing
+					trailing && <View style={styles.overBorder}>{trailing}</View>
 				)}
 			</Outline>
 		</FieldFrame>
@@ -96,7 +97,6 @@ const styles = StyleSheet.create({
 		flex: 1,
 		minWidth: 0,
 		minHeight: TOUCH_TARGET,
-		marginVertical: -1,
 		paddingHorizontal: FIELD_PADDING,
 		fontFamily: FONT.text,
 		fontSize: 16,
@@ -104,6 +104,8 @@ const styles = StyleSheet.create({
 		outlineStyle: "solid",
 		outlineWidth: 0,
 	},
+	// A full-sized target would otherwise make the box taller than its neighbour.
+	overBorder: { marginVertical: -1 },
 	multiline: { minHeight: TOUCH_TARGET * 1.5, paddingVertical: SPACE.md, textAlignVertical: "top" },
 	followed: { paddingRight: SPACE.xs },
 	unit: { maxWidth: "40%", marginRight: SPACE.md },

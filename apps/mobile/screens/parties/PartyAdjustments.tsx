@@ -23,7 +23,7 @@ const AdjustmentRow = ({ entry }: { entry: Posting }): ReactElement => {
 			icon={entry.type === "refund" ? REFUND_ICON : ADJUSTMENT_ICON}
 			title={titleOfPosting(entry)}
 			facts={[formatDay(entry.date), entry.remark]}
-			amount={money(Math.abs(entry.owed))}
+			amount={money(entry.owed)}
 			tone="plain"
 			record={entry}
 			onPress={form && (() => navigation.dispatch(StackActions.push(form, { id: entry.id })))}

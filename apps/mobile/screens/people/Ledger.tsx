@@ -75,16 +75,18 @@ export const LedgerRow = ({ line, onPress }: { line: LedgerLine; onPress?: () =>
 		<Row
 			icon="calendar-check-outline"
 			title="Wages earned"
-			facts={[formatPeriod({ from: line.firstDate, to: line.date }), describeWage(line, currency), balance]}
+			facts={[formatPeriod({ from: line.firstDate, to: line.date }), describeWage(line, currency)]}
 			amount={money(line.amount)}
+			caption={balance}
 			tone="income"
 		/>
 	) : (
 		<Row
 			icon={ICONS[line.type] ?? ADJUSTMENT_ICON}
 			title={titleOfPosting(line)}
-			facts={[formatDay(line.date), line.remark, balance]}
+			facts={[formatDay(line.date), line.remark]}
 			amount={money(line.owed)}
+			caption={balance}
 			tone="plain"
 			record={line}
 			onPress={onPress}
