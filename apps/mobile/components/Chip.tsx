@@ -27,7 +27,7 @@ export const ChipFace = ({ label, selected, icon, opensMenu }: ChipFaceProps): R
 			]}
 		>
 			{leading && <Icon name={leading} size={16} color={color} />}
-			<Text variant="labelLarge" numberOfLines={1} color={color} style={styles.label}>
+			<Text variant="labelLarge" numberOfLines={opensMenu ? 1 : 2} color={color} style={styles.label}>
 				{label}
 			</Text>
 			{opensMenu && <Icon name="menu-down" size={18} color={color} />}

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
+import { PixelRatio, StyleSheet, View } from "react-native";
 import type { SyncState } from "@/database/tables";
 import { fillOf, type IconName, RADIUS, SPACE, type Tone, toneColor, useColors } from "@/theme";
 import { type Facts, Muted } from "./Card";
@@ -125,7 +125,7 @@ const styles = StyleSheet.create({
 	main: { flexDirection: "row", alignItems: "center", gap: SPACE.md, padding: SPACE.md, borderRadius: RADIUS.row },
 	// A long amount drops under the text instead of squeezing it.
 	body: { flex: 1, flexDirection: "row", flexWrap: "wrap", alignItems: "center", columnGap: SPACE.sm },
-	text: { flexGrow: 1, flexShrink: 1, flexBasis: 116 },
+	text: { flexGrow: 1, flexShrink: 1, flexBasis: 116 * PixelRatio.getFontScale() },
 	amount: { alignItems: "flex-end", marginLeft: "auto", maxWidth: "100%" },
 	facts: { flexDirection: "row", flexWrap: "wrap" },
 	marks: { flexDirection: "row", flexWrap: "wrap", columnGap: SPACE.sm },

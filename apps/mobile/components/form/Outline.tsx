@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
+import { PixelRatio, StyleSheet, View } from "react-native";
 import { borderOf, fillOf, RADIUS, SPACE, TOUCH_TARGET, useColors } from "@/theme";
 import { Text } from "../Text";
 
@@ -17,13 +17,15 @@ export const Outline = ({ label, isRaised, isFocused, hasError, children }: Outl
 	const colors = useColors();
 	const accent = hasError ? colors.error : isFocused ? colors.primary : undefined;
 	const edge = accent ?? colors.outline;
+	// At the value's size, a large label would be cut short.
+	const isLargeText = PixelRatio.getFontScale() > 1.3;
 	return (
 		<View style={[styles.box, fillOf(colors.surface), borderOf(edge)]}>
 			{isFocused && <View style={[styles.ring, borderOf(edge)]} />}
 			<View aria-hidden style={isRaised ? styles.notch : styles.resting}>
 				{isRaised && <View style={[styles.notchFill, fillOf(colors.surface)]} />}
 				<Text
-					variant={isRaised ? "bodySmall" : "bodyLarge"}
+					variant={isRaised || isLargeText ? "bodySmall" : "bodyLarge"}
 					numberOfLines={1}
 					color={accent ?? colors.onSurfaceVariant}
 				>
