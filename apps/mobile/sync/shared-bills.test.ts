@@ -83,7 +83,7 @@ describe("a delivery of 9,000 that is raised to 9,600 while a colleague bills it
 	test("stays on the bill, and Edit raises both", async () => {
 		await syncInTurn(a, b);
 		await expectEverywhere(9000_00, 0);
-		expect(await b.outbox()).toMatchObject([{ failure: expect.stringContaining("Raise the bill") }]);
+		expect(await b.outbox()).toMatchObject([{ failure: expect.stringContaining("First raise the bill") }]);
 
 		const { record, placed } = await stockMoveRepository.editable(b.db, "line", true);
 		expect(placed.vendorBillId).toBe(billId);
