@@ -1,5 +1,5 @@
 import { fillDemo } from "../tools/demo/start-demo";
-import { FIRST_PULL, PASSWORD } from "./support/app";
+import { PASSWORD } from "./support/app";
 import { audit } from "./support/audit";
 import { test as base, expect, newEmail } from "./support/test";
 import { addressesIn, pushedRoutes, visit } from "./support/tour";
@@ -10,7 +10,7 @@ const test = base.extend({
 
 const signIn = async (app, { email, password }) => {
 	await app.signIn(email, password);
-	await expect(app.page.getByRole("tab").first()).toBeVisible(FIRST_PULL);
+	await expect(app.page.getByRole("tab").first()).toBeVisible({ timeout: 30_000 });
 };
 
 test("the tour has an address for every route", async ({ demo }) => {

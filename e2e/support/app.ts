@@ -2,9 +2,6 @@ import { expect, type Locator, type Page } from "@playwright/test";
 
 export const PASSWORD = "correct horse";
 
-/** Storing months of books is the longest step that a test waits for. */
-export const FIRST_PULL = { timeout: 120_000 };
-
 const startingWith = (text: string) => new RegExp(`^${text.replace(/[^\w\s]/g, "\\$&")}`);
 
 /** The app as a person handles it. Covered screens stay in the page, so everything here looks only at what is in sight. */
@@ -127,7 +124,7 @@ export class App {
 
 	async tab(name: string) {
 		const tab = this.page.getByRole("tab", { name });
-		await expect(tab.or(this.button("Back"))).toBeVisible(FIRST_PULL);
+		await expect(tab.or(this.button("Back"))).toBeVisible();
 		while (!(await tab.isVisible())) await this.back();
 		await tab.click();
 	}
