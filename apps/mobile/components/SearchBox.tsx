@@ -16,6 +16,7 @@ interface SearchBoxProps {
 export const SearchBox = ({ label, onSearch }: SearchBoxProps): ReactElement => {
 	const colors = useColors();
 	const [text, setText] = useState("");
+	const [isFocused, setFocused] = useState(false);
 	const search = useMemo(() => debounce(onSearch, TYPING_PAUSE_MS), [onSearch]);
 	useEffect(
 		() => () => {
@@ -29,7 +30,7 @@ export const SearchBox = ({ label, onSearch }: SearchBoxProps): ReactElement => 
 		search(typed);
 	};
 	return (
-		<View style={[styles.box, fillOf(colors.surface), borderOf(colors.outlineVariant)]}>
+		<View style={[styles.box, fillOf(colors.surface), borderOf(isFocused ? colors.primary : colors.outlineVariant)]}>
 			<Icon name="magnify" />
 			<TextInput
 				aria-label={label}
@@ -37,6 +38,8 @@ export const SearchBox = ({ label, onSearch }: SearchBoxProps): ReactElement => 
 				placeholderTextColor={colors.onSurfaceVariant}
 				value={text}
 				onChangeText={change}
+				onFocus={() => setFocused(true)}
+				onBlur={() => setFocused(false)}
 				autoCorrect={false}
 				enterKeyHint="search"
 				style={[styles.input, { color: colors.onSurface }]}
@@ -62,5 +65,8 @@ const styles = StyleSheet.create({
 		paddingHorizontal: SPACE.xs,
 		fontFamily: FONT.text,
 		fontSize: 16,
+		// The box shows the focus.
+		outlineStyle: "solid",
+		outlineWidth: 0,
 	},
 });
