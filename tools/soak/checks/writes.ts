@@ -152,12 +152,12 @@ export const checkWrites = async (world: World): Promise<void> => {
 
 	const serversOwn = history.filter(({ authorId }) => authorId === null);
 	for (const loser of log) {
-		const isSame = (entry: Entry): boolean =>
-			keyOf(entry) === keyOf(loser) && !differsIn(fieldNamesOf(entry.kind), entry.record, loser.record);
-		ensure(
-			log.filter(isSame).length <= Math.max(writes.filter(isSame).length, 1),
-			`${keyOf(loser)} is logged more often than written`,
-		);
+		const isSameIn = (names: string[], entry: Entry): boolean =>
+			keyOf(entry) === keyOf(loser) && !differsIn(names, entry.record, loser.record);
+		const logged = log.filter((each) => isSameIn(fieldNamesOf(each.kind), each));
+		// An edit is logged with its stamp and the fields that it changed; the rest are as the books had them.
+		const written = writes.filter((write) => isSameIn(["updatedAt", ...groupsChangedBy(write).flat()], write));
+		ensure(logged.length <= Math.max(written.length, 1), `${keyOf(loser)} is logged more often than written`);
 		tally[loser.cause === "conflict" ? "conflicts logged" : "handed over"]++;
 	}
 	tally.revived += serversOwn.filter(({ kind }) => kind !== "business").length;
