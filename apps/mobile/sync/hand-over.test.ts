@@ -133,6 +133,43 @@ test("a half-typed sheet is handed over once, and no reply but the server's own 
 	]);
 });
 
+describe("a log that went in without its fuel", () => {
+	const loseReply = (call, sent = []) => {
+		const lose = async (request) => {
+			sent.push({ request, reply: await phone.api[call](request) });
+			throw new ApiError(502, { message: "Lost" });
+		};
+		return expect(syncRound(phone.store, { ...phone.api, [call]: lose })).rejects.toThrow("Lost");
+	};
+	const loggedIds = async () =>
+		(await team.server.db.selectFrom("conflict").select("recordId").execute()).map(({ recordId }) => recordId);
+
+	let first;
+	beforeEach(async () => {
+		await save(phone.store, (change) => writeLog(change, "log1"));
+		await owner.put(edited(await owner.find("stockMove", "purchase"), { deleted: true }));
+		const sent = [];
+		await loseReply("push", sent);
+		[first] = sent;
+	});
+
+	test.each([
+		["has heard", true],
+		["has not heard", false],
+	])("keeps its verdicts, and only the fuel is handed over, once, by a device that %s them", async (_name, hears) => {
+		expect(first.reply.verdicts.flat()).toMatchObject([{ outcome: "accepted" }, { outcome: "refused", status: 422 }]);
+		if (hears) await phone.sync();
+		await owner.put(edited(await owner.find("workLog", "log1"), { notes: "Corrected" }));
+		await owner.call("PUT", `/members/${manager.memberId}`, { role: "field", workerId: "operator2" });
+		await loseReply("handOver");
+		await loseReply("handOver");
+		expect(await loggedIds()).toEqual(["log1-fuel"]);
+
+		await owner.call("PUT", `/members/${manager.memberId}`, { role: "manager" });
+		expect((await phone.api.push(first.request)).verdicts).toEqual(first.reply.verdicts);
+	});
+});
+
 describe("two offline edits around a colleague's", () => {
 	beforeEach(async () => {
 		for (const [device, amount] of [

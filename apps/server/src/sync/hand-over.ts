@@ -1,4 +1,11 @@
-import { type HandOverRequest, type PushedChange, SHEET_DRAFT, type SheetDraftText } from "@digbook/core";
+import {
+	type HandOverRequest,
+	type PushedChange,
+	type PushedRecord,
+	SHEET_DRAFT,
+	type SheetDraftText,
+	type Verdict,
+} from "@digbook/core";
 import type { Db } from "../database/tables";
 import type { Services } from "../services";
 import { findLogged, logLosses, unsentLosses } from "./conflict-log";
@@ -11,24 +18,42 @@ const HANDED_OVER = {
 	reason: "This change went to the conflict log when your access changed",
 } as const;
 
-/** Logs the changes that never got into the books, unless they have been logged before. */
+const isRefusedByPush = (verdict?: Verdict): boolean =>
+	verdict?.outcome === "refused" && verdict.reason !== HANDED_OVER.reason;
+
+/** A device that heard a change's verdicts has kept only the refused records. One that did not has them all. */
+const refusedIn = ({ records }: PushedChange, verdicts: Verdict[]): PushedRecord[] =>
+	records.filter((_, index) =>
+		records.length === verdicts.length ? isRefusedByPush(verdicts[index]) : verdicts.some(isRefusedByPush),
+	);
+
+/** Logs the records that never got into the books, unless they have been logged before. A verdict once given stands. */
 export const logUnsettled = async (
 	transaction: Db,
 	sender: Sender,
 	changes: PushedChange[],
 	now: number,
 ): Promise<void> => {
-	const earlier = await findJudged(transaction, sender, changes);
-	const isUnsettled = ({ id }: PushedChange): boolean =>
-		!earlier.has(id) ||
-		(earlier.get(id) ?? []).some((verdict) => verdict.outcome === "refused" && verdict.reason !== HANDED_OVER.reason);
-	const unsettled = changes.filter(isUnsettled);
-	const versions = unsettled.flatMap(({ id, records }) => records.map((record) => ({ ...record, version: id })));
-	await logLosses(transaction, sender.businessId, now, unsentLosses(versions, sender.userId));
+	const { businessId, userId } = sender;
+	const judged = await findJudged(transaction, sender, changes);
+	const unsettled = changes.flatMap((change) => {
+		const records = judged.has(change.id) ? refusedIn(change, judged.get(change.id) ?? []) : change.records;
+		return records.map((record) => ({ ...record, version: change.id }));
+	});
+	const recordIds = unsettled.map(({ record }) => record.id);
+	const logged = new Set(
+		(await findLogged(transaction, businessId, recordIds))
+			.filter(({ lostAuthorId }) => lostAuthorId === userId)
+			.map(({ kind, recordId, changeId }) => `${kind} ${recordId} ${changeId}`),
+	);
+	const unlogged = unsettled.filter(({ kind, record, version }) => !logged.has(`${kind} ${record.id} ${version}`));
+	await logLosses(transaction, businessId, now, unsentLosses(unlogged, userId));
+
+	const unjudged = changes.filter(({ id }) => !judged.has(id));
 	await keepJudged(
 		transaction,
 		sender,
-		new Map(unsettled.map(({ id, records }) => [id, records.map(() => HANDED_OVER)])),
+		new Map(unjudged.map(({ id, records }) => [id, records.map(() => HANDED_OVER)])),
 	);
 };
 
