@@ -2,6 +2,7 @@ import { describePrice, JOB_TYPES } from "@digbook/core";
 import { type ReactElement, useEffect, useEffectEvent, useState } from "react";
 import { useFormState } from "react-hook-form";
 import { StyleSheet, View } from "react-native";
+import { useStore } from "zustand";
 import { Button } from "@/components/Buttons";
 import { Card, Muted } from "@/components/Card";
 import { fieldGroup, FieldPair } from "@/components/form";
@@ -26,6 +27,7 @@ import { RowDetails } from "./RowDetails";
 import { FuelField, FuelSource } from "./RowFuel";
 import { RowWarnings } from "./RowWarnings";
 import { RowWork } from "./RowWork";
+import { rowOf } from "./sheet-form";
 import type { Sheet } from "./sheet-store";
 import { type RowForm, useRowForm } from "./useRowForm";
 
@@ -73,6 +75,8 @@ const useTakesFocus = (sheet: Sheet, machineId: string): boolean => {
 	return takesFocus;
 };
 
+const lacksOperatorOrSite = (row: RowText): boolean => !isIdle(row) && (row.workerId === "" || row.siteId === "");
+
 export const RowCard = ({ sheet, machine, answers, isLast }: RowCardProps): ReactElement => {
 	const { date, machineId, name, proposal } = machine;
 	const { form, row } = useRowForm(sheet, machine);
@@ -86,8 +90,10 @@ export const RowCard = ({ sheet, machine, answers, isLast }: RowCardProps): Reac
 	const workField = workFieldOf(row);
 	const inSight = [workField, "line", asksForStart(row) && "startMeter"];
 	const hasHiddenError = Object.keys(errors).some((field) => !inSight.includes(field));
+	// Not from `row`, which trails the typing: opening picks the only operator, and a quick Save must find that done.
+	const mustChoose = useStore(sheet, (state) => lacksOperatorOrSite(rowOf(state, machineId)));
 	// Once open it stays open, so that it never folds away under the thumb.
-	if (!isOpen && (hasHiddenError || (!isIdle(row) && (row.workerId === "" || row.siteId === "")))) setOpen(true);
+	if (!isOpen && (hasHiddenError || mustChoose)) setOpen(true);
 
 	const switchTime = (): void => {
 		fieldGroup<RowText, RowText>(form).fill(switchedTime(row));
