@@ -3,7 +3,7 @@ import type { Change } from "@/database/change";
 import type { SqliteFile } from "@/database/connection";
 import type { Store } from "@/database/store";
 import type { LastPull } from "@/sync/sync-api";
-import type { FormWeights } from "./office-forms";
+import type { FormWeights } from "./form-weights";
 import type { Random } from "./random";
 import type { Clock, Person, SoakServer } from "./server";
 import type { Tally } from "./tally";
